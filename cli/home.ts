@@ -1,7 +1,7 @@
 import fs from 'node:fs/promises';
 import os from 'node:os';
 import path from 'node:path';
-import { projectPaths } from '@/features/projects';
+import { projectPaths } from '@/features/project';
 import { createNodeFiles } from '@/services/files/files.node';
 import { digestOf, newId } from '@/utils';
 

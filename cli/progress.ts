@@ -1,5 +1,5 @@
-import type { GenerationOptions, Notice } from '@/features/generation';
-import type { GenerationStep } from '@/features/projects';
+import type { GenerationStep } from '@/features/project';
+import type { GenerationOptions, Notice } from '@/features/studio';
 
 const CLEAR_LINE = '\r\x1b[K';
 const { stderr } = process;

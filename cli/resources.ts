@@ -1,6 +1,6 @@
 import os from 'node:os';
 import { RESOURCES } from '@/config/resources';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { createResourceManager, readyVoice } from '@/features/resources';
 import { VOICES } from '@/features/voice';
 import { createFetchDownloads } from '@/services/downloads/downloads.fetch';

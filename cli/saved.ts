@@ -1,18 +1,17 @@
 import fs from 'node:fs/promises';
 import path from 'node:path';
-import { openFromFolder } from '@/features/archive';
-import { catchUp, type Stage } from '@/features/generation';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
+import { catchUp, type MediaTools, openSavedProject } from '@/features/studio';
 import { createNodeFiles } from '@/services/files/files.node';
 import { badInput } from './arguments';
 import { files, idForSaved } from './home';
 import { reporting } from './progress';
 
 /** Opens a saved project, and speaks the lines that were edited since. The folder itself is only read. */
-export async function openSaved(given: string, stage: Stage, signal: AbortSignal): Promise<Project> {
+export async function openSaved(given: string, tools: MediaTools, signal: AbortSignal): Promise<Project> {
   const folder = path.resolve(path.basename(given) === 'project.json' ? path.dirname(given) : given);
   const stats = await fs.stat(folder).catch(() => null);
   if (!stats?.isDirectory()) throw badInput(`${given} is not a folder. Name one that “make --save” wrote.`);
-  const project = await openFromFolder(createNodeFiles(folder), files, await idForSaved(folder));
-  return catchUp(project, stage, reporting(signal));
+  const project = await openSavedProject(createNodeFiles(folder), files, await idForSaved(folder));
+  return catchUp(project, tools, reporting(signal));
 }

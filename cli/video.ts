@@ -1,8 +1,8 @@
 import fs from 'node:fs/promises';
 import path from 'node:path';
 import { CODECS, type ExportFormat, FRAME_RATES, RESOLUTIONS, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
-import { checkExportable, soundtrackOf } from '@/features/generation';
-import { type Project, projectPaths } from '@/features/projects';
+import { type Project, projectPaths } from '@/features/project';
+import { checkExportable, soundtrackOf } from '@/features/studio';
 import { createNodeEncoder } from '@/services/encoder/encoder.node';
 import { replaceFile } from '@/services/files/files.node';
 import { newId, stopIfCancelled } from '@/utils';

@@ -1,9 +1,9 @@
 import path from 'node:path';
 import { MODEL } from '@/config/resources';
-import type { Workshop } from '@/features/generation';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { isGguf } from '@/features/resources';
 import { arrangeOwnWords, checkLanguage, parseOwnScript, writeScript } from '@/features/script';
+import type { PipelineTools } from '@/features/studio';
 import { createNodeEngine } from '@/services/ai/ai.node';
 import { Problem } from '@/utils';
 import { badInput } from './arguments';
@@ -12,7 +12,7 @@ import { inputFile } from './paths';
 import { tell } from './progress';
 import { download, resources } from './resources';
 
-export interface Writer extends Pick<Workshop, 'write'> {
+export interface Writer extends Pick<PipelineTools, 'write'> {
   kind: 'model' | 'own-words' | 'script';
   model: string | null;
   tokens: { prompt: number; generated: number };

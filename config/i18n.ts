@@ -1,7 +1,7 @@
 import { getLocales } from 'expo-localization';
 import { createInstance } from 'i18next';
 import { initReactI18next } from 'react-i18next';
-import { type Language, LANGUAGES } from '@/features/projects';
+import { type Language, LANGUAGES } from '@/features/language';
 
 const catalogs = require.context('./locales', true, /\.json$/);
 

@@ -4,7 +4,8 @@ import { describe, expect, it } from 'vitest';
 import { LOOKS } from '@/components/editor/looks';
 import { CREDITS } from '@/config/licences';
 import { RESOURCES } from '@/config/resources';
-import { CLAIM_KINDS, GENERATION_STEPS, LANGUAGES, PROJECT_STATUSES, STYLE_IDS } from '@/features/projects';
+import { LANGUAGES } from '@/features/language';
+import { CLAIM_KINDS, GENERATION_STEPS, PROJECT_STATUSES, STYLE_IDS } from '@/features/project';
 
 const ROOT = path.join(import.meta.dirname, '..');
 

@@ -1,4 +1,4 @@
-import type { Resource } from '@/features/resources';
+import { type Resource } from './resource';
 import { VOICE_PACKS } from './voice-packs';
 
 export const MODEL: Resource = {

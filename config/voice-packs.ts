@@ -1,4 +1,4 @@
-import type { Resource, ResourceFile } from '@/features/resources';
+import { type Resource, type ResourceFile } from './resource';
 
 /** The node of Kokoro's graph that holds each phoneme's length. The published model does not output it. */
 export const KOKORO_DURATIONS = '/encoder/Clip_output_0';

@@ -2,9 +2,9 @@ import { build } from 'esbuild';
 import type { Locator } from 'playwright-core';
 import sharp from 'sharp';
 import { expect, test } from 'vitest';
-import { screenshotsOf } from '@/features/brand';
 import { lockup, pngOf, svgOf } from '@/features/brand/testing/logos';
-import { contrast } from '@/features/color';
+import { contrast } from '@/features/drawing';
+import { screenshotsOf } from '@/features/project';
 import { imagesContract } from '@/services/images/images.contract';
 import { type App, gone, openApp, seen } from './harness';
 

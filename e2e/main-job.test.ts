@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { totalMs } from '@/features/timeline';
+import { totalMs } from '@/features/project';
 import { listen } from '@/scripts/web';
 import { decodeSound, decodeVideo } from '@/services/encoder/testing/decode';
 import { openApp, seen } from './harness';

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { totalMs } from '@/features/timeline';
+import { totalMs } from '@/features/project';
 import { type App, gone, openApp, seen } from './harness';
 import { watchFrames } from './harness/watch';
 

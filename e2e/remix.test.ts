@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import type { Scene } from '@/features/projects';
+import type { Scene } from '@/features/project';
 import { gone, openApp, seen } from './harness';
 
 const lookOf = (scene: Scene) => [scene.layoutId, scene.backgroundId, scene.animationIn, scene.transitionId];

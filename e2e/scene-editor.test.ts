@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { pngOf } from '@/features/brand/testing/logos';
-import { sceneStarts, totalMs, VOICE_LEAD_MS } from '@/features/timeline';
+import { isVoiceStale, sceneStarts, totalMs, VOICE_LEAD_MS } from '@/features/project';
 import { gone, openApp, seen } from './harness';
 import { watchSound } from './harness/watch';
 
@@ -11,13 +11,13 @@ test('acceptance check 8: an edited voice line is heard in the preview, and is n
   await app.open(before);
   await button(/^Scene 1, /).click();
   await field('Voice line').fill('Come and taste it today.');
-  await expect.poll(async () => (await project()).scenes[0]).toMatchObject({ voiceStale: true, voiceAudioUri: null });
+  await expect.poll(async () => (await project()).scenes[0]).toMatchObject({ spokenFrom: null, voiceAudioUri: null });
 
   await button('Done').click();
   await button('Play').click({ timeout: 180_000 });
   await expect.poll(() => page.evaluate(() => lastSound.currentTime)).toBeGreaterThan(0.3);
   const { scenes } = await project();
-  expect(scenes[0]!.voiceStale).toBe(false);
+  expect(isVoiceStale(await project(), scenes[0]!)).toBe(false);
   expect(scenes[0]!.voiceWords.map(({ text }) => text).join(' ')).toBe('Come and taste it today.');
 
   // What plays is loud during the new line's last word, when the old line was over.
@@ -77,11 +77,11 @@ test('every field of a scene saves itself, and a lock holds them all', async () 
   await seen(page.getByText('Enter how it should sound.'));
   await field('As it sounds').fill('neem boos notes');
   await button('Save').click();
-  await expect.poll(scene).toMatchObject({ voiceStale: true });
+  await expect.poll(async () => isVoiceStale(await project(), await scene())).toBe(true);
   expect((await project()).pronunciations).toEqual({ 'Nimbus Notes': 'neem boos notes' });
   await button('Listen').click();
   await expect.poll(() => page.evaluate(() => lastSound.currentTime)).toBeGreaterThan(0);
-  expect(await scene()).toMatchObject({ voiceStale: false });
+  expect(isVoiceStale(await project(), await scene())).toBe(false);
 
   await button(/^Logo and screenshots/).click();
   const [chooser] = await Promise.all([page.waitForEvent('filechooser'), button('Add screenshots').click()]);

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { totalMs, VOICE_LEAD_MS } from '@/features/timeline';
+import { totalMs, VOICE_LEAD_MS } from '@/features/project';
 import { openApp, seen } from './harness';
 import { runsIn, tapTimeline, watchFrames, watchSound } from './harness/watch';
 

@@ -1,7 +1,7 @@
 import { notificationAsync, NotificationFeedbackType, selectionAsync } from 'expo-haptics';
 import Toast from 'react-native-toast-message';
 import { i18n } from '@/config/i18n';
-import type { Notice } from '@/features/generation';
+import type { Notice } from '@/features/studio';
 import { Cancelled, explainStorage, Problem } from '@/utils';
 
 /** For locks, toggles and choices. */

@@ -2,7 +2,7 @@ import { useFocusEffect } from '@react-navigation/native';
 import { useMutation, useQuery } from '@tanstack/react-query';
 import { useCallback, useEffect, useRef } from 'react';
 import { AppState, Keyboard } from 'react-native';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { dictate, microphoneAccess } from '@/services/dictation';
 import { Problem } from '@/utils';
 import { tick } from './feedback';

@@ -1,8 +1,8 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useMemo, useRef, useState } from 'react';
 import { useStudio } from '@/context';
-import { choicesOf, type Draft, draftOf, EMPTY_DRAFT, withChoices } from '@/features/draft';
-import { newProject, type Project } from '@/features/projects';
+import { choicesOf, EMPTY_FORM, formOf, type IdeaForm, withChoices } from '@/features/brief';
+import { newProject, type Project } from '@/features/project';
 import { createTurns } from '@/utils';
 import { toastError } from './feedback';
 import { useAutosave } from './useAutosave';
@@ -16,7 +16,7 @@ export function useDraft(opened: Project | null) {
   const client = useQueryClient();
   const interfaceLanguage = useLocale().language;
   const usualLanguage = useSettings().defaultLanguage ?? interfaceLanguage;
-  const [draft, setDraft] = useState<Draft>(() => (opened ? draftOf(opened, usualLanguage) : EMPTY_DRAFT));
+  const [draft, setDraft] = useState<IdeaForm>(() => (opened ? formOf(opened, usualLanguage) : EMPTY_FORM));
   const choices = useMemo(() => choicesOf(draft, usualLanguage), [draft, usualLanguage]);
   const [projectId, setProjectId] = useState(opened?.id);
   const [inTurn] = useState(createTurns);

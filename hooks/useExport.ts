@@ -1,7 +1,7 @@
 import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
 import { usePlatform, useStudio } from '@/context';
 import { CODECS, type ExportFormat, type ExportJob, FRAME_RATES, RESOLUTIONS } from '@/features/export';
-import type { AspectRatio } from '@/features/projects';
+import type { AspectRatio } from '@/features/project';
 import { delivery } from '@/services/delivery';
 import { celebrate, toast } from './feedback';
 import { runJob, useJob } from './useJob';

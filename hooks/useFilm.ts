@@ -7,7 +7,7 @@ import { usePlatform, useStudio } from '@/context';
 import type { Film } from '@/features/drawing';
 import { videoOf } from '@/features/editing';
 import { openFilm } from '@/features/motion';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { breathe, createTurns, digestOf } from '@/utils';
 import { toastNotice } from './feedback';
 import { publishProject } from './useProjects';

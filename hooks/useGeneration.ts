@@ -1,6 +1,6 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useStudio } from '@/context';
-import type { GenerationProgress } from '@/features/generation';
+import type { GenerationProgress } from '@/features/studio';
 import { celebrate, toastNotice } from './feedback';
 import { runJob, useJob } from './useJob';
 import { refreshProject } from './useProjects';

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 
 /** The interface's language. A video has its own. */
 export function useLocale() {

@@ -1,6 +1,6 @@
 import { type QueryClient, useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
 import { usePlatform, useStudio } from '@/context';
-import { type Project, projectPaths } from '@/features/projects';
+import { type Project, projectPaths } from '@/features/project';
 
 const LIST_KEY = ['projects'];
 const keyOf = (id: string | undefined) => ['project', id];

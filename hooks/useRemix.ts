@@ -1,6 +1,6 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useStudio } from '@/context';
-import type { RemixChoices } from '@/features/remix';
+import type { RemixChoices } from '@/features/editing';
 import { celebrate, toastNotice } from './feedback';
 import { runJob, useJob } from './useJob';
 import { publishProject } from './useProjects';

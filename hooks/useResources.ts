@@ -3,7 +3,7 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { useEffect } from 'react';
 import { Platform } from 'react-native';
 import { usePlatform, useStudio } from '@/context';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { runJob, useJob } from './useJob';
 import { useSettings } from './useSettings';
 

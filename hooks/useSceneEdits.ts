@@ -1,6 +1,6 @@
 import { useRef, useState } from 'react';
 import { editScene, setVowelledLine } from '@/features/editing';
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { useAutosave } from './useAutosave';
 import { useEditProject } from './useProjects';
 

@@ -1,6 +1,6 @@
 import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
 import { useStudio } from '@/context';
-import { DEFAULT_SETTINGS, type Settings } from '@/features/settings';
+import { DEFAULT_SETTINGS, type Settings } from '@/features/studio';
 
 export const SETTINGS_KEY = ['settings'];
 

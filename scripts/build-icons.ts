@@ -1,8 +1,8 @@
 // Gathers what features/icons names: each Lucide icon as one path, and each illustration as its flat layers.
 import { copyFileSync, readFileSync, writeFileSync } from 'node:fs';
-import { meaningRows, NO_ICON, SIGNS, thingRows } from '@/features/icons/meanings';
-import { DRAWN } from '@/features/icons/meanings/drawn';
-import { illustratedRows } from '@/features/icons/meanings/illustrated';
+import { meaningRows, NO_ICON, SIGNS, thingRows } from '@/features/motion/icons/meanings';
+import { DRAWN } from '@/features/motion/icons/meanings/drawn';
+import { illustratedRows } from '@/features/motion/icons/meanings/illustrated';
 import { illustrationNamed } from './icons/illustrations';
 import { type Attributes, pathOf } from './icons/outlines';
 
@@ -19,10 +19,13 @@ const paths = names.map((name) => [
   name,
   DRAWN[lineOf(name)] ?? nodes[lineOf(name)]!.map(([tag, given]) => pathOf(tag, given)).join(''),
 ]);
-writeFileSync('features/icons/paths.json', `${JSON.stringify(Object.fromEntries(paths), null, 2)}\n`);
+writeFileSync('features/motion/icons/paths.json', `${JSON.stringify(Object.fromEntries(paths), null, 2)}\n`);
 const illustrations = [...new Set(illustratedRows().map(([, name]) => name))]
   .sort()
   .map((name) => [name, illustrationNamed(name)]);
-writeFileSync('features/icons/illustrations.json', `${JSON.stringify(Object.fromEntries(illustrations), null, 2)}\n`);
+writeFileSync(
+  'features/motion/icons/illustrations.json',
+  `${JSON.stringify(Object.fromEntries(illustrations), null, 2)}\n`,
+);
 copyFileSync(`${LUCIDE}/LICENSE`, 'assets/licences/lucide.txt');
 console.log(`${names.length} icons, ${illustrations.length} illustrations`);

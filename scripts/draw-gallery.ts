@@ -2,8 +2,9 @@
 // Run: npx tsx scripts/draw-gallery.ts [FILE.jpg]
 import { writeFile } from 'node:fs/promises';
 import { group, type Op, rect, shape, translate } from '@/features/drawing';
+import type { Language } from '@/features/language';
 import { FRAMES, openFilm, sampleProject } from '@/features/motion';
-import type { Language, StyleId } from '@/features/projects';
+import type { StyleId } from '@/features/project';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import { createNodeFiles } from '@/services/files/files.node';
 import { createNodePainter } from '@/services/painter/painter.node';

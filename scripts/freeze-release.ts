@@ -3,10 +3,9 @@
 import assert from 'node:assert';
 import fs from 'node:fs';
 import path from 'node:path';
-import { saveToFolder } from '@/features/archive';
 import { addAsset } from '@/features/brand';
 import { confirmClaim, editScene, setLocked, setPronunciation, setVowelledLine } from '@/features/editing';
-import type { Project } from '@/features/projects';
+import { type Project, saveToFolder } from '@/features/project';
 import { version } from '@/package.json';
 import { createNodeFiles } from '@/services/files/files.node';
 import { createFakeVoice } from '@/services/voice/voice.fake';

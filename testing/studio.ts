@@ -1,9 +1,9 @@
 import { createHash } from 'node:crypto';
 import path from 'node:path';
+import { type Resource } from '@/config/resource';
 import { MODEL } from '@/config/resources';
 import { VOICE_PACKS } from '@/config/voice-packs';
-import type { Project } from '@/features/projects';
-import type { Resource } from '@/features/resources';
+import type { Project } from '@/features/project';
 import { createStudio, type Platform, type Studio } from '@/features/studio';
 import { createFakeEngine } from '@/services/ai/ai.fake';
 import { createFakeBilling } from '@/services/billing/billing.fake';

@@ -1,6 +1,5 @@
-import { HIGH_RESOLUTION } from '@/features/billing';
-import type { Platform, Studio } from '@/features/studio';
-import { totalMs } from '@/features/timeline';
+import { totalMs } from '@/features/project';
+import { HIGH_RESOLUTION, type Platform, type Studio } from '@/features/studio';
 import { aiContract } from '@/services/ai/ai.contract';
 import { billingContract } from '@/services/billing/billing.contract';
 import { realEncoderContract } from '@/services/encoder/encoder.contract';

@@ -3,8 +3,8 @@ import { View } from 'react-native';
 import type { RouteProps } from '@/app/routes';
 import { AccentSection, EndingSection, LogoSection, ScreenshotSection } from '@/components/assets';
 import { Button, Screen, Text, WithProject } from '@/components/ui';
-import { colorsFor } from '@/features/color';
-import type { Project } from '@/features/projects';
+import { colorsFor } from '@/features/drawing';
+import type { Project } from '@/features/project';
 import { useEditProject, useLocale, useWide } from '@/hooks';
 
 function Assets({ project, onDone }: { project: Project; onDone(): void }) {

@@ -1,6 +1,6 @@
 import { ClaimCard } from '@/components/claims';
 import { Banner, Button, Screen, Section, WithProject } from '@/components/ui';
-import type { Claim, Project } from '@/features/projects';
+import type { Claim, Project } from '@/features/project';
 import { useLocale } from '@/hooks';
 import type { RouteProps } from '../routes';
 

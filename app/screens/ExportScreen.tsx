@@ -17,10 +17,9 @@ import {
   Text,
   WithProject,
 } from '@/components/ui';
-import { needsPurchase } from '@/features/billing';
 import { estimateBytes, type ExportFormat, type ExportJob } from '@/features/export';
-import type { Project } from '@/features/projects';
-import { totalMs } from '@/features/timeline';
+import { type Project, totalMs } from '@/features/project';
+import { needsPurchase } from '@/features/studio';
 import { useExport, useLocale, usePurchases, useSupportedFormats, useTall } from '@/hooks';
 import type { RouteProps } from '../routes';
 

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { Steps, WrittenScenes } from '@/components/generating';
 import { Trouble } from '@/components/resources';
 import { Button, Screen, WithProject } from '@/components/ui';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { useGeneration, useLocale, useStartGeneration } from '@/hooks';
 import type { RouteProps } from '../routes';
 

@@ -15,11 +15,18 @@ import {
 } from '@/components/composer';
 import { SampleLoop } from '@/components/player';
 import { Button, Card, Field, fitShape, Row, Screen, Section, WithProject } from '@/components/ui';
-import { type HintField, type HintValues, valueOf, withoutHint, withPick, withText } from '@/features/draft';
-import { webAddressOf } from '@/features/link';
-import { checkIdea, type Project, type ProjectChoices, type StyleId } from '@/features/projects';
+import {
+  type HintField,
+  type HintValues,
+  valueOf,
+  webAddressOf,
+  withoutHint,
+  withPick,
+  withText,
+} from '@/features/brief';
+import { hasArabic } from '@/features/language';
+import { checkIdea, type Project, type ProjectChoices, type StyleId } from '@/features/project';
 import { checkLanguage } from '@/features/script';
-import { hasArabic } from '@/features/text';
 import {
   explain,
   toast,

@@ -4,7 +4,7 @@ import { useCallback, useMemo, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { FramesArt, ProjectCard, ProjectMenu } from '@/components/projects';
 import { Button, EmptyState, Loading, Screen } from '@/components/ui';
-import type { ProjectSummary } from '@/features/projects';
+import type { ProjectSummary } from '@/features/project';
 import { explain, useLocale, useProjects, useTextScale } from '@/hooks';
 import { clamp } from '@/utils';
 

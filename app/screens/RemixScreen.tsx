@@ -4,8 +4,8 @@ import { View } from 'react-native';
 import { Trouble } from '@/components/resources';
 import { LockedScenes } from '@/components/storyboard';
 import { Banner, Button, type IconName, Screen, Section, SwitchRow, WithProject } from '@/components/ui';
-import type { Project } from '@/features/projects';
-import { canRemix, canReorder, hookOf, NO_CHOICES, type RemixChoices, undoRemix, withChoice } from '@/features/remix';
+import { canRemix, canReorder, hookOf, NO_CHOICES, type RemixChoices, undoRemix, withChoice } from '@/features/editing';
+import type { Project } from '@/features/project';
 import { useEditProject, useLocale, useReadiness, useRemix } from '@/hooks';
 import type { RouteProps } from '../routes';
 

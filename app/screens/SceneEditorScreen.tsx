@@ -14,7 +14,7 @@ import {
 import { Banner, Button, fitShape, IconButton, Screen, WithProject } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
 import { setLocked } from '@/features/editing';
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { tick, useLocale, useSceneEdits, useSceneVoice, useWide } from '@/hooks';
 import type { RouteProps } from '../routes';
 

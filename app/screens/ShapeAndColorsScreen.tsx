@@ -4,7 +4,7 @@ import { ShapePicker } from '@/components/composer';
 import { ScenePreview } from '@/components/editor';
 import { Button, fitShape, Screen, Section, WithProject } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { useEditProject, useLocale } from '@/hooks';
 import type { RouteProps } from '../routes';
 

@@ -6,9 +6,8 @@ import { Trouble } from '@/components/resources';
 import { CaptionsSheet, SceneList, Tool, VideoMenu } from '@/components/storyboard';
 import { Badge, Banner, Button, Loading, Screen, showSeconds, WithProject } from '@/components/ui';
 import type { Film } from '@/features/drawing';
-import type { Project } from '@/features/projects';
-import { canRemix, undoRemix } from '@/features/remix';
-import { totalMs } from '@/features/timeline';
+import { canRemix, undoRemix } from '@/features/editing';
+import { type Project, totalMs } from '@/features/project';
 import { useEditProject, useFilm, useLocale, useSoundtrack, useTall, useWide } from '@/hooks';
 import type { RouteProps } from '../routes';
 

@@ -1,4 +1,4 @@
-import { PALETTES } from '@/features/color';
+import { PALETTES } from '@/features/drawing';
 import { BACKGROUNDS, CAPTION_STYLES, LAYOUTS, STYLES, TRANSITIONS } from '@/features/motion';
 import { readArguments } from '../arguments';
 import type { Verb } from '../main';

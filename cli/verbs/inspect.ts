@@ -1,7 +1,8 @@
 import path from 'node:path';
 import { createInterface } from 'node:readline';
 import * as yup from 'yup';
-import { LANGUAGES, MAX_IDEA_CHARS } from '@/features/projects';
+import { LANGUAGES } from '@/features/language';
+import { MAX_IDEA_CHARS } from '@/features/project';
 import { Problem, stopIfCancelled } from '@/utils';
 import { badInput, choice, onlyArgument, readArguments } from '../arguments';
 import { files } from '../home';

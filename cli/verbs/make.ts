@@ -1,22 +1,21 @@
 import path from 'node:path';
-import { readSaved, saveToFolder } from '@/features/archive';
 import { addAsset } from '@/features/brand';
-import { detectHints } from '@/features/brief';
-import { colorsFor, PALETTES } from '@/features/color';
-import { generate, openClaimsOf, type Workshop } from '@/features/generation';
-import { importLink } from '@/features/link';
+import { detectHints, importLink } from '@/features/brief';
+import { colorsFor, PALETTES } from '@/features/drawing';
+import { detectLanguage, LANGUAGES } from '@/features/language';
 import {
   ASPECT_RATIOS,
   checkIdea,
-  LANGUAGES,
   MAX_SECONDS,
   MIN_SECONDS,
   newProject,
   type Project,
+  readSaved,
+  saveToFolder,
   STYLE_IDS,
-} from '@/features/projects';
-import { detectLanguage } from '@/features/text';
-import { totalMs } from '@/features/timeline';
+  totalMs,
+} from '@/features/project';
+import { generate, openClaimsOf, type PipelineTools } from '@/features/studio';
 import { createNodeFiles } from '@/services/files/files.node';
 import { createNodeImages } from '@/services/images/images.node';
 import { fetchPage } from '@/services/pages/pages.axios';
@@ -28,7 +27,7 @@ import { inputFile, outputPath, readText } from '../paths';
 import { reporting, tell } from '../progress';
 import { checkVoice } from '../resources';
 import { openSaved } from '../saved';
-import { createStage } from '../stage';
+import { createTools } from '../tools';
 import { readVideoRequest, VIDEO_OPTIONS, writeVideo } from '../video';
 import { chooseWriter, type Writer } from '../writer';
 
@@ -118,19 +117,19 @@ export const run: Verb = async (args, signal) => {
   await inScratch(async (id) => {
     const start = await withImages({ ...draft, id }, values);
     const writer = await chooseWriter(start, values.model ?? process.env.VIDEOMAKER_MODEL, signal);
-    const workshop: Workshop = {
-      ...createStage(signal),
+    const tools: PipelineTools = {
+      ...createTools(signal),
       write: writer.write,
       readLink: (url) => importLink(url, fetchPage, signal),
     };
-    let project = await generate({ ...start, voiceId: await workshop.voiceFor(start) }, workshop, reporting(signal));
-    await workshop.voice.release();
+    let project = await generate({ ...start, voiceId: await tools.voiceFor(start) }, tools, reporting(signal));
+    await tools.voice.release();
 
     if (folder) {
       await saveToFolder(project, files, createNodeFiles(folder));
       tell(`Saved the project in ${folder}`);
       // Exporting what was saved fills the cache that `render` reads.
-      if (request.output) project = await openSaved(folder, workshop, signal);
+      if (request.output) project = await openSaved(folder, tools, signal);
     }
     if (values.json) console.log(JSON.stringify(reportOf(project, writer)));
     await writeVideo(project, request, { signal });

@@ -1,13 +1,13 @@
 import fs from 'node:fs/promises';
-import { LANGUAGES, MAX_IDEA_CHARS, projectPaths } from '@/features/projects';
-import { detectLanguage } from '@/features/text';
+import { detectLanguage, LANGUAGES } from '@/features/language';
+import { MAX_IDEA_CHARS, projectPaths } from '@/features/project';
 import { replaceFile } from '@/services/files/files.node';
 import { badInput, choice, FLAG, OUTPUT, readArguments, TEXT } from '../arguments';
 import { files, inScratch } from '../home';
 import type { Verb } from '../main';
 import { outputFile } from '../paths';
 import { checkVoice, fetchVoice } from '../resources';
-import { createStage } from '../stage';
+import { createTools } from '../tools';
 
 export const run: Verb = async (args, signal) => {
   const { values, positionals } = readArguments(args, { output: OUTPUT, language: TEXT, voice: TEXT, json: FLAG });
@@ -23,7 +23,7 @@ export const run: Verb = async (args, signal) => {
   const voiceId = await fetchVoice(language, values.voice ?? null, signal);
   await inScratch(async (id) => {
     const folder = projectPaths(id).voice;
-    const { uri, spoken, durationMs, words } = await createStage(signal).voice.synthesize(text, language, voiceId, {
+    const { uri, spoken, durationMs, words } = await createTools(signal).voice.synthesize(text, language, voiceId, {
       folder,
       signal,
     });

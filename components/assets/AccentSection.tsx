@@ -1,12 +1,13 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Badge, Banner, Chip, Section } from '@/components/ui';
-import { logoColors, logoOf } from '@/features/brand';
-import { checkReadability, colorsFor } from '@/features/color';
+import { logoColors } from '@/features/brand';
+import { checkReadability, colorsFor } from '@/features/drawing';
+import { logoOf } from '@/features/project';
 import { useLocale } from '@/hooks';
 import { ColorMixer } from './ColorMixer';
-import { codeText, ratioText } from './format';
 import { Swatch } from './Swatch';
+import { codeText, ratioText } from './format';
 import type { BrandProps } from './types';
 
 const MOST_SWATCHES = 5;

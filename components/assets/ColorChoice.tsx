@@ -1,12 +1,12 @@
 import { useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { Banner, Choice, Icon, Strip, Tap, Text } from '@/components/ui';
-import { checkReadability, paletteById, paletteOfStyle, PALETTES, schemeOf } from '@/features/color';
-import type { CustomColors, ProjectChoices, StyleId } from '@/features/projects';
+import { checkReadability, paletteById, paletteOfStyle, PALETTES, schemeOf } from '@/features/drawing';
+import type { CustomColors, ProjectChoices, StyleId } from '@/features/project';
 import { tick, useLocale, useTheme } from '@/hooks';
 import { ColorMixer } from './ColorMixer';
-import { codeText, ratioText } from './format';
 import { Dot } from './Swatch';
+import { codeText, ratioText } from './format';
 
 type Value = Pick<ProjectChoices, 'paletteId' | 'customColors'>;
 

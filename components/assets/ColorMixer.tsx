@@ -3,7 +3,7 @@ import { LinearGradient } from 'expo-linear-gradient';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Field, Slider, Text } from '@/components/ui';
-import { readHex } from '@/features/color';
+import { readHex } from '@/features/drawing';
 import { useLocale, useTextScale } from '@/hooks';
 import { Dot } from './Swatch';
 

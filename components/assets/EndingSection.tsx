@@ -1,6 +1,5 @@
 import { Choice, type IconName, Section } from '@/components/ui';
-import { logoOf } from '@/features/brand';
-import { END_TREATMENTS, type EndTreatment } from '@/features/projects';
+import { END_TREATMENTS, type EndTreatment, logoOf } from '@/features/project';
 import { useLocale } from '@/hooks';
 import { RevealChoice } from './RevealChoice';
 import type { EditProps } from './types';

@@ -1,6 +1,7 @@
 import { View } from 'react-native';
 import { IconButton, Section } from '@/components/ui';
-import { logoOf, removeAsset } from '@/features/brand';
+import { removeAsset } from '@/features/brand';
+import { logoOf } from '@/features/project';
 import { useLocale } from '@/hooks';
 import { EmptySlot, PickButtons, Refusals } from './Importing';
 import { RevealChoice } from './RevealChoice';

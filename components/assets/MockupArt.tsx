@@ -1,7 +1,7 @@
 import { useId } from 'react';
 import Svg, { ClipPath, G, Image, Path } from 'react-native-svg';
 import { MOCKUP_SHAPES } from '@/features/motion';
-import type { Mockup } from '@/features/projects';
+import type { Mockup } from '@/features/project';
 import { useTheme } from '@/hooks';
 
 /** A mockup in the video's own shapes, around a screenshot or empty. */

@@ -1,5 +1,5 @@
 import { Chip, Strip } from '@/components/ui';
-import { revealFor, REVEALS } from '@/features/brand';
+import { revealFor, REVEALS } from '@/features/motion';
 import { useLocale } from '@/hooks';
 import type { EditProps } from './types';
 

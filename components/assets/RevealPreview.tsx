@@ -3,11 +3,9 @@ import { fromByteArray } from 'base64-js';
 import { useMemo } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { LottieLoop } from '@/components/ui';
-import { markOf, revealDocument, revealFor, stageReveal, STILL } from '@/features/brand';
-import type { VideoColors } from '@/features/color';
-import type { LottieDocument } from '@/features/drawing';
-import { withImageSources } from '@/features/lottie';
-import type { Asset, Project } from '@/features/projects';
+import { type LottieDocument, type VideoColors, withImageSources } from '@/features/drawing';
+import { markOf, revealDocument, revealFor, stageReveal, STILL } from '@/features/motion';
+import type { Asset, Project } from '@/features/project';
 import { useLocale, usePlatform, useTheme } from '@/hooks';
 import { WHOLE } from '@/services/images';
 

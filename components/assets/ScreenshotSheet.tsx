@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { Button, Row, Sheet, Tap, Text } from '@/components/ui';
 import { moveScreenshot, removeAsset, setMockup } from '@/features/brand';
-import { type Asset, MOCKUPS } from '@/features/projects';
+import { type Asset, MOCKUPS } from '@/features/project';
 import { tick, useLocale, useStoredUri, useTheme } from '@/hooks';
 import { MockupArt } from './MockupArt';
 import type { EditProps } from './types';

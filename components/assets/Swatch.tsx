@@ -1,7 +1,7 @@
 import Ionicons from '@expo/vector-icons/Ionicons';
 import { View } from 'react-native';
 import { Tap } from '@/components/ui';
-import { isDark } from '@/features/color';
+import { isDark } from '@/features/drawing';
 import { tick, useTheme } from '@/hooks';
 
 export function Dot({ color, size }: { color: string; size: number }) {

@@ -1,5 +1,5 @@
-import type { VideoColors } from '@/features/color';
-import type { Project } from '@/features/projects';
+import type { VideoColors } from '@/features/drawing';
+import type { Project } from '@/features/project';
 
 export interface EditProps {
   project: Project;

@@ -1,7 +1,7 @@
 import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
 import { addAsset, checkRoom } from '@/features/brand';
-import type { Asset, Project } from '@/features/projects';
+import type { Asset, Project } from '@/features/project';
 import { explain, publishProject, usePlatform, useStudio } from '@/hooks';
 import { discard, pickImages, type Source } from './picker';
 

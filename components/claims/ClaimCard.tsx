@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { Badge, Banner, Button, Card, Direction, isolate, Text } from '@/components/ui';
 import { removeClaim, setLocked } from '@/features/editing';
-import type { Claim, Project } from '@/features/projects';
+import type { Claim, Project } from '@/features/project';
 import { useEditProject, useLocale, useTheme } from '@/hooks';
 import { ConfirmDialog, RewriteDialog } from './ClaimDialog';
 

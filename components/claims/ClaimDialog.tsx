@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { Dialog, Field, isolate } from '@/components/ui';
 import { confirmClaim, rewriteClaim } from '@/features/editing';
-import { type Claim, MAX_LINE_CHARS, type Project } from '@/features/projects';
+import { type Claim, MAX_LINE_CHARS, type Project } from '@/features/project';
 import { explain, useEditProject, useLocale } from '@/hooks';
 
 const MAX_NOTE_CHARS = 300;

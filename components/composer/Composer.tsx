@@ -2,7 +2,8 @@ import { useState } from 'react';
 import { Platform, View } from 'react-native';
 import { Chip, IconButton, Input, Text } from '@/components/ui';
 import { TYPE } from '@/config/theme';
-import { type Language, MAX_IDEA_CHARS } from '@/features/projects';
+import type { Language } from '@/features/language';
+import { MAX_IDEA_CHARS } from '@/features/project';
 import { type Dictation, useLocale, useTextScale, useTheme } from '@/hooks';
 import { DictationNotice, Listening } from './Dictation';
 

@@ -10,7 +10,7 @@ import Animated, {
 } from 'react-native-reanimated';
 import { Banner, Text } from '@/components/ui';
 import { LANGUAGE_NAMES } from '@/config/i18n';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { type Dictation, explain, toastError, useLocale, useSettings, useTheme } from '@/hooks';
 import { openSystemSettings } from '@/services/dictation';
 import { Problem } from '@/utils';

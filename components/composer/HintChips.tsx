@@ -2,8 +2,8 @@ import { View } from 'react-native';
 import Animated, { FadeIn } from 'react-native-reanimated';
 import { Chip, type IconName } from '@/components/ui';
 import { DURATION } from '@/config/theme';
-import { activeHints, type Draft, type HintField } from '@/features/draft';
-import type { Language } from '@/features/projects';
+import { activeHints, type HintField, type IdeaForm } from '@/features/brief';
+import type { Language } from '@/features/language';
 import { useLocale } from '@/hooks';
 
 const ICONS: Record<HintField, IconName> = {
@@ -15,7 +15,7 @@ const ICONS: Record<HintField, IconName> = {
 };
 
 interface Props {
-  draft: Draft;
+  draft: IdeaForm;
   usualLanguage: Language;
   onRemove(field: HintField): void;
 }

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { Banner } from '@/components/ui';
-import type { Language } from '@/features/projects';
-import type { Resource } from '@/features/resources';
+import { type Resource } from '@/config/resource';
+import type { Language } from '@/features/language';
 import { useLocale, useResources } from '@/hooks';
 
 /** Says that the model or the language's voice is not there yet, and leads to Resources. */

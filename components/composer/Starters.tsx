@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { Direction, Icon, type IconName, Section, Strip, Tap, Text } from '@/components/ui';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { useLocale, useTheme } from '@/hooks';
 import { freshSeed, seededRandom } from '@/utils';
 

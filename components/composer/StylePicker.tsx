@@ -2,7 +2,7 @@ import { memo, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { SampleLoop, type SampleLook, SampleStill } from '@/components/player';
 import { fitShape, Icon, PictureTile, Section, Strip } from '@/components/ui';
-import { STYLE_IDS, type StyleId } from '@/features/projects';
+import { STYLE_IDS, type StyleId } from '@/features/project';
 import { useLocale, useTheme } from '@/hooks';
 
 const IDS = [null, ...STYLE_IDS];

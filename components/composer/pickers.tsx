@@ -1,14 +1,8 @@
 import { View } from 'react-native';
 import { Chip, Choice, Field, fitShape, Section, Slider, SwitchRow, Text, Tiles } from '@/components/ui';
 import { LANGUAGE_NAMES } from '@/config/i18n';
-import {
-  ASPECT_RATIOS,
-  type AspectRatio,
-  type Language,
-  LANGUAGES,
-  MAX_SECONDS,
-  MIN_SECONDS,
-} from '@/features/projects';
+import { type Language, LANGUAGES } from '@/features/language';
+import { ASPECT_RATIOS, type AspectRatio, MAX_SECONDS, MIN_SECONDS } from '@/features/project';
 import { useChangeSettings, useLocale, useSettings, useTheme } from '@/hooks';
 
 interface Picker<Value> {

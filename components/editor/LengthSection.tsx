@@ -1,6 +1,6 @@
 import { Section, showSeconds, Slider, Text } from '@/components/ui';
-import { MAX_SCENE_MS, MIN_SCENE_MS } from '@/features/projects';
-import { leastMs, STEP_MS } from '@/features/timeline';
+import { leastMs, STEP_MS } from '@/features/plan';
+import { MAX_SCENE_MS, MIN_SCENE_MS } from '@/features/project';
 import { useLocale } from '@/hooks';
 import type { EditorProps } from './types';
 

@@ -2,10 +2,10 @@ import { useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 import { SceneSketch, StillImage } from '@/components/player';
 import { LottieLoop } from '@/components/ui';
-import { colorsFor } from '@/features/color';
+import { colorsFor } from '@/features/drawing';
 import { inLayout } from '@/features/editing';
 import { backgroundAt, backgroundDocument, FRAMES } from '@/features/motion';
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { useStill } from '@/hooks';
 import { digestOf } from '@/utils';
 

@@ -2,7 +2,7 @@ import { useMemo } from 'react';
 import { View } from 'react-native';
 import { FilmLoop } from '@/components/player';
 import type { Film } from '@/features/drawing';
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { useFilm, useTheme } from '@/hooks';
 
 const AROUND_A_CUT_MS = 1200;

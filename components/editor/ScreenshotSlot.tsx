@@ -2,8 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { Image } from 'expo-image';
 import { StyleSheet } from 'react-native';
 import { PictureTile, Row, Section, Strip } from '@/components/ui';
-import { screenshotsOf } from '@/features/brand';
 import { shownScreenshots, toggleScreenshot } from '@/features/editing';
+import { screenshotsOf } from '@/features/project';
 import { useLocale, useStoredUri } from '@/hooks';
 import type { EditorProps } from './types';
 

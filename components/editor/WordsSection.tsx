@@ -2,7 +2,7 @@ import { useMemo } from 'react';
 import { View } from 'react-native';
 import { Banner, Chip, Direction, Field, Section } from '@/components/ui';
 import { isTooLongToSay, splitScene, stressableWords, toggleStress } from '@/features/editing';
-import { MAX_LINE_CHARS, MAX_SCENE_MS } from '@/features/projects';
+import { isVoiceStale, MAX_LINE_CHARS, MAX_SCENE_MS } from '@/features/project';
 import { toast, useLocale } from '@/hooks';
 import { Pronunciations } from './Pronunciations';
 import type { EditorProps } from './types';
@@ -40,7 +40,7 @@ export function WordsSection({ onTyping, ...props }: EditorProps & { onTyping(ty
         {...line}
         label={t('editor.voiceLine')}
         placeholder={t('editor.voicePlaceholder')}
-        hint={scene.voiceStale && scene.voiceLine ? t('editor.stale') : undefined}
+        hint={isVoiceStale(project, scene) && scene.voiceLine ? t('editor.stale') : undefined}
         value={shown.voiceLine}
         onChangeText={(voiceLine) => enter({ voiceLine, voiceLineVocalized: null })}
       />

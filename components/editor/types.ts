@@ -1,4 +1,4 @@
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import type { SceneEdits } from '@/hooks';
 
 export interface EditorProps {

@@ -2,7 +2,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { Poster } from '@/components/projects';
 import { fitShape, isolate, Panel, ProgressBar, Text } from '@/components/ui';
 import { describeFormat, type ExportJob } from '@/features/export';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { useLocale, useTimeLeft } from '@/hooks';
 
 /** The height of the bars, the footer and the rest of the panel. */

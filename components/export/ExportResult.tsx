@@ -3,7 +3,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { Button, fitShape, Icon, isolate, Row, Section, showBytes, Text } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
 import { describeFormat, type ExportJob, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
-import { fileNameFor, type Project, projectPaths } from '@/features/projects';
+import { fileNameFor, type Project, projectPaths } from '@/features/project';
 import { type Sending, useLocale, useSend, useStoredSize, useStoredUri, useTheme } from '@/hooks';
 import { delivery } from '@/services/delivery';
 

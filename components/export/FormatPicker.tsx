@@ -1,7 +1,7 @@
 import { Banner, isolate, Section, Tiles } from '@/components/ui';
-import { needsPurchase } from '@/features/billing';
 import { CODECS, type ExportFormat, FRAME_RATES, frameSize, RESOLUTIONS } from '@/features/export';
-import type { AspectRatio } from '@/features/projects';
+import type { AspectRatio } from '@/features/project';
+import { needsPurchase } from '@/features/studio';
 import { useLocale } from '@/hooks';
 
 const CODEC_NAMES = { h264: 'H.264', hevc: 'HEVC' };

@@ -1,6 +1,6 @@
 import { ActivityIndicator, View } from 'react-native';
 import { Icon, type IconName, Panel, ProgressRing, Text, useToneTint } from '@/components/ui';
-import { GENERATION_STEPS, type GenerationStep } from '@/features/projects';
+import { GENERATION_STEPS, type GenerationStep } from '@/features/project';
 import { useLocale, useTextScale, useTheme } from '@/hooks';
 import { sum } from '@/utils';
 

@@ -3,7 +3,7 @@ import Animated, { FadeInDown } from 'react-native-reanimated';
 import { SceneSketch } from '@/components/player';
 import { Card, Direction, fitShape, Section, Text } from '@/components/ui';
 import { DURATION } from '@/config/theme';
-import type { Project, SceneCopy } from '@/features/projects';
+import type { Project, SceneCopy } from '@/features/project';
 import { useLocale, useTheme } from '@/hooks';
 
 /** The idea, then the script as it comes. Each scene gets its picture once it is planned. */

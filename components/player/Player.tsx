@@ -3,7 +3,7 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { Pressable, View } from 'react-native';
 import { Direction, fitShape, IconButton } from '@/components/ui';
 import type { Film } from '@/features/drawing';
-import type { AspectRatio } from '@/features/projects';
+import type { AspectRatio } from '@/features/project';
 import { useLocale, useTheme } from '@/hooks';
 import { FilmView } from './FilmView';
 import { Scrubber } from './Scrubber';

@@ -1,7 +1,7 @@
 import { memo } from 'react';
 import { videoOf } from '@/features/editing';
 import { openFilm, posterTime } from '@/features/motion';
-import { type Project, type Scene, UNSPOKEN } from '@/features/projects';
+import { type Project, type Scene, UNSPOKEN } from '@/features/project';
 import { usePlatform, useStill } from '@/hooks';
 import { digestOf } from '@/utils';
 import { StillImage } from './FilmView';

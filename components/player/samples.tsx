@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
 import { sampleProject } from '@/features/motion';
-import type { ProjectChoices } from '@/features/projects';
+import type { ProjectChoices } from '@/features/project';
 import { useFilm } from '@/hooks';
 import { FilmLoop } from './FilmView';
 import { SceneSketch } from './SceneSketch';

@@ -6,7 +6,7 @@ import { BlurView } from 'expo-blur';
 import { memo } from 'react';
 import { View } from 'react-native';
 import { Badge, Card, Icon, IconButton, type IconName, showClock, Tap, Text, type Tone } from '@/components/ui';
-import type { ProjectStatus, ProjectSummary } from '@/features/projects';
+import type { ProjectStatus, ProjectSummary } from '@/features/project';
 import { useLocale, useTheme } from '@/hooks';
 import { Poster } from './Poster';
 

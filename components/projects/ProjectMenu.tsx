@@ -2,7 +2,7 @@ import { useFormik } from 'formik';
 import { useState } from 'react';
 import { object, string } from 'yup';
 import { Dialog, Field, isolate, Row, Sheet } from '@/components/ui';
-import type { ProjectSummary } from '@/features/projects';
+import type { ProjectSummary } from '@/features/project';
 import { useDeleteProject, useEditProject, useLocale, useProjectMutation, useStudio } from '@/hooks';
 
 const MAX_TITLE_CHARS = 120;

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import { Banner, Icon, Loading, Section, showBytes, Text } from '@/components/ui';
-import { LANGUAGES } from '@/features/projects';
+import { LANGUAGES } from '@/features/language';
 import { VOICES } from '@/features/voice';
 import {
   explain,

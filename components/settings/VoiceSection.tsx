@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { VoiceChip } from '@/components/resources';
 import { Card, Chip, Section, Text } from '@/components/ui';
-import { type Language, LANGUAGES } from '@/features/projects';
+import { type Language, LANGUAGES } from '@/features/language';
 import { type Voice, VOICES } from '@/features/voice';
 import { useChangeSettings, useLocale, useReadiness, useResources, useSettings, useVoiceSample } from '@/hooks';
 

@@ -5,7 +5,7 @@ import { FilmLoop } from '@/components/player';
 import { Banner, Choice, fitShape, Sheet } from '@/components/ui';
 import { setCaptions } from '@/features/editing';
 import { CAPTION_STYLES } from '@/features/motion';
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { useEditProject, useFilm, useLocale, useTheme } from '@/hooks';
 
 const PLATE = { x: 6, y: 20, width: 168, height: 90 };

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { SceneStill } from '@/components/player';
 import { Card, fitShape, Icon, Section, Text } from '@/components/ui';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { useFilm, useLocale } from '@/hooks';
 
 /** The scenes that a remix keeps. */

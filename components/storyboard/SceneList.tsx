@@ -8,7 +8,7 @@ import { Direction, fitShape, Icon, IconButton, showSeconds, Strip, Tap, Text } 
 import { DURATION } from '@/config/theme';
 import type { Film } from '@/features/drawing';
 import { setLocked } from '@/features/editing';
-import type { Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { tick, useEditProject, useLocale, useTall, useTheme } from '@/hooks';
 
 interface Props {

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { Row, Sheet } from '@/components/ui';
-import { withChoices } from '@/features/draft';
-import type { Project } from '@/features/projects';
+import { withChoices } from '@/features/brief';
+import type { Project } from '@/features/project';
 import { useLocale, useProjectMutation, useStudio } from '@/hooks';
 import { freshSeed } from '@/utils';
 

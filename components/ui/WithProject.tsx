@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { explain, useLocale, useProject } from '@/hooks';
 import { Button } from './Button';
 import { Screen } from './Screen';

@@ -1,5 +1,5 @@
 import { i18n } from '@/config/i18n';
-import type { AspectRatio } from '@/features/projects';
+import type { AspectRatio } from '@/features/project';
 import { formatBytes } from '@/utils';
 
 /** Keeps a figure, a name or an address in its own order inside a sentence of either direction. */

@@ -2,10 +2,11 @@ import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { chromium, type Locator } from 'playwright-core';
 import { expect, inject, onTestFinished } from 'vitest';
-import type { Language, Project } from '@/features/projects';
+import type { Language } from '@/features/language';
+import type { Project } from '@/features/project';
 import { buildWeb, serveWeb } from '@/scripts/web';
-import { scratchFolder } from '@/testing/scratch';
 import { chromiumPath } from '@/testing/chromium';
+import { scratchFolder } from '@/testing/scratch';
 import type { Backstage, PageSetup } from './openStudio';
 import { serveResources } from './resources';
 

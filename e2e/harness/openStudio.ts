@@ -1,12 +1,11 @@
 // The test build opens this in place of '@/app/openStudio' (see metro.config.js). No shipped bundle holds it.
+import { type Resource } from '@/config/resource';
 import { queryClient } from '@/app/queryClient';
-import type { Resource } from '@/features/resources';
-import type { Settings } from '@/features/settings';
-import { createStudio, type Studio } from '@/features/studio';
+import { createStudio, type Settings, type Studio } from '@/features/studio';
 import { createFakeEngine, type FakeScene } from '@/services/ai/ai.fake';
 import { createFakeBilling } from '@/services/billing/billing.fake';
-import type { AppPlatform } from '@/services/platform/common';
 import { openPlatform } from '@/services/platform';
+import type { AppPlatform } from '@/services/platform/common';
 import { createFakeVoice } from '@/services/voice/voice.fake';
 
 export interface PageSetup {

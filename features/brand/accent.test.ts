@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import sharp from 'sharp';
 import { expect, test } from 'vitest';
-import { colorDistance, hexOf } from '@/features/color';
-import { extractAccent } from '.';
+import { colorDistance, hexOf } from '@/features/drawing';
+import { extractAccent } from './import';
 import { imageServices, lockup, picked, pngOf, ring, svgOf } from './testing/logos';
 
 const RED = '#E11D48';

@@ -1,5 +1,5 @@
-import { colorDistance, toneOf } from '@/features/color';
-import type { LogoTraits } from '@/features/projects';
+import { colorDistance, toneOf } from '@/features/drawing';
+import type { LogoTraits } from '@/features/project';
 import { sum } from '@/utils';
 import type { Swatch } from './swatches';
 

@@ -1,8 +1,8 @@
 import { truncateSync } from 'node:fs';
 import sharp from 'sharp';
 import { describe, expect, test, vi } from 'vitest';
-import { newProject, projectPaths } from '@/features/projects';
-import { addAsset, logoOf, moveScreenshot, removeAsset, screenshotsOf, setMockup } from '.';
+import { logoOf, newProject, projectPaths, screenshotsOf } from '@/features/project';
+import { addAsset, moveScreenshot, removeAsset, setMockup } from './assets';
 import { imageServices, lockup, picked, pngOf, ring, svgOf } from './testing/logos';
 
 const plain = (width: number, height: number) =>

@@ -1,14 +1,18 @@
-import { type Asset, MAX_SCREENSHOTS, type Mockup, type Project, projectPaths } from '@/features/projects';
-import { clamp, newId } from '@/utils';
+import {
+  type Asset,
+  logoOf,
+  MAX_SCREENSHOTS,
+  type Mockup,
+  newAsset,
+  type Project,
+  projectPaths,
+  screenshotsOf,
+} from '@/features/project';
+import { clamp } from '@/utils';
 import { accentOf } from './accent';
 import { imageProblem, type ImageServices, importImage, type PickedFile } from './import';
 
 type WithAssets = Pick<Project, 'assets'>;
-
-export const logoOf = ({ assets }: WithAssets): Asset | null => assets.find((asset) => asset.kind === 'logo') ?? null;
-
-export const screenshotsOf = ({ assets }: WithAssets): Asset[] =>
-  assets.filter((asset) => asset.kind === 'screenshot').sort((a, b) => a.order - b.order);
 
 function withAssets(project: Project, logo: Asset | null, screenshots: readonly Asset[]): Project {
   return {
@@ -31,8 +35,13 @@ export async function addAsset(
 ): Promise<Project> {
   checkRoom(project, kind);
   const screenshots = screenshotsOf(project);
-  const { path, width, height, traits } = await importImage(picked, kind, projectPaths(project.id).assets, services);
-  const asset: Asset = { id: newId(), kind, localUri: path, width, height, order: 0, mockup: null, traits };
+  const { path, width, height, traits } = await importImage(
+    picked,
+    kind === 'logo' ? kind : 'screenshot',
+    projectPaths(project.id).assets,
+    services,
+  );
+  const asset = newAsset({ kind, localUri: path, width, height, traits });
   if (kind === 'screenshot')
     return withAssets(project, logoOf(project), [
       ...screenshots,

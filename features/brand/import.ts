@@ -1,5 +1,5 @@
 import english from '@/config/locales/en/image.json';
-import type { LogoTraits } from '@/features/projects';
+import type { LogoTraits } from '@/features/project';
 import type { Files } from '@/services/files';
 import { type Conversion, type ImageFile, type Images, readHeader, type Size, WHOLE } from '@/services/images';
 import { explainStorage, newId, Problem, problemsOf } from '@/utils';

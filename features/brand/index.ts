@@ -1,6 +1,3 @@
-export * from './accent';
-export * from './assets';
+export { logoColors } from './accent';
+export { addAsset, checkRoom, moveScreenshot, removeAsset, setMockup } from './assets';
 export { extractAccent, type PickedFile } from './import';
-export * from './mark';
-export * from './reveals';
-export * from './link-label';

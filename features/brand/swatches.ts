@@ -1,7 +1,7 @@
 import { converter } from 'culori';
-import type { LogoTraits } from '@/features/projects';
-import { hexOfRgb } from './pixels';
+import type { LogoTraits } from '@/features/project';
 import { sum } from '@/utils';
+import { hexOfRgb } from './pixels';
 
 export type Swatch = LogoTraits['colors'][number];
 

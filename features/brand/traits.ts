@@ -1,4 +1,4 @@
-import type { LogoTraits } from '@/features/projects';
+import type { LogoTraits } from '@/features/project';
 import type { Pixels } from '@/services/images';
 import { eachRow } from './pixels';
 import { createTally } from './swatches';

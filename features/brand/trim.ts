@@ -1,5 +1,4 @@
-import type { Rect } from '@/features/drawing';
-import { toneOf } from '@/features/color';
+import { type Rect, toneOf } from '@/features/drawing';
 import { type Pixels, WHOLE } from '@/services/images';
 import { sum } from '@/utils';
 import { difference, eachRow, hexOfRgb, type Rgb, rgbAt } from './pixels';

@@ -84,7 +84,7 @@ function isPairedQuality(terms: Terms, term: Term): boolean {
 }
 
 /** How sure it is that a style's or a shape's name, with no "style" or "format" beside it, is said of the video. */
-export function surenessAsAdjective(terms: Terms, term: Term): number {
+export function confidenceAsAdjective(terms: Terms, term: Term): number {
   const lead = terms.before(term, isBetween);
   const before = terms.before(term);
   if (precedesVideo(terms, term)) return 2;

@@ -1,6 +1,6 @@
-import { ASPECT_RATIOS, type AspectRatio } from '@/features/projects';
-import { toWesternDigits } from '@/features/text';
-import { leadsToNoun, surenessAsAdjective } from './adjective';
+import { toWesternDigits } from '@/features/language';
+import { ASPECT_RATIOS, type AspectRatio } from '@/features/project';
+import { leadsToNoun, confidenceAsAdjective } from './adjective';
 import {
   type Finding,
   isArabic,
@@ -65,7 +65,7 @@ function findRatio(terms: Terms, term: Term): Finding<AspectRatio>[] {
   const read = readRatio(terms, term);
   if (!read) return [];
   const { ratio, last } = read;
-  const found = [{ value: ratio, sureness: 3, terms: terms.all.slice(term.index, last.index + 1) }];
+  const found = [{ value: ratio, confidence: 3, terms: terms.all.slice(term.index, last.index + 1) }];
   const besideVideo =
     isVideo(terms.before(term, is('filler'))) || isVideo(terms.after(last, either(isSetting, is('mood'))));
   if (besideVideo || hasCue(terms, term, last)) return found;
@@ -130,10 +130,10 @@ export function findAspects(terms: Terms): Finding<AspectRatio>[] {
       !leadsToNoun(terms, term) &&
       terms.leadingTo(term).some(isVideo);
     const asShape = () =>
-      hasCue(terms, term, term) || isAdverb || /^wide [vf]|^format/.test(term.key) || surenessAsAdjective(terms, term)
+      hasCue(terms, term, term) || isAdverb || /^wide [vf]|^format/.test(term.key) || confidenceAsAdjective(terms, term)
         ? 2
         : 0;
-    const sureness = term.tag === 'shape' ? asShape() : Number(isDestination(terms, term));
-    return sureness ? [{ value: term.value as AspectRatio, sureness, terms: [term] }] : [];
+    const confidence = term.tag === 'shape' ? asShape() : Number(isDestination(terms, term));
+    return confidence ? [{ value: term.value as AspectRatio, confidence, terms: [term] }] : [];
   });
 }

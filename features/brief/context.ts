@@ -1,11 +1,11 @@
-import { isIn, wordSet } from '@/features/text';
+import { isIn, wordSet } from '@/features/language';
 import { either, is, type Term, type Terms, type Test } from './terms';
 
 /** A hint that a term gives. Of several for one field, the surest wins. */
 export interface Finding<Value> {
   value: Value;
   /** From 1, a fair guess, to 3, said in so many words. */
-  sureness: number;
+  confidence: number;
   terms: Term[];
 }
 
@@ -84,6 +84,6 @@ export function choose<Value>(terms: Terms, findings: readonly Finding<Value>[])
     const isCorrection = lead.some(
       (term) => corrects(term) || /^(?:this time|cette fois|هذه المره)$/.test(`${terms.before(term).key} ${term.key}`),
     );
-    return !best || finding.sureness > best.sureness || isCorrection ? finding : best;
+    return !best || finding.confidence > best.confidence || isCorrection ? finding : best;
   }, null);
 }

@@ -12,7 +12,7 @@ import {
   opensSubject,
   says,
 } from './context';
-import { isNameable } from './name-sureness';
+import { isNameable } from './name-confidence';
 import { isStaging } from './staging';
 import { either, is, type Term, type Terms, type Test } from './terms';
 

@@ -1,8 +1,9 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { MAX_SECONDS, MIN_SECONDS } from '@/features/projects';
-import { cleanText } from '@/features/text';
-import { detectHints, type Hints, readIdea } from '.';
+import { cleanText } from '@/features/language';
+import { MAX_SECONDS, MIN_SECONDS } from '@/features/project';
+import { detectHints, type Hints } from './hints';
+import { readIdea } from './idea';
 
 function table<Field extends keyof Hints>(field: Field, cases: [string, Hints[Field]][]) {
   describe(field, () => it.each(cases)('%s: %s', (idea, value) => expect(detectHints(idea)[field]).toBe(value)));

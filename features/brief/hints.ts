@@ -1,5 +1,5 @@
-import { type AspectRatio, type Language, MAX_IDEA_CHARS, type StyleId } from '@/features/projects';
-import { cleanText, languageOf, tokenize } from '@/features/text';
+import { cleanText, type Language, languageOf, tokenize } from '@/features/language';
+import { type AspectRatio, MAX_IDEA_CHARS, type StyleId } from '@/features/project';
 import { findAspects } from './aspect';
 import { choose } from './context';
 import { findLengths } from './length';

@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { readIdea } from '.';
+import { readIdea } from './idea';
 
 describe('readIdea', () => {
   it.each<[string, string[]]>([

@@ -1,4 +1,4 @@
-import { fold } from '@/features/text';
+import { fold } from '@/features/language';
 import { isBreak, isOwn } from './context';
 import { dropAround, dropDirections } from './directions';
 import { study } from './hints';

@@ -1,2 +1,18 @@
+export {
+  activeHints,
+  choicesOf,
+  EMPTY_FORM,
+  formOf,
+  type HintField,
+  type HintValues,
+  type IdeaForm,
+  valueOf,
+  withChoices,
+  withoutHint,
+  withPick,
+  withText,
+} from './draft/draft';
 export { detectHints, type Hints } from './hints';
-export * from './idea';
+export { readIdea } from './idea';
+export { webAddressOf } from './link/address';
+export { importLink } from './link/import';

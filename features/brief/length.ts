@@ -1,4 +1,4 @@
-import { MAX_SECONDS, MIN_SECONDS } from '@/features/projects';
+import { MAX_SECONDS, MIN_SECONDS } from '@/features/project';
 import { clamp } from '@/utils';
 import {
   corrects,
@@ -12,7 +12,7 @@ import {
   isVideo,
   says,
 } from './context';
-import { surenessOfLength } from './length-sureness';
+import { confidenceOfLength } from './length-confidence';
 import { either, is, type Term, type Terms } from './terms';
 
 const LONGEST_SECONDS = 900;
@@ -66,10 +66,10 @@ export function findLengths(terms: Terms): Finding<number>[] {
     const seconds = term.tag === 'quantity' ? secondsOf(terms, term) : null;
     if (!seconds || seconds > LONGEST_SECONDS || [isDenied, isTaught, isEra].some((test) => test(terms, term)))
       return [];
-    const sureness = surenessOfLength(terms, term, seconds);
-    if (!sureness) return [];
+    const confidence = confidenceOfLength(terms, term, seconds);
+    if (!confidence) return [];
     const correction = correctionOf(terms, term);
     const meant = correction[correction.length - 1]?.quantity!.value ?? seconds;
-    return [{ value: clamp(Math.round(meant), MIN_SECONDS, MAX_SECONDS), sureness, terms: [term, ...correction] }];
+    return [{ value: clamp(Math.round(meant), MIN_SECONDS, MAX_SECONDS), confidence, terms: [term, ...correction] }];
   });
 }

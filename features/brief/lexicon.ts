@@ -1,4 +1,4 @@
-import { phraseFinder } from '@/features/text';
+import { phraseFinder } from '@/features/language';
 
 /** The words of directions. After a colon comes the style or shape that the words name. */
 const PHRASES = {

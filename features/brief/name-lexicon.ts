@@ -1,4 +1,4 @@
-import { phraseFinder, wordSet } from '@/features/text';
+import { phraseFinder, wordSet } from '@/features/language';
 
 /** Things that have a name. */
 export const NAMEABLE = wordSet(`app application product brand company business startup shop store boutique studio cafe

@@ -1,4 +1,4 @@
-import { isDictionaryWord, isProperName, tokenize } from '@/features/text';
+import { isDictionaryWord, isProperName, tokenize } from '@/features/language';
 import { isArabic, isBreak, isCue, isTimed, says } from './context';
 import { COMMON, findOccasion, LESSON_NAMES, NOT_NAMES } from './name-lexicon';
 import { hasCapital, is, type Term, type Terms, type Test } from './terms';

@@ -1,6 +1,6 @@
-import { countWords } from '@/features/text';
+import { countWords } from '@/features/language';
 import type { Finding } from './context';
-import { SURENESS, surenessOfName, surenessOfQuote } from './name-sureness';
+import { SURENESS, confidenceOfName, confidenceOfQuote } from './name-confidence';
 import { capitalisedNames, lastOf } from './names';
 import type { Purpose } from './purpose';
 import { is, type Terms } from './terms';
@@ -9,11 +9,11 @@ import { type Candidate, unmarkedName } from './unmarked-names';
 const MOST_WORDS = 6;
 const MOST_CHARS = 60;
 
-function asFinding(terms: Terms, { name, sureness }: Candidate): Finding<string> {
+function asFinding(terms: Terms, { name, confidence }: Candidate): Finding<string> {
   const [first] = name;
   const value =
     first.tag === 'quote' ? first.value.replace(/[,،]$/, '') : terms.text.slice(first.start, lastOf(name).end);
-  return { value, sureness, terms: [...name] };
+  return { value, confidence, terms: [...name] };
 }
 
 const fitsEndCard = (name: string) =>
@@ -29,13 +29,13 @@ export function findProduct(terms: Terms, purpose: Purpose | null): Finding<stri
   const candidates: Candidate[] = [
     ...terms.all
       .filter(is('quote'))
-      .map((quote): Candidate => ({ name: [quote], sureness: surenessOfQuote(terms, quote) })),
-    ...capitalisedNames(terms).map((name) => ({ name, sureness: surenessOfName(terms, name) })),
+      .map((quote): Candidate => ({ name: [quote], confidence: confidenceOfQuote(terms, quote) })),
+    ...capitalisedNames(terms).map((name) => ({ name, confidence: confidenceOfName(terms, name) })),
     ...terms.all.flatMap((term) => unmarkedName(terms, term) ?? []),
   ];
   const findings = candidates
-    .filter(({ sureness }) => sureness >= least)
-    .sort((a, b) => b.sureness - a.sureness || a.name[0].index - b.name[0].index)
+    .filter(({ confidence }) => confidence >= least)
+    .sort((a, b) => b.confidence - a.confidence || a.name[0].index - b.name[0].index)
     .map((candidate) => asFinding(terms, candidate));
   return findings.find(({ value }) => fitsEndCard(value)) ?? null;
 }

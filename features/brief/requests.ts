@@ -1,4 +1,4 @@
-import { countWords } from '@/features/text';
+import { countWords } from '@/features/language';
 import { isArabic, isBreak, isLabelMark, says } from './context';
 import { either, is, type Term, type Terms } from './terms';
 import { type Opening, openingsOf } from './wishes';

@@ -1,5 +1,5 @@
-import type { StyleId } from '@/features/projects';
-import { leadsToNoun, surenessAsAdjective } from './adjective';
+import type { StyleId } from '@/features/project';
+import { leadsToNoun, confidenceAsAdjective } from './adjective';
 import {
   type Finding,
   isArabic,
@@ -38,9 +38,9 @@ function cueOf(terms: Terms, term: Term): Term | null {
   return isLook(next) && !(isArabic(next) && opensSubject(next)) ? next : null;
 }
 
-function surenessOf(terms: Terms, term: Term): number {
+function confidenceOf(terms: Terms, term: Term): number {
   const cue = cueOf(terms, term);
-  if (!cue) return term.tag === 'style' ? surenessAsAdjective(terms, term) : 0;
+  if (!cue) return term.tag === 'style' ? confidenceAsAdjective(terms, term) : 0;
   if (
     term.tag === 'alias' &&
     ((cue.tag !== 'styleCue' && !standsAlone(terms, term)) || /^(?:tone|نبره)$/.test(cue.key))
@@ -80,7 +80,7 @@ function surenessOf(terms: Terms, term: Term): number {
 
 export function findStyles(terms: Terms): Finding<StyleId>[] {
   return terms.all.filter(is('style', 'alias')).flatMap((term) => {
-    const sureness = isDenied(terms, term) || isTaught(terms, term) ? 0 : surenessOf(terms, term);
-    return sureness ? [{ value: term.value as StyleId, sureness, terms: [term] }] : [];
+    const confidence = isDenied(terms, term) || isTaught(terms, term) ? 0 : confidenceOf(terms, term);
+    return confidence ? [{ value: term.value as StyleId, confidence, terms: [term] }] : [];
   });
 }

@@ -1,6 +1,13 @@
-import { type Language, MAX_SECONDS } from '@/features/projects';
-import { type PlacedQuantity, quantitiesIn, RANGE } from '@/features/quantities';
-import { splitSentences, type Token, type Word } from '@/features/text';
+import {
+  type Language,
+  type PlacedQuantity,
+  quantitiesIn,
+  RANGE,
+  splitSentences,
+  type Token,
+  type Word,
+} from '@/features/language';
+import { MAX_SECONDS } from '@/features/project';
 import { type DirectionTag, findDirectionWord } from './lexicon';
 
 export type Tag = DirectionTag | 'quantity' | 'quote' | 'break' | 'name';

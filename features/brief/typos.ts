@@ -1,4 +1,4 @@
-import { editDistance, isDictionaryWord, type Token, wordSet } from '@/features/text';
+import { editDistance, isDictionaryWord, type Token, wordSet } from '@/features/language';
 
 /** Long enough that a word one slip away, and in no dictionary, is meant as one of them. */
 const DIRECTIONS = Array.from(

@@ -1,4 +1,4 @@
-import { phraseFinder, tokenize } from '@/features/text';
+import { phraseFinder, tokenize } from '@/features/language';
 
 const findOpening = phraseFinder({
   /** Before the words that the video ends on. */

@@ -1,5 +1,4 @@
-import type { PlacedQuantity } from '@/features/quantities';
-import { isIn, type Token, wordSet } from '@/features/text';
+import { isIn, type PlacedQuantity, type Token, wordSet } from '@/features/language';
 import {
   ADOPTION,
   BARRIERS,

@@ -1,7 +1,13 @@
 import { readIdea } from '@/features/brief';
-import type { Language } from '@/features/projects';
-import { quantitiesIn, sameCurrency } from '@/features/quantities';
-import { cleanText, detectLanguage, splitSentences, tokenize } from '@/features/text';
+import {
+  cleanText,
+  detectLanguage,
+  type Language,
+  quantitiesIn,
+  sameCurrency,
+  splitSentences,
+  tokenize,
+} from '@/features/language';
 import { type Figure, figuresOf } from './figures';
 import { findWordedOffer, FREE } from './lexicon';
 

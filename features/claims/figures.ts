@@ -1,6 +1,15 @@
-import type { ClaimKind, Language } from '@/features/projects';
-import { findPeriod, type PlacedQuantity, quantitiesIn, type Quantity, RANGE } from '@/features/quantities';
-import { isIn, splitSentences, wordSet } from '@/features/text';
+import {
+  findPeriod,
+  isIn,
+  type Language,
+  type PlacedQuantity,
+  quantitiesIn,
+  type Quantity,
+  RANGE,
+  splitSentences,
+  wordSet,
+} from '@/features/language';
+import type { ClaimKind } from '@/features/project';
 import { type Count, countsPeople, namesUsers, readCount } from './counts';
 import {
   BARGAIN,

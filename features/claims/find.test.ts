@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { type ClaimKind, type Language, LANGUAGES } from '@/features/projects';
-import { checkLine, findClaims } from '.';
+import { type Language, LANGUAGES } from '@/features/language';
+import type { ClaimKind } from '@/features/project';
+import { checkLine, findClaims } from './find';
 
 const UNSUPPORTED: [Language, string, ClaimKind][] = [
   ['en', 'Get it for just $9.99.', 'price'],

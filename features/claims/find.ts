@@ -1,4 +1,5 @@
-import type { ClaimKind, Language } from '@/features/projects';
+import type { Language } from '@/features/language';
+import type { ClaimKind } from '@/features/project';
 import { isSupported } from './facts';
 import { type Figure, figuresOf } from './figures';
 

@@ -1,2 +1,2 @@
-export * from './find';
-export * from './review';
+export { checkLine, findClaims } from './find';
+export { reviewClaims } from './review';

@@ -1,4 +1,4 @@
-import { phraseFinder, wordSet } from '@/features/text';
+import { phraseFinder, wordSet } from '@/features/language';
 
 /** What a count can be of. Ten thousand downloads are not ten thousand users. */
 export const COUNTED = {

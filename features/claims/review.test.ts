@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { type Claim, newProject, newScene, type Project } from '@/features/projects';
-import { reviewClaims } from '.';
+import { type Claim, newProject, newScene, type Project } from '@/features/project';
+import { reviewClaims } from './review';
 
 function saying(voiceLines: string[], claims: Claim[] = [], text = 'Dozy'): Project {
   const scenes = voiceLines.map((voiceLine, index) =>

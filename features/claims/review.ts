@@ -1,4 +1,4 @@
-import type { Claim, Project } from '@/features/projects';
+import type { Claim, Project } from '@/features/project';
 import { digestOf } from '@/utils';
 import { findClaims } from './find';
 

@@ -1,4 +1,4 @@
-import { isIn, type Token, tokenize } from '@/features/text';
+import { isIn, type Token, tokenize } from '@/features/language';
 import { LINKS } from './lexicon';
 
 /** One sentence in tokens, with the questions that the rules ask of it. */

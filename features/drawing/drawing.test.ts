@@ -1,6 +1,8 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { applyMatrix, channelsOf, ease, multiply, pose, progress, scaleOf, withAlpha } from './index';
+import { ease, progress } from './easing';
+import { applyMatrix, multiply, pose, scaleOf } from './matrix';
+import { channelsOf, withAlpha } from './ops';
 
 const number = fc.integer({ min: -500, max: 500 });
 const poses = fc.record({

@@ -1,6 +1,6 @@
 import { reviewClaims } from '@/features/claims';
 import { placeAssets } from '@/features/plan';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 
 const isEqual = (a: unknown, b: unknown) => a === b || JSON.stringify(a) === JSON.stringify(b);
 

@@ -1,4 +1,4 @@
-import type { Claim, Project } from '@/features/projects';
+import type { Claim, Project } from '@/features/project';
 import { editScene } from './scenes';
 
 const withClaim = (project: Project, id: string, change: Partial<Claim>): Project => ({

@@ -1,5 +1,5 @@
 import { expect, it } from 'vitest';
-import { newProject, newScene } from '@/features/projects';
+import { newProject, newScene } from '@/features/project';
 import { stressableWords, toggleStress } from './emphasis';
 
 it.each([

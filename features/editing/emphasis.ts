@@ -1,12 +1,13 @@
+import type { Language } from '@/features/language';
 import { contentOf } from '@/features/motion';
-import type { Language, Project, Scene } from '@/features/projects';
+import type { Project, Scene } from '@/features/project';
 import { changeScene } from './scenes';
 
 const OUTER_PUNCTUATION = /^[\s«“"([]+|[\s»”").,;:!?…،؛؟\]]+$/g;
 
 /** Each word of the headline and the voice line once, cut and matched as the video does it. */
 export function stressableWords(scene: Scene, language: Language) {
-  const bothLines = { ...scene, voiceLine: `${scene.text} ${scene.voiceLine}`, voiceStale: true };
+  const bothLines = { ...scene, voiceLine: `${scene.text} ${scene.voiceLine}`, voiceWords: [] };
   const words = contentOf(bothLines, language).spoken;
   return words
     .filter(({ key }, index) => key && words.findIndex((word) => word.key === key) === index)

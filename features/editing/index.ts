@@ -1,7 +1,10 @@
-export * from './after-edit';
-export * from './claims';
-export * from './emphasis';
-export * from './scenes';
-export * from './screenshots';
-export * from './split';
-export * from './whole-video';
+export { afterEdit, isSameVideo, videoOf } from './after-edit';
+export { confirmClaim, removeClaim, rewriteClaim } from './claims';
+export { stressableWords, toggleStress } from './emphasis';
+export { NO_CHOICES, withChoice } from './remix/choices';
+export { canRemix, canReorder, checkRemixable, hookOf, remix, undoRemix } from './remix/remix';
+export type { RemixChoices } from './remix/types';
+export { addSceneAfter, deleteScene, editScene, inLayout, setVowelledLine } from './scenes';
+export { shownScreenshots, toggleScreenshot } from './screenshots';
+export { isTooLongToSay, splitScene } from './split';
+export { setCaptions, setLocked, setPronunciation } from './whole-video';

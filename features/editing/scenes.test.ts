@@ -1,5 +1,5 @@
 import { expect, it } from 'vitest';
-import { type Asset, newProject, newScene } from '@/features/projects';
+import { type Asset, newProject, newScene } from '@/features/project';
 import { addSceneAfter, editScene } from './scenes';
 
 const sceneWith = (picture: string) =>

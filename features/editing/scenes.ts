@@ -1,6 +1,6 @@
-import { screenshotsOf } from '@/features/brand';
+import { splitWords } from '@/features/language';
 import { layoutById } from '@/features/motion';
-import { direct } from '@/features/plan';
+import { direct, leastMs, STEP_MS } from '@/features/plan';
 import {
   MAX_LINE_CHARS,
   MAX_SCENE_MS,
@@ -11,10 +11,9 @@ import {
   projectProblem,
   type Scene,
   type SceneLook,
+  screenshotsOf,
   UNSPOKEN,
-} from '@/features/projects';
-import { splitWords } from '@/features/text';
-import { leastMs, STEP_MS } from '@/features/timeline';
+} from '@/features/project';
 import { clamp, freshSeed } from '@/utils';
 
 type SceneChange = Partial<Pick<Scene, 'text' | 'voiceLine' | 'durationMs'> & Omit<SceneLook, 'seed' | 'energy'>>;
@@ -69,7 +68,7 @@ export function editScene(project: Project, id: string, change: SceneChange): Pr
 /** The user's own vowel marks for an Arabic line. An empty text gives the marking back to the model. */
 export const setVowelledLine = (project: Project, id: string, text: string): Project =>
   changeScene(project, id, (scene) => [
-    { ...scene, voiceLineVocalized: text.trim() || null, vocalizedByUser: text.trim() !== '', voiceStale: true },
+    { ...scene, voiceLineVocalized: text.trim() || null, vocalizedByUser: text.trim() !== '' },
   ]);
 
 export function deleteScene(project: Project, id: string): Project {

@@ -1,5 +1,5 @@
 import { layoutById } from '@/features/motion';
-import type { Asset, Project, Scene } from '@/features/projects';
+import type { Asset, Project, Scene } from '@/features/project';
 import { changeScene } from './scenes';
 
 /** A scene keeps its screenshots under any layout, but only a mockup shows them. */

@@ -1,7 +1,6 @@
 import { expect, it } from 'vitest';
-import { direct } from '@/features/plan';
-import { MAX_SCENE_MS, newProject, newScene, type SceneRole } from '@/features/projects';
-import { leastMs } from '@/features/timeline';
+import { direct, leastMs } from '@/features/plan';
+import { MAX_SCENE_MS, newProject, newScene, type SceneRole } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { editScene } from './scenes';
 import { isTooLongToSay, splitScene } from './split';

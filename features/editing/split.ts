@@ -1,5 +1,5 @@
-import { MAX_SCENE_MS, MIN_SCENE_MS, newScene, type Project, type Scene, UNSPOKEN } from '@/features/projects';
-import { leastMs } from '@/features/timeline';
+import { leastMs } from '@/features/plan';
+import { MAX_SCENE_MS, MIN_SCENE_MS, newScene, type Project, type Scene, UNSPOKEN } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { changeScene, insertScene } from './scenes';
 
@@ -7,7 +7,7 @@ const PAUSES = [/[.!?؟…]$/, /[,;:،؛]$/];
 
 /** Whether the scene's line takes more than the longest scene, so that the editor offers to split it. */
 export function isTooLongToSay(scene: Scene, { language }: Pick<Project, 'language'>): boolean {
-  const voiceMs = scene.voiceStale ? estimateSpeechMs(scene.voiceLine, language) : scene.voiceMs;
+  const voiceMs = scene.voiceAudioUri === null ? estimateSpeechMs(scene.voiceLine, language) : scene.voiceMs;
   return leastMs({ voiceMs }) > MAX_SCENE_MS;
 }
 

@@ -1,5 +1,5 @@
 import type { Film } from '@/features/drawing';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import type { VideoSettings } from './formats';
 
 /** A run of frames to encode as one silent MP4 that starts on a key frame at time zero. */

@@ -1,4 +1,4 @@
-import type { AspectRatio } from '@/features/projects';
+import type { AspectRatio } from '@/features/project';
 import type { ExportFormat } from './types';
 
 const SHORT_SIDES = { '720p': 720, '1080p': 1080, '2k': 1440, '4k': 2160 };

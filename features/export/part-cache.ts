@@ -1,5 +1,5 @@
 import { EncodedPacketSink, type Input } from 'mediabunny';
-import { projectPaths } from '@/features/projects';
+import { projectPaths } from '@/features/project';
 import type { Files } from '@/services/files';
 import { digestOf } from '@/utils';
 import { readMedia } from './mp4';

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { ASPECT_RATIOS } from '@/features/projects';
+import { ASPECT_RATIOS } from '@/features/project';
 import { cardProject, openCard } from '@/services/encoder/testing/card';
 import { estimateBytes, frameSize } from './formats';
 import { planSegments } from './segments';

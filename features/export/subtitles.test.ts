@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { type Language, newProject, newScene } from '@/features/projects';
+import type { Language } from '@/features/language';
+import { newProject, newScene } from '@/features/project';
 import { SUBTITLE_KINDS, subtitlesFor } from './subtitles';
 
 /** Scenes of 6 s, whose words take 300 ms each. */
@@ -9,7 +10,7 @@ function spoken(lines: string[], language: Language = 'en') {
     const words = voiceLine.split(' ').filter(Boolean);
     const voiceWords = words.map((text, index) => ({ text, startMs: index * 300, endMs: index * 300 + 300 }));
     const copy = { role: 'point', text: '', voiceLine, picture: '' } as const;
-    return newScene({ ...copy, emphasisWords: [], voiceWords, voiceStale: false, durationMs: 6000 });
+    return newScene({ ...copy, emphasisWords: [], voiceWords, durationMs: 6000 });
   });
   return newProject({ scenes, language });
 }
@@ -39,7 +40,7 @@ test('a long sentence breaks at its comma', () => {
 
 test('a line that was edited and not yet spoken is shown as it is now', () => {
   const project = spoken(['Old words']);
-  Object.assign(project.scenes[0]!, { voiceLine: 'New words', voiceStale: true });
+  Object.assign(project.scenes[0]!, { voiceLine: 'New words', voiceWords: [] });
   expect(textsOf(subtitlesFor(project, 'vtt'))).toEqual(['New words']);
 });
 

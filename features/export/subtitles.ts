@@ -1,5 +1,4 @@
-import type { Project, Scene, WordTiming } from '@/features/projects';
-import { sceneStarts, VOICE_LEAD_MS } from '@/features/timeline';
+import { type Project, type Scene, sceneStarts, VOICE_LEAD_MS, type WordTiming } from '@/features/project';
 
 export const SUBTITLE_KINDS = ['srt', 'vtt'] as const;
 export type SubtitleKind = (typeof SUBTITLE_KINDS)[number];
@@ -14,8 +13,8 @@ const RIGHT_TO_LEFT_MARK = '\u200F';
 const textOf = (words: readonly WordTiming[]) => words.map((word) => word.text).join(' ');
 
 /** A line that has not been spoken yet has its words spread over its scene. */
-function wordsOf({ voiceWords, voiceStale, voiceLine, durationMs }: Scene): WordTiming[] {
-  if (!voiceStale && voiceWords.length > 0) return voiceWords;
+function wordsOf({ voiceWords, voiceLine, durationMs }: Scene): WordTiming[] {
+  if (voiceWords.length > 0) return voiceWords;
   const words = voiceLine.split(/\s+/).filter(Boolean);
   const eachMs = (durationMs - VOICE_LEAD_MS) / words.length;
   return words.map((text, index) => ({ text, startMs: index * eachMs, endMs: (index + 1) * eachMs }));

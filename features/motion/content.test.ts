@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { contentOf, textOf } from './content';
 import { sceneOf } from './testing/films';
 

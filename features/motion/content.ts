@@ -1,8 +1,8 @@
-import { eachOnce, type Icon, iconFor, iconForNoun, iconsFor, type NamedIcon } from '@/features/icons';
-import { type Language, type Scene, type SceneRole } from '@/features/projects';
-import { type Quantity, type QuantityKind, readQuantities } from '@/features/quantities';
-import { VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/timeline';
+import { type Language, type Quantity, type QuantityKind, readQuantities } from '@/features/language';
+import { type Scene, type SceneRole, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
+import { eachOnce, iconFor, iconForNoun, iconsFor, type NamedIcon } from './icons/choose';
+import type { Icon } from './icons/icon';
 import { clausesOf, type List, listOf } from './lists';
 import { isLeaning, joinWords, unitsOf, withoutPause, type Word, wordsOf } from './text';
 
@@ -35,11 +35,8 @@ const MS_FOR_A_LETTER = 68;
 export const textOf = (words: readonly Word[]): string => words.map((word) => word.text).join(' ');
 
 /** A line that has not been spoken yet gets a likely timing, so that the editor's preview is near the result. */
-function spokenWords(
-  { voiceLine, voiceWords, voiceStale, emphasisWords, durationMs }: Scene,
-  name: string | null,
-): Word[] {
-  if (!voiceStale && voiceWords.length > 0) {
+function spokenWords({ voiceLine, voiceWords, emphasisWords, durationMs }: Scene, name: string | null): Word[] {
+  if (voiceWords.length > 0) {
     const timed = voiceWords.map(({ text, startMs, endMs }) => ({
       text,
       spoken: { startMs: VOICE_LEAD_MS + startMs, endMs: VOICE_LEAD_MS + endMs },

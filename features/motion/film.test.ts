@@ -1,23 +1,20 @@
 import { describe, expect, test } from 'vitest';
 import { type Film, group, type Op } from '@/features/drawing';
-import { LANGUAGES, type Scene, STYLE_IDS } from '@/features/projects';
-import { VOICE_LEAD_MS } from '@/features/timeline';
+import { LANGUAGES } from '@/features/language';
+import { type Scene, STYLE_IDS, VOICE_LEAD_MS } from '@/features/project';
 import { nodeBundled } from '@/services/bundled/bundled.node';
-import {
-  ANIMATIONS,
-  BACKGROUNDS,
-  CAPTION_STYLES,
-  contactSheet,
-  drawThumbnail,
-  LAYOUTS,
-  openFilm,
-  sampleProject,
-  STYLES,
-  TRANSITIONS,
-} from './index';
+import { ANIMATIONS } from './animations';
+import { BACKGROUNDS } from './backgrounds';
+import { CAPTION_STYLES } from './captions/styles';
+import { openFilm } from './film';
 import { times } from './kit';
+import { LAYOUTS } from './layouts';
+import { sampleProject } from './sample';
+import { contactSheet, drawThumbnail } from './stills';
+import { STYLES } from './styles';
 import { filmOf, painter, screenshotOf, voiced } from './testing/films';
 import { textsIn, wordsAt } from './testing/inspect';
+import { TRANSITIONS } from './transitions';
 
 const leaves = (ops: readonly Op[]): Op[] => ops.flatMap((op) => (op.op === 'group' ? leaves(op.children) : [op]));
 const firstShown = (film: Film, word: string) =>

@@ -1,6 +1,5 @@
 import type { Film, Op } from '@/features/drawing';
-import type { Project } from '@/features/projects';
-import { sceneStarts, totalMs } from '@/features/timeline';
+import { type Project, sceneStarts, totalMs } from '@/features/project';
 import type { Painter } from '@/services/painter';
 import { clamp, digestOf } from '@/utils';
 import { FRAMES } from './frame';
@@ -37,7 +36,17 @@ function plansOf(project: Project): ShotPlan[] {
 
 /** Leaves out what changes no frame of the scene itself. */
 function seenOf({ scene, ...plan }: ShotPlan) {
-  const { id, locked, transitionId, voiceAudioUri, voiceLineVocalized, vocalizedByUser, voiceMs, ...shown } = scene;
+  const {
+    id,
+    locked,
+    transitionId,
+    voiceAudioUri,
+    voiceLineVocalized,
+    vocalizedByUser,
+    voiceMs,
+    spokenFrom,
+    ...shown
+  } = scene;
   return { ...plan, shown };
 }
 

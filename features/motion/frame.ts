@@ -1,5 +1,5 @@
 import type { Rect } from '@/features/drawing';
-import type { AspectRatio } from '@/features/projects';
+import type { AspectRatio } from '@/features/project';
 
 export interface Frame {
   width: number;

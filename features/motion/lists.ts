@@ -1,4 +1,4 @@
-import { isIn, wordSet } from '@/features/text';
+import { isIn, wordSet } from '@/features/language';
 import { endsClause, endsSentence, isLeaning, withoutPause, type Word } from './text';
 
 export interface List {

@@ -1,5 +1,5 @@
 import type { Rect } from '@/features/drawing';
-import type { Mockup } from '@/features/projects';
+import type { Mockup } from '@/features/project';
 import { around, inset, roundedBox, times } from './kit';
 
 /** A device or window as SVG path data, from back to front. The screenshot is clipped to `screen`. */

@@ -1,4 +1,5 @@
-import { type Language, newProject, newScene, type Project, type SceneCopy, type SceneLook } from '@/features/projects';
+import type { Language } from '@/features/language';
+import { newProject, newScene, type Project, type SceneCopy, type SceneLook } from '@/features/project';
 import { layoutById } from './layouts';
 import { styleById } from './styles';
 

@@ -1,5 +1,5 @@
-import { blend, colorsFor, contrast, nearestReadable, schemeOf, type VideoColors } from '@/features/color';
-import type { Project } from '@/features/projects';
+import { blend, colorsFor, contrast, nearestReadable, schemeOf, type VideoColors } from '@/features/drawing';
+import type { Project } from '@/features/project';
 import type { Style } from './types';
 
 /** A scene with an odd seed takes the style's relief colours, so the director sets the rhythm of colour too. */

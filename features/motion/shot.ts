@@ -1,6 +1,5 @@
-import type { VideoColors } from '@/features/color';
-import { group, mix, type Op, pose, progress, type Rect } from '@/features/drawing';
-import type { AspectRatio, Asset, Scene } from '@/features/projects';
+import { group, mix, type Op, pose, progress, type Rect, type VideoColors } from '@/features/drawing';
+import type { AspectRatio, Asset, Scene } from '@/features/project';
 import { clamp, seededRandom } from '@/utils';
 import { backgroundAt, backgroundDocument } from './backgrounds';
 import { CAPTION_STYLES, captions, CAPTIONS_OFF, isRepeated } from './captions';
@@ -11,7 +10,7 @@ import { MARKS } from './kit/marks';
 import { layoutById } from './layouts';
 import { styleById } from './styles';
 import { type Shaper, typeset, type Word, wordsOf } from './text';
-import type { ProjectLook, Stage } from './types';
+import type { ProjectLook, SceneContext } from './types';
 
 /** All that one scene's frames depend on, as plain data. */
 export interface ShotPlan {
@@ -52,7 +51,7 @@ function wordsRoom({ scene, aspect, project }: ShotPlan, content: Content): Rect
     : { ...safe, height: share * safe.height };
 }
 
-function stageFor(plan: ShotPlan, content: Content, shape: Shaper, captioned: boolean, shown: Word[]): Stage {
+function contextFor(plan: ShotPlan, content: Content, shape: Shaper, captioned: boolean, shown: Word[]): SceneContext {
   const { scene, project, aspect } = plan;
   const { width, height, captions: band } = FRAMES[aspect];
   const safe = wordsRoom(plan, content);
@@ -97,23 +96,23 @@ export function prepareShot(plan: ShotPlan, shape: Shaper): Shot {
 
   function compose(captioned: boolean) {
     const shown: Word[] = [];
-    const stage = stageFor(plan, content, shape, captioned, shown);
-    return { stage, actors: layout.compose(stage), shown };
+    const context = contextFor(plan, content, shape, captioned, shown);
+    return { context, actors: layout.compose(context), shown };
   }
   // Captions stand aside, and give up their room, when the picture says the same words.
   const first = compose(captionStyle.id !== CAPTIONS_OFF && !isRepeated(content.spoken, content.headline));
-  const { stage, actors } =
-    first.stage.captionBand && isRepeated(content.spoken, first.shown, layout.closing ? CLOSING_ASIDES : 0)
+  const { context, actors } =
+    first.context.captionBand && isRepeated(content.spoken, first.shown, layout.closing ? CLOSING_ASIDES : 0)
       ? compose(false)
       : first;
 
-  const { width, height, rtl, captionBand } = stage;
+  const { width, height, rtl, captionBand } = context;
   const background = backgroundDocument(scene.backgroundId, { width, height, colors, rtl });
-  const decoration = layout.fullBleed ? [] : stage.style.decorate(stage);
-  const spoken = captionBand ? [captions(stage, captionBand, captionStyle, layout)] : [];
-  const middle = centerOf(stage.area);
-  const headStartMs = plan.opens && !stage.isCover ? HEAD_START_MS : 0;
-  const coverPush = stage.isCover && !layout.fullBleed ? COVER_PUSH : 0;
+  const decoration = layout.fullBleed ? [] : context.style.decorate(context);
+  const spoken = captionBand ? [captions(context, captionBand, captionStyle, layout)] : [];
+  const middle = centerOf(context.area);
+  const headStartMs = plan.opens && !context.isCover ? HEAD_START_MS : 0;
+  const coverPush = context.isCover && !layout.fullBleed ? COVER_PUSH : 0;
   return (timeMs) => {
     const pushed = mix(PUSH[scene.energy], 1, progress(timeMs, -400, scene.durationMs + 800));
     const scale = layout.closing ? 1 : pushed - coverPush * (1 - settle(timeMs, 0, COVER_PUSH_MS));

@@ -1,5 +1,5 @@
 import { type Film, group, type Op, pose, rect, shape } from '@/features/drawing';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import type { Painter } from '@/services/painter';
 import { CAPTIONS_OFF } from './captions';
 import { openFilm } from './film';

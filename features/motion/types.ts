@@ -1,6 +1,6 @@
-import type { Tone, VideoColors } from '@/features/color';
-import type { Easing, Op, Rect, Stroke } from '@/features/drawing';
-import type { AspectRatio, Asset, Energy, Language, Mockup, Scene, StyleId } from '@/features/projects';
+import type { Easing, Op, Rect, Stroke, Tone, VideoColors } from '@/features/drawing';
+import type { Language } from '@/features/language';
+import type { AspectRatio, Asset, Energy, Mockup, Scene, StyleId } from '@/features/project';
 import type { Random } from '@/utils';
 import type { Content } from './content';
 import type { Faces, SetOptions, TextBlock, Word } from './text';
@@ -9,7 +9,7 @@ import type { Faces, SetOptions, TextBlock, Word } from './text';
 export type Actor = (timeMs: number) => Op | null;
 
 /** Everything that a layout composes with. Sizes are drawing units: the frame's short side is 1080. */
-export interface Stage {
+export interface SceneContext {
   width: number;
   height: number;
   aspect: AspectRatio;
@@ -77,7 +77,7 @@ export interface Layout {
   /** It signs the video off: it gets the logo, the video's own colours and a camera that holds still. */
   closing?: boolean;
   /** From back to front. It copes with any words, and with none. */
-  compose(stage: Stage): Actor[];
+  compose(context: SceneContext): Actor[];
 }
 
 /** The shape that holds a picture, around (0, 0) with a radius of 100. */
@@ -136,7 +136,7 @@ export interface Style {
   emblem(colors: VideoColors): Emblem;
   finish(colors: VideoColors): Finish;
   /** Along the frame's edges, clear of the safe area. */
-  decorate(stage: Stage): Actor[];
+  decorate(context: SceneContext): Actor[];
 
   captionStyle: string;
   layouts: readonly string[];

@@ -1,10 +1,10 @@
 import { type Content, isRelief, layoutById, seedWith, type Style, styleById } from '@/features/motion';
-import type { Energy, Project, Scene } from '@/features/projects';
+import { type Energy, type Project, type Scene, screenshotsOf } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { favouring } from './choose';
 import { closingLayoutOf, hasOwnLayout, layoutFor } from './layouts';
 import { castPictures } from './pictures';
-import { castShowings, screenshotsOf } from './screenshots';
+import { castShowings } from './screenshots';
 import { styleFor } from './style';
 
 /** These carry nothing across the cut, so the words leave by themselves. */

@@ -1,5 +1,5 @@
 import { type Content, type Layout, layoutById, LAYOUTS, type Style } from '@/features/motion';
-import type { AspectRatio, Energy, Project, Scene } from '@/features/projects';
+import type { AspectRatio, Energy, Project, Scene } from '@/features/project';
 import type { Random } from '@/utils';
 import { weighted } from './choose';
 

@@ -1,7 +1,6 @@
-import { eachOnce, iconsFor, lookAlike, type NamedIcon } from '@/features/icons';
-import { type Content, contentOf } from '@/features/motion';
-import type { Project } from '@/features/projects';
-import { fold, isIn, wordSet } from '@/features/text';
+import { fold, isIn, wordSet } from '@/features/language';
+import { type Content, contentOf, eachOnce, iconsFor, lookAlike, type NamedIcon } from '@/features/motion';
+import type { Project } from '@/features/project';
 
 /** A picture may lead again once this many scenes have passed, and the video's subject after fewer. */
 const MEMORY = 7;

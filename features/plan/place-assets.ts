@@ -1,8 +1,8 @@
 import { contentOf, layoutById, styleById } from '@/features/motion';
-import type { Asset, Project, Scene } from '@/features/projects';
+import { type Asset, type Project, type Scene, screenshotsOf } from '@/features/project';
 import { seededRandom } from '@/utils';
 import { closingLayoutOf, hasOwnLayout, layoutFor } from './layouts';
-import { castShowings, isGroup, mockupOf, screenshotsOf } from './screenshots';
+import { castShowings, isGroup, mockupOf } from './screenshots';
 
 /** Keeps the screenshots that still exist and still want this mockup. A scene that loses them all needs a layout. */
 function withValidAssets(scene: Scene, screenshots: readonly Asset[], isCrowded: boolean): Scene {

@@ -13,8 +13,9 @@ import {
   type Project,
   type SceneRole,
   STYLE_IDS,
-} from '@/features/projects';
-import { direct, placeAssets } from './index';
+} from '@/features/project';
+import { direct } from './direct';
+import { placeAssets } from './place-assets';
 
 const SCRIPT: [SceneRole, string][] = [
   ['hook', 'Warm bread before the city wakes'],

@@ -1,13 +1,10 @@
-import type { Asset, Mockup, Project } from '@/features/projects';
+import type { Asset, Mockup, Project } from '@/features/project';
 
 /** The screenshots that one scene shows. The mockups' names are also their layouts' ids. */
 export interface Showing {
   mockup: Mockup;
   assetIds: string[];
 }
-
-export const screenshotsOf = ({ assets }: Project): Asset[] =>
-  assets.filter(({ kind }) => kind === 'screenshot').sort((a, b) => a.order - b.order);
 
 export const mockupOf = ({ mockup, width, height }: Asset): Mockup => mockup ?? (width > height ? 'browser' : 'phone');
 

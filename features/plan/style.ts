@@ -1,6 +1,6 @@
 import { readIdea } from '@/features/brief';
-import { type Project, STYLE_IDS, type StyleId } from '@/features/projects';
-import { isIn, splitWords, wordSet } from '@/features/text';
+import { isIn, splitWords, wordSet } from '@/features/language';
+import { type Project, STYLE_IDS, type StyleId } from '@/features/project';
 import type { Random } from '@/utils';
 import { weighted } from './choose';
 

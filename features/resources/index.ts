@@ -1,5 +1,5 @@
-export * from './checked-voice';
-export * from './manager';
-export * from './types';
-export * from './ready-voice';
+export { checkedVoice } from './checked-voice';
+export { createResourceManager, type ResourceTools } from './manager';
 export { isGguf } from './picked';
+export { readyVoice } from './ready-voice';
+export type { ResourceManager, ResourceStatus } from './types';

@@ -1,8 +1,8 @@
+import { type ResourceFile, resourcePath } from '@/config/resource';
 import english from '@/config/locales/en/download.json';
 import { type Downloads, Refusal } from '@/services/downloads';
 import type { Files } from '@/services/files';
 import { childController, isDiskFull, problemsOf, stopIfCancelled, unlessCancelled } from '@/utils';
-import { type ResourceFile, resourcePath } from './types';
 
 export const problem = problemsOf(english);
 

@@ -1,6 +1,7 @@
 import { createHash } from 'node:crypto';
 import fc from 'fast-check';
 import { describe, expect, it, vi } from 'vitest';
+import { type Resource } from '@/config/resource';
 import { createFetchDownloads } from '@/services/downloads/downloads.fetch';
 import { createPhoneDownloads } from '@/services/downloads/downloads.native';
 import type { Files } from '@/services/files';
@@ -10,7 +11,6 @@ import { device } from '@/testing/phone-storage';
 import { scratchFiles, scratchFolder } from '@/testing/scratch';
 import { seededRandom } from '@/utils';
 import { createResourceManager, type ResourceTools } from './manager';
-import type { Resource } from './types';
 
 vi.mock('expo-file-system', async () => (await import('@/testing/phone-storage')).expoFileSystem);
 vi.mock('expo-crypto', async () => (await import('@/testing/phone-storage')).expoCrypto);

@@ -1,3 +1,4 @@
+import { type Resource, type ResourceFile, resourcePath } from '@/config/resource';
 import type { Downloads } from '@/services/downloads';
 import type { Files } from '@/services/files';
 import {
@@ -22,7 +23,7 @@ import {
   verifyPartial,
 } from './install';
 import { installPicked, OWN_MODEL } from './picked';
-import { type Resource, type ResourceFile, type ResourceManager, resourcePath, type ResourceStatus } from './types';
+import { type ResourceManager, type ResourceStatus } from './types';
 
 const SPACE_MARGIN = 1.1;
 const NOTIFY_MS = 200;

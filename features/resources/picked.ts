@@ -1,6 +1,6 @@
+import { type Resource } from '@/config/resource';
 import type { Files } from '@/services/files';
 import { installedSize, placeVerified, problem } from './install';
-import type { Resource } from './types';
 
 /** A GGUF that the user picked in place of the release model. */
 export const OWN_MODEL = 'resources/own-model.gguf';

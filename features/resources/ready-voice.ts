@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { VOICES } from '@/features/voice';
 import type { ResourceManager } from './types';
 

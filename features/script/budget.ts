@@ -1,6 +1,6 @@
-import type { Language } from '@/features/projects';
-import { countWords } from '@/features/text';
-import { sceneCountFor, STEP_MS, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/timeline';
+import { countWords, type Language } from '@/features/language';
+import { STEP_MS } from '@/features/plan';
+import { sceneCountFor, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { clamp, sum } from '@/utils';
 import type { Material } from './material';

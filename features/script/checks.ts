@@ -1,12 +1,19 @@
 import { findClaims } from '@/features/claims';
-import { readQuantities } from '@/features/quantities';
-import { countWords, editDistance, fold, hasArabic, splitSentences, splitWords } from '@/features/text';
+import {
+  countWords,
+  editDistance,
+  fold,
+  hasArabic,
+  readQuantities,
+  splitSentences,
+  splitWords,
+} from '@/features/language';
 import { endsDangling } from './clauses';
 import { hasPrice, isWrittenIn, type Material, saysVous } from './material';
 import type { Beat } from './outline';
 import { isA, piecesOf } from './phrasing';
 import { exampleLines } from './prompt';
-import type { Draft } from './scene-copy';
+import type { WrittenLine } from './scene-copy';
 import { sourceOf } from './source';
 import { rootsOf, shareIn, shortName, withoutName } from './vocabulary';
 import { WORDINGS } from './wording';
@@ -103,7 +110,7 @@ export interface Assignment {
   beat: Beat;
   task: string;
   wantsName: boolean;
-  earlier: readonly Draft[];
+  earlier: readonly WrittenLine[];
   later: readonly Beat[];
 }
 

@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { countWords, fold, hasArabic, splitSentences, wordSet } from '@/features/text';
+import { countWords, fold, hasArabic, type Language, splitSentences, wordSet } from '@/features/language';
 import { hasVerb, isA, mayBeVerb, type Piece, piecesOf } from './phrasing';
 import { DANGLING } from './vocabulary';
 

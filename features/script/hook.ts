@@ -1,8 +1,7 @@
-import type { Project, SceneCopy } from '@/features/projects';
-import { VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/timeline';
+import { type Project, type SceneCopy, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import type { AiEngine } from '@/services/ai';
 import { clamp, freshSeed } from '@/utils';
-import { openDesk } from './desk';
+import { openLineWriter } from './line-writer';
 import { materialOf } from './material';
 import { freeBeat } from './outline';
 import { scriptProblem } from './problem';
@@ -24,9 +23,9 @@ export async function rewriteHook(
     idea.sentences.length > 0 ? idea : { ...idea, sentences: scenes.slice(1).map((scene) => scene.voiceLine) };
   const longMs = clamp((scenes[0]?.durationMs ?? Infinity) - VOICE_LEAD_MS - VOICE_TAIL_MS, ...LINE_MS);
   const room = { leastMs: longMs * 0.5, aimMs: longMs * 0.8, longMs, mostMs: longMs * 1.25 };
-  const desk = openDesk(material, engine, { seed, shareMs: room.aimMs, signal, others: scenes });
+  const writer = openLineWriter(material, engine, { seed, shareMs: room.aimMs, signal, others: scenes });
   for (let round = 0; round < ROUNDS; round++) {
-    const draft = await desk.write(freeBeat('open'), room);
+    const draft = await writer.write(freeBeat('open'), room);
     if (draft) return scenesFrom([draft], material, Infinity)[0]!;
   }
   throw scriptProblem('script.noHook');

@@ -1,5 +1,5 @@
 export { rewriteHook } from './hook';
 export { checkLanguage } from './material';
-export { MAX_SCRIPT_CHARS, parseOwnScript } from './own-script';
+export { parseOwnScript } from './own-script';
 export { arrangeOwnWords } from './own-words';
 export { type Script, writeScript } from './write';

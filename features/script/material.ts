@@ -1,7 +1,16 @@
 import { readIdea } from '@/features/brief';
-import type { Language, Project } from '@/features/projects';
-import { readQuantities } from '@/features/quantities';
-import { cleanText, detectLanguage, fold, isForeign, splitSentences, splitWords, wordSet } from '@/features/text';
+import {
+  cleanText,
+  detectLanguage,
+  fold,
+  isForeign,
+  type Language,
+  readQuantities,
+  splitSentences,
+  splitWords,
+  wordSet,
+} from '@/features/language';
+import type { Project } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { punctuated } from './phrasing';
 import { scriptProblem } from './problem';

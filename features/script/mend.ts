@@ -1,4 +1,4 @@
-import { countWords, fold, isDictionaryWord } from '@/features/text';
+import { countWords, fold, isDictionaryWord } from '@/features/language';
 import type { Material } from './material';
 import type { Beat } from './outline';
 import { asSentence, asTitle, spellName, withoutMarkup } from './tidy';

@@ -1,5 +1,5 @@
-import { type Language, MAX_LINE_CHARS, MAX_SCENES, type Project, type SceneCopy } from '@/features/projects';
-import { isForeign, splitSentences } from '@/features/text';
+import { isForeign, type Language, splitSentences } from '@/features/language';
+import { MAX_LINE_CHARS, MAX_SCENES, type Project, type SceneCopy } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { sum } from '@/utils';
 import { rowsOf } from './pasted';

@@ -1,4 +1,4 @@
-import { MAX_SCENES, MIN_SCENES, type Project, type SceneCopy } from '@/features/projects';
+import { MAX_SCENES, MIN_SCENES, type Project, type SceneCopy } from '@/features/project';
 import { sum } from '@/utils';
 import { budgetFor, speechMsOf } from './budget';
 import { isWrittenIn, type Material, materialOf } from './material';

@@ -1,10 +1,12 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { LANGUAGES, MAX_IDEA_CHARS, MAX_LINE_CHARS, MAX_SCENES, newProject, type Project } from '@/features/projects';
+import { LANGUAGES } from '@/features/language';
+import { MAX_IDEA_CHARS, MAX_LINE_CHARS, MAX_SCENES, newProject, type Project } from '@/features/project';
 import { Problem } from '@/utils';
 import { speechMsOf } from './budget';
 import { beginningsOf } from './clauses';
-import { arrangeOwnWords, MAX_SCRIPT_CHARS, parseOwnScript } from './index';
+import { MAX_SCRIPT_CHARS, parseOwnScript } from './own-script';
+import { arrangeOwnWords } from './own-words';
 import { headlinesFrom } from './phrasing';
 
 const parse = (ownScript: string) => parseOwnScript(newProject({ ownScript })).scenes;
@@ -191,7 +193,7 @@ test.each([
   ['Your ideas stay safe, wherever the day takes you.', ['Your ideas stay safe']],
   ['When the day gets busy, your ideas stay safe.', []],
   ['It keeps your notes, lists, and sketches in one place.', []],
-  ['Lost another idea? Never again, with a tidy desk.', ['Lost another idea?']],
+  ['Lost another idea? Never again, with a tidy writer.', ['Lost another idea?']],
 ])('“%s” is shortened only where it stays whole', (line, beginnings) => {
   expect(beginningsOf(line)).toEqual(beginnings);
 });

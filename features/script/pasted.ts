@@ -1,4 +1,4 @@
-import { cleanText, countWords, fold } from '@/features/text';
+import { cleanText, countWords, fold } from '@/features/language';
 import { scriptProblem } from './problem';
 
 /** A line of the user's script that holds a scene. With `isPlain`, it gave no on-screen text. */

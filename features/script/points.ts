@@ -1,4 +1,4 @@
-import { countWords, splitWords, wordSet } from '@/features/text';
+import { countWords, splitWords, wordSet } from '@/features/language';
 import { divide } from './clauses';
 import type { Material } from './material';
 import { rootsOf, withoutName } from './vocabulary';

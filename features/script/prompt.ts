@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { countWords } from '@/features/text';
+import { countWords, type Language } from '@/features/language';
 import { type Field, lineOf, type Prompt } from '@/services/ai';
 import { clamp } from '@/utils';
 import { speechMsOf, wordsIn } from './budget';

@@ -1,11 +1,11 @@
 import { divide } from './clauses';
 import type { Material } from './material';
 import { ownLine } from './own-words';
-import type { Draft } from './scene-copy';
+import type { WrittenLine } from './scene-copy';
 import { rootsOf, shareIn } from './vocabulary';
 
 /** Where long lines left no time for every planned scene, the longest are spread over two. */
-function spread(drafts: readonly Draft[], count: number, material: Material): readonly Draft[] {
+function spread(drafts: readonly WrittenLine[], count: number, material: Material): readonly WrittenLine[] {
   const [longest] = drafts
     .slice(0, -1)
     .map((draft, at) => ({
@@ -26,12 +26,12 @@ function spread(drafts: readonly Draft[], count: number, material: Material): re
 }
 
 /** Where short lines took more scenes than were planned, the shortest neighbours share one. */
-function gather(drafts: readonly Draft[], count: number, material: Material): readonly Draft[] {
+function gather(drafts: readonly WrittenLine[], count: number, material: Material): readonly WrittenLine[] {
   if (drafts.length <= count) return drafts;
   const lengths = drafts.map(({ voiceLine }) => material.msOf(voiceLine));
   const pairs = lengths.slice(1, -2).map((ms, index) => ms + lengths[index + 2]!);
   const at = 1 + pairs.indexOf(Math.min(...pairs));
-  const [first, second] = drafts.slice(at, at + 2) as [Draft, Draft];
+  const [first, second] = drafts.slice(at, at + 2) as [WrittenLine, WrittenLine];
   const joined = {
     ...(lengths[at]! >= lengths[at + 1]! ? first : second),
     voiceLine: `${first.voiceLine} ${second.voiceLine}`,
@@ -40,5 +40,5 @@ function gather(drafts: readonly Draft[], count: number, material: Material): re
 }
 
 /** The same words in `count` scenes, as far as their sentences allow. The close stays as it is. */
-export const recut = (drafts: readonly Draft[], count: number, material: Material): readonly Draft[] =>
+export const recut = (drafts: readonly WrittenLine[], count: number, material: Material): readonly WrittenLine[] =>
   gather(spread(drafts, count, material), count, material);

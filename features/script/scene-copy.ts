@@ -1,12 +1,12 @@
-import { iconForNoun, iconsFor } from '@/features/icons';
-import type { SceneCopy, SceneRole } from '@/features/projects';
-import { splitWords } from '@/features/text';
+import { splitWords } from '@/features/language';
+import { iconForNoun, iconsFor } from '@/features/motion';
+import type { SceneCopy, SceneRole } from '@/features/project';
 import type { Material } from './material';
 import { headlinesFrom, piecesOf } from './phrasing';
 import { isLight, rootOf, rootsOf } from './vocabulary';
 
 /** A scene's words. Code fills in a headline or a picture that is empty. */
-export type Draft = Pick<SceneCopy, 'text' | 'voiceLine' | 'picture'>;
+export type WrittenLine = Pick<SceneCopy, 'text' | 'voiceLine' | 'picture'>;
 type Subject = Pick<Material, 'language' | 'name' | 'kind'>;
 
 const isFigure = (text: string) => /\p{Nd}/u.test(text);
@@ -27,7 +27,7 @@ function byWeight(line: string, { language, name }: Subject, nameWeight: number)
 }
 
 /** One word of the headline, and one of the voice line that would not give the headline a second. */
-function emphasisOf({ text, voiceLine }: Draft, subject: Subject): string[] {
+function emphasisOf({ text, voiceLine }: WrittenLine, subject: Subject): string[] {
   const [shown] = byWeight(text, subject, 3);
   const taken = rootsOf(text);
   const said = byWeight(voiceLine, subject, 0).find((word) => word === shown || !taken.includes(rootsOf(word)[0]!));
@@ -39,7 +39,11 @@ function emphasisOf({ text, voiceLine }: Draft, subject: Subject): string[] {
 }
 
 /** The model's word, or else one of the scene's own. Either way it shows something that no earlier scene shows. */
-function pictureOf({ text, voiceLine, picture }: Draft, subject: Subject, earlier: readonly Draft[]): string {
+function pictureOf(
+  { text, voiceLine, picture }: WrittenLine,
+  subject: Subject,
+  earlier: readonly WrittenLine[],
+): string {
   const { language, name } = subject;
   const icons = new Map<string, string | undefined>();
   function iconOf(word: string) {
@@ -66,7 +70,7 @@ function pictureOf({ text, voiceLine, picture }: Draft, subject: Subject, earlie
 export function headlineFor(
   voiceLine: string,
   { language, name }: Subject,
-  earlier: readonly Draft[],
+  earlier: readonly WrittenLine[],
   closes: boolean,
 ) {
   const isNameNew = earlier.every(({ text }) => !text.includes(name ?? ''));
@@ -82,7 +86,7 @@ function roleAt(index: number, count: number, { kind }: Subject): SceneRole {
 
 /** With a `count` beyond the drafts, the video goes on after them. Those in `done` are not made again. */
 export function scenesFrom(
-  drafts: readonly Draft[],
+  drafts: readonly WrittenLine[],
   subject: Subject,
   count = drafts.length,
   done: readonly SceneCopy[] = [],

@@ -1,4 +1,4 @@
-import { fold } from '@/features/text';
+import { fold } from '@/features/language';
 import { isWrittenIn, type Material } from './material';
 import { rootsOf, shareIn } from './vocabulary';
 import { WORDINGS } from './wording';

@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { cleanLine } from '@/features/text';
+import { cleanLine, type Language } from '@/features/language';
 
 const EMOJI = /[\p{Extended_Pictographic}\p{Regional_Indicator}\u{1f3fb}-\u{1f3ff}\u200d\ufe0f]/gu;
 const TAG = /<\|?\/?[a-z_][\w.]{0,40}\|?>/gi;

@@ -1,4 +1,4 @@
-import { fold, isDictionaryWord, splitWords, stemsOf, wordSet } from '@/features/text';
+import { fold, isDictionaryWord, splitWords, stemsOf, wordSet } from '@/features/language';
 
 /** Words that promise more, so that no sentence or headline ends on one. */
 export const DANGLING = wordSet(`a an the and or but of to for with from by at as than that your our my their its every

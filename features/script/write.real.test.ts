@@ -1,10 +1,10 @@
 import { expect, test } from 'vitest';
-import { newProject } from '@/features/projects';
+import { newProject } from '@/features/project';
 import { createNodeEngine } from '@/services/ai/ai.node';
 import { standInModel } from '@/testing/models';
 import { sum } from '@/utils';
 import { speechMsOf } from './budget';
-import { writeScript } from './index';
+import { writeScript } from './write';
 
 test('a real model writes a full 30 s script from a bare idea, within the token budget', async () => {
   const engine = createNodeEngine(() => standInModel(), 1);

@@ -1,15 +1,15 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { findClaims } from '@/features/claims';
-import { type Language, newProject, newScene, type Project, type SceneCopy } from '@/features/projects';
-import { countWords } from '@/features/text';
-import { sceneCountFor } from '@/features/timeline';
+import { countWords, type Language } from '@/features/language';
+import { newProject, newScene, type Project, type SceneCopy, sceneCountFor } from '@/features/project';
 import { type AiEngine, mapFields } from '@/services/ai';
 import { createFakeEngine, type FakeScene, FIXED_PLANS } from '@/services/ai/ai.fake';
 import { Cancelled, seededRandom, sum } from '@/utils';
 import { speechMsOf } from './budget';
-import { rewriteHook, writeScript } from './index';
+import { rewriteHook } from './hook';
 import { WORDINGS } from './wording';
+import { writeScript } from './write';
 
 const NIMBUS = { prompt: '30 seconds promo for Nimbus Notes, bold', productName: 'Nimbus Notes', targetSeconds: 30 };
 const BAKERY = {
@@ -176,9 +176,9 @@ describe('a line', () => {
   });
 
   test.each([
-    ['_Fresh_ --- ideas arrive **daily** at your desk', 'Fresh ideas arrive daily at your desk.'],
-    ['```json\nFresh ideas arrive daily at your desk.\n```', 'Fresh ideas arrive daily at your desk.'],
-    ['- "Fresh ideas arrive daily at your desk 🥖"<|im_end|>', 'Fresh ideas arrive daily at your desk.'],
+    ['_Fresh_ --- ideas arrive **daily** at your writer', 'Fresh ideas arrive daily at your writer.'],
+    ['```json\nFresh ideas arrive daily at your writer.\n```', 'Fresh ideas arrive daily at your writer.'],
+    ['- "Fresh ideas arrive daily at your writer 🥖"<|im_end|>', 'Fresh ideas arrive daily at your writer.'],
     ['Lost an idea again today? Lost a list? Lost it?', 'Lost an idea again today? Lost a list?'],
     ['With nimbusnotes, your best ideas always stay close.', 'Your best ideas always stay close.'],
     [

@@ -1,14 +1,14 @@
-import { MIN_SCENES, type Project, type SceneCopy } from '@/features/projects';
+import { MIN_SCENES, type Project, type SceneCopy } from '@/features/project';
 import type { AiEngine, TokenCount } from '@/services/ai';
 import { clamp, stopIfCancelled, sum } from '@/utils';
 import { type Budget, budgetFor } from './budget';
-import { type Attempt, openDesk, type Room } from './desk';
+import { type Attempt, openLineWriter, type LineBudget } from './line-writer';
 import { materialOf } from './material';
 import { type Beat, freeBeat, outline } from './outline';
 import { ownScenes } from './own-words';
 import { scriptProblem } from './problem';
 import { recut } from './recut';
-import { type Draft, scenesFrom } from './scene-copy';
+import { type WrittenLine, scenesFrom } from './scene-copy';
 
 export interface WriteOptions {
   signal?: AbortSignal;
@@ -37,7 +37,7 @@ const USABLE_FILL = 0.5;
 const SQUEEZE = 0.85;
 
 /** Shares out the time that is left, so that each line makes up for those before it. */
-function roomFor(beat: Beat, later: readonly Beat[], spentMs: number, budget: Budget): Room {
+function roomFor(beat: Beat, later: readonly Beat[], spentMs: number, budget: Budget): LineBudget {
   const usualMs = budget.aimMs / budget.scenes;
   const laterWeight = sum(later.map(({ weight }) => weight));
   const unitMs = Math.min((budget.aimMs - spentMs) / (beat.weight + laterWeight), 1.4 * usualMs);
@@ -65,15 +65,15 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   const { name, msOf } = material;
   const budget = budgetFor(project.targetSeconds, material);
   const shareMs = budget.aimMs / budget.scenes;
-  const desk = openDesk(material, engine, { seed: project.seed, shareMs, signal });
+  const writer = openLineWriter(material, engine, { seed: project.seed, shareMs, signal });
 
   const beats = outline(material, budget);
-  const scenes: Draft[] = [];
+  const scenes: WrittenLine[] = [];
   let shown: SceneCopy[] = [];
   const spentMs = () => sum(scenes.map(({ voiceLine }) => msOf(voiceLine)));
   let [ownLines, failures, spare] = [0, 0, SPARE_BEATS];
 
-  for (let beat = beats.shift(); beat && !desk.isOutOfDepth(); beat = beats.shift()) {
+  for (let beat = beats.shift(); beat && !writer.isOutOfDepth(); beat = beats.shift()) {
     stopIfCancelled(signal);
     const isTrusted = failures < PATIENCE;
     const hasRoom = scenes.length + 1 < budget.scenes && spentMs() + (beat.weight + 0.7) * shareMs < budget.mostMs;
@@ -87,9 +87,9 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
       !beat.point && (beat.job === 'tell' || beat.job === 'expand') && scenes.length + beats.length >= MIN_SCENES;
     if (isFiller && spentMs() + owedMs + 0.6 * shareMs > budget.mostMs) continue;
 
-    const asked = desk.attempts.length;
-    const draft = await desk.write(beat, roomFor(beat, beats, spentMs(), budget), beats, isTrusted ? undefined : 0);
-    if (desk.attempts.length > asked) failures = draft && !draft.isOwn ? 0 : failures + 1;
+    const asked = writer.attempts.length;
+    const draft = await writer.write(beat, roomFor(beat, beats, spentMs(), budget), beats, isTrusted ? undefined : 0);
+    if (writer.attempts.length > asked) failures = draft && !draft.isOwn ? 0 : failures + 1;
     if (draft?.isOwn && !beat.verbatim) ownLines++;
     const words = draft ?? (beat.job === 'close' && name ? { text: name, voiceLine: `${name}.`, picture: '' } : null);
     if (!words) continue;
@@ -99,22 +99,22 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   }
 
   const isShort = () => project.targetSeconds !== null && spentMs() < TOPPED_UP_FILL * budget.videoMs;
-  while (isShort() && scenes.length >= MIN_SCENES && failures < PATIENCE && !desk.isOutOfDepth() && spare-- > 0) {
+  while (isShort() && scenes.length >= MIN_SCENES && failures < PATIENCE && !writer.isOutOfDepth() && spare-- > 0) {
     const beat = freeBeat('tell');
     const room = roomFor(beat, [], Math.max(spentMs(), budget.aimMs - shareMs), budget);
-    const draft = await desk.write(beat, room);
+    const draft = await writer.write(beat, room);
     failures = draft ? 0 : failures + 1;
     if (draft) scenes.splice(-1, 0, draft);
   }
 
-  const { attempts } = desk;
+  const { attempts } = writer;
   const count = (key: keyof TokenCount) => sum(attempts.map(({ tokens }) => tokens[key]));
   const tokens = { prompt: count('prompt'), generated: count('generated') };
-  if (!desk.isOutOfDepth() && scenes.length >= MIN_SCENES && spentMs() >= USABLE_FILL * budget.videoMs) {
+  if (!writer.isOutOfDepth() && scenes.length >= MIN_SCENES && spentMs() >= USABLE_FILL * budget.videoMs) {
     return { scenes: scenesFrom(recut(scenes, budget.scenes, material), material), tokens, attempts, ownLines };
   }
   const own = ownScenes(material, project.targetSeconds);
-  if (!own) throw scriptProblem(desk.isOutOfDepth() ? 'script.language' : 'script.unusable');
+  if (!own) throw scriptProblem(writer.isOutOfDepth() ? 'script.language' : 'script.unusable');
   onScenes?.(own);
   return { scenes: own, tokens, attempts, ownLines: own.length };
 }

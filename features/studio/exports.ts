@@ -1,27 +1,27 @@
-import { needsPurchase, type Purchases } from '@/features/billing';
 import { isSameVideo } from '@/features/editing';
 import { type ExportFormat, type ExportJob, exportProblem } from '@/features/export';
-import { checkExportable } from '@/features/generation';
-import { fileNameFor, projectPaths, projectProblem } from '@/features/projects';
-import type { Store } from '@/features/store';
+import { fileNameFor, projectPaths, projectProblem } from '@/features/project';
 import { Cancelled, newId, stopIfCancelled } from '@/utils';
-import type { Desk } from './desk';
+import type { ProjectQueue } from './project-queue';
+import { checkExportable } from './generation/export-gate';
+import { needsPurchase, type Purchases } from './purchases';
+import type { Store } from './store/store';
 import type { Platform, Studio } from './types';
 
 interface Tools extends Pick<Platform, 'files' | 'encoder'>, Pick<Studio, 'preview'> {
   store: Store;
-  desk: Desk;
+  queue: ProjectQueue;
   purchases: Purchases;
 }
 
 /** The only way from a project to an MP4, so the checks here hold for every screen. */
-export function createExports({ files, encoder, store, desk, purchases, preview }: Tools) {
+export function createExports({ files, encoder, store, queue, purchases, preview }: Tools) {
   let running: { job: ExportJob; done: Promise<ExportJob> } | null = null;
 
   async function encode(job: ExportJob, change: (fields: Partial<ExportJob>) => void, signal: AbortSignal) {
     const { projectId: id, resolution, fps, codec } = job;
     if (needsPurchase(job) && !(await purchases.status()).unlocked) throw projectProblem('project.needsPurchase');
-    await desk.withProject(id, async (project) => checkExportable(project), signal);
+    await queue.withProject(id, async (project) => checkExportable(project), signal);
     // Edits made from here on belong to the next export.
     const { project, soundtrack } = await preview(id, { signal });
     checkExportable(project);
@@ -49,7 +49,7 @@ export function createExports({ files, encoder, store, desk, purchases, preview 
     }
 
     await store.saveExport({ ...job, state: 'done', progress: 1, outputUri: output });
-    await desk.withProject(id, async (now) => {
+    await queue.withProject(id, async (now) => {
       if (isSameVideo(now, project)) await store.saveProject({ ...now, status: 'exported' });
     });
     if (earlier) await files.remove(earlier.slice(0, earlier.lastIndexOf('/')));
@@ -84,7 +84,9 @@ export function createExports({ files, encoder, store, desk, purchases, preview 
       onChange?.({ ...job });
     };
     change({});
-    const done = desk.track(projectId, parent, (signal) => encode(job, change, signal).finally(() => (running = null)));
+    const done = queue.track(projectId, parent, (signal) =>
+      encode(job, change, signal).finally(() => (running = null)),
+    );
     running = { job, done };
     return done;
   };

@@ -1,8 +1,8 @@
-import { projectPaths, storedFilesOf } from '@/features/projects';
-import type { Store } from '@/features/store';
+import { projectPaths, storedFilesOf } from '@/features/project';
 import type { Files } from '@/services/files';
 import { sum } from '@/utils';
-import type { Desk } from './desk';
+import type { ProjectQueue } from './project-queue';
+import type { Store } from './store/store';
 
 /** Voice samples, which belong to no project. */
 export const SAMPLES = 'samples';
@@ -10,7 +10,12 @@ export const SAMPLES = 'samples';
 const withoutExtension = (path: string) => path.replace(/\.[^./]*$/, '');
 
 /** Finds the files that nothing needs. `isExporting` spares a project whose caches are being read. */
-export function createHousekeeping(files: Files, store: Store, desk: Desk, isExporting: (id: string) => boolean) {
+export function createHousekeeping(
+  files: Files,
+  store: Store,
+  queue: ProjectQueue,
+  isExporting: (id: string) => boolean,
+) {
   /** What a kill or an edit left behind and, with `caches`, what can be made again. */
   async function spareFiles(id: string, caches: boolean) {
     if (isExporting(id)) return [];
@@ -36,7 +41,7 @@ export function createHousekeeping(files: Files, store: Store, desk: Desk, isExp
   }
 
   const sweep = (id: string, caches: boolean) =>
-    desk.inTurn(id, async () => {
+    queue.inTurn(id, async () => {
       if (isExporting(id)) return;
       if (!(await store.getProject(id))) await files.remove(projectPaths(id).root);
       for (const { path } of await spareFiles(id, caches)) await files.remove(path);

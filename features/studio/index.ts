@@ -1,2 +1,10 @@
-export * from './studio';
-export * from './types';
+export { checkExportable, openClaimsOf } from './generation/export-gate';
+export { generate } from './generation/pipeline';
+export { catchUp } from './generation/preview';
+export { soundtrackOf } from './generation/soundtrack';
+export type { GenerationOptions, GenerationProgress, MediaTools, Notice, PipelineTools } from './generation/types';
+export { HIGH_RESOLUTION, needsPurchase } from './purchases';
+export { openSavedProject } from './saved-project';
+export { DEFAULT_SETTINGS, type Settings } from './settings';
+export { createStudio } from './studio';
+export type { Platform, Studio } from './types';

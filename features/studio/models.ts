@@ -1,12 +1,13 @@
 import { MODEL } from '@/config/resources';
-import type { Workshop } from '@/features/generation';
-import { importLink } from '@/features/link';
-import { type Language, projectProblem } from '@/features/projects';
+import { importLink } from '@/features/brief';
+import type { Language } from '@/features/language';
+import { projectProblem } from '@/features/project';
 import { checkedVoice, readyVoice, type ResourceManager } from '@/features/resources';
 import { writeScript } from '@/features/script';
-import type { Store } from '@/features/store';
 import type { AiEngine } from '@/services/ai';
 import { createTurns, stopIfCancelled } from '@/utils';
+import type { PipelineTools } from './generation/types';
+import type { Store } from './store/store';
 import type { Platform, Readiness } from './types';
 
 /** The language model and the voices. They take turns, because a phone has memory for only one of them. */
@@ -29,7 +30,7 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
       return resources.checkOnFailure(MODEL.id, written);
     });
 
-  const workshop: Workshop = {
+  const tools: PipelineTools = {
     files,
     painter,
     voice: {
@@ -54,5 +55,5 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
     return { engine: (await engine.isAvailable(language)) ? source : null, voiceId: await voiceIn(language, null) };
   }
 
-  return { workshop, withEngine, readiness };
+  return { tools, withEngine, readiness };
 }

@@ -2,12 +2,11 @@ import fs from 'node:fs';
 import path from 'node:path';
 import { expect, it, vi } from 'vitest';
 import { confirmClaim, editScene, removeClaim } from '@/features/editing';
-import type { Notice } from '@/features/generation';
-import { projectPaths, storedFilesOf } from '@/features/projects';
-import { totalMs } from '@/features/timeline';
+import { isVoiceStale, projectPaths, storedFilesOf, totalMs } from '@/features/project';
 import { scratchFolder } from '@/testing/scratch';
 import { generated, IDEA, studioWithVoices, testPlatform } from '@/testing/studio';
 import { Cancelled } from '@/utils';
+import type { Notice } from './generation/types';
 import { createStudio } from './studio';
 
 const HD = { resolution: '720p', fps: 30, codec: 'h264' } as const;
@@ -100,12 +99,12 @@ it('speaks only the changed line again, and a clip that was lost', async () => {
   const { platform, studio } = await setUp();
   const { id, scenes } = await generated(studio);
   const edited = await studio.editProject(id, (now) => editScene(now, scenes[1]!.id, { voiceLine: 'Something new.' }));
-  expect(edited.scenes[1]!.voiceStale).toBe(true);
+  expect(isVoiceStale(edited, edited.scenes[1]!)).toBe(true);
   await platform.files.remove(scenes[2]!.voiceAudioUri!);
   platform.voice.said.length = 0;
   const { project } = await studio.preview(id);
   expect(platform.voice.said).toEqual(['Something new.', scenes[2]!.voiceLine]);
-  expect(project.scenes.some((scene) => scene.voiceStale)).toBe(false);
+  expect(project.scenes.some((scene) => isVoiceStale(project, scene))).toBe(false);
 });
 
 it('exports no open claim, and 4K only after the purchase', async () => {

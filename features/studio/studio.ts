@@ -1,17 +1,18 @@
-import { createPurchases } from '@/features/billing';
-import { afterEdit, isSameVideo } from '@/features/editing';
-import { catchUp, generate, narrate, saveThumbnail, soundtrackFolder, soundtrackOf } from '@/features/generation';
-import { newProject, type Project, projectPaths, storedFilesOf, withMovedFiles } from '@/features/projects';
-import { checkRemixable, hookOf, remix } from '@/features/remix';
+import { afterEdit, checkRemixable, hookOf, isSameVideo, remix } from '@/features/editing';
+import { newProject, type Project, projectPaths, storedFilesOf, totalMs, withMovedFiles } from '@/features/project';
 import { createResourceManager } from '@/features/resources';
 import { rewriteHook } from '@/features/script';
-import { openStore } from '@/features/store';
-import { totalMs } from '@/features/timeline';
 import { Cancelled, digestOf, explainStorage, freshSeed, newId, stopIfCancelled } from '@/utils';
-import { createDesk } from './desk';
+import { createProjectQueue } from './project-queue';
 import { createExports } from './exports';
+import { narrate } from './generation/narrate';
+import { generate } from './generation/pipeline';
+import { catchUp, saveThumbnail } from './generation/preview';
+import { soundtrackFolder, soundtrackOf } from './generation/soundtrack';
 import { createHousekeeping, SAMPLES } from './housekeeping';
 import { createModels } from './models';
+import { createPurchases } from './purchases';
+import { openStore } from './store/store';
 import type { Platform, Studio } from './types';
 
 type Calls = Omit<Studio, 'resources' | 'purchases'>;
@@ -29,35 +30,35 @@ export async function createStudio(platform: Platform): Promise<Studio> {
   const store = await openStore(platform.database);
   const resources = createResourceManager(platform);
   const purchases = createPurchases(platform.billing, store);
-  const desk = createDesk(store);
-  const { workshop, withEngine, readiness } = createModels(platform, resources, store);
+  const queue = createProjectQueue(store);
+  const { tools, withEngine, readiness } = createModels(platform, resources, store);
   const { exportVideo, lastExport, isExporting } = createExports({
     ...platform,
     store,
-    desk,
+    queue,
     purchases,
     preview: (...args) => preview(...args),
   });
-  const housekeeping = createHousekeeping(files, store, desk, isExporting);
+  const housekeeping = createHousekeeping(files, store, queue, isExporting);
   /** What each project's thumbnail was drawn from, since the app started. */
   const thumbnails = new Map<string, string>();
 
   /** For work that may write files: the project is marked first, so that what a kill leaves behind is found. */
-  const withFiles: typeof desk.withProject = (id, work, parent) =>
-    desk.withProject(id, (project, signal) => store.touch(id).then(() => work(project, signal)), parent);
+  const withFiles: typeof queue.withProject = (id, work, parent) =>
+    queue.withProject(id, (project, signal) => store.touch(id).then(() => work(project, signal)), parent);
 
   const preview: Studio['preview'] = (id, options) =>
     withFiles(
       id,
       async (stored, signal) => {
-        let project = await catchUp(stored, workshop, { ...options, signal });
-        if (!isSameVideo(project, stored)) project = await desk.save(project);
+        let project = await catchUp(stored, tools, { ...options, signal });
+        if (!isSameVideo(project, stored)) project = await queue.save(project);
         const soundtrack = await soundtrackOf(project, files);
         for (const { path } of await files.list(soundtrackFolder(id))) {
           if (path !== soundtrack && !isExporting(id)) await files.remove(path);
         }
         const shown = digestOf({ ...project, updatedAt: '', status: '', undoSnapshot: null });
-        if (thumbnails.get(id) !== shown) await saveThumbnail(project, workshop);
+        if (thumbnails.get(id) !== shown) await saveThumbnail(project, tools);
         thumbnails.set(id, shown);
         return { project, soundtrack };
       },
@@ -70,7 +71,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
     readiness,
     listProjects: store.listProjects,
     getProject: store.getProject,
-    createProject: (fields) => desk.save(newProject(fields)),
+    createProject: (fields) => queue.save(newProject(fields)),
     preview,
     exportVideo,
     lastExport,
@@ -81,7 +82,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
       withFiles(id, async (before) => {
         const edited = await edit(before);
         if (edited === before) return before;
-        const after = await desk.save(afterEdit(before, edited));
+        const after = await queue.save(afterEdit(before, edited));
         const kept = new Set(storedFilesOf(after));
         for (const { localUri } of before.assets) {
           if (!kept.has(localUri) && !isExporting(id)) await files.remove(localUri);
@@ -90,11 +91,11 @@ export async function createStudio(platform: Platform): Promise<Studio> {
       }),
 
     duplicateProject: (id, title) =>
-      desk.withProject(id, async (source) => {
+      queue.withProject(id, async (source) => {
         const copyId = newId();
         const [from, to] = [projectPaths(id), projectPaths(copyId)];
         const move = (path: string) => to.root + path.slice(from.root.length);
-        return desk.inTurn(copyId, async () => {
+        return queue.inTurn(copyId, async () => {
           await store.touch(copyId);
           for (const { path } of await files.list(from.root)) {
             const isMadeAgain = path.startsWith(`${from.cache}/`) || path.startsWith(`${from.renders}/`);
@@ -102,13 +103,13 @@ export async function createStudio(platform: Platform): Promise<Studio> {
           }
           const status = source.status === 'exported' ? 'ready' : source.status;
           const createdAt = new Date().toISOString();
-          return desk.save({ ...withMovedFiles(source, move), id: copyId, title, status, createdAt });
+          return queue.save({ ...withMovedFiles(source, move), id: copyId, title, status, createdAt });
         });
       }),
 
     async deleteProject(id) {
-      await desk.stop(id);
-      await desk.inTurn(id, async () => {
+      await queue.stop(id);
+      await queue.inTurn(id, async () => {
         // On a full disk the records cannot change until these have made room.
         await Promise.all([projectPaths(id).cache, projectPaths(id).renders].map((folder) => files.remove(folder)));
         await store.touch(id);
@@ -124,16 +125,11 @@ export async function createStudio(platform: Platform): Promise<Studio> {
         async (start, signal) => {
           let kept = start;
           try {
-            await generate(
-              start,
-              workshop,
-              { ...options, signal },
-              async (project) => (kept = await desk.save(project)),
-            );
+            await generate(start, tools, { ...options, signal }, async (project) => (kept = await queue.save(project)));
             return kept;
           } catch (error) {
             // If this cannot be saved either, the next start marks the project as failed.
-            await desk
+            await queue
               .save({ ...kept, status: error instanceof Cancelled ? 'draft' : 'failed' })
               .catch(() => undefined);
             throw error;
@@ -152,15 +148,15 @@ export async function createStudio(platform: Platform): Promise<Studio> {
               ? await withEngine(before.language, signal, (engine) => rewriteHook(before, engine, { signal }))
               : null;
           let after: Project = remix(before, choices, freshSeed(), hook);
-          if (hook) after = await narrate(after, totalMs(before.scenes), workshop, { ...options, signal });
+          if (hook) after = await narrate(after, totalMs(before.scenes), tools, { ...options, signal });
           stopIfCancelled(signal);
-          return desk.save({ ...after, status: 'ready' });
+          return queue.save({ ...after, status: 'ready' });
         },
         options?.signal,
       ),
 
     sampleVoice: async (text, language, voiceId) =>
-      (await workshop.voice.synthesize(text, language, voiceId, { folder: SAMPLES })).uri,
+      (await tools.voice.synthesize(text, language, voiceId, { folder: SAMPLES })).uri,
   };
 
   // Whatever stops this sweep leaves its marks in place for the next.

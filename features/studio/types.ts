@@ -1,10 +1,8 @@
-import type { Purchases } from '@/features/billing';
+import type { RemixChoices } from '@/features/editing';
 import type { ExportFormat, ExportJob } from '@/features/export';
-import type { GenerationOptions } from '@/features/generation';
-import type { Language, Project, ProjectSummary } from '@/features/projects';
-import type { RemixChoices } from '@/features/remix';
+import type { Language } from '@/features/language';
+import type { Project, ProjectSummary } from '@/features/project';
 import type { ResourceManager, ResourceTools } from '@/features/resources';
-import type { Settings } from '@/features/settings';
 import type { AiEngine, ModelLocator } from '@/services/ai';
 import type { Billing } from '@/services/billing';
 import type { Bundled } from '@/services/bundled';
@@ -14,6 +12,9 @@ import type { Images } from '@/services/images';
 import type { FetchPage } from '@/services/pages';
 import type { Painter } from '@/services/painter';
 import type { VoiceSynth } from '@/services/voice';
+import type { GenerationOptions } from './generation/types';
+import type { Purchases } from './purchases';
+import type { Settings } from './settings';
 
 /** The adapters of one platform. */
 export interface Platform extends ResourceTools {

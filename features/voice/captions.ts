@@ -1,4 +1,4 @@
-import type { WordTiming } from '@/features/projects';
+import type { WordTiming } from '@/features/project';
 
 export interface TimedPiece {
   piece: number;

@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { spokenForm } from './spoken/spoken-form';
 
 /** Fitted to Heart, Siwis and Sara, on the sentences in bench/voices. */

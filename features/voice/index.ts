@@ -1,6 +1,6 @@
-export * from './audio/mix';
+export { mixSoundtrack } from './audio/mix';
 export { createWav, samplesIn, samplesOf } from './audio/wav';
-export * from './estimate';
-export * from './voices';
-export * from './synth';
-export * from './vowels/marker';
+export { estimateSpeechMs } from './estimate';
+export { createVoiceSynth } from './synth';
+export { type Voice, VOICES } from './voices';
+export { createVowelMarker } from './vowels/marker';

@@ -1,5 +1,5 @@
+import { type ResourceFile, resourcePath } from '@/config/resource';
 import { KOKORO_DURATIONS, KOKORO_MODEL, NABRA_MODEL, NABRA_STYLES } from '@/config/voice-packs';
-import { type ResourceFile, resourcePath } from '@/features/resources';
 import type { Bundled } from '@/services/bundled';
 import type { Files } from '@/services/files';
 import type { Inference, Model } from '@/services/inference';

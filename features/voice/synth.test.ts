@@ -1,10 +1,10 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
+import { resourcePath } from '@/config/resource';
 import { NABRA_MODEL } from '@/config/voice-packs';
-import { resourcePath } from '@/features/resources';
-import { cleanText } from '@/features/text';
-import { createFakeVoice } from '@/services/voice/voice.fake';
+import { cleanText } from '@/features/language';
 import { voiceContract } from '@/services/voice/voice.contract';
+import { createFakeVoice } from '@/services/voice/voice.fake';
 import { scratchFiles } from '@/testing/scratch';
 import { mixSoundtrack } from './audio/mix';
 import { samplesIn, samplesOf } from './audio/wav';

@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { cleanText, fold } from '@/features/text';
+import { cleanText, type Language, respellingsIn } from '@/features/language';
 import type { Clip, SpeechOptions, VoiceSynth } from '@/services/voice';
 import { createTurns, digestOf, stopIfCancelled } from '@/utils';
 import { master } from './audio/master';
@@ -23,12 +22,6 @@ function voiceOf(id: string, language: Language): Voice {
   if (!voice) throw voiceProblem('voice.unknown', { id, known: voices.map((known) => known.id).join(', ') }, 'input');
   return voice;
 }
-
-/** Respelling one name leaves the clips of the other lines as they are. */
-const usedIn = (text: string, pronunciations: Record<string, string>) =>
-  Object.entries(pronunciations)
-    .filter(([name]) => fold(text).replace(/\s/g, '').includes(fold(name).replace(/\s/g, '')))
-    .sort();
 
 export function createVoiceSynth({ inference, files, bundled }: SpeakerParts): VoiceSynth {
   const parts = { inference: explained(inference), files, bundled };
@@ -71,7 +64,7 @@ export function createVoiceSynth({ inference, files, bundled }: SpeakerParts): V
     }
     const text = cleanText(written);
     const { folder, speed = 1, pronunciations = {}, vocalized = null } = options;
-    const name = `${folder}/${digestOf([CLIP_VERSION, text, voiceId, speed, usedIn(text, pronunciations), vocalized])}`;
+    const name = `${folder}/${digestOf([CLIP_VERSION, text, voiceId, speed, respellingsIn(text, pronunciations), vocalized])}`;
     const [uri, notes] = [`${name}.wav`, `${name}.json`];
     if ((await files.size(uri)) !== null && (await files.size(notes)) !== null) {
       return { ...(JSON.parse(new TextDecoder().decode(await files.read(notes))) as Clip), uri };

@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 
 export interface Voice {
   id: string;

@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import type { Field } from './index';
 
 const LATIN_CAPITALS = 'ABCDEFGHIJKLMNOPQRSTUVWXYZ';

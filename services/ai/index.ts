@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 
 /** One line of an answer. An engine holds the model to it as far as it can, and the caller checks what comes back. */
 export interface Field {

@@ -1,5 +1,5 @@
 import type { AppleFoundationModels } from '@react-native-ai/apple';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { Cancelled, stopIfCancelled, unlessCancelled } from '@/utils';
 import { type AiEngine, type Field, mapFields } from './index';
 import { asProblem } from './problem';

@@ -1,6 +1,6 @@
 import { ExpoSpeechRecognitionModule as Recogniser } from 'expo-speech-recognition';
 import english from '@/config/locales/en/dictation.json';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { problemsOf } from '@/utils';
 import { onDeviceLocale, onlineLocale } from './locales';
 import { askForMicrophone } from './permission';

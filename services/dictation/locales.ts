@@ -1,7 +1,7 @@
 import { getLocales } from 'expo-localization';
 import { ExpoSpeechRecognitionModule } from 'expo-speech-recognition';
 import { Platform } from 'react-native';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import LocalDictation from '@/modules/local-dictation';
 
 async function installedLocales(language: Language): Promise<string[]> {

@@ -1,7 +1,7 @@
 import { EncodedPacketSink } from 'mediabunny';
 import { type ExportFormat, readMedia } from '@/features/export';
 import { direct } from '@/features/plan';
-import { newProject, newScene, projectPaths } from '@/features/projects';
+import { newProject, newScene, projectPaths } from '@/features/project';
 import type { Files } from '@/services/files';
 import { Cancelled } from '@/utils';
 import { type Contract, verify, verifyEqual } from '@/utils/verify';

@@ -1,8 +1,7 @@
 // The phone's adapter, and with it the exporter that all platforms share, over a stand-in that really encodes.
 import { beforeEach, describe, expect, test, vi } from 'vitest';
 import { direct } from '@/features/plan';
-import { type Project, projectPaths } from '@/features/projects';
-import { totalMs } from '@/features/timeline';
+import { type Project, projectPaths, totalMs } from '@/features/project';
 import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
 import type { Files } from '@/services/files';
 import { createNodePainter } from '@/services/painter/painter.node';

@@ -1,8 +1,7 @@
 import fs from 'node:fs/promises';
 import { describe, expect, test } from 'vitest';
 import { type ExportFormat, readMedia } from '@/features/export';
-import type { Project } from '@/features/projects';
-import { totalMs } from '@/features/timeline';
+import { type Project, totalMs } from '@/features/project';
 import { scratchFiles } from '@/testing/scratch';
 import { encoderContract, realEncoderContract } from './encoder.contract';
 import { createFakeEncoder } from './encoder.fake';

@@ -1,5 +1,5 @@
 import type { ExportFormat } from '@/features/export';
-import type { AspectRatio, Project } from '@/features/projects';
+import type { AspectRatio, Project } from '@/features/project';
 
 export interface EncodeJob {
   project: Project;

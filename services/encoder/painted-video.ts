@@ -1,6 +1,6 @@
 import { frameTimeMs, type SegmentTask, type VideoSession, type VideoSettings } from '@/features/export';
 import { openFilm } from '@/features/motion';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import type { Files } from '@/services/files';
 import type { Painter } from '@/services/painter';
 import { stopIfCancelled } from '@/utils';

@@ -1,7 +1,8 @@
 import { createCanvas } from '@napi-rs/canvas';
 import { afterAll, beforeAll, expect, it } from 'vitest';
+import { LANGUAGES } from '@/features/language';
 import { FRAMES, LAYOUTS, openFilm, sampleProject, STYLES } from '@/features/motion';
-import { type AspectRatio, type Asset, LANGUAGES } from '@/features/projects';
+import type { AspectRatio, Asset } from '@/features/project';
 import type { Files } from '@/services/files';
 import { bothPainters, difference, pixelsOf } from './testing/painters';
 
@@ -15,6 +16,7 @@ const SCREENSHOTS = ['a', 'b', 'c'].map((id, order): Asset => ({
   ...SCREEN,
   order,
   mockup: null,
+  focus: null,
   traits: null,
 }));
 

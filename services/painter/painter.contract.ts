@@ -1,5 +1,17 @@
-import { type Font, image, lottie, type Op, rect, shape, text } from '@/features/drawing';
-import { animation, figure, keys, oval, shapeLayer } from '@/features/lottie';
+import {
+  animation,
+  figure,
+  type Font,
+  image,
+  keys,
+  lottie,
+  type Op,
+  oval,
+  rect,
+  shape,
+  shapeLayer,
+  text,
+} from '@/features/drawing';
 import type { Files } from '@/services/files';
 import { type Contract, verify, verifyEqual } from '@/utils/verify';
 import type { Painter, PaintSurface } from './index';

@@ -1,22 +1,22 @@
 import type { Painter } from './index';
 import { createCanvas } from './node/canvas';
 import { createSheet } from './node/sheet';
-import { createStock } from './node/stock';
+import { createPaintCache } from './node/cache';
 import { JPEG_QUALITY, type PainterSources } from './rules';
 
 /** Paints with native Skia on the processor, for the command and for tests. */
 export function createNodePainter(sources: PainterSources): Painter {
-  const stock = createStock(sources);
+  const cache = createPaintCache(sources);
   const ruler = createCanvas(1, 1).getContext('2d');
 
   return {
-    load: stock.load,
+    load: cache.load,
     measure(text, font) {
-      stock.setFont(ruler, text, font);
+      cache.setFont(ruler, text, font);
       return ruler.measureText(text).width;
     },
     surface(width, height) {
-      const { canvas, paint } = createSheet(stock, width, height);
+      const { canvas, paint } = createSheet(cache, width, height);
       return {
         draw: (ops, scale) => paint(ops, [scale, 0, 0, scale, 0, 0]),
         pixels: () => canvas.data(),
@@ -27,8 +27,8 @@ export function createNodePainter(sources: PainterSources): Painter {
       };
     },
     dispose() {
-      stock.paths.clear();
-      stock.animations.clear();
+      cache.paths.clear();
+      cache.animations.clear();
     },
   };
 }

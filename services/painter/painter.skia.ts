@@ -5,7 +5,7 @@ import { JPEG_QUALITY, type PainterSources } from './rules';
 import type { SkiaApi } from './skia/brushes';
 import { JPEG, PNG, PREMULTIPLIED, RGBA } from './skia/enums';
 import { paintOps } from './skia/paint';
-import { createStock } from './skia/stock';
+import { createPaintCache } from './skia/cache';
 
 export interface SkiaPainter extends Painter {
   /** A frame for a `<Picture>`. `scale` is points for each drawing unit. The caller disposes of it. */
@@ -20,12 +20,12 @@ type ReadInto = (...given: [...Parameters<SkCanvas['readPixels']>, Uint8Array | 
 
 /** Paints with React Native Skia, on phones and the web alike. */
 export function createSkiaPainter({ skia, ...sources }: PainterSources & { skia: SkiaApi }): SkiaPainter {
-  const stock = createStock(skia, sources);
+  const cache = createPaintCache(skia, sources);
   const recorder = skia.PictureRecorder();
   let disposed = false;
 
   const paint = (canvas: SkCanvas, ops: readonly Op[], scale: number) =>
-    paintOps(skia, stock, canvas, ops, [scale, 0, 0, scale, 0, 0]);
+    paintOps(skia, cache, canvas, ops, [scale, 0, 0, scale, 0, 0]);
 
   function surface(width: number, height: number): PaintSurface {
     const target =
@@ -63,8 +63,8 @@ export function createSkiaPainter({ skia, ...sources }: PainterSources & { skia:
   }
 
   return {
-    load: stock.load,
-    measure: stock.runs.measure,
+    load: cache.load,
+    measure: cache.runs.measure,
     surface,
     record(ops, scale) {
       paint(recorder.beginRecording(), ops, scale);
@@ -74,7 +74,7 @@ export function createSkiaPainter({ skia, ...sources }: PainterSources & { skia:
       if (disposed) return;
       disposed = true;
       recorder.dispose();
-      stock.dispose();
+      cache.dispose();
     },
   };
 }

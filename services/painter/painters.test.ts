@@ -1,24 +1,31 @@
 import { createCanvas } from '@napi-rs/canvas';
 import { afterAll, beforeAll, describe, expect, it, onTestFinished } from 'vitest';
 import {
+  animation,
   circle,
   ellipse,
+  figure,
   type Font,
   group,
   image,
+  imageLayer,
+  keys,
   linearGradient,
   lottie,
   type Op,
+  oval,
   path,
   pose,
   radialGradient,
   rect,
+  rectangle,
   shape,
+  shapeLayer,
+  straightLines,
   text,
   translate,
 } from '@/features/drawing';
-import { drawIcon, iconNamed } from '@/features/icons';
-import { animation, figure, imageLayer, keys, oval, rectangle, shapeLayer, straightLines } from '@/features/lottie';
+import { drawIcon, iconNamed } from '@/features/motion';
 import type { Files } from '@/services/files';
 import { scratchFiles } from '@/testing/scratch';
 import { painterContract } from './painter.contract';

@@ -1,4 +1,5 @@
-import type { Language, WordTiming } from '@/features/projects';
+import type { Language } from '@/features/language';
+import type { WordTiming } from '@/features/project';
 
 export interface SpeechOptions {
   /** Where the clip is kept. A clip of the same text, voice and speed that lies there is used again. */

@@ -1,6 +1,5 @@
-import { REVEALS } from '@/features/brand';
-import { PALETTES } from '@/features/color';
-import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, LAYOUTS, STYLES, TRANSITIONS } from '@/features/motion';
+import { PALETTES } from '@/features/drawing';
+import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, LAYOUTS, REVEALS, STYLES, TRANSITIONS } from '@/features/motion';
 import { VOICES } from '@/features/voice';
 
 /** Each folder here holds what one release stored: the app's document directory, and a project that the command saved. */

@@ -1,8 +1,7 @@
 import fs from 'node:fs';
 import path from 'node:path';
 import { describe, expect, it } from 'vitest';
-import { openFromFolder } from '@/features/archive';
-import { type Project, storedFilesOf, withMovedFiles } from '@/features/projects';
+import { isVoiceStale, openFromFolder, type Project, storedFilesOf, withMovedFiles } from '@/features/project';
 import { createStudio } from '@/features/studio';
 import { createNodeFiles } from '@/services/files/files.node';
 import { scratchFiles, scratchFolder } from '../scratch';
@@ -12,7 +11,10 @@ import { RELEASES, storableIds } from './index';
 describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what release %s stored', (version) => {
   const at = (name: string) => path.join(RELEASES, version, name);
   const held = JSON.parse(fs.readFileSync(at('held.json'), 'utf8'));
-  const projects: Project[] = held.projects;
+  // Whether a clip is stale is no longer stored: it shows in whether the line is spoken again.
+  const projects: Project[] = JSON.parse(
+    JSON.stringify(held.projects, (key, value) => (key === 'voiceStale' ? undefined : value)),
+  );
 
   it('opens whole in the app, offline, and plays without being spoken again', async () => {
     const folder = scratchFolder();
@@ -37,6 +39,7 @@ describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what
     const saved = projects.find(({ id }) => id === held.savedId)!;
     const { id, updatedAt, status, undoSnapshot, ...content } = withMovedFiles(saved, () => '');
     expect(withMovedFiles(opened, () => '')).toMatchObject(content);
+    expect(opened.scenes.filter((scene) => isVoiceStale(opened, scene))).toEqual([]);
     for (const file of storedFilesOf(opened)) expect(await files.size(file)).toBeGreaterThan(0);
   });
 

@@ -1,4 +1,4 @@
-import { contour, figure, type Geometry, type Point } from '@/features/lottie';
+import { contour, figure, type Geometry, type Point } from '@/features/drawing';
 import { around, line, range, repeating, ROUND, sparkle, sway } from './parts';
 import { warmed } from './rim';
 import type { Background } from './types';

@@ -1,5 +1,4 @@
-import { blend } from '@/features/color';
-import { contour, figure, type Point, smoothCurve } from '@/features/lottie';
+import { blend, contour, figure, type Point, smoothCurve } from '@/features/drawing';
 import { fading, glow, range, sway } from './parts';
 import type { Background } from './types';
 

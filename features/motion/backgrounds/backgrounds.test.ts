@@ -1,13 +1,22 @@
 import fc from 'fast-check';
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
-import { contrast, nearestReadable, PALETTES, READABLE, schemeOf, type VideoColors } from '@/features/color';
-import { group, lottie, type LottieDocument } from '@/features/drawing';
-import type { Files } from '@/services/files';
-import type { Painter } from '@/services/painter';
-import { bothPainters, difference, pixelsOf } from '@/services/painter/testing/painters';
 import ar from '@/config/locales/ar/background.json';
 import en from '@/config/locales/en/background.json';
 import fr from '@/config/locales/fr/background.json';
+import {
+  contrast,
+  group,
+  lottie,
+  type LottieDocument,
+  nearestReadable,
+  PALETTES,
+  READABLE,
+  schemeOf,
+  type VideoColors,
+} from '@/features/drawing';
+import type { Files } from '@/services/files';
+import type { Painter } from '@/services/painter';
+import { bothPainters, difference, pixelsOf } from '@/services/painter/testing/painters';
 import { FRAMES } from '../frame';
 import { BACKGROUND_LOOP_MS, backgroundAt, backgroundDocument, BACKGROUNDS, rimOf } from './index';
 

@@ -1,4 +1,4 @@
-import { bundle, contour, figure, oval, type Point, smoothCurve } from '@/features/lottie';
+import { bundle, contour, figure, oval, type Point, smoothCurve } from '@/features/drawing';
 import { around, range, sway } from './parts';
 import type { Background } from './types';
 

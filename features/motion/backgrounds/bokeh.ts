@@ -1,5 +1,4 @@
-import { withAlpha } from '@/features/drawing';
-import { figure, oval, type Point } from '@/features/lottie';
+import { figure, oval, type Point, withAlpha } from '@/features/drawing';
 import { fading, glow, range, sway } from './parts';
 import { depthInRim } from './rim';
 import type { Background } from './types';

@@ -7,7 +7,7 @@ import {
   type Point,
   rectangle,
   smoothCurve,
-} from '@/features/lottie';
+} from '@/features/drawing';
 import { line, outline, range, sparkle, sway } from './parts';
 import type { Background } from './types';
 

@@ -1,4 +1,4 @@
-import { contour, figure, type Point, smoothCurve } from '@/features/lottie';
+import { contour, figure, type Point, smoothCurve } from '@/features/drawing';
 import { around, range, sway } from './parts';
 import { warmed } from './rim';
 import type { Background } from './types';

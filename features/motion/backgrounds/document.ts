@@ -1,5 +1,4 @@
-import { lottie, type LottieDocument, type Op } from '@/features/drawing';
-import { animation, figure, rectangle, shapeLayer } from '@/features/lottie';
+import { animation, figure, lottie, type LottieDocument, type Op, rectangle, shapeLayer } from '@/features/drawing';
 import { seededRandom } from '@/utils';
 import { inksOf } from './inks';
 import { LOOP_MS } from './parts';

@@ -1,5 +1,4 @@
-import { blend } from '@/features/color';
-import { bundle, figure, oval, type Point } from '@/features/lottie';
+import { blend, bundle, figure, oval, type Point } from '@/features/drawing';
 import { range, sway } from './parts';
 import { depthInRim } from './rim';
 import type { Background } from './types';

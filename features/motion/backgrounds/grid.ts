@@ -1,5 +1,4 @@
-import { blend } from '@/features/color';
-import { figure, type Point, rectangle } from '@/features/lottie';
+import { blend, figure, type Point, rectangle } from '@/features/drawing';
 import { range, sway, travel } from './parts';
 import { depthInRim, warmed } from './rim';
 import type { Background } from './types';

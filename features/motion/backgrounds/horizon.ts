@@ -1,6 +1,4 @@
-import { blend } from '@/features/color';
-import { linearGradient } from '@/features/drawing';
-import { figure, type Key, oval, type Point, rectangle } from '@/features/lottie';
+import { blend, figure, type Key, linearGradient, oval, type Point, rectangle } from '@/features/drawing';
 import { fading, line, outline, range, repeating, sparkle, sway } from './parts';
 import type { Background } from './types';
 

@@ -1,4 +1,13 @@
-import { blend, colorDistance, contrast, hexOf, READABLE, type Tone, toneOf, type VideoColors } from '@/features/color';
+import {
+  blend,
+  colorDistance,
+  contrast,
+  hexOf,
+  READABLE,
+  type Tone,
+  toneOf,
+  type VideoColors,
+} from '@/features/drawing';
 import { clamp } from '@/utils';
 import type { Inks } from './types';
 

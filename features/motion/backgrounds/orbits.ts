@@ -1,5 +1,4 @@
-import { linearGradient } from '@/features/drawing';
-import { bundle, figure, oval, type Point } from '@/features/lottie';
+import { bundle, figure, linearGradient, oval, type Point } from '@/features/drawing';
 import { range, sway, travel } from './parts';
 import { depthInRim } from './rim';
 import type { Background } from './types';

@@ -1,7 +1,8 @@
-import { blend } from '@/features/color';
-import { type Color, type CurveName, radialGradient, type Stops, withAlpha } from '@/features/drawing';
 import {
+  blend,
+  type Color,
   contour,
+  type CurveName,
   figure,
   type Geometry,
   type Item,
@@ -9,9 +10,12 @@ import {
   type Motion,
   oval,
   type Point,
+  radialGradient,
+  type Stops,
   straightLines,
   type Track,
-} from '@/features/lottie';
+  withAlpha,
+} from '@/features/drawing';
 
 export const LOOP_MS = 12_000;
 

@@ -1,5 +1,4 @@
-import { blend } from '@/features/color';
-import type { Color } from '@/features/drawing';
+import { blend, type Color } from '@/features/drawing';
 import { clamp } from '@/utils';
 import type { Backdrop } from './types';
 

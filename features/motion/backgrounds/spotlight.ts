@@ -1,5 +1,4 @@
-import { linearGradient } from '@/features/drawing';
-import { bundle, figure, oval, type Point, rectangle } from '@/features/lottie';
+import { bundle, figure, linearGradient, oval, type Point, rectangle } from '@/features/drawing';
 import { fading, glow, outline, range, repeating, sway, travel } from './parts';
 import type { Background } from './types';
 

@@ -1,4 +1,4 @@
-import { bundle, figure, type Point, rectangle } from '@/features/lottie';
+import { bundle, figure, type Point, rectangle } from '@/features/drawing';
 import { range, travel } from './parts';
 import { depthInRim } from './rim';
 import type { Background } from './types';

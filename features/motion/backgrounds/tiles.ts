@@ -1,4 +1,4 @@
-import { bundle, contour, figure, type Geometry, type Key, oval, type Point, rectangle } from '@/features/lottie';
+import { bundle, contour, figure, type Geometry, type Key, oval, type Point, rectangle } from '@/features/drawing';
 import { outline, range, repeating, ROUND } from './parts';
 import type { Background } from './types';
 

@@ -1,6 +1,4 @@
-import type { VideoColors } from '@/features/color';
-import type { Color } from '@/features/drawing';
-import type { Item } from '@/features/lottie';
+import type { Color, Item, VideoColors } from '@/features/drawing';
 import type { Random } from '@/utils';
 
 export interface BackgroundSetting {

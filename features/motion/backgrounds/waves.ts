@@ -1,5 +1,4 @@
-import type { Color } from '@/features/drawing';
-import { bundle, contour, figure, type Point, type Vertex } from '@/features/lottie';
+import { bundle, type Color, contour, figure, type Point, type Vertex } from '@/features/drawing';
 import { range, sway, travel } from './parts';
 import type { Background } from './types';
 

@@ -1,8 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { colorsFor } from '@/features/color';
-import { newProject } from '@/features/projects';
-import { VOICE_LEAD_MS } from '@/features/timeline';
+import { colorsFor } from '@/features/drawing';
+import { newProject, VOICE_LEAD_MS } from '@/features/project';
 import { textOf } from '../content';
 import { filmOf, voiced } from '../testing/films';
 import { textsIn, wordsAt } from '../testing/inspect';

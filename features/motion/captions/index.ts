@@ -3,7 +3,7 @@ import { sum } from '@/utils';
 import { FRAMES } from '../frame';
 import { centerOf, flowOf, inset, roundedBox, UNCOVERED_MS, unionOf } from '../kit';
 import { type PlacedWord } from '../text';
-import type { Actor, Layout, Stage } from '../types';
+import type { Actor, Layout, SceneContext } from '../types';
 import { cuesOf, isRepeated } from './cues';
 import type { CaptionStyle } from './styles';
 
@@ -18,15 +18,15 @@ const TERSE_CHARS = 18;
 const PAD = { side: 30, end: 16 };
 
 /** The scene's captions, less those that repeat its headline. Over a picture, a style with no plate gets one. */
-export function captions(stage: Stage, band: Rect, style: CaptionStyle, layout: Layout): Actor {
-  const [backed, flush] = [layout.underCaptions, layout.flush].map((aspects) => aspects?.includes(stage.aspect));
-  const { safe, captions: whole } = FRAMES[stage.aspect];
+export function captions(context: SceneContext, band: Rect, style: CaptionStyle, layout: Layout): Actor {
+  const [backed, flush] = [layout.underCaptions, layout.flush].map((aspects) => aspects?.includes(context.aspect));
+  const { safe, captions: whole } = FRAMES[context.aspect];
   const usual = { ...whole, chars: whole.chars * Math.sqrt(band.width / safe.width) };
   const { size, lines, chars } = style.terse ? { size: 1.3 * usual.size, lines: 1, chars: TERSE_CHARS } : usual;
-  const { colors, rtl } = stage;
+  const { colors, rtl } = context;
   const plateOf =
     style.plate ??
-    (backed && !style.labelled ? (box: Rect) => roundedBox(box, Math.min(stage.style.radius, 30)) : null);
+    (backed && !style.labelled ? (box: Rect) => roundedBox(box, Math.min(context.style.radius, 30)) : null);
   const plateAround = (words: readonly PlacedWord[]): Op[] =>
     plateOf
       ? [
@@ -47,22 +47,25 @@ export function captions(stage: Stage, band: Rect, style: CaptionStyle, layout: 
   } as const;
   // Arabic reaches further above and below its line, and would come out too small in the same height.
   const room = inset(band, PAD.side, rtl ? 6 : PAD.end);
-  const outdent = plateOf ? 0 : -0.4 * PAD.side * flowOf(stage);
-  const cues = cuesOf(stage.content.spoken, chars * lines).map((said, index, all) => {
-    const words = said.length > 1 && isRepeated(said, stage.words) ? [] : stage.set(said, room, options).words;
+  const outdent = plateOf ? 0 : -0.4 * PAD.side * flowOf(context);
+  const cues = cuesOf(context.content.spoken, chars * lines).map((said, index, all) => {
+    const words = said.length > 1 && isRepeated(said, context.words) ? [] : context.set(said, room, options).words;
     const shownWith = (at: number) => (style.unfolds ? words.slice(0, at + 1) : words);
     const offsets = words.map((_, at) =>
       flush
         ? outdent
         : centerOf(band).x - centerOf(unionOf((style.terse ? shownWith(at) : words).map(({ box }) => box))).x,
     );
-    const lingersMs = Math.min(said[said.length - 1]!.spoken!.endMs + LINGER_MS, stage.durationMs);
+    const lingersMs = Math.min(said[said.length - 1]!.spoken!.endMs + LINGER_MS, context.durationMs);
     return {
       words,
       plates: words.map((_, at) => plateAround(shownWith(at))),
       /** How far each word moves the caption as it comes, which keeps what shows in the middle. */
       nudges: offsets.map((offset, at) => offset - (offsets[at - 1] ?? 0)),
-      startMs: Math.max(said[0]!.spoken!.startMs - EARLY_MS, stage.isCover && stage.isOverPicture ? UNCOVERED_MS : 0),
+      startMs: Math.max(
+        said[0]!.spoken!.startMs - EARLY_MS,
+        context.isCover && context.isOverPicture ? UNCOVERED_MS : 0,
+      ),
       endMs: Math.min(lingersMs, (all[index + 1]?.[0]!.spoken!.startMs ?? Infinity) - EARLY_MS),
       fadeMs: lingersMs - FADE_MS,
     };

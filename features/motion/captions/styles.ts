@@ -1,5 +1,15 @@
-import type { VideoColors } from '@/features/color';
-import { ease, group, mix, type Op, pose, progress, rect, type Rect, shape } from '@/features/drawing';
+import {
+  ease,
+  group,
+  mix,
+  type Op,
+  pose,
+  progress,
+  rect,
+  type Rect,
+  shape,
+  type VideoColors,
+} from '@/features/drawing';
 import { around, bottomOf, centerOf, drawWord, inset, rightOf, roundedBox } from '../kit';
 import type { PlacedWord } from '../text';
 

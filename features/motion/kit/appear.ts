@@ -1,6 +1,6 @@
 import { ease, group, type Op, pose, type Pose, progress } from '@/features/drawing';
 import { clamp } from '@/utils';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 import type { Point } from './geometry';
 import { entranceAt, OPENING_MS } from './timing';
 
@@ -15,17 +15,17 @@ export interface Entrance {
 }
 
 /** Brings a thing in around its centre with the style's easing, and fades it with the scene's exit. */
-export function appear(stage: Stage, thing: Op | Actor, center: Point, entrance: Entrance = {}): Actor {
-  const atMs = entranceAt(stage, entrance.atMs ?? OPENING_MS);
+export function appear(context: SceneContext, thing: Op | Actor, center: Point, entrance: Entrance = {}): Actor {
+  const atMs = entranceAt(context, entrance.atMs ?? OPENING_MS);
   const { from = { scale: 0 }, pace = 1.3, solid } = entrance;
   const { x = 0, y = 0, scale = 1, scaleX = 1, scaleY = 1, rotate = 0 } = from;
-  const durationMs = pace * stage.enterMs;
+  const durationMs = pace * context.enterMs;
   return (timeMs) => {
     const op = timeMs < atMs ? null : typeof thing === 'function' ? thing(timeMs) : thing;
     const entered = progress(timeMs, atMs, durationMs);
-    const leaving = stage.leaving(timeMs);
+    const leaving = context.leaving(timeMs);
     if (!op || (entered === 1 && leaving === 0)) return op;
-    const away = 1 - stage.style.ease(entered);
+    const away = 1 - context.style.ease(entered);
     const transform = pose({
       x: x * away,
       y: y * away,

@@ -1,6 +1,6 @@
 import { ease, group, type Op, pose, progress } from '@/features/drawing';
 import { isLeaning } from '../text';
-import type { Stage } from '../types';
+import type { SceneContext } from '../types';
 import { placed } from './appear';
 import { polar } from './geometry';
 import { times } from './shapes';
@@ -12,7 +12,7 @@ const LEAST_APART_MS = 1200;
 const THROWN = 5;
 
 /** The moments that the voice leans on: its stressed words, then other words of weight where those leave a gap. */
-function beatsOf({ content, durationMs, scene }: Stage): number[] {
+function beatsOf({ content, durationMs, scene }: SceneContext): number[] {
   const stressed = content.spoken.filter((word) => word.stressed);
   const others = scene.energy === 'calm' ? [] : content.spoken.filter((word) => !isLeaning(word));
   const beatsMs: number[] = [];
@@ -25,10 +25,10 @@ function beatsOf({ content, durationMs, scene }: Stage): number[] {
 }
 
 /** On each beat, a picture of that size around (0, 0) swells and throws off a few of the style's motifs. */
-export function onTheBeat(stage: Stage, picture: (timeMs: number) => Op, size: number, motifs: readonly Op[]) {
-  const { tilt } = stage.style;
-  const lengthMs = Math.min(LEAST_APART_MS, 450 + stage.enterMs);
-  const beatsMs = beatsOf(stage);
+export function onTheBeat(context: SceneContext, picture: (timeMs: number) => Op, size: number, motifs: readonly Op[]) {
+  const { tilt } = context.style;
+  const lengthMs = Math.min(LEAST_APART_MS, 450 + context.enterMs);
+  const beatsMs = beatsOf(context);
   return (timeMs: number): Op => {
     const beat = beatsMs.findIndex((beatMs) => timeMs >= beatMs && timeMs < beatMs + lengthMs);
     if (beat < 0) return picture(timeMs);

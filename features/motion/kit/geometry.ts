@@ -1,6 +1,6 @@
 import type { Rect } from '@/features/drawing';
 import { sum } from '@/utils';
-import type { Stage } from '../types';
+import type { SceneContext } from '../types';
 
 export interface Point {
   x: number;
@@ -59,15 +59,15 @@ export function columns(box: Rect, shares: readonly number[], gap: number, rtl: 
   }));
 }
 
-export const isWide = (stage: Stage): boolean => stage.aspect === '16:9';
-export const isTall = (stage: Stage): boolean => stage.aspect === '9:16';
-export const flowOf = (stage: Stage): 1 | -1 => (stage.rtl ? -1 : 1);
+export const isWide = (context: SceneContext): boolean => context.aspect === '16:9';
+export const isTall = (context: SceneContext): boolean => context.aspect === '9:16';
+export const flowOf = (context: SceneContext): 1 | -1 => (context.rtl ? -1 : 1);
 
 /** An x measured from the side where reading starts. */
-export const fromStart = (stage: Stage, x: number): number => (stage.rtl ? stage.width - x : x);
+export const fromStart = (context: SceneContext, x: number): number => (context.rtl ? context.width - x : x);
 
 /** The frame and a margin, so that no edge shows while the camera moves. */
-export const bleedOf = ({ width, height }: Stage): Rect => inset({ x: 0, y: 0, width, height }, -90);
+export const bleedOf = ({ width, height }: SceneContext): Rect => inset({ x: 0, y: 0, width, height }, -90);
 
 export const polar = (center: Point, radius: number, degrees: number): Point => ({
   x: center.x + radius * Math.cos((degrees * Math.PI) / 180),

@@ -1,5 +1,5 @@
 import { ease, type Pose, progress } from '@/features/drawing';
-import type { Icon, IconName } from '@/features/icons';
+import type { Icon, IconName } from '../icons/icon';
 import { sway } from './appear';
 
 /** How an icon 100 units wide moves once it is drawn. `zest` is 1 in the liveliest styles. */

@@ -1,6 +1,5 @@
-import { toneOf } from '@/features/color';
-import { ease, group, mix, type Op, path, pose, progress, shape, translate } from '@/features/drawing';
-import { type Illustration, ILLUSTRATION_BOX } from '@/features/icons';
+import { ease, group, mix, type Op, path, pose, progress, shape, toneOf, translate } from '@/features/drawing';
+import { type Illustration, ILLUSTRATION_BOX } from '../icons/illustration';
 import type { Finish } from '../types';
 
 const MIDDLE = ILLUSTRATION_BOX / 2;

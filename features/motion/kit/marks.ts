@@ -1,6 +1,6 @@
 import { group, type Op, path, rect, type Rect, shape, withAlpha } from '@/features/drawing';
 import type { MarkRoom, PlacedWord } from '../text';
-import type { MarkId, Stage } from '../types';
+import type { MarkId, SceneContext } from '../types';
 import { bottomOf, centerOf, flowOf, inset, rightOf } from './geometry';
 import { corners } from './shapes';
 
@@ -10,7 +10,7 @@ interface Mark {
   /** It hides the words, and shows them again on its own fill. */
   covers?: boolean;
   /** Gives the mark when it is so far drawn, from 0 to 1. The word's box takes in the room above and below. */
-  prepare?(word: PlacedWord, stage: Stage, onLabel: Op[]): (drawn: number) => Op;
+  prepare?(word: PlacedWord, context: SceneContext, onLabel: Op[]): (drawn: number) => Op;
 }
 
 const grown = (box: Rect, share: number, rtl: boolean): Rect => ({
@@ -45,11 +45,11 @@ export const MARKS: Record<MarkId, Mark> = {
 
   scribble: {
     room: { side: 0, above: 0, below: 0.22 },
-    prepare({ box, size }, stage) {
-      const across = flowOf(stage) * box.width;
-      const [x, y] = [stage.rtl ? rightOf(box) : box.x, bottomOf(box) - 0.11 * size];
+    prepare({ box, size }, context) {
+      const across = flowOf(context) * box.width;
+      const [x, y] = [context.rtl ? rightOf(box) : box.x, bottomOf(box) - 0.11 * size];
       const d = `M${x} ${y}q${0.5 * across} ${-0.09 * size} ${across} ${-0.03 * size}q${-0.45 * across} 0 ${-0.76 * across} ${0.12 * size}`;
-      return drawnLine(d, stage.colors.accentMark, 0.05 * size);
+      return drawnLine(d, context.colors.accentMark, 0.05 * size);
     },
   },
 

@@ -11,9 +11,11 @@ import {
   type ShapeOp,
   withAlpha,
 } from '@/features/drawing';
-import { drawIcon, type Icon, iconsFor, illustrationOf } from '@/features/icons';
+import { iconsFor } from '../icons/choose';
+import { drawIcon, type Icon } from '../icons/icon';
+import { illustrationOf } from '../icons/illustration';
 import { keyOf } from '../text';
-import type { Actor, Motif, Stage } from '../types';
+import type { Actor, Motif, SceneContext } from '../types';
 import { appear, placed, sway } from './appear';
 import { onTheBeat } from './beats';
 import { flowOf, inset, type Point } from './geometry';
@@ -37,20 +39,20 @@ export const drawMotif = ({ d, line }: Motif, color: string): Op => (line ? line
 
 /** An icon that draws itself on around (0, 0). Words that picture nothing get the style's own motif. */
 export function glyph(
-  stage: Stage,
+  context: SceneContext,
   icon: Icon | undefined,
   size: number,
   color: string,
   atMs: number,
-  weight = stage.style.iconWeight,
+  weight = context.style.iconWeight,
 ): (timeMs: number) => Op {
   if (!icon) {
-    const motif = [drawMotif(stage.style.motifs[0]!, color)];
+    const motif = [drawMotif(context.style.motifs[0]!, color)];
     return (timeMs) => placed(motif, { x: 0, y: 0 }, 0.46 * size, 8 * sway(timeMs, 5000));
   }
   const look = { x: 0, y: 0, size, color, weight };
   const whole = drawIcon(icon, look);
-  const startMs = entranceAt(stage, atMs);
+  const startMs = entranceAt(context, atMs);
   return (timeMs) => {
     const drawn = progress(timeMs, startMs, DRAW_ON_MS);
     return drawn === 1 ? whole : drawIcon(icon, { ...look, drawn: ease.gentle(drawn) });
@@ -59,20 +61,20 @@ export function glyph(
 
 /** The thing's illustration, or else its icon in `color`, drawn on and then acting as the thing would. */
 export function acting(
-  stage: Stage,
+  context: SceneContext,
   icon: Icon | undefined,
   size: number,
   color: string,
   atMs: number,
 ): (timeMs: number) => Op {
   const illustration = icon && illustrationOf(icon);
-  const picture = illustration && finished(illustration, stage.finish);
-  const startMs = entranceAt(stage, atMs);
+  const picture = illustration && finished(illustration, context.finish);
+  const startMs = entranceAt(context, atMs);
   const drawing = picture
     ? (timeMs: number) => picture(progress(timeMs, startMs, DRAW_ON_MS))
-    : glyph(stage, icon, 66, color, atMs);
+    : glyph(context, icon, 66, color, atMs);
   const gesture = gestureOf(icon);
-  const zest = Math.min(1, 0.5 + stage.style.tilt / 5) * (stage.scene.energy === 'calm' ? 0.5 : 1);
+  const zest = Math.min(1, 0.5 + context.style.tilt / 5) * (context.scene.energy === 'calm' ? 0.5 : 1);
   const transform = pose({ scale: size / 100 });
   const drawnMs = Math.max(0, startMs + DRAW_ON_MS);
   return (timeMs) => {
@@ -82,28 +84,28 @@ export function acting(
 }
 
 /** When the voice names the thing that the icon shows. */
-export function whenPictured(stage: Stage, icon: Icon | undefined, earliestMs: number): number {
-  const named = iconsFor(stage.scene.voiceLine, stage.project.language).find(({ name }) => name === icon?.name);
+export function whenPictured(context: SceneContext, icon: Icon | undefined, earliestMs: number): number {
+  const named = iconsFor(context.scene.voiceLine, context.project.language).find(({ name }) => name === icon?.name);
   const key = keyOf(named?.words.split(' ')[0] ?? '');
-  return whenNamed(stage, key ? stage.content.spoken.filter((word) => word.key.endsWith(key)) : [], earliestMs);
+  return whenNamed(context, key ? context.content.spoken.filter((word) => word.key.endsWith(key)) : [], earliestMs);
 }
 
 /** The lead picture, which gives way for a moment to another thing as the voice names it. */
-function relay(stage: Stage, size: number, color: string): (timeMs: number) => Op {
-  const [lead, ...others] = stage.content.icons;
-  const own = acting(stage, lead, size, color, OPENING_MS);
-  const guest = others.find((icon) => !icon.vague && illustrationOf(icon) && whenPictured(stage, icon, 0) >= TURN_MS);
-  if (!guest || stage.isCover) return own;
-  const comesMs = whenPictured(stage, guest, 0);
-  const goesMs = comesMs + 2 * TURN_MS < stage.durationMs ? comesMs + TURN_MS : Infinity;
-  const visiting = acting(stage, guest, size, color, comesMs - DRAW_ON_MS);
+function relay(context: SceneContext, size: number, color: string): (timeMs: number) => Op {
+  const [lead, ...others] = context.content.icons;
+  const own = acting(context, lead, size, color, OPENING_MS);
+  const guest = others.find((icon) => !icon.vague && illustrationOf(icon) && whenPictured(context, icon, 0) >= TURN_MS);
+  if (!guest || context.isCover) return own;
+  const comesMs = whenPictured(context, guest, 0);
+  const goesMs = comesMs + 2 * TURN_MS < context.durationMs ? comesMs + TURN_MS : Infinity;
+  const visiting = acting(context, guest, size, color, comesMs - DRAW_ON_MS);
   const aside = (drawing: Op, away: number, way: number) =>
     away < 1 ? [group([drawing], { transform: pose({ x: 0.5 * size * away * way, scale: 1 - away }) })] : [];
   return (timeMs) => {
     const swapped = ease.smooth(progress(timeMs, comesMs, SWAP_MS)) - ease.smooth(progress(timeMs, goesMs, SWAP_MS));
     return group([
-      ...aside(own(timeMs), swapped, -flowOf(stage)),
-      ...(swapped > 0 ? aside(visiting(timeMs), 1 - swapped, flowOf(stage)) : []),
+      ...aside(own(timeMs), swapped, -flowOf(context)),
+      ...(swapped > 0 ? aside(visiting(timeMs), 1 - swapped, flowOf(context)) : []),
     ]);
   };
 }
@@ -116,67 +118,72 @@ interface Lead {
 }
 
 /** The scene's main picture around (0, 0), moving with the voice. `color` is for one that is only a line icon. */
-export function leadPicture(stage: Stage, size: number, color: string, lead: Lead = {}): (timeMs: number) => Op {
+export function leadPicture(
+  context: SceneContext,
+  size: number,
+  color: string,
+  lead: Lead = {},
+): (timeMs: number) => Op {
   const { keepsIcon, sparks = color } = lead;
   const picture = keepsIcon
-    ? acting(stage, stage.content.icons[0], size, color, OPENING_MS)
-    : relay(stage, size, color);
+    ? acting(context, context.content.icons[0], size, color, OPENING_MS)
+    : relay(context, size, color);
   return onTheBeat(
-    stage,
+    context,
     picture,
     size,
-    stage.style.motifs.map((motif) => drawMotif(motif, sparks)),
+    context.style.motifs.map((motif) => drawMotif(motif, sparks)),
   );
 }
 
 /** The scene's main picture on the style's emblem. */
-export function emblem(stage: Stage, center: Point, radius: number, { keepsIcon = false } = {}): Actor {
-  const { behind, iconColor, pictureSize } = stage.style.emblem(stage.colors);
-  const drawing = leadPicture(stage, pictureSize, iconColor, { keepsIcon, sparks: stage.colors.fg });
+export function emblem(context: SceneContext, center: Point, radius: number, { keepsIcon = false } = {}): Actor {
+  const { behind, iconColor, pictureSize } = context.style.emblem(context.colors);
+  const drawing = leadPicture(context, pictureSize, iconColor, { keepsIcon, sparks: context.colors.fg });
   // A cover finds the emblem's own flourish under way.
-  const startMs = Math.max(entranceAt(stage, OPENING_MS), OPENING_MS - 700);
-  const { tilt } = stage.style;
+  const startMs = Math.max(entranceAt(context, OPENING_MS), OPENING_MS - 700);
+  const { tilt } = context.style;
   const actor: Actor = (timeMs) => placed([...behind(timeMs - startMs), drawing(timeMs)], center, radius);
-  const from = { scale: tilt > 0 ? 0.3 : 0.7, rotate: -8 * tilt * flowOf(stage) };
-  return appear(stage, actor, center, { from, pace: 1.6 });
+  const from = { scale: tilt > 0 ? 0.3 : 0.7, rotate: -8 * tilt * flowOf(context) };
+  return appear(context, actor, center, { from, pace: 1.6 });
 }
 
 /** A small icon on the style's plate. */
 export function chip(
-  stage: Stage,
+  context: SceneContext,
   icon: Icon | undefined,
   radius: number,
   atMs: number,
-  fill = stage.colors.accent,
-  ink = stage.colors.onAccent,
+  fill = context.colors.accent,
+  ink = context.colors.onAccent,
 ) {
-  const plate = filled(stage.style.plate, fill);
+  const plate = filled(context.style.plate, fill);
   const drawing = glyph(
-    stage,
+    context,
     icon,
     104,
     ink,
     atMs,
-    Math.max(icon?.name === 'check' ? 3.2 : 1.9, stage.style.iconWeight),
+    Math.max(icon?.name === 'check' ? 3.2 : 1.9, context.style.iconWeight),
   );
   return (timeMs: number, center: Point): Op => placed([plate, drawing(timeMs)], center, radius);
 }
 
 /** A picture with nothing behind it, with a radius of 100. A line icon gets a plate. */
-export function cutOut(stage: Stage, icon: Icon, atMs: number): (timeMs: number) => Op[] {
-  const { colors, style } = stage;
+export function cutOut(context: SceneContext, icon: Icon, atMs: number): (timeMs: number) => Op[] {
+  const { colors, style } = context;
   const plate = illustrationOf(icon) ? [] : [filled(style.plate, colors.fg)];
-  const drawing = acting(stage, icon, 180, colors.bg, atMs);
+  const drawing = acting(context, icon, 180, colors.bg, atMs);
   return (timeMs) => [...plate, drawing(timeMs)];
 }
 
 /** A picture that is stuck on at that moment, and bobs. */
-export function pin(stage: Stage, icon: Icon, { x, y }: Point, radius: number, atMs: number): Actor {
-  const drawing = cutOut(stage, icon, atMs);
-  const lean = 1.6 * stage.style.tilt * Math.sign(x - stage.width / 2);
+export function pin(context: SceneContext, icon: Icon, { x, y }: Point, radius: number, atMs: number): Actor {
+  const drawing = cutOut(context, icon, atMs);
+  const lean = 1.6 * context.style.tilt * Math.sign(x - context.width / 2);
   const bobbing: Actor = (timeMs) => placed(drawing(timeMs), { x, y: y + 7 * sway(timeMs - atMs, 2900) }, radius, lean);
   return appear(
-    stage,
+    context,
     bobbing,
     { x, y },
     { atMs, from: { scale: 0.3, rotate: -6 * lean, y: 0.4 * radius }, pace: 1.6 },
@@ -184,8 +191,8 @@ export function pin(stage: Stage, icon: Icon, { x, y }: Point, radius: number, a
 }
 
 /** When a lesser picture comes: as the voice names it, with time left to see it. */
-export const whenPinned = (stage: Stage, icon: Icon, earliestMs: number): number =>
-  Math.min(whenPictured(stage, icon, earliestMs), 0.58 * stage.durationMs);
+export const whenPinned = (context: SceneContext, icon: Icon, earliestMs: number): number =>
+  Math.min(whenPictured(context, icon, earliestMs), 0.58 * context.durationMs);
 
 /** A soft shadow from a few rounded boxes, which costs far less than a blur. */
 export const shadow = (box: Rect, radius: number, depth: number, strength: number): Op =>
@@ -199,7 +206,7 @@ export const shadow = (box: Rect, radius: number, depth: number, strength: numbe
   );
 
 /** A panel in the style's manner. Text on the default fill takes the scene's own colours. */
-export function card({ style, colors }: Stage, box: Rect, fill = colors.surface, radius = style.radius): Op {
+export function card({ style, colors }: SceneContext, box: Rect, fill = colors.surface, radius = style.radius): Op {
   const outline = rect(box, Math.min(radius, box.height / 2));
   const isPlain = fill === colors.surface;
   switch (style.card) {

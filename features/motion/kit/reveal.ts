@@ -1,9 +1,8 @@
-import type { VideoColors } from '@/features/color';
-import { ease, group, type Op, progress, text, withAlpha } from '@/features/drawing';
+import { ease, group, type Op, progress, text, type VideoColors, withAlpha } from '@/features/drawing';
 import { clamp } from '@/utils';
 import { animationById } from '../animations';
 import type { PlacedWord, TextBlock, Word } from '../text';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 import { flowOf, unionOf } from './geometry';
 import { MARKS } from './marks';
 import { AHEAD_MS, entranceAt, latestOf, OPENED_MS, OPENING_MS, whenNamed } from './timing';
@@ -23,11 +22,11 @@ export interface RevealOptions {
 }
 
 /** Words follow the voice when it is saying them now. Otherwise they come as a group, and can be read at once. */
-function entrances(stage: Stage, words: readonly Word[], atMs: number, atOnce = false): number[] {
+function entrances(context: SceneContext, words: readonly Word[], atMs: number, atOnce = false): number[] {
   const heard = words.filter((word) => word.spoken);
   const follows = !atOnce && heard.length >= 0.6 * words.length && heard[0]!.spoken!.startMs < atMs + 750;
-  const stepMs = Math.min(0.17 * stage.enterMs, Math.min(GROUP_MS, 0.2 * stage.durationMs) / words.length);
-  const byMs = Math.min(atMs + 1300, latestOf(stage));
+  const stepMs = Math.min(0.17 * context.enterMs, Math.min(GROUP_MS, 0.2 * context.durationMs) / words.length);
+  const byMs = Math.min(atMs + 1300, latestOf(context));
   let lastMs = atMs;
   return words.map((word, index) => {
     if (index === 0) return atMs;
@@ -41,7 +40,7 @@ export function drawWord({ runs, baseline }: PlacedWord, look: Parameters<typeof
 }
 
 /** What lies under a headline's letters in the style's ink. */
-function underlay(word: PlacedWord, ink: Stage['style']['ink'], colors: VideoColors): Op[] {
+function underlay(word: PlacedWord, ink: SceneContext['style']['ink'], colors: VideoColors): Op[] {
   const { size } = word;
   if (ink === 'glow' && colors.dark) {
     return drawWord(word, {
@@ -70,16 +69,16 @@ function stressedRuns(words: readonly PlacedWord[]): PlacedWord[][] {
 }
 
 /** Brings a block in and out word by word, the scene's way, and marks its stressed words as they are said. */
-export function reveal(stage: Stage, block: TextBlock, options: RevealOptions = {}): Actor {
+export function reveal(context: SceneContext, block: TextBlock, options: RevealOptions = {}): Actor {
   if (block.words.length === 0) return () => null;
-  const { colors, style, scene } = stage;
+  const { colors, style, scene } = context;
   const { atMs: askedMs = OPENING_MS, color } = options;
-  const atMs = entranceAt(stage, askedMs);
+  const atMs = entranceAt(context, askedMs);
   const [enter, exit] = [animationById(options.animation ?? scene.animationIn), animationById(scene.animationOut)];
-  const enterMs = stage.enterMs * enter.pace;
-  const flow = flowOf(stage);
+  const enterMs = context.enterMs * enter.pace;
+  const flow = flowOf(context);
   const startsMs = entrances(
-    stage,
+    context,
     block.words.map(({ word }) => word),
     atMs,
     options.atOnce,
@@ -101,11 +100,11 @@ export function reveal(stage: Stage, block: TextBlock, options: RevealOptions = 
     const shownMs = Math.max(OPENED_MS, startsMs[block.words.indexOf(run[run.length - 1]!)]! + 0.45 * enterMs);
     const draw = mark.prepare?.(
       { ...run[0]!, box: unionOf(run.map(({ box }) => box)) },
-      stage,
+      context,
       run.flatMap((word) => drawWord(word, { fill: colors.onLabel })),
     );
     const stressed = run.map(({ word }) => word);
-    const namedMs = whenNamed(stage, stressed, shownMs, atMs + 2200);
+    const namedMs = whenNamed(context, stressed, shownMs, atMs + 2200);
     return draw ? [{ draw, startMs: atMs < askedMs ? atMs : Math.max(shownMs, namedMs) }] : [];
   });
   const settledMs = Math.max(
@@ -136,7 +135,7 @@ export function reveal(stage: Stage, block: TextBlock, options: RevealOptions = 
 
   const settled = draw(settledMs, 0);
   return (timeMs) => {
-    const leaving = stage.leaving(timeMs);
+    const leaving = context.leaving(timeMs);
     return timeMs < atMs ? null : timeMs >= settledMs && leaving === 0 ? settled : draw(timeMs, leaving);
   };
 }

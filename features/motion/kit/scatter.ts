@@ -1,5 +1,5 @@
 import type { Rect } from '@/features/drawing';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 import { appear, placed, sway } from './appear';
 import { bottomOf, distanceTo, type Point } from './geometry';
 import { drawMotif } from './pictures';
@@ -9,11 +9,11 @@ import { times } from './shapes';
 const STREWN = ['confetti', 'tiles', 'bokeh', 'orbits'];
 
 /** A few of the style's motifs in the room that the boxes leave. */
-export function scatter(stage: Stage, avoid: readonly Rect[], usual = 5): Actor[] {
-  const { random, colors, style, scene, width } = stage;
+export function scatter(context: SceneContext, avoid: readonly Rect[], usual = 5): Actor[] {
+  const { random, colors, style, scene, width } = context;
   const count = Math.round(usual * { calm: 0, normal: style.strewing, high: style.strewing + 0.6 }[scene.energy]);
   if (STREWN.includes(scene.backgroundId)) return [];
-  const taken = [...avoid, ...(stage.captionBand ? [stage.captionBand] : [])];
+  const taken = [...avoid, ...(context.captionBand ? [context.captionBand] : [])];
 
   const spots: Point[] = [];
   const inks = [colors.accentMark, colors.companion, colors.fg];
@@ -21,7 +21,7 @@ export function scatter(stage: Stage, avoid: readonly Rect[], usual = 5): Actor[
     const radius = random.between(20, 34) * (index < 2 ? 1.5 : 1) * (style.tilt > 0 ? 1.25 : 0.8);
     const free = times(24, () => ({
       x: random.between(80, width - 80),
-      y: random.between(stage.area.y - 10, bottomOf(stage.area)),
+      y: random.between(context.area.y - 10, bottomOf(context.area)),
     })).filter(
       (spot) =>
         taken.every((box) => distanceTo(spot, box) > radius + 30) &&
@@ -43,6 +43,6 @@ export function scatter(stage: Stage, avoid: readonly Rect[], usual = 5): Actor[
         lean + 4 * style.tilt * sway(timeMs, 5200, phase),
       );
     const from = { scale: 0, rotate: -90 };
-    return [appear(stage, actor, spot, { atMs: 120 + 70 * index, from, pace: 1.8 })];
+    return [appear(context, actor, spot, { atMs: 120 + 70 * index, from, pace: 1.8 })];
   });
 }

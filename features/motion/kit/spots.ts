@@ -1,5 +1,5 @@
 import type { Rect } from '@/features/drawing';
-import type { Stage } from '../types';
+import type { SceneContext } from '../types';
 import { distanceTo, flowOf, type Point } from './geometry';
 import { times } from './shapes';
 
@@ -14,8 +14,8 @@ const LEAST_RADIUS = 104;
 const SYMMETRICAL = ['rays', 'horizon', 'arches', 'spotlight'];
 
 /** The roomiest places that the boxes and the captions leave, one for each of the radii while there is room. */
-export function spotsAround(stage: Stage, avoid: readonly Rect[], radii: readonly number[]): Spot[] {
-  const { width, height, captionBand, style, random } = stage;
+export function spotsAround(context: SceneContext, avoid: readonly Rect[], radii: readonly number[]): Spot[] {
+  const { width, height, captionBand, style, random } = context;
   const taken = [...avoid, ...(captionBand ? [captionBand] : [])];
   const [across, down] = [Math.round(width / STEP), Math.round(height / STEP)];
   let free = times((across - 3) * (down - 3), (index): Spot => {
@@ -24,8 +24,8 @@ export function spotsAround(stage: Stage, avoid: readonly Rect[], radii: readonl
     return { x, y, radius: Math.min(toEdge, ...taken.map((box) => distanceTo({ x, y }, box) - CLEARANCE)) };
   });
   // Upright styles keep to the middle, and those that lean go to a side.
-  const isCentred = style.tilt < 1 || SYMMETRICAL.includes(stage.scene.backgroundId);
-  const aim = width * (0.5 + (isCentred ? 0 : 0.2 * flowOf(stage) * random.pick([1, -1])));
+  const isCentred = style.tilt < 1 || SYMMETRICAL.includes(context.scene.backgroundId);
+  const aim = width * (0.5 + (isCentred ? 0 : 0.2 * flowOf(context) * random.pick([1, -1])));
   const spots: Spot[] = [];
   for (const most of radii) {
     free = free.filter(({ radius }) => radius >= LEAST_RADIUS);

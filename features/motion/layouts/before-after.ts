@@ -1,5 +1,5 @@
-import { iconNamed } from '@/features/icons';
 import type { Content } from '../content';
+import { iconNamed } from '../icons/icon';
 import {
   appear,
   bottomOf,
@@ -38,35 +38,37 @@ export const beforeAfter: Layout = {
   wordsShare: (content) => ({ ...besideGarnish(content), '16:9': 1 }),
   suits: ({ clauses, asks, list }) =>
     clauses.length === 2 && clauses.every((words) => words.length > 1) && !asks && list.items.length < 3 ? 5 : 0,
-  compose(stage) {
-    const { area, colors, style } = stage;
-    const sides = sidesOf(stage.content);
+  compose(context) {
+    const { area, colors, style } = context;
+    const sides = sidesOf(context.content);
     const whole = inset(area, 10, 16);
-    const boxes = isWide(stage) ? columns(squeezed(whole, 640), [1, 1.1], GAP, stage.rtl) : rows(whole, [1, 1.2], GAP);
-    const startsMs = inTurn(stage, sides, OPENING_MS, 650);
+    const boxes = isWide(context)
+      ? columns(squeezed(whole, 640), [1, 1.1], GAP, context.rtl)
+      : rows(whole, [1, 1.2], GAP);
+    const startsMs = inTurn(context, sides, OPENING_MS, 650);
     const panels = boxes.map((box, index) => {
       const [center, atMs] = [centerOf(box), startsMs[index]!];
-      const block = stage.set(sides[index]!, inset(box, isWide(stage) ? 84 : 56, Math.min(66, 0.2 * box.height)), {
+      const block = context.set(sides[index]!, inset(box, isWide(context) ? 84 : 56, Math.min(66, 0.2 * box.height)), {
         maxSize: index ? 220 : 170,
         unmarked: true,
       });
-      const panel = card(stage, box, index ? colors.label : colors.surface);
-      const words = reveal(stage, block, { atMs, color: index ? colors.onLabel : colors.muted });
-      const from = { scale: 0.8, ...(isWide(stage) ? { x: -120 * flowOf(stage) } : { y: -120 }) };
+      const panel = card(context, box, index ? colors.label : colors.surface);
+      const words = reveal(context, block, { atMs, color: index ? colors.onLabel : colors.muted });
+      const from = { scale: 0.8, ...(isWide(context) ? { x: -120 * flowOf(context) } : { y: -120 }) };
       const lean = { rotate: 0.3 * style.tilt * (index ? 1 : -1), originX: center.x, originY: center.y };
-      return posed(appear(stage, together([panel, words]), center, { atMs, from }), lean);
+      return posed(appear(context, together([panel, words]), center, { atMs, from }), lean);
     });
     const first = boxes[0]!;
-    const joint = isWide(stage)
-      ? { x: endOf(stage, first) + (GAP / 2) * flowOf(stage), y: centerOf(first).y }
+    const joint = isWide(context)
+      ? { x: endOf(context, first) + (GAP / 2) * flowOf(context), y: centerOf(first).y }
       : { x: centerOf(first).x, y: bottomOf(first) + GAP / 2 };
-    const arrow = chip(stage, iconNamed('arrow-right'), ARROW, startsMs[1]! - 200, colors.fg, colors.bg);
-    const turn = isWide(stage) ? (stage.rtl ? 180 : 0) : 90;
+    const arrow = chip(context, iconNamed('arrow-right'), ARROW, startsMs[1]! - 200, colors.fg, colors.bg);
+    const turn = isWide(context) ? (context.rtl ? 180 : 0) : 90;
     const pointing = posed((timeMs) => arrow(timeMs, { x: joint.x + 5 * sway(timeMs, 1300), y: joint.y }), {
       rotate: turn,
       originX: joint.x,
       originY: joint.y,
     });
-    return [...garnish(stage, boxes, 0), ...panels, appear(stage, pointing, joint, { atMs: startsMs[1]! - 250 })];
+    return [...garnish(context, boxes, 0), ...panels, appear(context, pointing, joint, { atMs: startsMs[1]! - 250 })];
   },
 };

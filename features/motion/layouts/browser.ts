@@ -11,26 +11,26 @@ export const browser: Layout = {
   mockup: 'browser',
   underCaptions: ['16:9'],
   wordsShare: overScreens,
-  compose(stage) {
-    const { block, picture } = overWidePicture(stage);
-    const room = between(inset(picture, -50, 0), picture.y, stage.height - (isTall(stage) ? 200 : 0));
-    const ratio = ratioOf(stage.screenshots[0], isWide(stage) ? 1.6 : 1.15, 1.9, 1.5) * 0.92;
-    const box = hung(room, ratio, Math.min(room.width, 1380), isTall(stage) ? 0.1 : 0.16);
+  compose(context) {
+    const { block, picture } = overWidePicture(context);
+    const room = between(inset(picture, -50, 0), picture.y, context.height - (isTall(context) ? 200 : 0));
+    const ratio = ratioOf(context.screenshots[0], isWide(context) ? 1.6 : 1.15, 1.9, 1.5) * 0.92;
+    const box = hung(room, ratio, Math.min(room.width, 1380), isTall(context) ? 0.1 : 0.16);
     const center = centerOf(box);
-    const window = framed(stage, browserIn, box, (screen) => swiped(stage, screen));
+    const window = framed(context, browserIn, box, (screen) => swiped(context, screen));
     return [
-      ...scatter(stage, [block.bounds, box], 4),
+      ...scatter(context, [block.bounds, box], 4),
       appear(
-        stage,
-        tilted(window, center, (timeMs) => flowOf(stage) * (-1.4 + 0.5 * sway(timeMs, 7000))),
+        context,
+        tilted(window, center, (timeMs) => flowOf(context) * (-1.4 + 0.5 * sway(timeMs, 7000))),
         center,
         {
           atMs: -160,
-          from: { y: 320, scale: 0.8, rotate: 6 * flowOf(stage) },
+          from: { y: 320, scale: 0.8, rotate: 6 * flowOf(context) },
           pace: 1.8,
         },
       ),
-      reveal(stage, block),
+      reveal(context, block),
     ];
   },
 };

@@ -14,18 +14,18 @@ export const counter: Layout = {
   family: 'figure',
   wordsShare: besideGarnish,
   suits: ({ figure, headline }) => (figure && headline.length <= 10 ? (figure.value >= 10 ? 9 : 4) : 0),
-  compose(stage) {
-    const { colors, width } = stage;
+  compose(context) {
+    const { colors, width } = context;
     const options = { maxSize: 560, maxLines: 1 };
-    const scaleHeight = isOffer(stage.content) ? 0 : SCALE_HEIGHT;
+    const scaleHeight = isOffer(context.content) ? 0 : SCALE_HEIGHT;
     const heightOf = (room: Rect) =>
       scaleHeight +
-      stage.set(
-        stage.content.focus.hero,
+      context.set(
+        context.content.focus.hero,
         { ...room, height: room.height - scaleHeight },
         { ...options, unmarked: true },
       ).bounds.height;
-    const { middle, bounds, heroMs, actors } = aroundHero(stage, heightOf, {}, 36);
+    const { middle, bounds, heroMs, actors } = aroundHero(context, heightOf, {}, 36);
     const y = bottomOf(middle) - 56;
     const ticks = [
       lined(
@@ -38,14 +38,14 @@ export const counter: Layout = {
     ];
     const needle = lined(`M${centerOf(middle).x} ${y - 6}v58`, colors.accentMark, 10);
     const scale = (timeMs: number) => {
-      const x = -flowOf(stage) * ((900 * counted(stage, timeMs, heroMs) + 0.012 * (timeMs + 1000)) % (5 * TICK));
+      const x = -flowOf(context) * ((900 * counted(context, timeMs, heroMs) + 0.012 * (timeMs + 1000)) % (5 * TICK));
       return group([group(ticks, { transform: pose({ x }), opacity: 0.55 }), needle]);
     };
     return [
-      ...(scaleHeight ? [appear(stage, scale, { x: width / 2, y }, { atMs: heroMs, from: { scaleY: 0 } })] : []),
-      ...garnish(stage, [bounds], 3),
+      ...(scaleHeight ? [appear(context, scale, { x: width / 2, y }, { atMs: heroMs, from: { scaleY: 0 } })] : []),
+      ...garnish(context, [bounds], 3),
       ...actors,
-      countUp(stage, between(middle, middle.y, bottomOf(middle) - scaleHeight), options, { atMs: heroMs }),
+      countUp(context, between(middle, middle.y, bottomOf(middle) - scaleHeight), options, { atMs: heroMs }),
     ];
   },
 };

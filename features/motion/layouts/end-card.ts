@@ -1,7 +1,7 @@
-import { drawMark } from '@/features/brand';
 import { group, translate } from '@/features/drawing';
 import { clamp } from '@/utils';
 import { appear, around, card, centerOf, columns, inset, isWide, OPENING_MS } from '../kit';
+import { drawMark } from '../reveals/mark';
 import type { Layout } from '../types';
 import { recalled } from './recalled';
 import { heightOf, markFor, signOffOf, stacked, textTier, tiersBelow } from './sign-off';
@@ -13,39 +13,40 @@ export const endCard: Layout = {
   id: 'end-card',
   fullBleed: true,
   closing: true,
-  compose(stage) {
-    const { area, colors } = stage;
-    const signOff = signOffOf(stage);
+  compose(context) {
+    const { area, colors } = context;
+    const signOff = signOffOf(context);
     const { title, line } = signOff;
     const middle = centerOf(area);
-    const isBeside = isWide(stage) && title.length > 0 && (!stage.logo || stage.logo.width < 2 * stage.logo.height);
+    const isBeside =
+      isWide(context) && title.length > 0 && (!context.logo || context.logo.width < 2 * context.logo.height);
     const inner = inset(around(middle, Math.min(area.width, isBeside ? 1520 : 1240), area.height - 20), PADDING);
-    const [markRoom, column] = isBeside ? columns(inner, [1, 1.7], 64, stage.rtl) : [inner, inner];
+    const [markRoom, column] = isBeside ? columns(inner, [1, 1.7], 64, context.rtl) : [inner, inner];
     const align = isBeside ? 'start' : 'center';
     const share = (part: number) => ({ ...column!, height: (isBeside ? 1.7 : 1) * part * inner.height });
     const tiers = [
-      ...textTier(stage, title, share(line.length ? 0.2 : 0.34), isBeside ? 0 : 60, {
+      ...textTier(context, title, share(line.length ? 0.2 : 0.34), isBeside ? 0 : 60, {
         maxSize: isBeside ? 132 : 104,
         maxLines: line.length ? 2 : 3,
         align,
         unmarked: line.length > 0,
       }),
-      ...tiersBelow(stage, signOff, share(0.2), align),
+      ...tiersBelow(context, signOff, share(0.2), align),
     ];
     const room = {
       width: markRoom!.width,
       height: clamp(inner.height - (isBeside ? 0 : heightOf(tiers)), 0.15 * inner.height, 400),
     };
-    const { mark, drawn } = markFor(stage, isBeside ? 400 : 330, room, { ...colors, bg: colors.surface });
+    const { mark, drawn } = markFor(context, isBeside ? 400 : 330, room, { ...colors, bg: colors.surface });
 
     const height = isBeside ? Math.max(mark.height, heightOf(tiers)) : mark.height + heightOf(tiers);
     const panel = around(middle, inner.width + 2 * PADDING, Math.min(area.height - 20, height + 2.8 * PADDING));
     const top = middle.y - (isBeside ? heightOf(tiers) : height) / 2;
     const at = isBeside ? centerOf(markRoom!) : { x: middle.x, y: top + mark.height / 2 };
     return [
-      ...recalled(stage, panel, 300, 1600),
-      appear(stage, card(stage, panel), middle, { from: { y: 120, scale: 0.94 } }),
-      appear(stage, group([...drawMark(mark), ...drawn], { transform: translate(at.x, at.y) }), at, {
+      ...recalled(context, panel, 300, 1600),
+      appear(context, card(context, panel), middle, { from: { y: 120, scale: 0.94 } }),
+      appear(context, group([...drawMark(mark), ...drawn], { transform: translate(at.x, at.y) }), at, {
         atMs: OPENING_MS + 160,
         from: { scale: 0.6 },
       }),

@@ -1,9 +1,9 @@
 import { ease, progress, type Rect } from '@/features/drawing';
-import { toWesternDigits } from '@/features/text';
+import { toWesternDigits } from '@/features/language';
+import type { Content } from '../content';
 import { entranceAt, reveal, type RevealOptions, times } from '../kit';
 import type { SetOptions } from '../text';
-import type { Content } from '../content';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 
 const STEPS = 14;
 const NUMBER = /\p{Nd}(?:[\p{Nd}.,٫٬ ]*\p{Nd})?/u;
@@ -22,11 +22,11 @@ function figureAt(written: string, share: number, decimals: number): string {
   });
 }
 
-const countMsOf = (stage: Stage): number => Math.min(1300, 0.36 * stage.durationMs);
+const countMsOf = (context: SceneContext): number => Math.min(1300, 0.36 * context.durationMs);
 
 /** How far the count has come, from 0 to 1. */
-export const counted = (stage: Stage, timeMs: number, atMs: number): number =>
-  ease.gentle(progress(timeMs, entranceAt(stage, atMs), countMsOf(stage)));
+export const counted = (context: SceneContext, timeMs: number, atMs: number): number =>
+  ease.gentle(progress(timeMs, entranceAt(context, atMs), countMsOf(context)));
 
 /** A price or a discount. Counting to it would show offers that nobody made. */
 export const isOffer = ({ figure, icons, focus }: Content): boolean =>
@@ -36,29 +36,34 @@ export const isOffer = ({ figure, icons, focus }: Content): boolean =>
       (/^[-−–]/.test(focus.hero[0]!.text) || icons.some(({ name }) => name === 'badge-percent'));
 
 /** The hero, which counts up when it is a figure worth counting to. */
-export function countUp(stage: Stage, box: Rect, options: SetOptions, look: RevealOptions & { atMs: number }): Actor {
-  const { figure, focus } = stage.content;
+export function countUp(
+  context: SceneContext,
+  box: Rect,
+  options: SetOptions,
+  look: RevealOptions & { atMs: number },
+): Actor {
+  const { figure, focus } = context.content;
   const hero = focus.hero.map((word) => ({ ...word, stressed: true }));
-  const block = stage.set(hero, box, { ...options, unmarked: true });
+  const block = context.set(hero, box, { ...options, unmarked: true });
   const word = hero[0];
   if (
     !word ||
     !figure ||
     figure.kind === 'fraction' ||
-    isOffer(stage.content) ||
+    isOffer(context.content) ||
     figure.value * 10 ** figure.decimals < 10 ||
     block.words.length > 1 ||
     figure.value > 1e12
   ) {
-    return reveal(stage, block, look);
+    return reveal(context, block, look);
   }
   const blocks = times(STEPS, (step) =>
-    stage.set([{ ...word, text: figureAt(word.text, (step + 0.37) / STEPS, figure.decimals) }], box, {
+    context.set([{ ...word, text: figureAt(word.text, (step + 0.37) / STEPS, figure.decimals) }], box, {
       ...options,
       unmarked: true,
       maxSize: block.size,
     }),
   );
-  const steps = [...blocks, block].map((one) => reveal(stage, one, look));
-  return (timeMs) => steps[Math.round(counted(stage, timeMs, look.atMs) * STEPS)]!(timeMs);
+  const steps = [...blocks, block].map((one) => reveal(context, one, look));
+  return (timeMs) => steps[Math.round(counted(context, timeMs, look.atMs) * STEPS)]!(timeMs);
 }

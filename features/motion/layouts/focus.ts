@@ -2,7 +2,7 @@ import type { Rect } from '@/features/drawing';
 import { clamp, sum } from '@/utils';
 import { around, bottomOf, centerOf, columns, inset, inTurn, isWide, OPENING_MS, reveal, unionOf } from '../kit';
 import type { SetOptions, Word } from '../text';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 import { plain, setAlike, shifted } from './parts';
 
 const LONGEST_WAIT_MS = 560;
@@ -19,12 +19,17 @@ export interface Focus {
  * The headline in reading order, with the words before and after its hero set smaller around it.
  * `heightOf` says how much of the room on offer the hero takes.
  */
-export function aroundHero(stage: Stage, heightOf: (room: Rect) => number, options: SetOptions = {}, gap = 44): Focus {
-  const { area, content } = stage;
+export function aroundHero(
+  context: SceneContext,
+  heightOf: (room: Rect) => number,
+  options: SetOptions = {},
+  gap = 44,
+): Focus {
+  const { area, content } = context;
   const { before, hero, after } = content.focus;
   const side = (words: Word[]) => {
     const share = clamp(0.15 + words.length / 70, 0, 0.34) * (before.length > 0 && after.length > 0 ? 1 : 1.55);
-    return stage.set(
+    return context.set(
       plain(words),
       { ...area, height: area.height * share },
       { maxSize: 150, valign: 'top', ...options },
@@ -40,27 +45,27 @@ export function aroundHero(stage: Stage, heightOf: (room: Rect) => number, optio
   const middle = { ...area, y: top + aboveHeight, height };
   const blocks = [shifted(above, 0, top - area.y), shifted(below, 0, bottomOf(middle) + gap - area.y)];
   const groups = [before, hero, after].filter((words, index) => index === 1 || words.length > 0);
-  const startsMs = inTurn(stage, groups, OPENING_MS, 240, LONGEST_WAIT_MS);
+  const startsMs = inTurn(context, groups, OPENING_MS, 240, LONGEST_WAIT_MS);
   return {
     middle,
     bounds: unionOf([middle, ...blocks.filter(({ words }) => words.length > 0).map(({ bounds }) => bounds)]),
     heroMs: startsMs[groups.indexOf(hero)]!,
-    actors: [reveal(stage, blocks[0]!), reveal(stage, blocks[1]!, { atMs: startsMs[startsMs.length - 1] })],
+    actors: [reveal(context, blocks[0]!), reveal(context, blocks[1]!, { atMs: startsMs[startsMs.length - 1] })],
   };
 }
 
 /** Like `aroundHero`, for a hero in a circle. In 16:9 the words stand on either side of it. */
-export function aroundDisc(stage: Stage, mostSide: number, gap: number): Focus {
-  if (!isWide(stage))
-    return aroundHero(stage, () => mostSide, { maxSize: Math.min(120, 0.115 * stage.area.height) }, gap);
-  const { area, content } = stage;
+export function aroundDisc(context: SceneContext, mostSide: number, gap: number): Focus {
+  if (!isWide(context))
+    return aroundHero(context, () => mostSide, { maxSize: Math.min(120, 0.115 * context.area.height) }, gap);
+  const { area, content } = context;
   const { before, hero, after } = content.focus;
   const sides = [before, after].filter((words) => words.length > 0).length;
   const side = Math.min(area.height, sides > 1 ? 620 : mostSide);
   const room = (area.width - side - 60 * sides) / Math.max(1, sides);
   const groups = [before, hero, after].filter((words, index) => index === 1 || words.length > 0);
   const blocks = setAlike(
-    stage,
+    context,
     [plain(before), plain(after)],
     [0, 1].map(() => ({ ...inset(area, 0, 60), width: room })),
     { maxSize: 200, align: 'start' },
@@ -71,11 +76,11 @@ export function aroundDisc(stage: Stage, mostSide: number, gap: number): Focus {
     row,
     [widths[0]!, before.length && 60, side, after.length && 60, widths[2]!],
     0,
-    stage.rtl,
+    context.rtl,
   );
-  const startsMs = inTurn(stage, groups, OPENING_MS, 240, LONGEST_WAIT_MS);
+  const startsMs = inTurn(context, groups, OPENING_MS, 240, LONGEST_WAIT_MS);
   const actors = [first!, last!].map((slot, index) =>
-    reveal(stage, shifted(blocks[index]!, slot.x - blocks[index]!.bounds.x, 0), {
+    reveal(context, shifted(blocks[index]!, slot.x - blocks[index]!.bounds.x, 0), {
       atMs: index ? startsMs[startsMs.length - 1] : OPENING_MS,
     }),
   );

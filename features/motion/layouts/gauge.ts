@@ -1,7 +1,7 @@
-import { pose, group } from '@/features/drawing';
+import { group, pose } from '@/features/drawing';
 import { clamp } from '@/utils';
-import { appear, around, centerOf, contained, DISC, filled, flowOf, lined, placed, polar, ring, spokes } from '../kit';
 import type { Content } from '../content';
+import { appear, around, centerOf, contained, DISC, filled, flowOf, lined, placed, polar, ring, spokes } from '../kit';
 import type { Layout } from '../types';
 import { counted, countUp, isOffer } from './figure';
 import { aroundDisc } from './focus';
@@ -25,15 +25,15 @@ export const gauge: Layout = {
     const isShare = ['percent', 'rating', 'duration', 'fraction'].includes(content.figure?.kind ?? '');
     return isShare && content.headline.length <= 7 && !isOffer(content) ? 10 : 0;
   },
-  compose(stage) {
-    const { colors } = stage;
-    const { middle, bounds, heroMs, actors } = aroundDisc(stage, 760, 36);
+  compose(context) {
+    const { colors } = context;
+    const { middle, bounds, heroMs, actors } = aroundDisc(context, 760, 36);
     const center = centerOf(middle);
     const radius = contained(middle).width / 2;
-    const share = shareOf(stage.content);
-    const mirrored = { transform: pose({ scaleX: flowOf(stage) }) };
+    const share = shareOf(context.content);
+    const mirrored = { transform: pose({ scaleX: flowOf(context) }) };
     const dial = (timeMs: number) => {
-      const reached = share * counted(stage, timeMs, heroMs);
+      const reached = share * counted(context, timeMs, heroMs);
       const hand = [
         lined(TRACK, colors.accentMark, 11, reached),
         placed([filled(DISC, colors.bg)], polar({ x: 0, y: 0 }, 85, 360 * reached - 90), 2.8),
@@ -46,13 +46,13 @@ export const gauge: Layout = {
       );
     };
     return [
-      ...garnish(stage, [bounds], 3),
-      appear(stage, dial, center, { from: { scale: 0.6 } }),
+      ...garnish(context, [bounds], 3),
+      appear(context, dial, center, { from: { scale: 0.6 } }),
       ...actors,
       countUp(
-        stage,
+        context,
         around(center, 1.26 * radius, 0.8 * radius),
-        { maxSize: 320, maxLines: stage.content.figure ? 1 : 4 },
+        { maxSize: 320, maxLines: context.content.figure ? 1 : 4 },
         { atMs: heroMs },
       ),
     ];

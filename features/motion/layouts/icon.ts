@@ -11,21 +11,21 @@ export const icon: Layout = {
   family: 'picture',
   covers: ['1:1', '4:5'],
   suits: ({ icons }) => (icons.length > 0 ? 1.8 : 0),
-  compose(stage) {
-    const { content } = stage;
-    const { block, picture } = underPicture(stage);
+  compose(context) {
+    const { content } = context;
+    const { block, picture } = underPicture(context);
     const [center, radius] = [centerOf(picture), picture.width / 2];
     const pins = surePictures(content)
-      .slice(1, stage.scene.energy === 'calm' ? 1 : 1 + PINS.length)
+      .slice(1, context.scene.energy === 'calm' ? 1 : 1 + PINS.length)
       .map((named, index) => {
-        const at = polar(center, 0.98 * radius, 90 - flowOf(stage) * (90 - PINS[index]!));
-        return pin(stage, named, at, (0.4 - 0.06 * index) * radius, whenPinned(stage, named, 700 + 350 * index));
+        const at = polar(center, 0.98 * radius, 90 - flowOf(context) * (90 - PINS[index]!));
+        return pin(context, named, at, (0.4 - 0.06 * index) * radius, whenPinned(context, named, 700 + 350 * index));
       });
     return [
-      ...scatter(stage, [block.bounds, inset(picture, -30, 0)], 3),
-      emblem(stage, center, radius, { keepsIcon: pins.length > 0 }),
+      ...scatter(context, [block.bounds, inset(picture, -30, 0)], 3),
+      emblem(context, center, radius, { keepsIcon: pins.length > 0 }),
       ...pins,
-      reveal(stage, block),
+      reveal(context, block),
     ];
   },
 };

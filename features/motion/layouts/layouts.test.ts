@@ -1,17 +1,8 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { colorsFor, PALETTES } from '@/features/color';
-import type { Film } from '@/features/drawing';
-import {
-  ASPECT_RATIOS,
-  type AspectRatio,
-  ENERGIES,
-  type Language,
-  LANGUAGES,
-  newProject,
-  STYLE_IDS,
-} from '@/features/projects';
-import { fold } from '@/features/text';
+import { colorsFor, type Film, PALETTES } from '@/features/drawing';
+import { fold, type Language, LANGUAGES } from '@/features/language';
+import { ASPECT_RATIOS, type AspectRatio, ENERGIES, newProject, STYLE_IDS } from '@/features/project';
 import { ANIMATIONS } from '../animations';
 import { CAPTION_STYLES } from '../captions';
 import { FRAMES } from '../frame';

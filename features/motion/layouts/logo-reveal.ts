@@ -1,9 +1,12 @@
-import { drawPieces, LAND_MS, REST_MS, revealDocument, revealFor, stageReveal } from '@/features/brand';
 import { ease, group, lottie, mix, progress, translate } from '@/features/drawing';
 import { clamp } from '@/utils';
 import { around, centerOf, isTall, isWide, OPENING_MS, together } from '../kit';
+import { revealFor } from '../reveals';
+import { revealDocument, stageReveal } from '../reveals/document';
+import { drawPieces } from '../reveals/tracks';
+import { LAND_MS, REST_MS } from '../reveals/types';
 import type { Word } from '../text';
-import type { Actor, Layout, Stage } from '../types';
+import type { Actor, Layout, SceneContext } from '../types';
 import { recalled } from './recalled';
 import { hasBrand, heightOf, lineOf, markFor, nameOf, signOffOf, stacked, textTier, tiersBelow } from './sign-off';
 
@@ -16,7 +19,7 @@ const LONGEST_BUILD_MS = 1500;
 const GLIDE_MS = 620;
 
 /** When the voice starts the name. Arabic and French may join a word to its front. */
-function nameSaidAt({ content: { spoken } }: Stage, name: readonly Word[]): number | undefined {
+function nameSaidAt({ content: { spoken } }: SceneContext, name: readonly Word[]): number | undefined {
   const first = name[0]?.key;
   if (!first) return undefined;
   const isName = (word: Word, index: number) =>
@@ -26,9 +29,9 @@ function nameSaidAt({ content: { spoken } }: Stage, name: readonly Word[]): numb
 }
 
 /** The moment of the scene at which the mark lands: on its name, with time left for the words and a hold. */
-function landingOf(stage: Stage): number {
-  const saidMs = nameSaidAt(stage, nameOf(stage));
-  const latestMs = Math.max(EARLIEST_LANDING_MS, stage.durationMs - (saidMs === undefined ? 1400 : 900));
+function landingOf(context: SceneContext): number {
+  const saidMs = nameSaidAt(context, nameOf(context));
+  const latestMs = Math.max(EARLIEST_LANDING_MS, context.durationMs - (saidMs === undefined ? 1400 : 900));
   return clamp(saidMs === undefined ? USUAL_LANDING_MS : saidMs + 60, EARLIEST_LANDING_MS, latestMs);
 }
 
@@ -36,32 +39,36 @@ export const logoReveal: Layout = {
   id: 'logo-reveal',
   fullBleed: true,
   closing: true,
-  compose(stage) {
-    const { area, colors, durationMs } = stage;
-    const hasLine = lineOf(stage).length > 0;
-    const landMs = Math.min(landingOf(stage), hasLine ? Infinity : LONGEST_BUILD_MS);
+  compose(context) {
+    const { area, colors, durationMs } = context;
+    const hasLine = lineOf(context).length > 0;
+    const landMs = Math.min(landingOf(context), hasLine ? Infinity : LONGEST_BUILD_MS);
     const lineFirst = landMs > LONGEST_BUILD_MS;
-    const signOff = signOffOf(stage, lineFirst);
+    const signOff = signOffOf(context, lineFirst);
     const { title, line } = signOff;
     const middle = centerOf(area);
     const column = around(middle, Math.min(area.width, 1400), area.height);
     const share = (part: number) => ({ ...column, height: part * area.height });
-    const air = isTall(stage) ? 1.25 : 1;
+    const air = isTall(context) ? 1.25 : 1;
     const isTitleName = !hasLine || line.length > 0;
     const tiers = [
-      ...textTier(stage, title, share(isTitleName ? 0.18 : hasBrand(stage) ? 0.26 : 0.35), 68 * air, {
-        maxSize: hasBrand(stage) ? 112 * air : 210,
+      ...textTier(context, title, share(isTitleName ? 0.18 : hasBrand(context) ? 0.26 : 0.35), 68 * air, {
+        maxSize: hasBrand(context) ? 112 * air : 210,
         maxLines: 3,
         unmarked: isTitleName,
       }),
-      ...tiersBelow(stage, signOff, share(0.19), 'center', air),
+      ...tiersBelow(context, signOff, share(0.19), 'center', air),
     ];
     const room = {
-      width: isWide(stage) ? 1200 : area.width - (stage.logo ? 70 : 0),
-      height: clamp(area.height - heightOf(tiers) - 40, 0.2 * area.height, (isTall(stage) ? 0.52 : 0.46) * area.height),
+      width: isWide(context) ? 1200 : area.width - (context.logo ? 70 : 0),
+      height: clamp(
+        area.height - heightOf(tiers) - 40,
+        0.2 * area.height,
+        (isTall(context) ? 0.52 : 0.46) * area.height,
+      ),
     };
-    const { mark, drawn } = markFor(stage, isTall(stage) ? 540 : 430, room, colors);
-    const parts = stageReveal(revealFor(stage.project), mark, colors, stage.rtl);
+    const { mark, drawn } = markFor(context, isTall(context) ? 540 : 430, room, colors);
+    const parts = stageReveal(revealFor(context.project), mark, colors, context.rtl);
     const document = revealDocument(parts, mark, { width: DOCUMENT_SIDE, height: DOCUMENT_SIDE });
 
     const top = middle.y - (mark.height + heightOf(tiers)) / 2;
@@ -81,7 +88,7 @@ export const logoReveal: Layout = {
       const at = revealTime(timeMs);
       const y = top + mark.height / 2 + (lineFirst ? 0 : (glide(timeMs) * heightOf(tiers)) / 2);
       const light = lottie(document, at, around({ x: 0, y: 0 }, DOCUMENT_SIDE));
-      if (stage.logo) return group([light], { transform: translate(middle.x, y) });
+      if (context.logo) return group([light], { transform: translate(middle.x, y) });
       return group([light, ...drawPieces(parts.pieces, drawn, at)], { transform: translate(middle.x, y) });
     };
     const words = together(
@@ -93,7 +100,7 @@ export const logoReveal: Layout = {
     const taken = around(middle, Math.max(mark.width, 0.8 * column.width), mark.height + heightOf(tiers) + 40);
     return [
       revealed,
-      ...recalled(stage, taken, landMs, restMs),
+      ...recalled(context, taken, landMs, restMs),
       lineFirst ? (timeMs) => group([words(timeMs)!], { transform: translate(0, -lift * glide(timeMs)) }) : words,
     ];
   },

@@ -1,5 +1,5 @@
 import { ease, group, progress, type Rect } from '@/features/drawing';
-import { ASPECT_RATIOS } from '@/features/projects';
+import { ASPECT_RATIOS } from '@/features/project';
 import {
   appear,
   between,
@@ -18,7 +18,7 @@ import {
   times,
   unionOf,
 } from '../kit';
-import type { Actor, Layout, Stage } from '../types';
+import type { Actor, Layout, SceneContext } from '../types';
 
 const TILE = 'M-100.7 -100.7H100.7V100.7H-100.7Z';
 const CUTS = [
@@ -30,7 +30,7 @@ const CUTS = [
 const TURN_EVERY_MS = 1700;
 const ORIGIN = { x: 0, y: 0 };
 
-const gridOf = (stage: Stage, box: Rect, across: number, down: number) =>
+const gridOf = (context: SceneContext, box: Rect, across: number, down: number) =>
   rows(
     box,
     times(down, () => 1),
@@ -39,24 +39,24 @@ const gridOf = (stage: Stage, box: Rect, across: number, down: number) =>
       row,
       times(across, () => 1),
       0,
-      stage.rtl,
+      context.rtl,
     ),
   );
 
 /** The cells, and the room left for words. Cells overhang the frame, because the camera starts further out. */
-function planOf(stage: Stage): { cells: Rect[]; box: Rect } {
-  const { area, width, height, rtl } = stage;
-  if (isWide(stage)) {
+function planOf(context: SceneContext): { cells: Rect[]; box: Rect } {
+  const { area, width, height, rtl } = context;
+  if (isWide(context)) {
     const side = (height + 80) / 3;
     const wall = { x: rtl ? -60 : width + 60 - 2 * side, y: -40, width: 2 * side, height: 3 * side };
-    return { cells: gridOf(stage, wall, 2, 3), box: columns(area, [1.6, 1], 0, rtl)[0]! };
+    return { cells: gridOf(context, wall, 2, 3), box: columns(area, [1.6, 1], 0, rtl)[0]! };
   }
-  const [across, down] = isTall(stage) ? [3, 2] : stage.aspect === '4:5' ? [4, 2] : [3, 1];
+  const [across, down] = isTall(context) ? [3, 2] : context.aspect === '4:5' ? [4, 2] : [3, 1];
   const side = (width + 68) / across;
   const wall = { x: -34, y: -46, width: across * side, height: down * side };
-  const foot = isTall(stage) ? gridOf(stage, { ...wall, y: height + 70 - side, height: side }, across, 1) : [];
+  const foot = isTall(context) ? gridOf(context, { ...wall, y: height + 70 - side, height: side }, across, 1) : [];
   return {
-    cells: [...gridOf(stage, wall, across, down), ...foot],
+    cells: [...gridOf(context, wall, across, down), ...foot],
     box: between(area, bottomOf(wall) + 64, bottomOf(area)),
   };
 }
@@ -70,9 +70,9 @@ export const mosaic: Layout = {
   flush: ASPECT_RATIOS,
   fullBleed: true,
   suits: ({ headline, icons }) => (headline.length <= 10 ? (icons.length > 0 ? 0.9 : 0.6) : 0),
-  compose(stage) {
-    const { colors, content, random, style } = stage;
-    const { cells, box } = planOf(stage);
+  compose(context) {
+    const { colors, content, random, style } = context;
+    const { cells, box } = planOf(context);
     const pairs = [
       [colors.accent, colors.onAccent],
       [colors.tints[0], colors.fg],
@@ -83,9 +83,9 @@ export const mosaic: Layout = {
     // The picture takes four cells where the wall is deep enough.
     const joined = !content.icons[0]
       ? []
-      : isTall(stage)
+      : isTall(context)
         ? [1, 2, 4, 5]
-        : isWide(stage)
+        : isWide(context)
           ? [2, 3, 4, 5]
           : cells.length > 3
             ? [1, 2, 5, 6]
@@ -98,7 +98,7 @@ export const mosaic: Layout = {
         ? pairs[0]
         : pairs[(1 + index + Math.floor(index / 4)) % 5 || (joined.length > 0 ? 2 : 0)]!;
       const atMs = 45 * Math.abs(index - (joined[0] ?? 1)) - 220;
-      const drawing = isPicture && leadPicture(stage, 140, ink);
+      const drawing = isPicture && leadPicture(context, 140, ink);
       const cut = [
         index % 5 === 3 ? placed([drawMotif(style.motifs[0]!, ink)], ORIGIN, 62) : filled(random.pick(CUTS), ink),
       ];
@@ -117,8 +117,8 @@ export const mosaic: Layout = {
         );
         return placed([...base, group([shape])], center, cell.width / 2);
       };
-      return [appear(stage, tile, center, { atMs, from: { scale: 0, rotate: -30 }, solid: true })];
+      return [appear(context, tile, center, { atMs, from: { scale: 0, rotate: -30 }, solid: true })];
     });
-    return [...tiles, reveal(stage, stage.set(stage.words, box, { align: 'start', maxSize: 220 }))];
+    return [...tiles, reveal(context, context.set(context.words, box, { align: 'start', maxSize: 220 }))];
   },
 };

@@ -27,13 +27,13 @@ export const orbit: Layout = {
   id: 'orbit',
   family: 'picture',
   suits: (content) => clamp(surePictures(content).length - 1, 0, 2),
-  compose(stage) {
-    const { colors, style, content } = stage;
-    const { block, picture } = underPicture(stage);
+  compose(context) {
+    const { colors, style, content } = context;
+    const { block, picture } = underPicture(context);
     const center = centerOf(picture);
-    const radius = (isWide(stage) ? 0.36 : 0.44) * picture.width;
-    const reach = Math.min(isWide(stage) ? 310 : 420, 1.9 * radius);
-    const lean = -16 * flowOf(stage);
+    const radius = (isWide(context) ? 0.36 : 0.44) * picture.width;
+    const reach = Math.min(isWide(context) ? 310 : 420, 1.9 * radius);
+    const lean = -16 * flowOf(context);
     const [cos, sin] = [Math.cos((lean * Math.PI) / 180), Math.sin((lean * Math.PI) / 180)];
     const across = FLATNESS * reach;
     const half = (side: number) => `M${side * reach} 0A${reach} ${across} 0 0 1 ${-side * reach} 0`;
@@ -41,12 +41,12 @@ export const orbit: Layout = {
 
     const moons = times(MOONS, (index) => {
       const icon = index < 4 ? content.icons[index + 1] : undefined;
-      const atMs = whenPictured(stage, icon, 250 + 110 * index);
+      const atMs = whenPictured(context, icon, 250 + 110 * index);
       const motif = [drawMotif(style.motifs[index % style.motifs.length]!, index % 2 ? colors.companion : colors.fg)];
-      const large = icon && cutOut(stage, icon, atMs);
+      const large = icon && cutOut(context, icon, atMs);
       return (timeMs: number) => {
         const angle =
-          ((STARTS[index]! + flowOf(stage) * (0.011 * timeMs - 20 - 60 * (1 - settle(timeMs, 0, 1600)))) * Math.PI) /
+          ((STARTS[index]! + flowOf(context) * (0.011 * timeMs - 20 - 60 * (1 - settle(timeMs, 0, 1600)))) * Math.PI) /
           180;
         const [x, y] = [reach * Math.cos(angle), across * Math.sin(angle)];
         const size = (large ? 0.42 : 0.11) * radius * (1 + 0.18 * Math.sin(angle)) * style.ease((timeMs - atMs) / 600);
@@ -62,8 +62,8 @@ export const orbit: Layout = {
           { transform, opacity: 0.6 },
         );
         const passing = moons.map((moon) => moon(timeMs)).flatMap((moon) => (moon.near === near ? moon.op : []));
-        return group([track, ...passing], { opacity: 1 - stage.leaving(timeMs) });
+        return group([track, ...passing], { opacity: 1 - context.leaving(timeMs) });
       };
-    return [side(false), emblem(stage, center, radius, { keepsIcon: true }), side(true), reveal(stage, block)];
+    return [side(false), emblem(context, center, radius, { keepsIcon: true }), side(true), reveal(context, block)];
   },
 };

@@ -1,9 +1,9 @@
-import { blend } from '@/features/color';
-import { ease, group, pose, progress, type Rect } from '@/features/drawing';
-import { iconNamed, type NamedIcon } from '@/features/icons';
+import { blend, ease, group, pose, progress, type Rect } from '@/features/drawing';
 import { clamp } from '@/utils';
 import type { Content } from '../content';
 import { FRAMES } from '../frame';
+import type { NamedIcon } from '../icons/choose';
+import { iconNamed } from '../icons/icon';
 import {
   appear,
   around,
@@ -33,7 +33,7 @@ import {
   whenPinned,
 } from '../kit';
 import type { SetOptions, TextBlock, Word } from '../text';
-import type { Actor, Layout, Stage } from '../types';
+import type { Actor, Layout, SceneContext } from '../types';
 
 /** In 9:16 a picture may reach this far up, above where words may go. */
 const TALL_PICTURE_TOP = 130;
@@ -64,7 +64,7 @@ export function shifted(block: TextBlock, dx: number, dy: number): TextBlock {
 }
 
 /** Long headlines take more of the room than their usual share. */
-export const textShare = ({ scene }: Stage, usual: number): number =>
+export const textShare = ({ scene }: SceneContext, usual: number): number =>
   clamp(usual + (scene.text.length - 36) / 300, usual, 0.7);
 
 export interface Pairing {
@@ -72,22 +72,25 @@ export interface Pairing {
   picture: Rect;
 }
 
-function sideBySide(stage: Stage, textFirst: boolean): Pairing {
-  const [text, picture] = columns(stage.area, [1.25, 1], 90, stage.rtl === textFirst);
-  return { block: stage.set(stage.words, inset(text!, 0, 40), { align: 'start', maxSize: 220 }), picture: picture! };
+function sideBySide(context: SceneContext, textFirst: boolean): Pairing {
+  const [text, picture] = columns(context.area, [1.25, 1], 90, context.rtl === textFirst);
+  return {
+    block: context.set(context.words, inset(text!, 0, 40), { align: 'start', maxSize: 220 }),
+    picture: picture!,
+  };
 }
 
 /** The headline under a square picture, both centred as one. Side by side in 16:9. */
-export function underPicture(stage: Stage): Pairing {
-  const { area } = stage;
-  const share = isTall(stage) ? 0.42 : 0.4;
-  if (isWide(stage)) {
-    const { block, picture } = sideBySide(stage, stage.random.next() < 0.5);
+export function underPicture(context: SceneContext): Pairing {
+  const { area } = context;
+  const share = isTall(context) ? 0.42 : 0.4;
+  if (isWide(context)) {
+    const { block, picture } = sideBySide(context, context.random.next() < 0.5);
     return { block, picture: contained(picture) };
   }
-  const box = between(area, bottomOf(area) - area.height * textShare(stage, share), bottomOf(area));
-  const block = stage.set(stage.words, box, { valign: 'bottom', maxSize: 200 });
-  const room = between(area, isTall(stage) ? TALL_PICTURE_TOP : area.y - 14, block.bounds.y - 56);
+  const box = between(area, bottomOf(area) - area.height * textShare(context, share), bottomOf(area));
+  const block = context.set(context.words, box, { valign: 'bottom', maxSize: 200 });
+  const room = between(area, isTall(context) ? TALL_PICTURE_TOP : area.y - 14, block.bounds.y - 56);
   const side = Math.min(room.height, 0.86 * area.width);
   const spare = (room.height - side) / 2;
   return {
@@ -97,9 +100,9 @@ export function underPicture(stage: Stage): Pairing {
 }
 
 /** For words that keep to the top: the headline and its captions, and all of the frame under them. */
-export function overFoot(stage: Stage, options: SetOptions): Pairing {
-  const { area, captionBand, height } = stage;
-  const block = stage.set(stage.words, area, { valign: captionBand ? 'bottom' : 'middle', ...options });
+export function overFoot(context: SceneContext, options: SetOptions): Pairing {
+  const { area, captionBand, height } = context;
+  const block = context.set(context.words, area, { valign: captionBand ? 'bottom' : 'middle', ...options });
   return {
     block,
     picture: between(area, captionBand ? bottomOf(captionBand) + 20 : bottomOf(block.bounds) + 70, height),
@@ -107,39 +110,39 @@ export function overFoot(stage: Stage, options: SetOptions): Pairing {
 }
 
 /** The headline over a picture that runs to the frame's bottom edge. */
-export function overWidePicture(stage: Stage): Pairing {
-  if (!isWide(stage)) return overFoot(stage, { maxSize: isTall(stage) ? 190 : 150 });
-  const { area, height } = stage;
-  const box = { ...area, height: FRAMES[stage.aspect].safe.height * textShare(stage, 0.18) };
-  const block = stage.set(stage.words, box, { valign: 'top', maxSize: 150 });
+export function overWidePicture(context: SceneContext): Pairing {
+  if (!isWide(context)) return overFoot(context, { maxSize: isTall(context) ? 190 : 150 });
+  const { area, height } = context;
+  const box = { ...area, height: FRAMES[context.aspect].safe.height * textShare(context, 0.18) };
+  const block = context.set(context.words, box, { valign: 'top', maxSize: 150 });
   return { block, picture: between(area, bottomOf(block.bounds) + 66, height) };
 }
 
 /** The same, but side by side in 16:9. */
-export function overPicture(stage: Stage): Pairing {
-  if (!isWide(stage)) return overWidePicture(stage);
-  const { block, picture } = sideBySide(stage, true);
-  return { block, picture: between(picture, 70, stage.height - 70) };
+export function overPicture(context: SceneContext): Pairing {
+  if (!isWide(context)) return overWidePicture(context);
+  const { block, picture } = sideBySide(context, true);
+  return { block, picture: between(picture, 70, context.height - 70) };
 }
 
 /** A list's title, and the room that it leaves. */
-export function titled(stage: Stage, share = 0.3): { title: Actor; room: Rect; firstMs: number } {
-  const { area, content } = stage;
+export function titled(context: SceneContext, share = 0.3): { title: Actor; room: Rect; firstMs: number } {
+  const { area, content } = context;
   const { title, items } = content.list;
-  const box = { ...area, height: area.height * textShare(stage, share) };
-  const block = stage.set(title, box, { valign: 'top', maxSize: 150, align: isWide(stage) ? 'center' : 'start' });
+  const box = { ...area, height: area.height * textShare(context, share) };
+  const block = context.set(title, box, { valign: 'top', maxSize: 150, align: isWide(context) ? 'center' : 'start' });
   if (title.length === 0) return { title: () => null, room: area, firstMs: OPENING_MS };
-  const firstMs = inTurn(stage, [title, ...items], OPENING_MS)[1]!;
-  return { title: reveal(stage, block), room: between(area, bottomOf(block.bounds) + 56, bottomOf(area)), firstMs };
+  const firstMs = inTurn(context, [title, ...items], OPENING_MS)[1]!;
+  return { title: reveal(context, block), room: between(area, bottomOf(block.bounds) + 56, bottomOf(area)), firstMs };
 }
 
 /** What stands before an item of the list: its picture, or a tick when some items have none. */
-export function bullet(stage: Stage, index: number, center: Point, radius: number, atMs: number): Actor {
-  const icon = stage.content.itemIcons?.[index];
-  const picture = icon && cutOut(stage, icon, atMs);
-  const tick = chip(stage, iconNamed('check'), radius, atMs);
+export function bullet(context: SceneContext, index: number, center: Point, radius: number, atMs: number): Actor {
+  const icon = context.content.itemIcons?.[index];
+  const picture = icon && cutOut(context, icon, atMs);
+  const tick = chip(context, iconNamed('check'), radius, atMs);
   return appear(
-    stage,
+    context,
     (timeMs) => (picture ? placed(picture(timeMs), center, 1.12 * radius) : tick(timeMs, center)),
     center,
     { atMs },
@@ -148,32 +151,32 @@ export function bullet(stage: Stage, index: number, center: Point, radius: numbe
 
 /** Sets each group in its box, all at the size of the one that needs to be smallest. */
 export function setAlike(
-  stage: Stage,
+  context: SceneContext,
   groups: readonly (readonly Word[])[],
   boxes: readonly Rect[],
   options: SetOptions,
 ): TextBlock[] {
   const setAll = (maxSize?: number) =>
-    groups.map((words, index) => stage.set(words, boxes[index]!, { unmarked: true, ...options, maxSize }));
+    groups.map((words, index) => context.set(words, boxes[index]!, { unmarked: true, ...options, maxSize }));
   return setAll(Math.min(...setAll(options.maxSize).map(({ size }) => size || Infinity)));
 }
 
 /** A slice at the side where reading starts, and the rest. */
-export function withLead(stage: Stage, box: Rect, width: number, gap: number): [lead: Rect, rest: Rect] {
-  const [lead, rest] = columns(box, [width, box.width - width - gap], gap, stage.rtl);
+export function withLead(context: SceneContext, box: Rect, width: number, gap: number): [lead: Rect, rest: Rect] {
+  const [lead, rest] = columns(box, [width, box.width - width - gap], gap, context.rtl);
   return [lead!, rest!];
 }
 
-export const startOf = (stage: Stage, box: Rect): number => (stage.rtl ? rightOf(box) : box.x);
-export const endOf = (stage: Stage, box: Rect): number => (stage.rtl ? box.x : rightOf(box));
+export const startOf = (context: SceneContext, box: Rect): number => (context.rtl ? rightOf(box) : box.x);
+export const endOf = (context: SceneContext, box: Rect): number => (context.rtl ? box.x : rightOf(box));
 
 /** On a cover, the picture under the words starts large enough to fill the captions' room, and draws back for them. */
-export function drawingBack(stage: Stage, picture: Actor, x = stage.width / 2): Actor {
-  if (!stage.isCover || !stage.isOverPicture || !stage.captionBand) return picture;
-  const extra = (0.8 * stage.captionBand.height) / (stage.height - bottomOf(stage.captionBand));
+export function drawingBack(context: SceneContext, picture: Actor, x = context.width / 2): Actor {
+  if (!context.isCover || !context.isOverPicture || !context.captionBand) return picture;
+  const extra = (0.8 * context.captionBand.height) / (context.height - bottomOf(context.captionBand));
   return (timeMs) => {
     const scale = 1 + extra * (1 - ease.gentle(progress(timeMs, 0, 2.2 * UNCOVERED_MS)));
-    return group(playAll([picture], timeMs), { transform: pose({ scale, originX: x, originY: stage.height }) });
+    return group(playAll([picture], timeMs), { transform: pose({ scale, originX: x, originY: context.height }) });
   };
 }
 
@@ -188,28 +191,28 @@ export const overListGarnish: Layout['wordsShare'] = ({ icons, itemIcons, list }
     : {};
 
 /** For a layout made of type: the scene's pictures, as large as the room around the words allows, and motifs. */
-export function garnish(stage: Stage, avoid: readonly Rect[], motifs: number): Actor[] {
-  const icons = surePictures(stage.content);
+export function garnish(context: SceneContext, avoid: readonly Rect[], motifs: number): Actor[] {
+  const icons = surePictures(context.content);
   const spots = spotsAround(
-    stage,
+    context,
     avoid,
-    GARNISH_RADII.slice(0, Math.min(icons.length, stage.scene.energy === 'calm' || stage.style.tilt < 2 ? 1 : 2)),
+    GARNISH_RADII.slice(0, Math.min(icons.length, context.scene.energy === 'calm' || context.style.tilt < 2 ? 1 : 2)),
   );
   return [
-    ...scatter(stage, [...avoid, ...spots.map((spot) => around(spot, 2 * spot.radius))], motifs),
+    ...scatter(context, [...avoid, ...spots.map((spot) => around(spot, 2 * spot.radius))], motifs),
     ...spots.map((spot, rank) => {
-      if (rank > 0) return pin(stage, icons[rank]!, spot, spot.radius, whenPinned(stage, icons[rank]!, 700));
-      const { dark, bg, accentMark, tints } = stage.colors;
-      const plate = [filled(stage.style.plate, dark ? blend(bg, accentMark, 0.17) : tints[0])];
-      const picture = leadPicture(stage, 160, accentMark, { keepsIcon: spots.length > 1 });
+      if (rank > 0) return pin(context, icons[rank]!, spot, spot.radius, whenPinned(context, icons[rank]!, 700));
+      const { dark, bg, accentMark, tints } = context.colors;
+      const plate = [filled(context.style.plate, dark ? blend(bg, accentMark, 0.17) : tints[0])];
+      const picture = leadPicture(context, 160, accentMark, { keepsIcon: spots.length > 1 });
       const grounded: Actor = (timeMs) =>
         group([
-          placed(plate, spot, spot.radius, stage.style.tilt * timeMs * 0.002),
+          placed(plate, spot, spot.radius, context.style.tilt * timeMs * 0.002),
           placed([picture(timeMs)], spot, spot.radius),
         ]);
       return drawingBack(
-        stage,
-        appear(stage, grounded, spot, { from: { scale: 0.4, y: 0.5 * spot.radius }, pace: 1.6 }),
+        context,
+        appear(context, grounded, spot, { from: { scale: 0.4, y: 0.5 * spot.radius }, pace: 1.6 }),
         spot.x,
       );
     }),

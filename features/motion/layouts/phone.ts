@@ -22,26 +22,26 @@ export const phone: Layout = {
   wordsShare: overScreens,
   fullBleed: true,
   suits: ({ icons }) => (icons[0]?.name === 'smartphone' ? 3 : 0),
-  compose(stage) {
-    const { block, picture } = overPicture(stage);
-    const first = stage.screenshots[0];
+  compose(context) {
+    const { block, picture } = overPicture(context);
+    const first = context.screenshots[0];
     const onSide = first !== undefined && first.width > first.height;
     const ratio = onSide ? ratioOf(first, 1.6, 2.1, 2) : ratioOf(first, 0.47, 0.58, 0.48);
     const box = hung(
       picture,
       ratio,
-      onSide ? picture.width : isWide(stage) ? 500 : 620,
-      onSide ? -0.1 : isWide(stage) ? 0.08 : 0.26,
+      onSide ? picture.width : isWide(context) ? 500 : 620,
+      onSide ? -0.1 : isWide(context) ? 0.08 : 0.26,
     );
     const center = centerOf(box);
-    const device = framed(stage, phoneIn, box, (screen) => swiped(stage, screen), true);
+    const device = framed(context, phoneIn, box, (screen) => swiped(context, screen), true);
     const radius = Math.min(0.56 * picture.width, 0.6 * picture.height);
-    const halo = { x: center.x, y: isWide(stage) ? centerOf(picture).y : picture.y + radius + 60 };
-    const plate = [filled(stage.style.plate, stage.colors.accent)];
+    const halo = { x: center.x, y: isWide(context) ? centerOf(picture).y : picture.y + radius + 60 };
+    const plate = [filled(context.style.plate, context.colors.accent)];
     const { lean, zoom, aside } = POSES[onSide ? 0 : (first?.order ?? 0) % POSES.length]!;
-    const flow = flowOf(stage);
+    const flow = flowOf(context);
     const held: Actor = (timeMs) => {
-      const moved = ease.sine(progress(timeMs, 200, stage.durationMs));
+      const moved = ease.sine(progress(timeMs, 200, context.durationMs));
       const [rotate, scale] = [flow * mix(lean[0], lean[1], moved), mix(zoom[0], zoom[1], moved)];
       const y = ((scale - 1) * box.height) / 2;
       const transform = pose({
@@ -54,22 +54,22 @@ export const phone: Layout = {
       });
       return group([device(timeMs)], { transform });
     };
-    const icon = aside > 0 && stage.content.icons[0];
+    const icon = aside > 0 && context.content.icons[0];
     const beside = { x: center.x - flow * 0.36 * picture.width, y: halo.y };
     return [
-      appear(stage, (timeMs) => placed(plate, halo, radius, stage.style.tilt * timeMs * 0.002), halo, {
+      appear(context, (timeMs) => placed(plate, halo, radius, context.style.tilt * timeMs * 0.002), halo, {
         atMs: 60,
         pace: 1.8,
       }),
-      ...scatter(stage, [block.bounds, picture], 3),
-      appear(stage, held, center, {
+      ...scatter(context, [block.bounds, picture], 3),
+      appear(context, held, center, {
         atMs: -200,
         from: { y: 0.7 * picture.height, rotate: -3 * lean[0] * flow },
         pace: 1.9,
         solid: true,
       }),
-      ...(icon ? [pin(stage, icon, beside, 0.2 * picture.width, whenPinned(stage, icon, 500))] : []),
-      reveal(stage, block),
+      ...(icon ? [pin(context, icon, beside, 0.2 * picture.width, whenPinned(context, icon, 500))] : []),
+      reveal(context, block),
     ];
   },
 };

@@ -1,4 +1,4 @@
-import { ASPECT_RATIOS } from '@/features/projects';
+import { ASPECT_RATIOS } from '@/features/project';
 import { reveal } from '../kit';
 import type { Layout } from '../types';
 import { besideGarnish, garnish, isShort } from './parts';
@@ -11,8 +11,8 @@ export const poster: Layout = {
   wordsShare: besideGarnish,
   covers: ASPECT_RATIOS,
   suits: (content) => (isShort(content, 8) ? 1 : 0),
-  compose(stage) {
-    const block = stage.set(stage.words, stage.area, { justify: true, maxSize: 520, maxLines: 6, lineGap: 0.14 });
-    return [...garnish(stage, [block.bounds], 3), reveal(stage, block)];
+  compose(context) {
+    const block = context.set(context.words, context.area, { justify: true, maxSize: 520, maxLines: 6, lineGap: 0.14 });
+    return [...garnish(context, [block.bounds], 3), reveal(context, block)];
   },
 };

@@ -15,16 +15,16 @@ export const punch: Layout = {
   energy: 'high',
   wordsShare: besideGarnish,
   suits: (content) => (isShort(content, 7) && content.headline.length > 2 && content.role !== 'hook' ? 0.9 : 0),
-  compose(stage) {
-    const { area, words, colors, durationMs } = stage;
+  compose(context) {
+    const { area, words, colors, durationMs } = context;
     const beatsMs = Math.min(0.45 * durationMs, 1900);
     const count = Math.min(MOST_BEATS, words.filter((word) => !isLeaning(word)).length, Math.floor(beatsMs / BEAT_MS));
     const breakable = words.map((word) => ({ width: word.text.length / 2, penalty: isLeaning(word) ? 30 : 0 }));
     const ends =
-      count > 1 && words.length <= 12 && !stage.isCover ? balancedBreakings(breakable, count).pop()!.ends : [];
+      count > 1 && words.length <= 12 && !context.isCover ? balancedBreakings(breakable, count).pop()!.ends : [];
     const beats = ends.map((end, index) => words.slice(ends[index - 1] ?? 0, end));
     const startsMs = inTurn(
-      stage,
+      context,
       [...beats, []],
       OPENING_MS,
       BEAT_MS,
@@ -36,13 +36,13 @@ export const punch: Layout = {
       const atMs = startsMs[index]!;
       const isLast = index === beats.length;
 
-      const block = stage.set(some, inset(area, 0, 20), {
+      const block = context.set(some, inset(area, 0, 20), {
         maxSize: isLast ? 380 : 560,
         justify: words.length <= 12,
         lineGap: 0.13,
         unmarked: !isLast,
       });
-      const actor = reveal({ ...stage, enterMs: Math.min(stage.enterMs, 260) }, block, { atMs, atOnce: true });
+      const actor = reveal({ ...context, enterMs: Math.min(context.enterMs, 260) }, block, { atMs, atOnce: true });
       return (timeMs) => (timeMs < (startsMs[index + 1] ?? Infinity) ? actor(timeMs) : null);
     });
     const impact: Actor = (timeMs) => {
@@ -57,12 +57,12 @@ export const punch: Layout = {
           clip: rect({
             x: -100,
             y: -100,
-            width: stage.width + 200,
-            height: 100 + (stage.captionBand?.y ?? stage.height + 100),
+            width: context.width + 200,
+            height: 100 + (context.captionBand?.y ?? context.height + 100),
           }),
         },
       );
     };
-    return [impact, ...garnish(stage, [area], 0), ...shown];
+    return [impact, ...garnish(context, [area], 0), ...shown];
   },
 };

@@ -1,5 +1,5 @@
 import { group, pose, rect, shape } from '@/features/drawing';
-import { ASPECT_RATIOS } from '@/features/projects';
+import { ASPECT_RATIOS } from '@/features/project';
 import { appear, around, between, bottomOf, filled, flowOf, placed, reveal } from '../kit';
 import type { Layout } from '../types';
 import { besideGarnish, garnish, startOf, withLead } from './parts';
@@ -15,31 +15,31 @@ export const quote: Layout = {
   flush: ASPECT_RATIOS,
   wordsShare: besideGarnish,
   suits: ({ quotes }) => (quotes ? 40 : 0),
-  compose(stage) {
-    const { area, colors } = stage;
+  compose(context) {
+    const { area, colors } = context;
     const radius = 0.13 * area.height;
-    const words = stage.words.map((word) => ({
+    const words = context.words.map((word) => ({
       ...word,
       text: word.text.replace(/^["“«] ?(?=.)|(?<=.) ?["”»](?=[.,!?]*$)/g, ''),
     }));
-    const block = stage.set(words, between(area, area.y + 1.6 * radius + 50, bottomOf(area) - 64), {
+    const block = context.set(words, between(area, area.y + 1.6 * radius + 50, bottomOf(area) - 64), {
       align: 'start',
       maxSize: 220,
     });
-    const center = { x: startOf(stage, area) + radius * flowOf(stage), y: block.bounds.y - 50 - 0.8 * radius };
+    const center = { x: startOf(context, area) + radius * flowOf(context), y: block.bounds.y - 50 - 0.8 * radius };
     const mark = group(
       MARKS.map((draw) => draw(colors.accentMark)),
-      { transform: pose({ scaleX: flowOf(stage) }) },
+      { transform: pose({ scaleX: flowOf(context) }) },
     );
-    const [rule] = withLead(stage, { ...area, y: bottomOf(block.bounds) + 54, height: 10 }, 180, 0);
+    const [rule] = withLead(context, { ...area, y: bottomOf(block.bounds) + 54, height: 10 }, 180, 0);
     return [
-      ...garnish(stage, [block.bounds, rule, around(center, 2 * radius)], 0),
-      appear(stage, placed([mark], center, radius), center, { from: { scale: 0.3, rotate: -20 } }),
-      reveal(stage, block, { atMs: 0 }),
+      ...garnish(context, [block.bounds, rule, around(center, 2 * radius)], 0),
+      appear(context, placed([mark], center, radius), center, { from: { scale: 0.3, rotate: -20 } }),
+      reveal(context, block, { atMs: 0 }),
       appear(
-        stage,
-        shape(rect(rule, stage.style.radius), { fill: colors.accentMark }),
-        { x: startOf(stage, rule), y: rule.y },
+        context,
+        shape(rect(rule, context.style.radius), { fill: colors.accentMark }),
+        { x: startOf(context, rule), y: rule.y },
         { atMs: 700, from: { scaleX: 0 } },
       ),
     ];

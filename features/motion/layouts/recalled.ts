@@ -1,12 +1,12 @@
 import type { Rect } from '@/features/drawing';
 import { bottomOf, distanceTo, DRAW_ON_MS, isTall, isWide, pin, type Spot } from '../kit';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 import { hasBrand } from './sign-off';
 
 const LEAST_RADIUS = 72;
 
 /** One large picture between two small ones, or a pair, under the words. */
-function footSpots({ width, height, captionBand }: Stage, words: Rect, count: number): Spot[] {
+function footSpots({ width, height, captionBand }: SceneContext, words: Rect, count: number): Spot[] {
   const top = Math.max(bottomOf(words) + 30, captionBand ? bottomOf(captionBand) - 20 : 0);
   const radius = Math.min(count === 2 ? 230 : 280, (height - top) / 2 - 30);
   const y = top + radius + 0.25 * (height - top - 2 * radius);
@@ -20,9 +20,9 @@ function footSpots({ width, height, captionBand }: Stage, words: Rect, count: nu
 }
 
 /** Opposite corners first, each as large as the words allow. */
-function cornerSpots(stage: Stage, words: Rect): Spot[] {
-  const { width, height, captionBand } = stage;
-  const most = isWide(stage) ? 190 : 140;
+function cornerSpots(context: SceneContext, words: Rect): Spot[] {
+  const { width, height, captionBand } = context;
+  const most = isWide(context) ? 190 : 140;
   const spots = [
     [1, 1],
     [-1, -1],
@@ -45,10 +45,10 @@ function cornerSpots(stage: Stage, words: Rect): Spot[] {
 }
 
 /** Around a name that stands in for a logo, the video's pictures come back. From `restMs` on they hold still. */
-export function recalled(stage: Stage, words: Rect, atMs: number, restMs: number): Actor[] {
-  const icons = stage.logo || !hasBrand(stage) ? [] : stage.content.icons;
-  const quick = { ...stage, enterMs: Math.min(stage.enterMs, 420) };
-  return (isTall(stage) ? footSpots(stage, words, icons.length) : cornerSpots(stage, words))
+export function recalled(context: SceneContext, words: Rect, atMs: number, restMs: number): Actor[] {
+  const icons = context.logo || !hasBrand(context) ? [] : context.content.icons;
+  const quick = { ...context, enterMs: Math.min(context.enterMs, 420) };
+  return (isTall(context) ? footSpots(context, words, icons.length) : cornerSpots(context, words))
     .slice(0, icons.length)
     .map((spot, rank): Actor => {
       const startMs = Math.min(atMs + 90 * rank, restMs - DRAW_ON_MS);

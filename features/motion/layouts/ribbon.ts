@@ -1,5 +1,5 @@
 import { group, pose, rect, shape } from '@/features/drawing';
-import { drawIcon } from '@/features/icons';
+import { drawIcon } from '../icons/icon';
 import { appear, between, bottomOf, centerOf, drawMotif, flowOf, isTall, isWide, placed, reveal, times } from '../kit';
 import type { Actor, Layout } from '../types';
 import { isShort, surePictures } from './parts';
@@ -12,11 +12,11 @@ export const ribbon: Layout = {
   underCaptions: ['16:9', '1:1', '4:5'],
   fullBleed: true,
   suits: (content) => (isShort(content, 8) ? (content.role === 'end' ? 12 : 0.8) : 0),
-  compose(stage) {
-    const { area, colors, content, style, width, height } = stage;
-    const thick = isTall(stage) ? 170 : 120;
-    const lean = (isWide(stage) ? -3 : -6) * flowOf(stage);
-    const ys = isTall(stage) ? [230, height - 330] : [90, height - 90];
+  compose(context) {
+    const { area, colors, content, style, width, height } = context;
+    const thick = isTall(context) ? 170 : 120;
+    const lean = (isWide(context) ? -3 : -6) * flowOf(context);
+    const ys = isTall(context) ? [230, height - 330] : [90, height - 90];
     const clear = thick / 2 + 86;
     const box = between(area, Math.max(area.y, ys[0]! + clear), Math.min(bottomOf(area), ys[1]! - clear));
     const step = 1.05 * thick;
@@ -55,7 +55,7 @@ export const ribbon: Layout = {
           100,
           turn,
         );
-      return appear(stage, running, center, {
+      return appear(context, running, center, {
         atMs: -220,
         from: { x: -way * width, y: -way * width * Math.tan((turn * Math.PI) / 180) },
         pace: 1.8,
@@ -63,10 +63,10 @@ export const ribbon: Layout = {
       });
     };
     return [
-      ...(isTall(stage) ? [tape(ys[1]! + 60, -1.6 * lean, colors.fg, colors.bg, -1)] : []),
-      tape(ys[0]!, lean, colors.fg, colors.bg, -flowOf(stage)),
-      tape(ys[1]!, lean, colors.accent, colors.onAccent, flowOf(stage)),
-      reveal(stage, stage.set(stage.words, box, { maxSize: 330 })),
+      ...(isTall(context) ? [tape(ys[1]! + 60, -1.6 * lean, colors.fg, colors.bg, -1)] : []),
+      tape(ys[0]!, lean, colors.fg, colors.bg, -flowOf(context)),
+      tape(ys[1]!, lean, colors.accent, colors.onAccent, flowOf(context)),
+      reveal(context, context.set(context.words, box, { maxSize: 330 })),
     ];
   },
 };

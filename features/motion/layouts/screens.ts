@@ -1,9 +1,9 @@
 import { ease, group, image, type Op, path, pose, progress, rect, type Rect, shape } from '@/features/drawing';
-import type { Asset } from '@/features/projects';
+import type { Asset } from '@/features/project';
 import { clamp } from '@/utils';
 import { around, centerOf, chip, filled, flowOf, inset, lined, rows, shadow, times } from '../kit';
 import type { Device } from '../mockups';
-import type { Layout, Stage } from '../types';
+import type { Layout, SceneContext } from '../types';
 import { withLead } from './parts';
 
 const SWIPE_MS = 480;
@@ -33,8 +33,8 @@ function screenshot({ localUri, width, height }: Asset, box: Rect, fromMs: numbe
 }
 
 /** With no screenshot: a wordless app, with the scene's icons. */
-function sketch(stage: Stage, box: Rect, index: number): Screen {
-  const { colors, content } = stage;
+function sketch(context: SceneContext, box: Rect, index: number): Screen {
+  const { colors, content } = context;
   const unit = Math.min(box.width, box.height * 0.75) / 100;
   const inside = inset({ ...box, y: box.y + 8 * unit, height: box.height - 8 * unit }, 7 * unit);
   const count = Math.max(1, Math.floor(inside.height / unit / 24) - 3);
@@ -43,9 +43,9 @@ function sketch(stage: Stage, box: Rect, index: number): Screen {
     shape(rect(box), { fill: colors.surface }),
     shape(rect(hero!, 6 * unit), { fill: index % 2 ? colors.tints[0] : colors.accent }),
     ...items.flatMap((item, row) => {
-      const [lead, rest] = withLead(stage, item, item.height, 4 * unit);
+      const [lead, rest] = withLead(context, item, item.height, 4 * unit);
       const bars = rows(inset(rest, 0, 0.2 * rest.height), [1.3, 1], 3 * unit).map(
-        (bar, line) => withLead(stage, bar, bar.width * (0.9 - 0.35 * line - 0.15 * (row % 2)), 0)[0],
+        (bar, line) => withLead(context, bar, bar.width * (0.9 - 0.35 * line - 0.15 * (row % 2)), 0)[0],
       );
       return [
         shape(rect(lead, 5 * unit), { fill: colors.tints[row % 3]! }),
@@ -54,12 +54,12 @@ function sketch(stage: Stage, box: Rect, index: number): Screen {
     }),
   ];
   const icon = content.icons[index % Math.max(1, content.icons.length)];
-  const mark = chip(stage, icon, 0.38 * Math.min(hero!.width, hero!.height), 200, colors.surface, colors.accentMark);
+  const mark = chip(context, icon, 0.38 * Math.min(hero!.width, hero!.height), 200, colors.surface, colors.accentMark);
   return (timeMs) => group([...still, mark(timeMs, centerOf(hero!))]);
 }
 
 /** Which of several things has its turn, as a number that glides from one whole value to the next. */
-export function turnAt({ durationMs }: Stage, count: number, timeMs: number): number {
+export function turnAt({ durationMs }: SceneContext, count: number, timeMs: number): number {
   const eachMs = durationMs / count;
   const swipeMs = Math.min(SWIPE_MS, 0.6 * eachMs);
   const next = clamp(Math.round(timeMs / eachMs), 1, Math.max(1, count - 1));
@@ -67,23 +67,23 @@ export function turnAt({ durationMs }: Stage, count: number, timeMs: number): nu
 }
 
 /** The scene's screenshot of that number, in a loop, or a sketch. */
-export function screenOf(stage: Stage, box: Rect, index: number): Screen {
-  const { screenshots, durationMs } = stage;
+export function screenOf(context: SceneContext, box: Rect, index: number): Screen {
+  const { screenshots, durationMs } = context;
   const asset = screenshots[index % Math.max(1, screenshots.length)];
   const eachMs = durationMs / Math.max(1, screenshots.length);
-  return asset ? screenshot(asset, box, index * eachMs, eachMs) : sketch(stage, box, index);
+  return asset ? screenshot(asset, box, index * eachMs, eachMs) : sketch(context, box, index);
 }
 
 /** All of the scene's screenshots, swiped through on one screen. */
-export function swiped(stage: Stage, box: Rect): Screen {
-  const screens = times(Math.max(1, stage.screenshots.length), (index) => screenOf(stage, box, index));
+export function swiped(context: SceneContext, box: Rect): Screen {
+  const screens = times(Math.max(1, context.screenshots.length), (index) => screenOf(context, box, index));
   return (timeMs) => {
-    const turn = turnAt(stage, screens.length, timeMs);
+    const turn = turnAt(context, screens.length, timeMs);
     if (Number.isInteger(turn)) return screens[turn]!(timeMs);
     return group(
       [Math.floor(turn), Math.ceil(turn)].map((index) =>
         group([screens[index]!(timeMs)], {
-          transform: pose({ x: (index - turn) * box.width * flowOf(stage) }),
+          transform: pose({ x: (index - turn) * box.width * flowOf(context) }),
           clip: rect(box),
         }),
       ),
@@ -93,7 +93,7 @@ export function swiped(stage: Stage, box: Rect): Screen {
 
 /** A screen in its device, with a shadow. */
 export function framed(
-  { colors }: Stage,
+  { colors }: SceneContext,
   shapeOf: (box: Rect) => Device,
   box: Rect,
   screenIn: (box: Rect) => Screen,

@@ -1,9 +1,8 @@
 import { describe, expect, test } from 'vitest';
-import { addAsset, logoOf } from '@/features/brand';
+import { addAsset } from '@/features/brand';
 import { imageServices, lockup, picked, ring, svgOf } from '@/features/brand/testing/logos';
 import type { LottieOp, Op } from '@/features/drawing';
-import { newProject, newScene, type Project } from '@/features/projects';
-import { VOICE_LEAD_MS } from '@/features/timeline';
+import { logoOf, newProject, newScene, type Project, VOICE_LEAD_MS } from '@/features/project';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import { createNodePainter } from '@/services/painter/painter.node';
 import { openFilm } from '../film';
@@ -31,7 +30,7 @@ async function open({ layoutId = 'logo-reveal', logo, text = 'Start today', name
   const copy = { role: 'end' as const, text, voiceLine: 'Meet Nimbus Notes.', emphasisWords: [], picture: 'leaf' };
   const look = { layoutId, animationIn: 'rise', animationOut: 'none', captionStyle: 'off' };
   const opening = newScene({ ...copy, ...look, role: 'hook', layoutId: 'headline', durationMs: OPENING_MS });
-  const scenes = [opening, newScene({ ...copy, ...look, voiceWords, voiceStale: false, durationMs: DURATION_MS })];
+  const scenes = [opening, newScene({ ...copy, ...look, voiceWords, durationMs: DURATION_MS })];
   const plain = newProject({
     stylePackId: 'minimal',
     productName: 'Nimbus Notes',

@@ -1,11 +1,11 @@
-import { linkLabel, type Mark, markOf } from '@/features/brand';
-import type { VideoColors } from '@/features/color';
-import { group, type Op, rect, type Rect, shape, translate } from '@/features/drawing';
+import { group, type Op, rect, type Rect, shape, translate, type VideoColors } from '@/features/drawing';
 import { sum } from '@/utils';
 import { textOf } from '../content';
 import { appear, around, centerOf, drawWord, emblem, posed, reveal } from '../kit';
+import { linkLabel } from '../link-label';
+import { type Mark, markOf } from '../reveals/mark';
 import type { SetOptions, TextBlock, Word } from '../text';
-import type { Actor, Stage } from '../types';
+import type { Actor, SceneContext } from '../types';
 
 const ORIGIN = { x: 0, y: 0 };
 /** By then every style's emblem has finished entering. */
@@ -25,39 +25,39 @@ export interface SignOff {
 
 const keyOf = (words: readonly Word[]) => words.map((word) => word.key).join('');
 
-export const hasBrand = (stage: Stage): boolean => stage.logo !== null || nameOf(stage).length > 0;
+export const hasBrand = (context: SceneContext): boolean => context.logo !== null || nameOf(context).length > 0;
 
-export const nameOf = ({ project, wordsOf }: Stage): Word[] => wordsOf(project.productName ?? '');
+export const nameOf = ({ project, wordsOf }: SceneContext): Word[] => wordsOf(project.productName ?? '');
 
 /** The headline, unless it is only the name. */
-export const lineOf = (stage: Stage): readonly Word[] =>
-  keyOf(stage.words) === keyOf(nameOf(stage)) ? [] : stage.words;
+export const lineOf = (context: SceneContext): readonly Word[] =>
+  keyOf(context.words) === keyOf(nameOf(context)) ? [] : context.words;
 
 /** Says nothing twice in large type. A wordmark most likely spells the name already. */
-export function signOffOf(stage: Stage, lineLeads = false): SignOff {
-  const { project, logo, wordsOf } = stage;
-  const [name, line] = [nameOf(stage), lineOf(stage)];
+export function signOffOf(context: SceneContext, lineLeads = false): SignOff {
+  const { project, logo, wordsOf } = context;
+  const [name, line] = [nameOf(context), lineOf(context)];
   // Without a brand, a link is the source of a lesson and no place to send the viewer.
-  const label = wordsOf((hasBrand(stage) ? linkLabel(project.linkUrl) : null) ?? '');
+  const label = wordsOf((hasBrand(context) ? linkLabel(project.linkUrl) : null) ?? '');
   const link = keyOf(line).includes(keyOf(label)) ? [] : label;
   const nameToSay = !logo || keyOf(line).includes(keyOf(name)) ? [] : name;
-  if (lineLeads || !hasBrand(stage)) return { title: line, line: [], byline: nameToSay, link };
+  if (lineLeads || !hasBrand(context)) return { title: line, line: [], byline: nameToSay, link };
   const isWordmark = logo && logo.width > WORDMARK_RATIO * logo.height;
   return isWordmark ? { title: [], line, byline: nameToSay, link } : { title: nameToSay, line, byline: [], link };
 }
 
 /** The logo, else the name set large, else the style's emblem. `drawn` is what stands in for a logo, around the origin. */
 export function markFor(
-  stage: Stage,
+  context: SceneContext,
   side: number,
   room: Pick<Rect, 'width' | 'height'>,
   colors: VideoColors,
 ): { mark: Mark; drawn: Op[] } {
-  if (stage.logo) return { mark: markOf(stage.logo, colors, side, room), drawn: [] };
-  const name = nameOf(stage);
+  if (context.logo) return { mark: markOf(context.logo, colors, side, room), drawn: [] };
+  const name = nameOf(context);
   const bare = { picture: null, plate: null };
   if (name.length > 0) {
-    const { bounds, words } = stage.set(name, around(ORIGIN, room.width, room.height), {
+    const { bounds, words } = context.set(name, around(ORIGIN, room.width, room.height), {
       maxSize: 0.66 * side,
       maxLines: 3,
       unmarked: true,
@@ -66,9 +66,14 @@ export function markFor(
     return { mark: { ...bare, width: bounds.width + 24, height: bounds.height + 24 }, drawn };
   }
   const size = Math.min(1.35 * side, room.width, room.height);
-  const still = emblem({ ...stage, content: { ...stage.content, spoken: [] }, leaving: () => 0 }, ORIGIN, 0.46 * size, {
-    keepsIcon: true,
-  })(EMBLEM_AT_REST_MS);
+  const still = emblem(
+    { ...context, content: { ...context.content, spoken: [] }, leaving: () => 0 },
+    ORIGIN,
+    0.46 * size,
+    {
+      keepsIcon: true,
+    },
+  )(EMBLEM_AT_REST_MS);
   return { mark: { ...bare, width: size, height: size }, drawn: still ? [still] : [] };
 }
 
@@ -81,7 +86,7 @@ export interface Tier {
 }
 
 export function textTier(
-  stage: Stage,
+  context: SceneContext,
   words: readonly Word[],
   box: Rect,
   gap: number,
@@ -90,19 +95,19 @@ export function textTier(
 ): Tier[] {
   if (words.length === 0) return [];
   // The voice has its own order here, so the words come as a group.
-  const block: TextBlock = stage.set(
+  const block: TextBlock = context.set(
     words.map((word) => ({ ...word, spoken: null })),
     { ...box, y: 0 },
     { ...options, valign: 'top' },
   );
   // Small words that slam or pop in would run into each other.
   const animation = block.face === 'body' ? 'fade' : undefined;
-  return [{ height: block.bounds.height, gap, enter: (atMs) => reveal(stage, block, { atMs, color, animation }) }];
+  return [{ height: block.bounds.height, gap, enter: (atMs) => reveal(context, block, { atMs, color, animation }) }];
 }
 
 /** Words on a pill in the accent colour. */
 function pillTier(
-  stage: Stage,
+  context: SceneContext,
   words: readonly Word[],
   box: Rect,
   gap: number,
@@ -110,9 +115,9 @@ function pillTier(
   size = 54,
 ): Tier[] {
   if (words.length === 0) return [];
-  const { colors, style } = stage;
+  const { colors, style } = context;
   const [height, side] = [2 * size, 0.8 * size];
-  const block = stage.set(
+  const block = context.set(
     words,
     { x: box.x + side, y: 0, width: box.width - 2 * side, height: 4 * height },
     { face: 'body', maxSize: size, maxLines: 1, align, valign: 'top' },
@@ -132,24 +137,30 @@ function pillTier(
     {
       height: pill.height,
       gap,
-      enter: (atMs) => appear(stage, button, centerOf(pill), { atMs, from: { scale: 0.8, y: 24 } }),
+      enter: (atMs) => appear(context, button, centerOf(pill), { atMs, from: { scale: 0.8, y: 24 } }),
     },
   ];
 }
 
-const smallTier = (stage: Stage, words: readonly Word[], box: Rect, gap: number, align: SetOptions['align']): Tier[] =>
+const smallTier = (
+  context: SceneContext,
+  words: readonly Word[],
+  box: Rect,
+  gap: number,
+  align: SetOptions['align'],
+): Tier[] =>
   textTier(
-    stage,
+    context,
     words,
     { ...box, height: 130 },
     gap,
     { face: 'body', maxSize: 56, maxLines: 1, align },
-    stage.colors.muted,
+    context.colors.muted,
   );
 
 /** What follows the title. A short line is a call to action and becomes a button. Otherwise the link does. */
 export function tiersBelow(
-  stage: Stage,
+  context: SceneContext,
   { title, line, byline, link }: SignOff,
   box: Rect,
   align: SetOptions['align'],
@@ -159,10 +170,10 @@ export function tiersBelow(
   const prose = { face: 'body', maxSize: title.length ? 62 : 74, maxLines: 3, align } as const;
   return [
     ...(isButton
-      ? pillTier(stage, line, box, 48 * air, align, 60 * air)
-      : textTier(stage, line, box, (title.length ? 36 : 56) * air, prose)),
-    ...smallTier(stage, byline, box, 34 * air, align),
-    ...(isButton ? smallTier(stage, link, box, 38 * air, align) : pillTier(stage, link, box, 46 * air, align)),
+      ? pillTier(context, line, box, 48 * air, align, 60 * air)
+      : textTier(context, line, box, (title.length ? 36 : 56) * air, prose)),
+    ...smallTier(context, byline, box, 34 * air, align),
+    ...(isButton ? smallTier(context, link, box, 38 * air, align) : pillTier(context, link, box, 46 * air, align)),
   ];
 }
 

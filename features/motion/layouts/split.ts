@@ -1,5 +1,5 @@
 import { group, type Rect, rect, shape, withAlpha } from '@/features/drawing';
-import { ASPECT_RATIOS } from '@/features/projects';
+import { ASPECT_RATIOS } from '@/features/project';
 import {
   appear,
   between,
@@ -17,26 +17,26 @@ import {
   times,
 } from '../kit';
 import type { TextBlock } from '../text';
-import type { Layout, Stage } from '../types';
+import type { Layout, SceneContext } from '../types';
 import { drawingBack, overFoot, textShare } from './parts';
 
 const ECHOES = 3;
 const ECHO_MS = 4800;
 
 /** The words, and the part of any box that the field covers. */
-function planOf(stage: Stage): { block: TextBlock; partOf(box: Rect): Rect } {
-  const { area, rtl } = stage;
+function planOf(context: SceneContext): { block: TextBlock; partOf(box: Rect): Rect } {
+  const { area, rtl } = context;
   const options = { align: 'start', maxSize: 240 } as const;
-  if (isWide(stage)) {
-    const block = stage.set(stage.words, columns(area, [1.35, 1], 0, rtl)[0]!, options);
+  if (isWide(context)) {
+    const block = context.set(context.words, columns(area, [1.35, 1], 0, rtl)[0]!, options);
     return { block, partOf: (box) => columns(box, [1.5, 1], 0, rtl)[1]! };
   }
-  if (isTall(stage)) {
-    const { block, picture } = overFoot(stage, options);
+  if (isTall(context)) {
+    const { block, picture } = overFoot(context, options);
     return { block, partOf: (box) => between(box, picture.y + 30, bottomOf(box)) };
   }
-  const seam = bottomOf(area) - area.height * textShare(stage, 0.42) - 70;
-  const block = stage.set(stage.words, between(area, seam + 70, bottomOf(area)), options);
+  const seam = bottomOf(area) - area.height * textShare(context, 0.42) - 70;
+  const block = context.set(context.words, between(area, seam + 70, bottomOf(area)), options);
   return { block, partOf: (box) => between(box, box.y, seam) };
 }
 
@@ -50,13 +50,13 @@ export const split: Layout = {
   flush: ASPECT_RATIOS,
   fullBleed: true,
   suits: ({ icons }) => (icons.length > 0 ? 1.2 : 0),
-  compose(stage) {
-    const { colors, style, width, height } = stage;
-    const { block, partOf } = planOf(stage);
-    const [field, seen] = [partOf(bleedOf(stage)), partOf({ x: 0, y: 0, width, height })];
-    const center = { x: centerOf(seen).x, y: centerOf(seen).y - (isTall(stage) ? 0.06 * seen.height : 0) };
+  compose(context) {
+    const { colors, style, width, height } = context;
+    const { block, partOf } = planOf(context);
+    const [field, seen] = [partOf(bleedOf(context)), partOf({ x: 0, y: 0, width, height })];
+    const center = { x: centerOf(seen).x, y: centerOf(seen).y - (isTall(context) ? 0.06 * seen.height : 0) };
     const radius = 0.38 * Math.min(seen.width, seen.height);
-    const drawing = leadPicture(stage, 200, colors.onAccent);
+    const drawing = leadPicture(context, 200, colors.onAccent);
     const outline = rect(field, 2 * style.radius);
     const panel = (timeMs: number) => {
       const echoes = times(ECHOES, (index) => {
@@ -75,9 +75,12 @@ export const split: Layout = {
         placed([drawing(timeMs)], center, radius),
       ]);
     };
-    const from = isWide(stage)
-      ? { x: 0.5 * field.width * flowOf(stage) }
-      : { y: (isTall(stage) ? 0.5 : -0.5) * field.height };
-    return [appear(stage, drawingBack(stage, panel), center, { atMs: -260, from, solid: true }), reveal(stage, block)];
+    const from = isWide(context)
+      ? { x: 0.5 * field.width * flowOf(context) }
+      : { y: (isTall(context) ? 0.5 : -0.5) * field.height };
+    return [
+      appear(context, drawingBack(context, panel), center, { atMs: -260, from, solid: true }),
+      reveal(context, block),
+    ];
   },
 };

@@ -13,12 +13,12 @@ export const spotlight: Layout = {
   wordsShare: besideGarnish,
   covers: ['9:16', '16:9', '4:5'],
   suits: (content) => (isShort(content, 9) && content.focus.hero.some((word) => word.stressed) ? 1.4 : 0),
-  compose(stage) {
-    const hero = stage.content.focus.hero.map((word) => ({ ...word, stressed: true }));
+  compose(context) {
+    const hero = context.content.focus.hero.map((word) => ({ ...word, stressed: true }));
     const options = { maxSize: 480, maxLines: 2, justify: true };
     const { middle, bounds, heroMs, actors } = aroundHero(
-      stage,
-      (room) => stage.set(hero, room, options).bounds.height,
+      context,
+      (room) => context.set(hero, room, options).bounds.height,
     );
     const center = centerOf(middle);
     const ripples = (timeMs: number) =>
@@ -27,16 +27,16 @@ export const spotlight: Layout = {
           const startMs = Math.max(heroMs, 0) + 130 * index;
           const radius = 200 + (420 + 170 * index) * settle(timeMs, startMs, RIPPLE_MS);
           const width = 0.5 + 9 * (1 - settle(timeMs, startMs, RIPPLE_MS));
-          return group([placed([lined(ring(100), stage.colors.tints[0], width)], center, radius)], {
+          return group([placed([lined(ring(100), context.colors.tints[0], width)], center, radius)], {
             opacity: progress(timeMs, startMs, 100) * (1 - progress(timeMs, startMs, RIPPLE_MS)),
           });
         }),
       );
     return [
       ripples,
-      ...garnish(stage, [bounds], 4),
+      ...garnish(context, [bounds], 4),
       ...actors,
-      reveal(stage, stage.set(hero, middle, options), { atMs: heroMs }),
+      reveal(context, context.set(hero, middle, options), { atMs: heroMs }),
     ];
   },
 };

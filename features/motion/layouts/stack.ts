@@ -17,23 +17,23 @@ export const stack: Layout = {
   flush: ['16:9'],
   wordsShare: overScreens,
   fullBleed: true,
-  compose(stage) {
-    const { block, picture } = overPicture(stage);
-    const ratio = ratioOf(stage.screenshots[0], 0.52, 1.7, 0.56);
+  compose(context) {
+    const { block, picture } = overPicture(context);
+    const ratio = ratioOf(context.screenshots[0], 0.52, 1.7, 0.56);
     const box = hung(
       { ...picture, y: picture.y + 30, height: picture.height - 30 },
       ratio,
       picture.width * (ratio > 1 ? 0.9 : 0.62),
-      isWide(stage) ? -0.1 : 0.08,
+      isWide(context) ? -0.1 : 0.08,
     );
     const center = centerOf(box);
-    const count = Math.max(1, stage.screenshots.length);
+    const count = Math.max(1, context.screenshots.length);
     const cards = times(count + DEPTH - 1, (index) =>
-      framed(stage, cardIn, box, (screen) => screenOf(stage, screen, index)),
+      framed(context, cardIn, box, (screen) => screenOf(context, screen, index)),
     );
-    const flow = flowOf(stage);
+    const flow = flowOf(context);
     const pile: Actor = (timeMs) => {
-      const turn = turnAt(stage, count, timeMs);
+      const turn = turnAt(context, count, timeMs);
       const fan = settle(timeMs, 250, 1100);
       const ops = cards.flatMap((draw, index) => {
         const depth = index - turn;
@@ -56,9 +56,9 @@ export const stack: Layout = {
       return group(ops.reverse());
     };
     return [
-      ...scatter(stage, [block.bounds, picture], 3),
-      appear(stage, pile, center, { atMs: -180, from: { y: 420, scale: 0.85 }, pace: 1.6 }),
-      reveal(stage, block),
+      ...scatter(context, [block.bounds, picture], 3),
+      appear(context, pile, center, { atMs: -180, from: { y: 420, scale: 0.85 }, pace: 1.6 }),
+      reveal(context, block),
     ];
   },
 };

@@ -11,16 +11,20 @@ export const tape: Layout = {
   wordsShare: besideGarnish,
   covers: ['9:16', '16:9', '4:5'],
   suits: (content) => (isShort(content, 9) && content.headline.length > 1 ? 1 : 0),
-  compose(stage) {
-    const { colors, style } = stage;
-    const block = stage.set(stage.words, inset(stage.area, isWide(stage) ? 0.07 * stage.area.width : 40, 50), {
-      maxSize: 260,
-      lineGap: 0.5,
-      unmarked: true,
-    });
+  compose(context) {
+    const { colors, style } = context;
+    const block = context.set(
+      context.words,
+      inset(context.area, isWide(context) ? 0.07 * context.area.width : 40, 50),
+      {
+        maxSize: 260,
+        lineGap: 0.5,
+        unmarked: true,
+      },
+    );
     const lines = block.lines.map((_, index) => block.words.filter(({ line }) => line === index));
     const startsMs = inTurn(
-      stage,
+      context,
       lines.map((words) => words.map(({ word }) => word)),
       OPENING_MS,
       170,
@@ -36,20 +40,20 @@ export const tape: Layout = {
           : [colors.fg, colors.bg];
       const atMs = startsMs[index]!;
       const paper = shape(rect(strip, Math.min(style.radius, 0.2 * block.size)), { fill });
-      const lean = Math.min(2.2, (9 * block.size) / strip.width) * (index % 2 ? 0.5 : -1) * flowOf(stage);
+      const lean = Math.min(2.2, (9 * block.size) / strip.width) * (index % 2 ? 0.5 : -1) * flowOf(context);
       return posed(
         together([
           appear(
-            stage,
+            context,
             paper,
-            { x: startOf(stage, strip), y: center.y },
+            { x: startOf(context, strip), y: center.y },
             { atMs, from: { scaleX: 0 }, pace: 0.9, solid: true },
           ),
-          reveal(stage, { ...block, words }, { atMs: atMs + 0.2 * stage.enterMs, color, atOnce: true }),
+          reveal(context, { ...block, words }, { atMs: atMs + 0.2 * context.enterMs, color, atOnce: true }),
         ]),
         { rotate: lean, originX: center.x, originY: center.y },
       );
     });
-    return [...garnish(stage, [inset(block.bounds, -50)], 5), ...strips];
+    return [...garnish(context, [inset(block.bounds, -50)], 5), ...strips];
   },
 };

@@ -48,22 +48,22 @@ export const bold: Style = {
       ],
     };
   },
-  decorate(stage) {
-    if (!isFootFree(stage)) return [];
-    const foot = footOf(stage);
-    const height = isTall(stage) ? 96 : 30;
+  decorate(context) {
+    if (!isFootFree(context)) return [];
+    const foot = footOf(context);
+    const height = isTall(context) ? 96 : 30;
     const step = 1.3 * height;
     const slashes = times(
-      Math.ceil(stage.width / step) + 4,
+      Math.ceil(context.width / step) + 4,
       (index) => `M${(index - 2) * step} ${height}l${0.6 * height} ${-height}h${step / 2}l${-0.6 * height} ${height}Z`,
     );
-    const band = [filled(slashes.join(''), stage.colors.accent)];
-    const tilted = isTall(stage)
-      ? pose({ y: foot.y + 190, rotate: -6 * flowOf(stage), originX: stage.width / 2 })
-      : pose({ y: stage.height - height });
+    const band = [filled(slashes.join(''), context.colors.accent)];
+    const tilted = isTall(context)
+      ? pose({ y: foot.y + 190, rotate: -6 * flowOf(context), originX: context.width / 2 })
+      : pose({ y: context.height - height });
     return [
       (timeMs) =>
-        group([group(band, { transform: pose({ x: flowOf(stage) * ((timeMs * 0.07 + 9 * step) % step) }) })], {
+        group([group(band, { transform: pose({ x: flowOf(context) * ((timeMs * 0.07 + 9 * step) % step) }) })], {
           transform: tilted,
         }),
     ];

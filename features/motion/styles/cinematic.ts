@@ -1,5 +1,15 @@
-import { blend } from '@/features/color';
-import { circle, ease, type Gradient, group, pose, radialGradient, rect, shape, withAlpha } from '@/features/drawing';
+import {
+  blend,
+  circle,
+  ease,
+  type Gradient,
+  group,
+  pose,
+  radialGradient,
+  rect,
+  shape,
+  withAlpha,
+} from '@/features/drawing';
 import { DISC, filled, isTall, lined, ring, settle, SPARKLE, sway } from '../kit';
 import type { Style } from '../types';
 import { footOf, headOf } from './edges';
@@ -80,9 +90,9 @@ export const cinematic: Style = {
     line: { color: blackOf(colors), width: 0.2 },
     rims: [{ color: colors.accentMark, width: 0.55 }],
   }),
-  decorate(stage) {
-    const { width, height, colors } = stage;
-    const bar = isTall(stage) ? 190 : Math.min(headOf(stage).height, footOf(stage).height);
+  decorate(context) {
+    const { width, height, colors } = context;
+    const bar = isTall(context) ? 190 : Math.min(headOf(context).height, footOf(context).height);
     const fill = colors.dark ? '#000000' : colors.fg;
     const bars = group([0, height - bar].map((y) => shape(rect({ x: 0, y, width, height: bar }), { fill })));
     return [
@@ -91,7 +101,7 @@ export const cinematic: Style = {
         flare(
           colors.accentMark,
           colors.fg,
-          width * (0.5 + 0.22 * sway(timeMs, 14_000, stage.scene.seed / 7)),
+          width * (0.5 + 0.22 * sway(timeMs, 14_000, context.scene.seed / 7)),
           height - bar,
           0.55 * width,
         ),

@@ -1,5 +1,4 @@
-import { hexOf, type Tone } from '@/features/color';
-import { ease, group, linearGradient, rect, shape, withAlpha } from '@/features/drawing';
+import { ease, group, hexOf, linearGradient, rect, shape, type Tone, withAlpha } from '@/features/drawing';
 import { filled, flowOf, fromStart, isTall, placed, PLUS, ring, settle, SQUIRCLE, sway, times } from '../kit';
 import type { Style } from '../types';
 import { footOf } from './edges';
@@ -57,10 +56,10 @@ export const corporate: Style = {
       shadow: { color: accentAt(colors, 0.34, 0.12), offset: 1.3 },
     };
   },
-  decorate(stage) {
-    if (stage.scene.backgroundId !== 'grid' || stage.isOverPicture) return [];
-    const foot = footOf(stage);
-    const [count, step] = isTall(stage) ? [7, 104] : [6, 34];
+  decorate(context) {
+    if (context.scene.backgroundId !== 'grid' || context.isOverPicture) return [];
+    const foot = footOf(context);
+    const [count, step] = isTall(context) ? [7, 104] : [6, 34];
     return [
       (timeMs) =>
         group(
@@ -70,11 +69,11 @@ export const corporate: Style = {
               (0.14 + (0.76 * (index + 1) ** 1.5) / count ** 1.5) *
               settle(timeMs, 60 * index - 300, 1100);
             const x =
-              fromStart(stage, stage.width - stage.area.x - step * (count - index)) -
-              (flowOf(stage) < 0 ? 0.72 * step : 0);
-            const bar = { x, y: stage.height - height, width: 0.72 * step, height: height + 40 };
+              fromStart(context, context.width - context.area.x - step * (count - index)) -
+              (flowOf(context) < 0 ? 0.72 * step : 0);
+            const bar = { x, y: context.height - height, width: 0.72 * step, height: height + 40 };
             return shape(rect(bar, 0.2 * step), {
-              fill: stage.colors.accentMark,
+              fill: context.colors.accentMark,
               opacity: index === count - 1 ? 1 : 0.1 + 0.05 * index,
             });
           }),

@@ -56,14 +56,14 @@ export const editorial: Style = {
     rims: [{ color: PAPER, width: 0.7 }],
     shadow: { color: blackOf(colors), offset: 0.9 },
   }),
-  decorate(stage) {
-    const { area, colors } = stage;
-    const top = headOf(stage).height - (isTall(stage) ? 116 : 30);
+  decorate(context) {
+    const { area, colors } = context;
+    const top = headOf(context).height - (isTall(context) ? 116 : 30);
     const rule = (y: number, height: number) => shape(rect({ ...area, y, height }), { fill: colors.fg });
     const rules = group([
       rule(top, 9),
       rule(top + 17, 2),
-      ...(stage.isOverPicture ? [] : [rule(isTall(stage) ? stage.height - top : footOf(stage).y + 8, 2)]),
+      ...(context.isOverPicture ? [] : [rule(isTall(context) ? context.height - top : footOf(context).y + 8, 2)]),
     ]);
     return [() => rules];
   },

@@ -60,10 +60,10 @@ export const elegant: Style = {
       { color: colors.bg, width: 1 },
     ],
   }),
-  decorate(stage) {
-    if (stage.scene.backgroundId === 'arches') return [];
-    const { width, height, colors } = stage;
-    const border = inset({ x: 0, y: 0, width, height }, isTall(stage) ? 48 : 34);
+  decorate(context) {
+    if (context.scene.backgroundId === 'arches') return [];
+    const { width, height, colors } = context;
+    const border = inset({ x: 0, y: 0, width, height }, isTall(context) ? 48 : 34);
     const star = [filled(SPARKLE, colors.accentMark)];
     const frame = group([
       group(

@@ -1,4 +1,4 @@
-import type { StyleId } from '@/features/projects';
+import type { StyleId } from '@/features/project';
 import type { Style } from '../types';
 import { bold } from './bold';
 import { cinematic } from './cinematic';

@@ -1,4 +1,4 @@
-import { blend, hexOf, type Tone, toneOf, type VideoColors } from '@/features/color';
+import { blend, hexOf, type Tone, toneOf, type VideoColors } from '@/features/drawing';
 import { clamp } from '@/utils';
 
 type Ink = (natural: Tone) => string;

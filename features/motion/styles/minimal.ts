@@ -42,10 +42,10 @@ export const minimal: Style = {
     line: { color: blackOf(colors), width: 0.2 },
     rims: [{ color: whiteOf(colors), width: 0.5 }],
   }),
-  decorate(stage) {
-    if (stage.scene.backgroundId !== 'grid' || stage.isOverPicture) return [];
-    const { area, colors, rtl, durationMs } = stage;
-    const foot = footOf(stage);
+  decorate(context) {
+    if (context.scene.backgroundId !== 'grid' || context.isOverPicture) return [];
+    const { area, colors, rtl, durationMs } = context;
+    const foot = footOf(context);
     const line = { x: area.x, y: foot.y + 0.3 * foot.height, width: area.width, height: 3 };
     const track = shape(rect(line), { fill: colors.line });
     return [

@@ -1,5 +1,4 @@
-import { blend } from '@/features/color';
-import { ease, group, path, radialGradient, shape, withAlpha } from '@/features/drawing';
+import { blend, ease, group, path, radialGradient, shape, withAlpha } from '@/features/drawing';
 import { BOLT, DISC, filled, inset, isTall, placed, regular, ring, roundedBox, settle, ZIGZAG } from '../kit';
 import type { Style } from '../types';
 import { ramp } from './inks';
@@ -74,11 +73,11 @@ export const neon: Style = {
       { color: accentMark, width: 1 },
     ],
   }),
-  decorate(stage) {
-    const { width, height, colors } = stage;
-    const border = roundedBox(inset({ x: 0, y: 0, width, height }, isTall(stage) ? 46 : 32), 64);
+  decorate(context) {
+    const { width, height, colors } = context;
+    const border = roundedBox(inset({ x: 0, y: 0, width, height }, isTall(context) ? 46 : 32), 64);
     return [colors.accentMark, colors.companion].map((color, index) => (timeMs) => {
-      const from = 0.5 * index + 0.02 + 0.2 * ease.gentle((timeMs + 400) / (stage.durationMs + 800));
+      const from = 0.5 * index + 0.02 + 0.2 * ease.gentle((timeMs + 400) / (context.durationMs + 800));
       return tube(border, color, colors.fg, 5, [from, from + 0.26]);
     });
   },

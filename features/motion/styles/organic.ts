@@ -1,5 +1,4 @@
-import { blend, hexOf } from '@/features/color';
-import { ease, group, type Op, pose } from '@/features/drawing';
+import { blend, ease, group, hexOf, type Op, pose } from '@/features/drawing';
 import { blob, filled, flowOf, fromStart, isTall, LEAF, lined, placed, ring, settle, sway, times } from '../kit';
 import type { Style } from '../types';
 import { footOf, isFootFree } from './edges';
@@ -64,10 +63,10 @@ export const organic: Style = {
       blend(hexOf({ l: 0.96 * l, c: Math.min(c, h > 20 && h < 150 ? 0.14 : 0.07), h }), '#D9B27C', 0.16),
     rims: [{ color: '#FFF9EC', width: 2 }],
   }),
-  decorate(stage) {
-    if (!isFootFree(stage)) return [];
-    const { colors, width, height } = stage;
-    const tall = footOf(stage).height;
+  decorate(context) {
+    if (!isFootFree(context)) return [];
+    const { colors, width, height } = context;
+    const tall = footOf(context).height;
     const hill = (left: number, right: number) =>
       `M-60 ${height + 20}V${height - tall * left}C${0.3 * width} ${height - tall * (left + 0.3)} ${0.6 * width} ${height - tall * (right - 0.35)} ${width + 60} ${height - tall * right}V${height + 20}Z`;
     const [far, near] = [
@@ -75,7 +74,7 @@ export const organic: Style = {
       [filled(hill(0.42, 0.3), colors.accentMark, 0.9)],
     ];
     const leaves = sprig(colors.accentMark);
-    const sprigs = isTall(stage)
+    const sprigs = isTall(context)
       ? [
           [130, 135],
           [250, 90],
@@ -88,9 +87,9 @@ export const organic: Style = {
           (timeMs: number) =>
             placed(
               leaves,
-              { x: fromStart(stage, x!), y: height - 0.4 * tall },
+              { x: fromStart(context, x!), y: height - 0.4 * tall },
               size!,
-              flowOf(stage) * 14 * index + 4 * sway(timeMs, 3800, 0.3 * index),
+              flowOf(context) * 14 * index + 4 * sway(timeMs, 3800, 0.3 * index),
             ),
       ),
       () => near[0]!,

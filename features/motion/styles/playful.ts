@@ -1,5 +1,4 @@
-import { hexOf } from '@/features/color';
-import { ease, group, pose } from '@/features/drawing';
+import { ease, group, hexOf, pose } from '@/features/drawing';
 import { burst, filled, HALF_DISC, isTall, lined, placed, ring, scallop, SQUIGGLE, sway, times } from '../kit';
 import type { Style } from '../types';
 import { footOf, isFootFree } from './edges';
@@ -43,15 +42,15 @@ export const playful: Style = {
       { color: blackOf(colors), width: 1.1 },
     ],
   }),
-  decorate(stage) {
-    if (!isFootFree(stage)) return [];
-    const { colors, width, height } = stage;
-    const foot = footOf(stage);
-    const step = isTall(stage) ? 216 : 72;
+  decorate(context) {
+    if (!isFootFree(context)) return [];
+    const { colors, width, height } = context;
+    const foot = footOf(context);
+    const step = isTall(context) ? 216 : 72;
     const bumps = `M${-2 * step} 0${times(Math.ceil(width / step) + 4, () => `a${step / 2} ${step * 0.42} 0 0 1 ${step} 0`).join('')}V400H${-2 * step}Z`;
     return [colors.companion, colors.accent].map((color, index) => {
-      const row = [filled(bumps, color), lined(bumps, colors.fg, isTall(stage) ? 6 : 4)];
-      const y = height - foot.height * (index ? 0.14 : 0.42) + (isTall(stage) ? 0 : 10);
+      const row = [filled(bumps, color), lined(bumps, colors.fg, isTall(context) ? 6 : 4)];
+      const y = height - foot.height * (index ? 0.14 : 0.42) + (isTall(context) ? 0 : 10);
       return (timeMs) =>
         group(row, { transform: pose({ x: step * (index / 2 + 0.2 * sway(timeMs, 4200, index / 2)), y }) });
     });

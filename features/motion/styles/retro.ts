@@ -1,5 +1,4 @@
-import { blend, hexOf } from '@/features/color';
-import { ease, group, path, rect, shape } from '@/features/drawing';
+import { blend, ease, group, hexOf, path, rect, shape } from '@/features/drawing';
 import { burst, DISC, filled, isTall, lined, placed, ring, scallop, settle, SPARKLE, spokes, times } from '../kit';
 import type { Style } from '../types';
 import { footOf, isFootFree } from './edges';
@@ -57,13 +56,13 @@ export const retro: Style = {
       shadow: { color: brown, offset: 1.5 },
     };
   },
-  decorate(stage) {
-    if (!isFootFree(stage)) return [];
-    const { colors, width, height, rtl } = stage;
-    const foot = footOf(stage);
-    const thick = isTall(stage) ? 46 : 13;
+  decorate(context) {
+    if (!isFootFree(context)) return [];
+    const { colors, width, height, rtl } = context;
+    const foot = footOf(context);
+    const thick = isTall(context) ? 46 : 13;
     return [colors.fg, colors.accent, colors.companion].map((color, index) => {
-      const y = foot.y + (isTall(stage) ? 110 : 10) + thick * index;
+      const y = foot.y + (isTall(context) ? 110 : 10) + thick * index;
       const radius = thick * (5 - index);
       const [from, turn, way] = rtl ? [width + 40, 0.32 * width, -1] : [-40, 0.68 * width, 1];
       const d = `M${from} ${y}H${turn}a${radius} ${radius} 0 0 ${rtl ? 0 : 1} ${way * radius} ${radius}V${height + 240}`;

@@ -1,5 +1,4 @@
-import { blend } from '@/features/color';
-import { ease, group, path, rect, shape } from '@/features/drawing';
+import { blend, ease, group, path, rect, shape } from '@/features/drawing';
 import {
   corners,
   filled,
@@ -77,13 +76,13 @@ export const tech: Style = {
       { color: bg, width: 1.3 },
     ],
   }),
-  decorate(stage) {
-    const { width, height, colors, area } = stage;
-    const foot = footOf(stage);
-    const border = inset({ x: 0, y: 0, width, height }, isTall(stage) ? 52 : 32);
+  decorate(context) {
+    const { width, height, colors, area } = context;
+    const foot = footOf(context);
+    const border = inset({ x: 0, y: 0, width, height }, isTall(context) ? 52 : 32);
     const brackets = shape(path(corners(border, 54)), { stroke: { color: colors.accentMark, width: 4, sharp: true } });
     const [count, tallest, base] =
-      isTall(stage) && isFootFree(stage) && !stage.isOverPicture ? [28, 170, foot.y + 250] : [0, 0, 0];
+      isTall(context) && isFootFree(context) && !context.isOverPicture ? [28, 170, foot.y + 250] : [0, 0, 0];
     const step = area.width / count;
     const meter = (timeMs: number) =>
       times(count, (index) => {

@@ -1,5 +1,5 @@
 import type { Film } from '@/features/drawing';
-import { type Asset, newProject, newScene, type Project, type Scene } from '@/features/projects';
+import { type Asset, newProject, newScene, type Project, type Scene } from '@/features/project';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import { createNodeFiles } from '@/services/files/files.node';
 import { createNodePainter } from '@/services/painter/painter.node';
@@ -27,7 +27,6 @@ export const sceneOf = (fields: Partial<Scene> = {}): Scene =>
 /** A voice line whose words start `stepMs` apart. */
 export const voiced = (voiceLine: string, stepMs = 400): Partial<Scene> => ({
   voiceLine,
-  voiceStale: false,
   voiceWords: voiceLine
     .split(' ')
     .map((text, index) => ({ text, startMs: index * stepMs, endMs: (index + 0.9) * stepMs })),
@@ -41,6 +40,7 @@ export const screenshotOf = (order: number, fields: Partial<Asset> = {}): Asset 
   height: 1688,
   order,
   mockup: 'phone',
+  focus: null,
   traits: null,
   ...fields,
 });

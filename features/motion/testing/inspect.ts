@@ -1,9 +1,9 @@
 import { readFileSync } from 'node:fs';
 import path from 'node:path';
 import { create, type Font } from 'fontkit';
-import { contrast } from '@/features/color';
 import {
   applyMatrix,
+  contrast,
   type Film,
   IDENTITY,
   type Matrix,

@@ -1,4 +1,4 @@
-import { hasArabic } from '@/features/text';
+import { hasArabic } from '@/features/language';
 import table from './glyphs.json';
 import type { Face } from './types';
 

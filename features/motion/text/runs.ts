@@ -1,5 +1,5 @@
 import bidiFactory from 'bidi-js';
-import { hasArabic } from '@/features/text';
+import { hasArabic } from '@/features/language';
 import { isArabicRun } from './glyphs';
 
 const bidi = bidiFactory();

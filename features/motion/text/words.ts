@@ -1,4 +1,4 @@
-import { cleanLine, splitWords, wordSet } from '@/features/text';
+import { cleanLine, splitWords, wordSet } from '@/features/language';
 import { drawable } from './glyphs';
 import type { Word } from './types';
 

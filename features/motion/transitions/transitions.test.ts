@@ -1,11 +1,10 @@
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
-import { PALETTES, schemeOf } from '@/features/color';
-import { circle, group, type Op, rect, shape } from '@/features/drawing';
-import type { Files } from '@/services/files';
-import { bothPainters, difference, pixelsOf } from '@/services/painter/testing/painters';
 import ar from '@/config/locales/ar/transition.json';
 import en from '@/config/locales/en/transition.json';
 import fr from '@/config/locales/fr/transition.json';
+import { circle, group, type Op, PALETTES, rect, schemeOf, shape } from '@/features/drawing';
+import type { Files } from '@/services/files';
+import { bothPainters, difference, pixelsOf } from '@/services/painter/testing/painters';
 import { backgroundAt, backgroundDocument } from '../backgrounds';
 import { FRAMES } from '../frame';
 import { type Cut, transitionById, TRANSITIONS } from './index';

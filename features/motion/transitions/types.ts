@@ -1,5 +1,4 @@
-import type { VideoColors } from '@/features/color';
-import type { Op } from '@/features/drawing';
+import type { Op, VideoColors } from '@/features/drawing';
 
 export interface Cut {
   /** Two whole scenes. Each starts with its background, which is opaque and fills the frame. */

@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { wordSet } from '@/features/text';
+import { type Language, wordSet } from '@/features/language';
 import { hasVerb, isA, type Piece } from './pieces';
 import { mayBeVerb } from './verbs';
 

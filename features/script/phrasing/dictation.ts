@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { fold, isDictionaryWord, isProperName, wordSet } from '@/features/text';
+import { fold, isDictionaryWord, isProperName, type Language, wordSet } from '@/features/language';
 import { isA, type Piece, piecesOf, textOf } from './pieces';
 import { mayBeVerb } from './verbs';
 

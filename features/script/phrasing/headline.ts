@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { asTitle } from '../tidy';
 import { isLight } from '../vocabulary';
 import { closingCost, isContent, openingCost } from './cuts';

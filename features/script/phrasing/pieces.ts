@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { fold, splitWords, wordSet } from '@/features/text';
+import { fold, type Language, splitWords, wordSet } from '@/features/language';
 import { isParticiple, mayBeVerb } from './verbs';
 import { type SmallClass, smallClassOf } from './word-classes';
 

@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { wordSet } from '@/features/text';
+import { type Language, wordSet } from '@/features/language';
 
 const ENGLISH = wordSet(`absorb access add allow apply arrive ask avoid bake beat become begin believe block boil book
   boost break breathe brew bring build burn buy call capture carry catch cause change charge check choose clean clear close

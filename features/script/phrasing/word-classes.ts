@@ -1,5 +1,4 @@
-import type { Language } from '@/features/projects';
-import { wordSet } from '@/features/text';
+import { type Language, wordSet } from '@/features/language';
 
 /** A preposition opens a phrase that can often be left out. A binder ties two words that cannot be parted. */
 export type SmallClass =

@@ -1,4 +1,4 @@
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { arabic } from './ar';
 import { english } from './en';
 import { french } from './fr';

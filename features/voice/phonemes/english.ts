@@ -1,4 +1,4 @@
-import { fold, wordSet } from '@/features/text';
+import { fold, wordSet } from '@/features/language';
 import type { SpokenWord } from '../spoken/types';
 import { type EnglishLexicons, sayEnglishWord, type WordUse } from './english-word';
 

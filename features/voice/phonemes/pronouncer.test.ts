@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import { spokenForm } from '../spoken/spoken-form';
 import { anyLine } from '../testing/lines';

@@ -1,4 +1,4 @@
-import { fold, hasArabic, isIn, wordSet } from '@/features/text';
+import { fold, hasArabic, isIn, wordSet } from '@/features/language';
 import { arabicCardinal, dualOf } from './arabic-numbers';
 import { ALONE, digitByDigit, formOf, tableOf } from './tables';
 import type { Around, Noun, Wording } from './types';

@@ -1,4 +1,4 @@
-import { type Token, tokenize } from '@/features/text';
+import { type Token, tokenize } from '@/features/language';
 
 export interface Replacement {
   words: string;

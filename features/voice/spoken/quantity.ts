@@ -1,6 +1,12 @@
-import type { Language } from '@/features/projects';
-import { type Quantity, readQuantities } from '@/features/quantities';
-import { hasArabic, type Token, tokenize, toWesternDigits } from '@/features/text';
+import {
+  hasArabic,
+  type Language,
+  type Quantity,
+  readQuantities,
+  type Token,
+  tokenize,
+  toWesternDigits,
+} from '@/features/language';
 import { ALONE, formOf } from './tables';
 import type { Around, Wording } from './types';
 

@@ -1,4 +1,4 @@
-import type { Token } from '@/features/text';
+import type { Token } from '@/features/language';
 import type { Pause, Wording } from './types';
 
 const PAUSES: [RegExp, Pause][] = [

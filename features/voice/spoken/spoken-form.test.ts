@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import type { Language } from '@/features/projects';
+import type { Language } from '@/features/language';
 import { anyLanguage, anyLine } from '../testing/lines';
 import { withoutMarks } from '../vowels/marks';
 import { spokenForm, textOf } from './spoken-form';

@@ -1,6 +1,4 @@
-import type { Language } from '@/features/projects';
-import { readQuantities } from '@/features/quantities';
-import { type Token, tokenize } from '@/features/text';
+import { type Language, readQuantities, type Token, tokenize } from '@/features/language';
 import { ARABIC } from './arabic';
 import { ENGLISH } from './english';
 import { FRENCH } from './french';

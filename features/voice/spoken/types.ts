@@ -1,4 +1,4 @@
-import type { Currency, Quantity } from '@/features/quantities';
+import type { Currency, Quantity } from '@/features/language';
 
 /** The punctuation after a word, as the models know it. */
 export type Pause = '' | ',' | ':' | '.' | '!' | '?';

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { LANGUAGES } from '@/features/projects';
+import { LANGUAGES } from '@/features/language';
 
 const PIECES =
   `the bread Nimbus iPhone l' qu' - ' . , ! ? : ; / % $ € + # @ & x × ( ) « » … — ★★★ 🥖 👩‍🍳 ½ 0 1 2 007 12 31 99 2027

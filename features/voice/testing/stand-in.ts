@@ -1,5 +1,5 @@
+import { resourcePath } from '@/config/resource';
 import { KOKORO_DURATIONS, KOKORO_MODEL, NABRA_MODEL, NABRA_STYLES } from '@/config/voice-packs';
-import { resourcePath } from '@/features/resources';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import type { Files } from '@/services/files';
 import type { Inference, Model } from '@/services/inference';

@@ -1,6 +1,6 @@
 import type { Film } from '@/features/drawing';
 import { openFilm } from '@/features/motion';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import type { Files } from '@/services/files';
 import type { Painter } from '@/services/painter';

@@ -3,7 +3,7 @@ import { fileURLToPath } from 'node:url';
 import { setFlagsFromString } from 'node:v8';
 import { Worker } from 'node:worker_threads';
 import { frameTimeMs, type VideoSettings } from '@/features/export';
-import type { Project } from '@/features/projects';
+import type { Project } from '@/features/project';
 import { clamp } from '@/utils';
 
 export interface WorkerSetup {

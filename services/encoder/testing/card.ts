@@ -1,7 +1,6 @@
 import type { Film, Op } from '@/features/drawing';
 import { frameSize } from '@/features/export';
-import { newProject, newScene, type Project } from '@/features/projects';
-import { sceneStarts, totalMs } from '@/features/timeline';
+import { newProject, newScene, type Project, sceneStarts, totalMs } from '@/features/project';
 import { filmSource } from '../node/film-source';
 import type { Picture } from './decode';
 

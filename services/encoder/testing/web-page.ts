@@ -2,8 +2,7 @@
 import { JsiSkApi } from '@shopify/react-native-skia/lib/module/skia/web';
 import startCanvasKit from 'canvaskit-wasm/bin/full/canvaskit';
 import type { ExportFormat } from '@/features/export';
-import { type Project, storedFilesOf } from '@/features/projects';
-import { totalMs } from '@/features/timeline';
+import { type Project, storedFilesOf, totalMs } from '@/features/project';
 import { openWebFiles } from '@/services/files/files.web';
 import { createSkiaPainter } from '@/services/painter/painter.skia';
 import type { SkiaApi } from '@/services/painter/skia/brushes';

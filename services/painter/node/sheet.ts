@@ -17,7 +17,7 @@ import {
 } from '@/features/drawing';
 import { baselineTilt, fitted, INVISIBLE, LEAST_BLUR, MITER_LIMIT, trimOf } from '../rules';
 import { createCanvas, Path2D } from './canvas';
-import type { Stock } from './stock';
+import type { PaintCache } from './cache';
 
 /** A blurred layer is painted smaller, until its blur is at most twice this many pixels. */
 const SMALL_BLUR = 1.5;
@@ -36,7 +36,7 @@ export interface Sheet {
 }
 
 /** A canvas, and how each operation is painted on it. */
-export function createSheet(stock: Stock, width: number, height: number): Sheet {
+export function createSheet(cache: PaintCache, width: number, height: number): Sheet {
   const canvas = createCanvas(width, height);
   const context = canvas.getContext('2d');
   const layers = new Map<number, Sheet>();
@@ -44,7 +44,7 @@ export function createSheet(stock: Stock, width: number, height: number): Sheet 
   const place = (m: Matrix) => context.setTransform(m[0], m[1], m[2], m[3], m[4], m[5]);
 
   function pathOf(shape: Shape) {
-    if (shape.kind === 'path') return stock.paths.get(shape.d);
+    if (shape.kind === 'path') return cache.paths.get(shape.d);
     const { x, y, width: w, height: h } = shape;
     const made = new Path2D();
     if (shape.kind === 'ellipse') {
@@ -82,11 +82,11 @@ export function createSheet(stock: Stock, width: number, height: number): Sheet 
     const [from, to] = trimOf(stroke);
     if (from >= to) return;
     setStroke(tint(stroke.color), stroke.width, stroke.sharp);
-    context.stroke(from > 0 || to < 1 ? new Path2D(stock.paths.get(svgPathOf(shape))).trim(from, to) : pathOf(shape));
+    context.stroke(from > 0 || to < 1 ? new Path2D(cache.paths.get(svgPathOf(shape))).trim(from, to) : pathOf(shape));
   }
 
   function drawText({ text, font, x, y, fill, outline }: TextOp, tint: (color: Color) => Color) {
-    stock.setFont(context, text, font);
+    cache.setFont(context, text, font);
     if (outline && outline.width > 0) {
       setStroke(tint(outline.color), outline.width);
       context.strokeText(text, x, y);
@@ -118,7 +118,7 @@ export function createSheet(stock: Stock, width: number, height: number): Sheet 
   }
 
   function drawImage({ uri, rect }: ImageOp, { matrix, alpha }: State) {
-    const image = stock.image(uri);
+    const image = cache.image(uri);
     if (!image) return;
     place(matrix);
     context.globalAlpha = alpha;
@@ -128,7 +128,7 @@ export function createSheet(stock: Stock, width: number, height: number): Sheet 
 
   /** A spare canvas, this many times smaller, with the operations painted on it. */
   function spare(shrink: number, ops: readonly Op[], matrix: Matrix): Canvas {
-    const layer = layers.get(shrink) ?? createSheet(stock, Math.ceil(width / shrink), Math.ceil(height / shrink));
+    const layer = layers.get(shrink) ?? createSheet(cache, Math.ceil(width / shrink), Math.ceil(height / shrink));
     layers.set(shrink, layer);
     layer.paint(ops, matrix);
     return layer.canvas;
@@ -159,7 +159,7 @@ export function createSheet(stock: Stock, width: number, height: number): Sheet 
     const m = multiply(matrix, fitted(op));
     const upright = m[1] === 0 && m[2] === 0 && m[0] > 0 && m[0] === m[3];
     if (upright && !clipped && alpha === 1) {
-      const animation = stock.animations.get(document);
+      const animation = cache.animations.get(document);
       animation.seekFrame((timeMs / 1000) * document.fr);
       return animation.render(context, { x: m[4], y: m[5], width: m[0] * document.w, height: m[0] * document.h });
     }

@@ -16,7 +16,7 @@ import {
 import { baselineTilt, fitted, INVISIBLE, LEAST_BLUR, trimOf } from '../rules';
 import type { SkiaApi } from './brushes';
 import { INTERSECT, LINEAR_FILTER, LINEAR_MIPMAPS } from './enums';
-import type { Stock } from './stock';
+import type { PaintCache } from './cache';
 
 const rounded = (shape: Shape & { kind: 'rect' }) => ({ rect: shape, rx: shape.radius!, ry: shape.radius! });
 
@@ -26,14 +26,14 @@ const rounded = (shape: Shape & { kind: 'rect' }) => ({ rect: shape, rx: shape.r
  */
 export function paintOps(
   skia: SkiaApi,
-  stock: Stock,
+  cache: PaintCache,
   canvas: SkCanvas,
   all: readonly Op[],
   base: Matrix,
   opacity = 1,
   zoom = 1,
 ): void {
-  const { brushes, paths, runs } = stock;
+  const { brushes, paths, runs } = cache;
   let placed = IDENTITY;
 
   function place(m: Matrix) {
@@ -102,7 +102,7 @@ export function paintOps(
   }
 
   function drawImage({ uri, rect }: ImageOp, matrix: Matrix, alpha: number) {
-    const held = stock.image(uri);
+    const held = cache.image(uri);
     if (!held) return;
     // The phone's drawImageRectOptions turns mipmaps off, and the text in a shrunken screenshot would shimmer.
     place(multiply(matrix, [rect.width / held.width, 0, 0, rect.height / held.height, rect.x, rect.y]));
@@ -111,7 +111,7 @@ export function paintOps(
 
   function drawLottie(op: LottieOp, matrix: Matrix, alpha: number) {
     const { document } = op;
-    const animation = stock.animations.get(document);
+    const animation = cache.animations.get(document);
     place(multiply(matrix, fitted(op)));
     if (alpha < 1) brushes.saveLayer(canvas, alpha, 0, { x: 0, y: 0, width: document.w, height: document.h });
     animation.seekFrame((op.timeMs / 1000) * document.fr);
@@ -127,7 +127,7 @@ export function paintOps(
     const depth = canvas.save();
     if (clip) clipTo(clip);
     if (blur) brushes.saveLayer(canvas, alpha, blur);
-    paintOps(skia, stock, canvas, children, IDENTITY, blur ? 1 : alpha, zoom * scaleOf(matrix));
+    paintOps(skia, cache, canvas, children, IDENTITY, blur ? 1 : alpha, zoom * scaleOf(matrix));
     canvas.restoreToCount(depth);
   }
 

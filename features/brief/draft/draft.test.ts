@@ -1,0 +1,78 @@
+import fc from 'fast-check';
+import { describe, expect, it } from 'vitest';
+import { LANGUAGES } from '@/features/language';
+import { newProject, STYLE_IDS } from '@/features/project';
+import {
+  activeHints,
+  choicesOf,
+  type IdeaForm,
+  formOf,
+  EMPTY_FORM,
+  HINT_FIELDS,
+  withChoices,
+  withoutHint,
+  withPick,
+  withText,
+} from './draft';
+
+const IDEA = '30 seconds promo for Nimbus Notes, bold';
+const typed = withText(EMPTY_FORM, IDEA);
+const chosen = (draft: IdeaForm) => choicesOf(draft, 'en');
+
+describe('a draft', () => {
+  it('takes its choices from the hints', () => {
+    expect(chosen(typed)).toMatchObject({ targetSeconds: 30, stylePackId: 'bold', productName: 'Nimbus Notes' });
+  });
+
+  it('lets the last explicit action win', () => {
+    const picked = withText(withPick(typed, 'targetSeconds', 45), `${IDEA}. It keeps notes in order.`);
+    expect(chosen(picked).targetSeconds).toBe(45);
+    expect(activeHints(picked)).not.toContain('targetSeconds');
+    expect(chosen(withText(picked, IDEA.replace('30', '20'))).targetSeconds).toBe(20);
+    expect(chosen(withText(withPick(EMPTY_FORM, 'stylePackId', 'neon'), IDEA)).stylePackId).toBe('bold');
+  });
+
+  it('keeps a removed chip removed, through any typing', () => {
+    const retyped = withText(withText(withoutHint(typed, 'stylePackId'), ''), IDEA);
+    expect(chosen(retyped).stylePackId).toBeNull();
+    expect(chosen(withText(retyped, IDEA.replace('bold', 'elegant'))).stylePackId).toBe('elegant');
+  });
+
+  it('never lets detection outrank a picked language', () => {
+    const french = withText(withPick(EMPTY_FORM, 'language', 'fr'), IDEA);
+    expect(chosen(french).language).toBe('fr');
+    expect(choicesOf(withPick(french, 'language', null), 'ar').language).toBe('en');
+  });
+
+  it("reads no directions in the user's own words", () => {
+    expect(chosen(withText(typed, IDEA, true))).toMatchObject({ prompt: '', ownScript: IDEA, targetSeconds: null });
+  });
+
+  it('follows the idea with its title, until the user renames it', () => {
+    const saved = withChoices(newProject(), chosen(typed));
+    expect(saved.title).toBe('Nimbus Notes');
+    expect(withChoices(saved, { productName: 'Cumulus' }).title).toBe('Cumulus');
+    expect(withChoices({ ...saved, title: 'Launch' }, { productName: 'Cumulus' }).title).toBe('Launch');
+  });
+
+  it('reopens with the choices that it was saved with', () => {
+    const ideas = ['', IDEA, 'Une vidéo carrée de 15 secondes pour Maison Lune', 'إعلان أنيق لمدة ٢٠ ثانية'];
+    const change = fc.oneof(
+      fc.tuple(fc.constantFrom(...ideas), fc.boolean()).map(
+        ([text, own]) =>
+          (draft: IdeaForm) =>
+            withText(draft, text, own),
+      ),
+      fc.constantFrom(...HINT_FIELDS).map((field) => (draft: IdeaForm) => withoutHint(draft, field)),
+      fc.constantFrom(null, 6, 30).map((value) => (draft: IdeaForm) => withPick(draft, 'targetSeconds', value)),
+      fc.constantFrom(null, ...STYLE_IDS).map((value) => (draft: IdeaForm) => withPick(draft, 'stylePackId', value)),
+      fc.constantFrom(null, ...LANGUAGES).map((value) => (draft: IdeaForm) => withPick(draft, 'language', value)),
+    );
+    fc.assert(
+      fc.property(fc.array(change), (changes) => {
+        const choices = chosen(changes.reduce((draft, apply) => apply(draft), EMPTY_FORM));
+        expect(chosen(formOf(newProject(choices), 'en'))).toEqual(choices);
+      }),
+    );
+  });
+});

@@ -1,0 +1,128 @@
+import type { Language } from '@/features/language';
+import { type Project, type ProjectChoices, titleFor } from '@/features/project';
+import { detectHints } from '../hints';
+import { webAddressOf } from '../link/address';
+
+export const HINT_FIELDS = ['targetSeconds', 'stylePackId', 'productName', 'aspectRatio', 'language'] as const;
+export type HintField = (typeof HINT_FIELDS)[number];
+export type HintValues = { [Field in HintField]: NonNullable<ProjectChoices[Field]> | null };
+
+/** New Video while it is being filled in. A value can come from the idea or from a picker: the later one wins. */
+export interface IdeaForm extends Pick<ProjectChoices, 'paletteId' | 'customColors'> {
+  text: string;
+  /** The text is the script itself. */
+  ownWords: boolean;
+  link: string;
+  /** What the text says. */
+  hints: HintValues;
+  picked: HintValues;
+  /** Fields whose picker was used since the text last said something new about them. */
+  overruled: readonly HintField[];
+  /** Chips that were removed. They stay so, even if the words are deleted and typed again. */
+  removed: readonly { field: HintField; value: string | number }[];
+}
+
+const NONE: HintValues = {
+  targetSeconds: null,
+  stylePackId: null,
+  productName: null,
+  aspectRatio: null,
+  language: null,
+};
+const USUAL_SHAPE = '9:16';
+
+export const EMPTY_FORM: IdeaForm = {
+  text: '',
+  ownWords: false,
+  link: '',
+  paletteId: null,
+  customColors: null,
+  hints: NONE,
+  picked: NONE,
+  overruled: [],
+  removed: [],
+};
+
+function hintsIn(text: string, ownWords: boolean): HintValues {
+  const {
+    seconds: targetSeconds,
+    style: stylePackId,
+    product: productName,
+    aspect: aspectRatio,
+    language,
+  } = detectHints(text);
+  // A script is spoken as it stands, so "30 seconds" in it is no direction.
+  return ownWords
+    ? { ...NONE, productName, language }
+    : { targetSeconds, stylePackId, productName, aspectRatio, language };
+}
+
+export function withText(draft: IdeaForm, text: string, ownWords = draft.ownWords): IdeaForm {
+  const hints = hintsIn(text, ownWords);
+  const overruled = draft.overruled.filter((field) => hints[field] === null || hints[field] === draft.hints[field]);
+  return { ...draft, text, ownWords, hints, overruled };
+}
+
+/** Null is "auto". For the language, that is detection. */
+export function withPick<Field extends HintField>(draft: IdeaForm, field: Field, value: HintValues[Field]): IdeaForm {
+  const picked = { ...draft.picked, [field]: value };
+  if (field === 'language') return { ...draft, picked, removed: draft.removed.filter((chip) => chip.field !== field) };
+  return { ...draft, picked, overruled: [...draft.overruled.filter((other) => other !== field), field] };
+}
+
+export function withoutHint(draft: IdeaForm, field: HintField): IdeaForm {
+  const value = draft.hints[field];
+  return value === null ? draft : { ...draft, removed: [...draft.removed, { field, value }] };
+}
+
+/** The hints that take effect, in the order of their chips. */
+export const activeHints = ({ hints, picked, overruled, removed }: IdeaForm): HintField[] =>
+  HINT_FIELDS.filter(
+    (field) =>
+      hints[field] !== null &&
+      // The language is guessed, not asked for, so more typing never outranks its picker.
+      (field === 'language' ? picked.language === null : !overruled.includes(field)) &&
+      !removed.some((chip) => chip.field === field && chip.value === hints[field]),
+  );
+
+export function valueOf<Field extends HintField>(draft: IdeaForm, field: Field): HintValues[Field] {
+  return (activeHints(draft).includes(field) ? draft.hints : draft.picked)[field];
+}
+
+/** `usualLanguage` serves an idea whose language cannot be told. */
+export function choicesOf(draft: IdeaForm, usualLanguage: Language): Omit<ProjectChoices, 'voiceId'> {
+  return {
+    prompt: draft.ownWords ? '' : draft.text,
+    ownScript: draft.ownWords ? draft.text : null,
+    language: valueOf(draft, 'language') ?? usualLanguage,
+    // What is no address is kept as typed, so that a saved draft loses nothing.
+    linkUrl: webAddressOf(draft.link) ?? (draft.link.trim() || null),
+    productName: valueOf(draft, 'productName')?.trim() || null,
+    stylePackId: valueOf(draft, 'stylePackId'),
+    aspectRatio: valueOf(draft, 'aspectRatio') ?? USUAL_SHAPE,
+    targetSeconds: valueOf(draft, 'targetSeconds'),
+    paletteId: draft.paletteId,
+    customColors: draft.customColors,
+  };
+}
+
+/** The project with these choices, to be generated from its first step. A title that the user gave it stays. */
+export function withChoices(project: Project, choices: Partial<ProjectChoices>): Project {
+  const next: Project = { ...project, ...choices, status: 'draft', step: 'link' };
+  return project.title === titleFor(project) ? { ...next, title: titleFor(next) } : next;
+}
+
+/** The draft that a saved project was left as: wherever it differs from its text's hints, the user chose so. */
+export function formOf(project: Project, usualLanguage: Language): IdeaForm {
+  const { paletteId, customColors, linkUrl, ownScript, prompt } = project;
+  const typed = withText(
+    { ...EMPTY_FORM, paletteId, customColors, link: linkUrl ?? '' },
+    ownScript ?? prompt,
+    ownScript !== null,
+  );
+  const implied = choicesOf(typed, usualLanguage);
+  return HINT_FIELDS.filter((field) => project[field] !== implied[field]).reduce(
+    (draft, field) => withPick(draft, field, project[field]),
+    typed,
+  );
+}

@@ -1,4 +1,0 @@
-export * from './palettes';
-export * from './readability';
-export * from './scheme';
-export * from './shades';

@@ -1,3 +1,0 @@
-export * from './choose';
-export * from './icon';
-export * from './illustration';

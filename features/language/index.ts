@@ -1,0 +1,14 @@
+export { type PlacedQuantity, quantitiesIn, readQuantities } from './quantities/read';
+export type { Currency, Quantity, QuantityKind } from './quantities/types';
+export { findPeriod, RANGE, sameCurrency } from './quantities/units';
+export { cleanLine, cleanText } from './text/clean';
+export { isDictionaryWord, isProperName } from './text/dictionary';
+export { editDistance } from './text/distance';
+export { fold, hasArabic, isIn, stemsOf, toWesternDigits, wordSet } from './text/fold';
+export { isForeign } from './text/foreign';
+export { detectLanguage, languageOf } from './text/language';
+export { phraseFinder } from './text/phrases';
+export { splitSentences } from './text/sentences';
+export { countWords, splitWords, type Token, tokenize, type Word } from './text/tokens';
+export { type Language, LANGUAGES } from './languages';
+export { respellingsIn } from './text/respellings';

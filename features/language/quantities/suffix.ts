@@ -1,0 +1,156 @@
+import type { Language } from '../languages';
+import { wordSet } from '../text/fold';
+import type { Token } from '../text/tokens';
+import { readDigits } from './digits';
+import { readAddedPart, readNumberWords } from './number-words';
+import type { Numeral, Quantity, TimeUnit } from './types';
+import { findCurrency, findMark, findMeasure, findPeriod, findTimeUnit, SECONDS_IN } from './units';
+
+/** What the words after a number make of it, and the index of the token after them. */
+export type Reading = Partial<Quantity> & { next: number };
+export interface Place {
+  tokens: readonly Token[];
+  language: Language;
+  /** The index of the number's first token. */
+  at: number;
+}
+
+const BEFORE_DECADE = wordSet("the their my your his her our early late mid '");
+const OF = wordSet("de d ' من ديال");
+
+export function readNumeral(tokens: readonly Token[], at: number, language: Language): Numeral | null {
+  const type = tokens[at]?.type;
+  if (type === 'digits') return readDigits(tokens, at, language);
+  return type === 'letters' ? readNumberWords(tokens, at, language) : null;
+}
+
+export function withPeriod(tokens: readonly Token[], reading: Reading): Reading {
+  const period = findPeriod(tokens, reading.next);
+  return period ? { ...reading, period: period.meaning, next: period.next } : reading;
+}
+
+/** The cents of "19€90" and "nine dollars ninety-nine". */
+function withCents({ tokens, language }: Place, numeral: Numeral, reading: Reading): Reading {
+  const from = reading.next + (/^(?:and|et)$/.test(tokens[reading.next]?.key ?? '') ? 1 : 0);
+  const cents = Number.isInteger(numeral.value) ? readNumeral(tokens, from, language) : null;
+  if (!cents || cents.weak || cents.inWords !== numeral.inWords || !/^\d\d?$/.test(String(cents.value))) return reading;
+  const named = findCurrency(tokens, cents.next);
+  const isBare = from === reading.next && (cents.inWords || cents.whole.length === 2);
+  // Cents count nothing, unlike the 12 of "5 euros 12 croissants".
+  const stands =
+    tokens[from]!.glued ||
+    (cents.inWords && cents.value >= 20 && !/[sx]$/.test(tokens[cents.next]?.key ?? '')) ||
+    tokens[cents.next]?.type !== 'letters' ||
+    findPeriod(tokens, cents.next);
+  if (named ? named.meaning !== 'cent' : !isBare || !stands || findMark(tokens, cents.next)) return reading;
+  const decimals = String(cents.value).padStart(2, '0');
+  const value = Number(`${numeral.value}.${decimals}`);
+  return { ...reading, value, decimals: numeral.inWords ? '' : decimals, next: named?.next ?? cents.next };
+}
+
+function readOutOf({ tokens, language }: Place, at: number) {
+  const mark = findMark(tokens, at);
+  const limit = mark?.meaning === 'outOf' ? readNumeral(tokens, mark.next, language) : null;
+  if (!limit || limit.weak || limit.vague) return null;
+  const star = findMark(tokens, limit.next);
+  return {
+    outOf: limit.value,
+    starred: star?.meaning === 'star',
+    next: star?.meaning === 'star' ? star.next : limit.next,
+  };
+}
+
+/** The rest of "1 min 30", "a minute and a half" or "دقيقة و20 ثانية". */
+export function readDuration({ tokens, language }: Place, value: number, unit: TimeUnit, next: number): Reading {
+  const plain: Reading = { kind: 'duration', unit, seconds: value * SECONDS_IN[unit], next };
+  const added = readAddedPart(tokens, tokens[next]?.key === '-' ? next + 1 : next);
+  if (added)
+    return { ...plain, value: value + added.part, seconds: (value + added.part) * SECONDS_IN[unit], next: added.next };
+  if (unit !== 'minute' && unit !== 'hour') return plain;
+  const from = /^(?:and|et|و)$/.test(tokens[next]?.key ?? '') ? next + 1 : next;
+  const minor = readNumeral(tokens, from, language);
+  if (!minor || minor.weak || minor.value >= 60) return plain;
+  const smaller = unit === 'hour' ? 'minute' : 'second';
+  const named = findTimeUnit(tokens, minor.next);
+  const isBare = from === next && minor.value % 5 === 0 && !/^[:/x%]$/.test(tokens[minor.next]?.key ?? '');
+  if (named ? named.meaning !== smaller : !isBare) return plain;
+  const seconds = plain.seconds! + minor.value * SECONDS_IN[smaller];
+  return { ...plain, minor: minor.value, seconds, next: named?.next ?? minor.next };
+}
+
+function readTime({ tokens, language }: Place, numeral: Numeral): Reading | null {
+  if (numeral.inWords || numeral.decimals || numeral.value > 24) return null;
+  const joint = tokens[numeral.next];
+  const minutes = tokens[numeral.next + 1];
+  const joined = joint?.key === 'h' || (joint?.key === ':' && joint.glued && minutes?.glued);
+  const minor = joined && /^[0-5]\d$/.test(minutes?.key ?? '') ? Number(minutes!.key) : null;
+  const next = minor === null ? numeral.next : numeral.next + 2;
+  const half = findMark(tokens, next);
+  if (half?.meaning === 'am' || half?.meaning === 'pm')
+    return { kind: 'time', unit: half.meaning, minor, next: half.next };
+  if (minor !== null) return { kind: 'time', minor, next };
+  return joint?.key === 'h' && language === 'fr' && numeral.value < 24 ? { kind: 'time', next: next + 1 } : null;
+}
+
+/** What a number counts, by what follows it. */
+export function readSuffix(place: Place, numeral: Numeral): Reading | null {
+  const { tokens, at, language } = place;
+  const time = readTime(place, numeral);
+  if (time) return time;
+  let next = numeral.next;
+  if (tokens[next]?.key === '-' && tokens[next]!.glued) next++;
+  if (numeral.inWords || numeral.scale > 1 || language === 'ar') {
+    while (next < numeral.next + 2 && OF.has(tokens[next]?.key ?? '') && !readOutOf(place, next)) next++;
+  }
+  const token = tokens[next];
+  if (!token) return null;
+  const isAbbreviation = token.type === 'letters' && token.key.length < 3 && !/^(?:an|في|من)$/.test(token.key);
+  const isElided = tokens[next + 1]?.key === "'" && tokens[next + 2]?.glued;
+  if (isAbbreviation && (numeral.inWords || isElided)) return null;
+
+  const mark = findMark(tokens, next);
+  if (mark?.meaning === 'percent') return { kind: 'percent', next: mark.next };
+  if (mark?.meaning === 'star') {
+    const added = readAddedPart(tokens, mark.next);
+    // In Arabic, "out of 5" and "from 900 reviews" start alike.
+    const scale = readOutOf(place, added?.next ?? mark.next);
+    const limit = scale && scale.outOf <= 10 ? scale : null;
+    const value = numeral.value + (added?.part ?? 0);
+    return { kind: 'rating', unit: 'star', value, outOf: limit?.outOf ?? null, next: (limit ?? added ?? mark).next };
+  }
+  if (mark?.meaning === 'ordinal' && token.glued && next === numeral.next && !numeral.decimals) {
+    return { kind: 'ordinal', next: mark.next };
+  }
+  const limit = readOutOf(place, next);
+  if (limit && (token.key === '/' || numeral.value <= limit.outOf)) {
+    const isRating = limit.starred || (!Number.isInteger(numeral.value) && [5, 10, 20].includes(limit.outOf));
+    return {
+      kind: isRating ? 'rating' : 'fraction',
+      unit: limit.starred ? 'star' : null,
+      outOf: limit.outOf,
+      next: limit.next,
+    };
+  }
+  const isPence = token.text === 'p' && token.glued && language === 'en' && numeral.value < 100;
+  const currency = isPence ? { meaning: 'cent' as const, next: next + 1 } : findCurrency(tokens, next);
+  // In "a $50 voucher", the sign belongs to the digits after it.
+  const opensNext =
+    currency && !token.glued && tokens[currency.next]?.type === 'digits' && tokens[currency.next]!.glued;
+  if (currency && !opensNext) {
+    return withPeriod(
+      tokens,
+      withCents(place, numeral, { kind: 'money', currency: currency.meaning, next: currency.next }),
+    );
+  }
+  if (token.key === 's' && token.glued && /^(?:1\d|20)?\d0$/.test(numeral.whole)) {
+    if (numeral.whole.length === 4 || BEFORE_DECADE.has(tokens[at - 1]?.key ?? ''))
+      return { kind: 'decade', next: next + 1 };
+  }
+  const minutes =
+    /^[m']$/.test(token.key) && token.glued && tokens[next + 1]?.glued && /^\d\d$/.test(tokens[next + 1]!.key);
+  const unit = minutes ? { meaning: 'minute' as const, next: next + 1 } : findTimeUnit(tokens, next);
+  if (unit && (token.key !== 'an' || language === 'fr'))
+    return readDuration(place, numeral.value, unit.meaning, unit.next);
+  const measure = numeral.inWords || /^(?:go|mo|G)$/.test(token.text) ? null : findMeasure(tokens, next);
+  return measure && { kind: 'measure', unit: measure.meaning, next: measure.next };
+}

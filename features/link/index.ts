@@ -1,2 +1,0 @@
-export * from './address';
-export * from './import';

@@ -1,0 +1,39 @@
+import fc from 'fast-check';
+import { expect, it } from 'vitest';
+import { newScene } from '@/features/project';
+import { sceneCountFor, totalMs } from '@/features/project/clock';
+import { sum } from '@/utils';
+import { fitDurations, leastMs, speedToFit } from './fit';
+
+const spoken = (voiceMs: number, fields = {}) =>
+  newScene({ role: 'point', text: 'Fresh bread', voiceLine: '', emphasisWords: [], picture: '', voiceMs, ...fields });
+
+it('plans a scene for every 4 s, from 3 to 20', () => {
+  expect([6, 12, 30, 80, 90].map(sceneCountFor)).toEqual([3, 3, 8, 20, 20]);
+});
+
+it('meets the target whenever the speech fits, never cuts speech, and leaves locked scenes alone', () => {
+  const scene = fc.tuple(fc.integer({ min: 0, max: 7000 }), fc.boolean());
+  fc.assert(
+    fc.property(fc.array(scene, { minLength: 2, maxLength: 19 }), fc.integer({ min: 6, max: 90 }), (rows, seconds) => {
+      const scenes = rows.map(([voiceMs, locked]) => spoken(voiceMs, { locked, durationMs: leastMs({ voiceMs }) }));
+      scenes.push(spoken(1500, { role: 'end' }));
+      const fitted = fitDurations(scenes, seconds * 1000);
+      expect(totalMs(fitted)).toBe(Math.max(seconds * 1000, sum(scenes.map(leastMs))));
+      fitted.forEach((one, index) => {
+        expect(one.durationMs).toBeGreaterThanOrEqual(one.voiceMs + 300);
+        if (one.locked) expect(one).toBe(scenes[index]);
+      });
+    }),
+  );
+});
+
+it('speaks at most a tenth faster, and not at all faster when that could not help', () => {
+  const scenes = (voiceMs: number) => [spoken(voiceMs), spoken(voiceMs), spoken(voiceMs)];
+  expect(speedToFit(scenes(2900), 10_000)).toBe(1);
+  expect(speedToFit(scenes(3200), 10_000)).toBeCloseTo(1.07);
+  expect(speedToFit(scenes(3600), 10_000)).toBe(1.1);
+  expect(speedToFit(scenes(2900), 10_000, 1.05)).toBe(1.05);
+  expect(speedToFit(scenes(3200), 10_000, 1.05)).toBe(1.1);
+  expect(speedToFit(scenes(9000), 10_000)).toBe(1);
+});

@@ -1,0 +1,65 @@
+import { MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import { sum } from '@/utils';
+
+/** Scene lengths are multiples of this, so that every cut falls on a frame at 30 and at 60 fps. */
+export const STEP_MS = 100;
+export const TOLERANCE_MS = 500;
+
+const BREATH_MS = 300;
+const CLOSING_MS = 3200;
+const SHORT_CLOSING_MS = 2000;
+const SHORT_VIDEO_MS = 12_000;
+const FASTEST_SPEECH = 1.1;
+/** Past this the video gets longer whatever we do, so the voice keeps its own pace. */
+const WORTH_HURRYING = 1.25;
+
+const onStep = (ms: number) => Math.ceil(ms / STEP_MS) * STEP_MS;
+
+/** The shortest that a scene can be without cutting its speech. */
+export const leastMs = (scene: Pick<Scene, 'voiceMs'>): number =>
+  onStep(Math.max(MIN_SCENE_MS, VOICE_LEAD_MS + scene.voiceMs + VOICE_TAIL_MS));
+
+/** With a breath after the line, time to read the headline and, in the closing scene, a hold on the logo. */
+function easyMs(scene: Scene, videoMs: number): number {
+  const readingMs = 350 * scene.text.split(/\s+/).length;
+  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, Math.min(readingMs, MAX_SCENE_MS));
+  if (scene.role !== 'end') return onStep(spokenMs);
+  if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), SHORT_CLOSING_MS);
+  return onStep(Math.max(spokenMs + 2 * BREATH_MS, CLOSING_MS));
+}
+
+/** The length that these scenes would take with no target. */
+export const naturalMs = (scenes: readonly Scene[]): number =>
+  sum(scenes.map((scene) => (scene.locked ? scene.durationMs : easyMs(scene, Infinity))));
+
+/** Extends each scene that is shorter than its speech, and touches no other. */
+export const coverSpeech = (scenes: readonly Scene[]): Scene[] =>
+  scenes.map((scene) => (scene.durationMs < leastMs(scene) ? { ...scene, durationMs: leastMs(scene) } : scene));
+
+/** Shares the target among the unlocked scenes. Speech is never cut: if it needs more, the total is longer. */
+export function fitDurations(scenes: readonly Scene[], targetMs: number): Scene[] {
+  const slots = scenes.map((scene) => ({
+    scene,
+    ms: scene.locked ? scene.durationMs : leastMs(scene),
+    easyMs: easyMs(scene, targetMs),
+  }));
+  const open = slots.filter((slot) => !slot.scene.locked);
+  // Each step goes to the scene that is tightest for its needs, and to one past the limit only when all are.
+  const ease = (slot: (typeof slots)[number]) => slot.ms / slot.easyMs + (slot.ms >= MAX_SCENE_MS ? 100 : 0);
+  for (let left = targetMs - sum(slots.map((slot) => slot.ms)); left >= STEP_MS && open.length > 0; left -= STEP_MS) {
+    open.reduce((tightest, slot) => (ease(slot) < ease(tightest) ? slot : tightest)).ms += STEP_MS;
+  }
+  return slots.map(({ scene, ms }) => (ms === scene.durationMs ? scene : { ...scene, durationMs: ms }));
+}
+
+/**
+ * How fast the unlocked scenes, now spoken at `speed`, must be spoken to come near the target. The speed stays when
+ * they fit, or cannot be made to.
+ */
+export function speedToFit(scenes: readonly Scene[], targetMs: number, speed = 1): number {
+  const overMs = sum(scenes.map((scene) => (scene.locked ? scene.durationMs : leastMs(scene)))) - targetMs;
+  const speechMs = sum(scenes.map((scene) => (scene.locked ? 0 : scene.voiceMs)));
+  if (overMs < TOLERANCE_MS || speechMs <= overMs) return speed;
+  const needed = (speed * speechMs) / (speechMs - overMs);
+  return needed > WORTH_HURRYING ? speed : Math.min(FASTEST_SPEECH, Math.ceil(needed * 100 + 1) / 100);
+}

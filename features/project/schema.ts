@@ -1,0 +1,168 @@
+/** The one declaration of a project: its type, its defaults, its stored row and `project.json`. */
+import * as yup from 'yup';
+import { LANGUAGES } from '@/features/language';
+import { freshSeed, newId } from '@/utils';
+import { color, count, flag, line, listOf, oneOf, record, share, text, textsByName } from './fields';
+import {
+  ASPECT_RATIOS,
+  ASSET_KINDS,
+  CLAIM_KINDS,
+  CLAIM_STATES,
+  DATA_KINDS,
+  END_TREATMENTS,
+  ENERGIES,
+  GENERATION_STEPS,
+  MOCKUPS,
+  PROJECT_STATUSES,
+  ROW_KINDS,
+  SCENE_ROLES,
+  STYLE_IDS,
+} from './kinds';
+import { MAX_DATA_ROWS, MAX_PHOTOS, MAX_SCENES, MAX_SCREENSHOTS, MIN_SCENE_MS } from './limits';
+
+/** A scene passes 15 s only to hold a long line. */
+const LONGEST_SCENE_MS = 180_000;
+
+const now = () => new Date().toISOString();
+const optionalText = () => text().nullable().default(null);
+const shares = () => listOf(record({ hex: color(), share: count() }));
+
+export const asset = record({
+  id: text().default(newId),
+  kind: oneOf(ASSET_KINDS),
+  /** Relative to the document directory, like every stored path. */
+  localUri: text(),
+  width: count().min(1),
+  height: count().min(1),
+  /** Among the assets of its kind. */
+  order: count().default(0),
+  mockup: oneOf(MOCKUPS).nullable().default(null),
+  /** The point of a photo that crops keep, in shares of its width and height. */
+  focus: record({ x: share(), y: share() }).nullable().default(null),
+  /** What import measured of a logo, so that drawing it never reads pixels. */
+  traits: record({
+    /** Its dominant colours, largest share first, with black and white included. */
+    colors: shares(),
+    /** The share of the trimmed box that is ink. */
+    coverage: count(),
+    /** The colours along its outline, where it meets whatever lies behind it. */
+    outline: shares(),
+    /** The plain ground of an opaque file, which trimming left around the mark. */
+    card: color().nullable(),
+  })
+    .nullable()
+    .default(null),
+});
+
+/** The words of a scene, before it has a look or a voice. */
+export const sceneCopy = {
+  role: oneOf(SCENE_ROLES),
+  text: line(),
+  voiceLine: line(),
+  emphasisWords: listOf(line()),
+  /** A word for what to picture, in any of the three languages. May be empty. */
+  picture: line().default(''),
+  /** Details to show under the headline, each as it was typed. A `label` says what its row is of: "in advance", "air". */
+  data: record({
+    kind: oneOf(DATA_KINDS),
+    rows: listOf(record({ kind: oneOf(ROW_KINDS), text: line(), label: line() })).max(MAX_DATA_ROWS),
+  })
+    .nullable()
+    .default(null),
+};
+
+/** With the project's style and colours, these alone decide how a scene looks. An id is empty until it is planned. */
+export const sceneLook = {
+  layoutId: text().default(''),
+  animationIn: text().default(''),
+  animationOut: text().default(''),
+  /** To the next scene. */
+  transitionId: text().default(''),
+  backgroundId: text().default(''),
+  captionStyle: text().default(''),
+  assetIds: listOf(text()),
+  energy: oneOf(ENERGIES).default('normal'),
+  seed: yup.number().defined().default(0),
+};
+
+export const sceneVoice = {
+  voiceLineVocalized: optionalText(),
+  /** The user corrected the vowel marks. */
+  vocalizedByUser: flag(),
+  voiceAudioUri: optionalText(),
+  voiceMs: count().max(LONGEST_SCENE_MS).default(0),
+  /** Each caption word as the user wrote it, timed from the start of the clip. Empty until the line is spoken. */
+  voiceWords: listOf(record({ text: text(), startMs: count(), endMs: count() })),
+  /** The digest of all that the clip was spoken from. */
+  spokenFrom: optionalText(),
+};
+
+export const scene = record({
+  id: text().default(newId),
+  ...sceneCopy,
+  ...sceneLook,
+  ...sceneVoice,
+  durationMs: count().min(MIN_SCENE_MS).max(LONGEST_SCENE_MS).default(4000),
+  locked: flag(),
+});
+
+export const claim = record({
+  id: text(),
+  sceneId: text(),
+  field: oneOf(['text', 'voiceLine'] as const),
+  /** The figure as written, and the sentence that holds it. */
+  span: text(),
+  sentence: text(),
+  kind: oneOf(CLAIM_KINDS),
+  state: oneOf(CLAIM_STATES),
+  note: optionalText(),
+});
+
+/** What the user chose on New Video. Null means "auto" or "none". */
+export const choices = {
+  prompt: text().default(''),
+  /** "Use my own words": a scene to a line, as `on-screen text | voice line`. */
+  ownScript: optionalText(),
+  language: oneOf(LANGUAGES).default('en'),
+  linkUrl: optionalText(),
+  productName: line().nullable().default(null),
+  stylePackId: oneOf(STYLE_IDS).nullable().default(null),
+  aspectRatio: oneOf(ASPECT_RATIOS).default('9:16'),
+  targetSeconds: count().nullable().default(null),
+  paletteId: optionalText(),
+  customColors: record({ bg: color(), fg: color(), accent: color() }).nullable().default(null),
+  voiceId: optionalText(),
+};
+
+export const project = record({
+  id: text().default(newId),
+  title: text().default(''),
+  createdAt: text().default(now),
+  updatedAt: text().default(now),
+  status: oneOf(PROJECT_STATUSES).default('draft'),
+  /** The step that runs next, or that failed. Null once the video is ready. */
+  step: oneOf(GENERATION_STEPS).nullable().default('link'),
+  ...choices,
+  /** The country whose local phone numbers and dates the words use, such as FR. */
+  region: text()
+    .matches(/^[A-Z]{2}$/, '${path} must be a country code such as FR')
+    .nullable()
+    .default(null),
+  linkSummary: optionalText(),
+  /** The passages that may support a figure: the prompt, the page's main text and the user's own script. */
+  facts: listOf(text()),
+  accentFromLogo: color().nullable().default(null),
+  accentOverride: color().nullable().default(null),
+  endTreatment: oneOf(END_TREATMENTS).default('reveal'),
+  /** Null leaves the logo reveal to the style. */
+  revealId: optionalText(),
+  seed: yup.number().defined().default(freshSeed),
+  /** "Say it as": a written name and its respelling. */
+  pronunciations: textsByName(),
+  assets: listOf(asset).max(1 + MAX_SCREENSHOTS + MAX_PHOTOS),
+  scenes: listOf(scene).max(MAX_SCENES),
+  claims: listOf(claim),
+  undoSnapshot: record({ scenes: listOf(scene), claims: listOf(claim) })
+    .nullable()
+    .default(null),
+}).label('the project');

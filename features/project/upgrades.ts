@@ -1,0 +1,38 @@
+import { digestOf } from '@/utils';
+import * as schema from './schema';
+import type { Project } from './types';
+import { voiceSourceOf } from './voice-source';
+
+type Stored = Record<string, unknown>;
+
+/** A project of format 1, as far as its upgrade reads it. Only `project.json` had `spokenFrom`. */
+interface Format1 extends Stored {
+  scenes: (Stored & { voiceStale: boolean; spokenFrom?: string })[];
+  undoSnapshot?: { scenes: Format1['scenes'] } | null;
+}
+
+function from1(stored: Stored): Stored {
+  const old = stored as Format1;
+  const upgradeScene = ({ voiceStale, spokenFrom, ...fields }: Format1['scenes'][number]) => {
+    const { voiceLine, vocalizedByUser, voiceLineVocalized } = fields;
+    const source = [voiceLine, vocalizedByUser && voiceLineVocalized, old.language, old.voiceId, old.pronunciations];
+    const isCurrent = !voiceStale && (spokenFrom === undefined || spokenFrom === digestOf(source));
+    const scene = schema.scene.cast(fields, { assert: false });
+    return { ...scene, spokenFrom: isCurrent ? voiceSourceOf(project, scene) : null };
+  };
+  const project: Project = schema.project.cast({ ...old, scenes: [], undoSnapshot: null }, { assert: false });
+  return {
+    ...project,
+    scenes: old.scenes.map(upgradeScene),
+    undoSnapshot: old.undoSnapshot ? { ...old.undoSnapshot, scenes: old.undoSnapshot.scenes.map(upgradeScene) } : null,
+  };
+}
+
+/** Each leads from one released format to the next, for the database and `project.json` alike. */
+const UPGRADES: readonly ((stored: Stored) => Stored)[] = [from1];
+
+export const FORMAT = UPGRADES.length + 1;
+
+/** A stored project of any released format, in today's. It is not validated. */
+export const upgraded = (format: number, stored: Stored): Stored =>
+  UPGRADES.slice(format - 1).reduce((fields, upgrade) => upgrade(fields), stored);

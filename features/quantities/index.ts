@@ -1,3 +1,0 @@
-export * from './read';
-export * from './types';
-export { findPeriod, RANGE, sameCurrency } from './units';

@@ -1,3 +1,0 @@
-export * from './choices';
-export * from './remix';
-export * from './types';

@@ -1,0 +1,87 @@
+import { fitDurations, naturalMs, speedToFit, TOLERANCE_MS } from '@/features/plan';
+import {
+  isVoiceStale,
+  type Project,
+  projectPaths,
+  type Scene,
+  type SceneVoice,
+  totalMs,
+  voiceSourceOf,
+} from '@/features/project';
+import { estimateSpeechMs } from '@/features/voice';
+import { clamp, stopIfCancelled } from '@/utils';
+import type { GenerationOptions, MediaTools } from './types';
+
+const AUTO_MS = [15_000, 45_000] as const;
+
+async function speak(
+  given: Project,
+  isDue: (project: Project, scene: Scene) => boolean,
+  speed: number,
+  tools: MediaTools,
+  { signal, onProgress }: GenerationOptions,
+): Promise<Project> {
+  if (!given.scenes.some((scene) => isDue(given, scene))) return given;
+  // Another narrator makes every line stale, so that a video never has two.
+  const voiceId = await tools.voiceFor(given);
+  const project = { ...given, voiceId };
+  const due = project.scenes.filter((scene) => isDue(project, scene));
+  const spoken = new Map<Scene, SceneVoice>();
+  for (const scene of due) {
+    stopIfCancelled(signal);
+    onProgress?.({ step: 'voice', fraction: spoken.size / due.length, scenes: project.scenes });
+    const clip = await tools.voice.synthesize(scene.voiceLine, project.language, voiceId, {
+      folder: projectPaths(project.id).voice,
+      pronunciations: project.pronunciations,
+      vocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : null,
+      speed,
+      signal,
+    });
+    spoken.set(scene, {
+      voiceAudioUri: clip.uri,
+      voiceMs: Math.ceil(clip.durationMs),
+      voiceWords: clip.words,
+      voiceLineVocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : clip.vocalized,
+      vocalizedByUser: scene.vocalizedByUser,
+      spokenFrom: voiceSourceOf(project, scene),
+    });
+  }
+  return { ...project, scenes: project.scenes.map((scene) => ({ ...scene, ...spoken.get(scene) })) };
+}
+
+export const speakStale = (project: Project, tools: MediaTools, options: GenerationOptions): Promise<Project> =>
+  speak(project, isVoiceStale, 1, tools, options);
+
+/** A new script that looks too long is hurried at once, so that it need not be spoken twice. */
+function likelySpeed({ scenes, language }: Project, targetMs: number | null): number {
+  if (targetMs === null || !scenes.every((scene) => scene.spokenFrom === null)) return 1;
+  const estimated = scenes.map((scene) => ({ ...scene, voiceMs: estimateSpeechMs(scene.voiceLine, language) }));
+  return speedToFit(estimated, targetMs);
+}
+
+/**
+ * Speaks the stale lines and fits the unlocked scenes to `targetMs`, or to the speech when there is none.
+ * Speech that runs over takes slack from other scenes, then goes a little faster, and last lengthens the video.
+ */
+export async function narrate(
+  project: Project,
+  targetMs: number | null,
+  tools: MediaTools,
+  options: GenerationOptions,
+): Promise<Project> {
+  const firstSpeed = likelySpeed(project, targetMs);
+  let voiced = await speak(project, isVoiceStale, firstSpeed, tools, options);
+  if (targetMs === null) {
+    const natural = naturalMs(voiced.scenes);
+    const autoMs = project.ownScript === null ? clamp(natural, ...AUTO_MS) : natural;
+    return { ...voiced, scenes: fitDurations(voiced.scenes, autoMs) };
+  }
+
+  const speed = speedToFit(voiced.scenes, targetMs, firstSpeed);
+  if (speed > firstSpeed) voiced = await speak(voiced, (_, scene) => !scene.locked, speed, tools, options);
+  const scenes = fitDurations(voiced.scenes, targetMs);
+  if (totalMs(scenes) - targetMs > TOLERANCE_MS) {
+    options.onNotice?.({ kind: 'lengthened', targetSeconds: targetMs / 1000, seconds: totalMs(scenes) / 1000 });
+  }
+  return { ...voiced, scenes };
+}

@@ -1,0 +1,81 @@
+import { reviewClaims } from '@/features/claims';
+import { direct } from '@/features/plan';
+import {
+  checkIdea,
+  GENERATION_STEPS,
+  type GenerationStep,
+  newScene,
+  type Project,
+  type SceneCopy,
+  sceneCountFor,
+  titleFor,
+} from '@/features/project';
+import { parseOwnScript } from '@/features/script';
+import { stopIfCancelled } from '@/utils';
+import { narrate } from './narrate';
+import { catchUp, saveThumbnail } from './preview';
+import { soundtrackOf } from './soundtrack';
+import type { GenerationOptions, PipelineTools } from './types';
+
+type Step = (project: Project, tools: PipelineTools, options: GenerationOptions) => Promise<Project>;
+
+/** For the progress bar, when the length is left to the writer. */
+const USUAL_SECONDS = 25;
+
+const STEPS: Record<GenerationStep, Step> = {
+  async link(project, { readLink }, { signal, onNotice }) {
+    const page = project.linkUrl ? await readLink(project.linkUrl, signal).catch(() => null) : null;
+    stopIfCancelled(signal);
+    if (project.linkUrl && !page) onNotice?.({ kind: 'linkSkipped' });
+    const facts = [project.prompt, project.ownScript, page?.text].filter((text): text is string => Boolean(text));
+    return { ...project, linkSummary: page?.summary ?? null, facts };
+  },
+
+  async script(project, { write }, { signal, onProgress }) {
+    const expected = sceneCountFor(project.targetSeconds ?? USUAL_SECONDS);
+    const onScenes = (scenes: SceneCopy[]) =>
+      onProgress?.({ step: 'script', fraction: Math.min(1, scenes.length / expected), scenes });
+    const copy =
+      project.ownScript === null ? await write(project, { signal, onScenes }) : parseOwnScript(project).scenes;
+    // An idea's first words are often directions, so the first headline is the better title.
+    const productName = project.productName ?? (copy[0]?.text || null);
+    const title = project.title === titleFor(project) ? titleFor({ ...project, productName }) : project.title;
+    return { ...project, title, scenes: copy.map((scene) => newScene(scene)), claims: [], undoSnapshot: null };
+  },
+
+  plan: async (project) => direct(project),
+
+  claims: async (project) => ({ ...project, claims: reviewClaims(project) }),
+
+  voice: (project, tools, options) =>
+    narrate(project, project.targetSeconds === null ? null : project.targetSeconds * 1000, tools, options),
+
+  async preview(project, tools, options) {
+    const current = await catchUp(project, tools, options);
+    await soundtrackOf(current, tools.files);
+    await saveThumbnail(current, tools);
+    return current;
+  },
+};
+
+/** Runs the steps from `project.step` on. `keep` is given the project before the first and after each. */
+export async function generate(
+  start: Project,
+  tools: PipelineTools,
+  options: GenerationOptions = {},
+  keep?: (project: Project) => Promise<unknown>,
+): Promise<Project> {
+  if (start.step === null) return start;
+  checkIdea(start);
+  let project: Project = { ...start, title: start.title || titleFor(start), status: 'generating' };
+  await keep?.(project);
+  for (let index = GENERATION_STEPS.indexOf(start.step); index < GENERATION_STEPS.length; index++) {
+    const step = GENERATION_STEPS[index]!;
+    const next = GENERATION_STEPS[index + 1] ?? null;
+    stopIfCancelled(options.signal);
+    options.onProgress?.({ step, fraction: 0, scenes: step === 'link' || step === 'script' ? [] : project.scenes });
+    project = { ...(await STEPS[step](project, tools, options)), step: next, status: next ? 'generating' : 'ready' };
+    await keep?.(project);
+  }
+  return project;
+}

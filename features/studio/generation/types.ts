@@ -1,0 +1,42 @@
+import type { GenerationStep, Project, SceneCopy } from '@/features/project';
+import type { Files } from '@/services/files';
+import type { Painter } from '@/services/painter';
+import type { VoiceSynth } from '@/services/voice';
+
+export type Notice =
+  | { kind: 'linkSkipped' }
+  /** The speech did not fit the length that was asked for. */
+  | { kind: 'lengthened'; targetSeconds: number; seconds: number }
+  /** An image's file is gone from the device, so the video goes on without it. */
+  | { kind: 'assetMissing' };
+
+export interface GenerationProgress {
+  step: GenerationStep;
+  /** Of this step, from 0 to 1. */
+  fraction: number;
+  /** The scenes written so far. */
+  scenes: readonly SceneCopy[];
+}
+
+export interface GenerationOptions {
+  signal?: AbortSignal;
+  onProgress?(progress: GenerationProgress): void;
+  onNotice?(notice: Notice): void;
+}
+
+/** What a project needs once it has its words. */
+export interface MediaTools {
+  files: Files;
+  painter: Painter;
+  voice: VoiceSynth;
+  /** A voice that is ready to narrate the project. */
+  voiceFor(project: Project): Promise<string>;
+}
+
+/** What the pipeline is handed. The app and the command differ only in these. */
+export interface PipelineTools extends MediaTools {
+  /** Rejects when link import is off, or fails. */
+  readLink(url: string, signal?: AbortSignal): Promise<{ summary: string; text: string }>;
+  /** Writes the scenes of an idea, and frees the language model afterwards. */
+  write(project: Project, options: { signal?: AbortSignal; onScenes(scenes: SceneCopy[]): void }): Promise<SceneCopy[]>;
+}

@@ -1,0 +1,91 @@
+import { desc, eq, inArray } from 'drizzle-orm';
+import { drizzle } from 'drizzle-orm/sqlite-proxy';
+import type { ExportJob } from '@/features/export';
+import { FORMAT, type Project, type ProjectSummary, totalMs, upgraded } from '@/features/project';
+import type { Entitlement } from '@/services/billing';
+import type { Database } from '@/services/database';
+import { createTurns } from '@/utils';
+import { DEFAULT_SETTINGS, type Settings } from '../settings';
+import { migrate } from './migrations';
+import { entitlements, exportJobs, projects, settings, touched } from './schema';
+
+export type Store = Awaited<ReturnType<typeof openStore>>;
+
+/** Opens the app's records, migrating them and marking what a kill interrupted. */
+export async function openStore(database: Database) {
+  await migrate(database);
+  const db = drizzle(async (sql, values) => ({ rows: await database.query(sql, values) }));
+  await db.update(projects).set({ status: 'failed' }).where(eq(projects.status, 'generating'));
+  await db
+    .update(exportJobs)
+    .set({ state: 'paused' })
+    .where(inArray(exportJobs.state, ['queued', 'rendering']));
+
+  // There is one connection, so a call that ran during another's transaction would see it half done.
+  const inTurn = createTurns();
+  const alone =
+    <Args extends unknown[], Result>(call: (...args: Args) => Promise<Result>) =>
+    (...args: Args) =>
+      inTurn('database', () => call(...args));
+
+  async function readSettings(): Promise<Settings> {
+    const rows = await db.select().from(settings);
+    return { ...DEFAULT_SETTINGS, ...Object.fromEntries(rows.map(({ name, value }) => [name, JSON.parse(value)])) };
+  }
+
+  return {
+    listProjects: alone(async (): Promise<ProjectSummary[]> => {
+      const { id, title, aspectRatio, updatedAt, status, durationMs } = projects;
+      return db
+        .select({ id, title, aspectRatio, updatedAt, status, durationMs })
+        .from(projects)
+        .orderBy(desc(updatedAt));
+    }),
+
+    getProject: alone(async (id: string): Promise<Project | null> => {
+      const [row] = await db.select().from(projects).where(eq(projects.id, id));
+      if (!row) return null;
+      return { ...upgraded(row.format, row.document), status: row.status } as Project;
+    }),
+
+    saveProject: alone(async (project: Project) => {
+      const { id, title, createdAt, updatedAt, status, aspectRatio, scenes } = project;
+      const listed = { id, title, createdAt, updatedAt, status, aspectRatio, durationMs: totalMs(scenes) };
+      const row = { ...listed, format: FORMAT, document: project };
+      await db.insert(projects).values(row).onConflictDoUpdate({ target: projects.id, set: row });
+    }),
+
+    deleteProject: alone(async (id: string) => void (await db.delete(projects).where(eq(projects.id, id)))),
+
+    getExport: alone(
+      async (projectId: string): Promise<ExportJob | null> =>
+        (await db.select().from(exportJobs).where(eq(exportJobs.projectId, projectId)))[0] ?? null,
+    ),
+    saveExport: alone(async (job: ExportJob) => {
+      await db.insert(exportJobs).values(job).onConflictDoUpdate({ target: exportJobs.projectId, set: job });
+    }),
+
+    getEntitlement: alone(
+      async (productId: string): Promise<Entitlement | null> =>
+        (await db.select().from(entitlements).where(eq(entitlements.productId, productId)))[0] ?? null,
+    ),
+    saveEntitlement: alone(async (row: Entitlement) => {
+      await db.insert(entitlements).values(row).onConflictDoUpdate({ target: entitlements.productId, set: row });
+    }),
+
+    getSettings: alone(readSettings),
+    changeSettings: alone(async (change: Partial<Settings>) => {
+      for (const [name, setting] of Object.entries(change)) {
+        const value = JSON.stringify(setting);
+        await db.insert(settings).values({ name, value }).onConflictDoUpdate({ target: settings.name, set: { value } });
+      }
+      return readSettings();
+    }),
+
+    listTouched: alone(async () => (await db.select().from(touched)).map((row) => row.projectId)),
+    touch: alone(
+      async (projectId: string) => void (await db.insert(touched).values({ projectId }).onConflictDoNothing()),
+    ),
+    untouch: alone(async (id: string) => void (await db.delete(touched).where(eq(touched.projectId, id)))),
+  };
+}
