@@ -1,5 +1,6 @@
 import fs from 'node:fs/promises';
 import path from 'node:path';
+import { legacyHookDecode } from '@exodus/bytes/encoding.js';
 import { badInput } from './arguments';
 
 const MAX_TEXT_BYTES = 1e6;
@@ -18,13 +19,9 @@ export async function readText(what: string, file: string): Promise<string> {
   if ((await fs.stat(await inputFile(what, file))).size > MAX_TEXT_BYTES) {
     throw badInput(`The ${what} ${file} is larger than 1 MB.`);
   }
-  const bytes = await fs.readFile(file);
-  try {
-    if (bytes.includes(0)) throw new TypeError();
-    return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
-  } catch {
-    throw badInput(`The ${what} ${file} is not UTF-8 text. Save it as plain text with the UTF-8 encoding.`);
-  }
+  const text = legacyHookDecode(await fs.readFile(file), 'utf-8');
+  if (!/[\0\ufffd]/.test(text)) return text;
+  throw badInput(`The ${what} ${file} is not UTF-8 text. Save it as plain text with the UTF-8 encoding.`);
 }
 
 /** Refuses a name that promises another format, such as an input's name given to `-o` by mistake. */

@@ -24,7 +24,7 @@ const STEP_LABELS: Partial<Record<GenerationStep, string>> = { script: 'Writing 
 function describe(notice: Notice): string {
   switch (notice.kind) {
     case 'linkSkipped':
-      return 'The link could not be read, so it was skipped.';
+      return `The link was skipped. ${notice.cause.message}`;
     case 'assetMissing':
       return 'An image is missing, so it was left out.';
     case 'lengthened':

@@ -23,4 +23,5 @@ export function toastError(error: unknown): void {
   if (!(error instanceof Cancelled)) toast(explain(error), 'error');
 }
 
-export const toastNotice = (notice: Notice): void => toast(i18n.t(`notice.${notice.kind}`, { replace: notice }));
+export const toastNotice = (notice: Notice): void =>
+  toast(i18n.t(`notice.${notice.kind}`, { replace: 'cause' in notice ? { reason: explain(notice.cause) } : notice }));

@@ -16,3 +16,4 @@ export { detectHints, type Hints } from './hints';
 export { readIdea } from './idea';
 export { webAddressOf } from './link/address';
 export { importLink } from './link/import';
+export { linkProblem } from './link/problem';

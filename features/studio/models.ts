@@ -1,5 +1,5 @@
 import { MODEL } from '@/config/resources';
-import { importLink } from '@/features/brief';
+import { importLink, linkProblem } from '@/features/brief';
 import type { Language } from '@/features/language';
 import { projectProblem } from '@/features/project';
 import { checkedVoice, readyVoice, type ResourceManager } from '@/features/resources';
@@ -38,7 +38,7 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
       release: () => alone(() => voice.release()),
     },
     async readLink(url, signal) {
-      if (!(await store.getSettings()).linkImport) throw new Error('Link import is off');
+      if (!(await store.getSettings()).linkImport) throw linkProblem('link.off');
       return importLink(url, platform.fetchPage, signal);
     },
     write: (project, options) =>

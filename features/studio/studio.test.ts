@@ -92,7 +92,9 @@ it('fetches no link while link import is off', async () => {
   await studio.changeSettings({ linkImport: true });
   await studio.generate((await studio.createProject(draft)).id, { onNotice });
   expect(fetchPage).toHaveBeenCalledOnce();
-  expect(onNotice.mock.calls).toEqual([[{ kind: 'linkSkipped' }], [{ kind: 'linkSkipped' }]]);
+  expect(onNotice.mock.calls).toMatchObject(
+    ['link.off', 'link.unreachable'].map((key) => [{ kind: 'linkSkipped', cause: { key } }]),
+  );
 });
 
 it('speaks only the changed line again, and a clip that was lost', async () => {

@@ -14,6 +14,8 @@ export interface Markup {
   meta: Map<string, string>;
   structuredData: string[];
   blocks: Block[];
+  /** A password field is in view. */
+  asksPassword: boolean;
 }
 
 const UNREAD = wordSet(`script style noscript template svg iframe nav footer aside dialog button select textarea label
@@ -24,13 +26,13 @@ const INLINE = wordSet(
 /** These name the whole page, and their classes only tell its state, as in "has-cookie-banner". */
 const WHOLE = wordSet('html body main');
 const CHROME =
-  /(?:cookies?[-_]?(?:banner|bar|notice|consent|law|modal|popup|policy|wall|message|box|dialog)|consent|gdpr|rgpd|onetrust|didomi|tarteaucitron|axeptio|cookiebot|newsletter|breadcrumb|navbar|sr-only|visually-hidden)/i;
+  /(?:cookies?[-_]?(?:banner|notice|consent|law|modal|popup|policy|wall|message|dialog)|consent|gdpr|rgpd|onetrust|didomi|tarteaucitron|axeptio|cookiebot|newsletter|breadcrumb|navbar|sr-only|visually-hidden)/i;
 const CHROME_ROLE = /^(?:navigation|dialog|alertdialog|contentinfo|search)$/;
 const HIDDEN_STYLE = /display: ?none|visibility: ?hidden/i;
 /** The parser's cost for each tag grows with the depth, and no real page nests so far. */
 const MAX_DEPTH = 512;
 /** A phone parses this much within the time that a touch may wait. */
-const SLICE_CHARS = 20_000;
+const SLICE_CHARS = 10_000;
 
 function isUnread(name: string, attributes: Record<string, string>): boolean {
   if (WHOLE.has(name)) return false;
@@ -47,7 +49,7 @@ function regionOf(name: string, attributes: Record<string, string>): Block['regi
 
 /** A page's metadata and the text that a visitor would read, without its menus, dialogs and hidden parts. */
 export async function readMarkup(html: string): Promise<Markup> {
-  const markup: Markup = { title: '', meta: new Map(), structuredData: [], blocks: [] };
+  const markup: Markup = { title: '', meta: new Map(), structuredData: [], blocks: [], asksPassword: false };
   const page = { name: '', unread: false, inLink: false, inHeading: false, region: 'body' as Block['region'] };
   const open = [page];
   const top = () => open[open.length - 1] ?? page;
@@ -78,6 +80,7 @@ export async function readMarkup(html: string): Promise<Markup> {
         inHeading: parent.inHeading || /^h[1-6]$/.test(name),
         region: regionOf(name, attributes) ?? parent.region,
       });
+      if (name === 'input' && attributes.type === 'password' && !top().unread) markup.asksPassword = true;
       if (open.length > MAX_DEPTH) parser.pause();
     },
     ontext(piece) {

@@ -38,6 +38,15 @@ describe('importLink', () => {
     expect(page.text).toBe(page.summary);
   });
 
+  it.each([
+    'We use real butter in our cookies, for the best experience.',
+    'We accept orders for cookies until Friday.',
+    'Nous utilisons du beurre frais dans tous nos cookies.',
+    'نستخدم الزبدة الطبيعية في الكوكيز كل صباح.',
+  ])('keeps a bakery’s words: %s', async (line) => {
+    expect((await read(`<div class="cookie-box"><p>${line}</p></div>`)).summary).toBe(line);
+  });
+
   it('reads a long page whole, wherever its tags and entities fall', async () => {
     const lines = Array.from({ length: 300 }, (_, number) => `Loaf ${number} has rye & oats.`);
     const entities = (line: string) => line.replace(/./g, (letter) => `&#${letter.charCodeAt(0)};`);
@@ -75,12 +84,20 @@ describe('importLink', () => {
   });
 
   it('decodes older Western and Arabic pages', async () => {
-    expect((await read(Buffer.from('<p>Cr\xe8me \xe0 3 \x80', 'latin1'))).text).toBe('Crème à 3 €');
+    const western = Buffer.from('<p>Cr\xe8me \xe0 3 \x80', 'latin1');
+    expect((await read(western, 'text/html; charset=ISO-8859-1')).text).toBe('Crème à 3 €');
+    expect((await read(Buffer.from('\ufeff<p>Crème', 'utf16le'))).text).toBe('Crème');
     const arabic = Buffer.from('<meta charset="windows-1256"><p>\xce\xc8\xd2 ', 'latin1');
     expect((await read(arabic)).text).toBe('خبز');
   });
 
   it.each([
+    [
+      '<title>Login • Photos</title><meta name="description" content="Share what you love.">',
+      'text/html',
+      'link.login',
+    ],
+    ['<title>Crumbwell</title><p>Welcome back to your account.</p><input type="password">', 'text/html', 'link.login'],
     ['%PDF-1.7', 'application/pdf', 'link.notPage'],
     ['<title>Just a moment...</title><noscript>Enable JavaScript</noscript>', 'text/html', 'link.empty'],
   ])('says why %j cannot be read', (body, type, key) => expect(read(body, type)).rejects.toMatchObject({ key }));

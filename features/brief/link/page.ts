@@ -1,6 +1,8 @@
 import { cleanLine, cleanText, countWords, fold, splitSentences } from '@/features/language';
+import { sum } from '@/utils';
 import { type Block, type Markup, readMarkup } from './html';
 import { readListing } from './listing';
+import { linkProblem } from './problem';
 
 export interface ImportedPage {
   /** The name and what the page says first, short enough for a prompt. */
@@ -15,16 +17,19 @@ const TEXT_CHARS = 12_000;
 const SENTENCE_WORDS = 5;
 const STORE_SUFFIX = / (?:on the|dans l’|dans l'|على|[-–] )\s?App Store$| [-–] [^-–]{0,30}Google Play$/;
 const STORE_BLURB = /^(?:Download|Téléchargez|Consultez|Read reviews).{0,200}(?:App Store|iPhone)/;
-/** A bakery's cookies are not a notice: it takes a second word about consent or tracking. */
-const COOKIES = /cookie|traceur|ملفات تعريف|كوكيز/;
-const CONSENT =
-  /accept|consent|privacy|policy|brows|experience|analy[sz]?[te]|preferences|partners|we use|site uses|utilis|confidentialite|navigation|نستخدم|يستخدم|موافق|خصوصيه/;
+/** A bakery's cookies are no notice: that takes words that only a website has for them. */
+const COOKIE_NOTICE =
+  /cookies? (?:policy|settings|notice|and (?:similar|other) tech)|(?:accept|reject|allow|manage|refuser?|accepter|gerer) (?:all |tous )?(?:les |the use of )?cookies|(?:\bus(?:e|es|e of)|utilis\w+|depos\w+) (?:des |de )?(?:essential |third-party )?(?:cookies|traceurs)(?! (?:from|in|for our|as|de notre|dans)\b)|politique (?:de|des|relative aux) cookies|ملفات تعريف|(?:يستخدم|نستخدم) الكوكيز/;
+const LOGIN =
+  /(?:^|[|•·:-] )(?:log ?in|sign[ -]?in|connexion|se connecter|connectez-vous|تسجيل الدخول)(?:$| [|•·:-]| (?:to|or|a|ou|الي|او) )/;
+/** A page that sells something has more to say than this beside its password field. */
+const LOGIN_WORDS = 40;
 const BOILERPLATE =
   /all rights reserved|tous droits reserves|الحقوق محفوظه|^©|enable javascript|activer javascript|^just a moment|checking your browser|^skip to /;
 
 function isNotice(text: string): boolean {
   const key = fold(text);
-  return (COOKIES.test(key) && CONSENT.test(key)) || BOILERPLATE.test(key);
+  return COOKIE_NOTICE.test(key) || BOILERPLATE.test(key);
 }
 
 const shorten = (text: string, most: number) =>
@@ -60,7 +65,14 @@ function mainBlocks(blocks: readonly Block[], isStore: boolean): Block[] {
   return main.length ? main : readable;
 }
 
-function pageOf({ title, meta, structuredData, blocks }: Markup): ImportedPage {
+function isLogin({ title, blocks, asksPassword }: Markup): boolean {
+  if (LOGIN.test(fold(title.slice(0, 4 * NAME_CHARS)))) return true;
+  return asksPassword && sum(mainBlocks(blocks, false).map(({ text }) => countWords(text))) < LOGIN_WORDS;
+}
+
+function pageOf(markup: Markup): ImportedPage {
+  if (isLogin(markup)) throw linkProblem('link.login');
+  const { title, meta, structuredData, blocks } = markup;
   const listing = readListing(structuredData);
   const heading = cleanLine(meta.get('og:title') ?? title).slice(0, 4 * NAME_CHARS);
   const isStore = STORE_SUFFIX.test(heading) || STORE_SUFFIX.test(title.slice(0, 4 * NAME_CHARS));

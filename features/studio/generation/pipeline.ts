@@ -24,9 +24,11 @@ const USUAL_SECONDS = 25;
 
 const STEPS: Record<GenerationStep, Step> = {
   async link(project, { readLink }, { signal, onNotice }) {
-    const page = project.linkUrl ? await readLink(project.linkUrl, signal).catch(() => null) : null;
-    stopIfCancelled(signal);
-    if (project.linkUrl && !page) onNotice?.({ kind: 'linkSkipped' });
+    const skip = (cause: Error) => {
+      stopIfCancelled(signal);
+      onNotice?.({ kind: 'linkSkipped', cause });
+    };
+    const page = project.linkUrl ? await readLink(project.linkUrl, signal).catch(skip) : null;
     const facts = [project.prompt, project.ownScript, page?.text].filter((text): text is string => Boolean(text));
     return { ...project, linkSummary: page?.summary ?? null, facts };
   },

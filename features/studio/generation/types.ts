@@ -4,7 +4,7 @@ import type { Painter } from '@/services/painter';
 import type { VoiceSynth } from '@/services/voice';
 
 export type Notice =
-  | { kind: 'linkSkipped' }
+  | { kind: 'linkSkipped'; cause: Error }
   /** The speech did not fit the length that was asked for. */
   | { kind: 'lengthened'; targetSeconds: number; seconds: number }
   /** An image's file is gone from the device, so the video goes on without it. */
