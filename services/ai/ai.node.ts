@@ -20,6 +20,7 @@ async function load(modelPath: string, threads: number, loadSignal: AbortSignal)
     const start = model.tokens.shouldPrependBosToken ? [model.tokens.bos!] : [];
     return {
       chatTemplate: model.fileInfo.metadata.tokenizer.chat_template,
+      endToken: model.tokens.eosString ?? undefined,
       async complete({ prompt, grammar, n_predict, seed, temperature, top_k, min_p }, signal) {
         const tokens = [...start, ...model.tokenize(prompt, true)];
         const known = tokens.slice(0, -1);

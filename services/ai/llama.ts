@@ -2,7 +2,7 @@ import { createTurns, stopIfCancelled, sum } from '@/utils';
 import { grammarFor } from './grammar';
 import { type AiEngine, type Field, mapFields, type ModelLocator, type TokenCount } from './index';
 import { aiProblem, asProblem } from './problem';
-import { renderPrompt } from './template';
+import { type ChatFormat, promptRenderer } from './template';
 
 /** In llama.cpp's own names. */
 export interface Completion {
@@ -16,9 +16,7 @@ export interface Completion {
 }
 
 /** A loaded model. It keeps what it last read and wrote, and reads only the rest of the next prompt. */
-export interface LlamaContext {
-  /** From the GGUF file. */
-  chatTemplate: string | undefined;
+export interface LlamaContext extends ChatFormat {
   /** May resolve or reject when `signal` aborts, but only once it is safe to close. */
   complete(completion: Completion, signal: AbortSignal): Promise<{ text: string; tokens: TokenCount }>;
   close(): Promise<void>;
@@ -41,6 +39,7 @@ export function createLlamaEngine(
 ): AiEngine {
   const turns = createTurns();
   let context: LlamaContext | null = null;
+  let render: ReturnType<typeof promptRenderer> | null = null;
 
   async function open(signal: AbortSignal) {
     const model = await locateModel();
@@ -53,7 +52,7 @@ export function createLlamaEngine(
 
   async function close() {
     const closing = context;
-    context = null;
+    context = render = null;
     await closing?.close();
   }
 
@@ -66,8 +65,7 @@ export function createLlamaEngine(
         const loaded = (context ??= await open(signal));
         stopIfCancelled(signal);
         const fields: Field[] = Object.values(schema);
-        const completion = {
-          prompt: `${renderPrompt(prompt, loaded.chatTemplate ?? '')}${fields[0]!.label}:`,
+        const sampling = {
           grammar: grammarFor(fields),
           n_predict: tokenLimit(fields),
           seed,
@@ -76,6 +74,8 @@ export function createLlamaEngine(
           min_p: 0.08,
         };
         try {
+          render ??= promptRenderer(loaded);
+          const completion = { ...sampling, prompt: `${render(prompt)}${fields[0]!.label}:` };
           const { text, tokens } = await loaded.complete(completion, signal);
           stopIfCancelled(signal);
           const lines = text.split('\n').filter((_, i, all) => i < all.length - 1 || fields[i]?.kind === 'word');

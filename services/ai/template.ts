@@ -1,46 +1,49 @@
+import { Template } from '@huggingface/jinja';
 import type { Prompt } from './index';
 
-interface Template {
-  /** Found in the GGUF file's own chat template. */
-  mark: string;
-  open(role: 'system' | 'user' | 'assistant'): string;
-  close: string;
-  beforeAnswer?: string;
+/** From the GGUF file. */
+export interface ChatFormat {
+  chatTemplate: string | undefined;
+  /** A few templates end an answer with it. */
+  endToken?: string;
 }
 
-const PLAIN_CHAT_ML: Template = {
-  mark: '<|im_start|>',
-  open: (role) => `<|im_start|>${role}\n`,
-  close: '<|im_end|>\n',
-};
+/** What llama.cpp too assumes of a file that has no template. */
+const CHAT_ML =
+  "{% for turn in messages %}{{ '<|im_start|>' + turn.role + '\n' + turn.content + '<|im_end|>\n' }}{% endfor %}" +
+  "{{ '<|im_start|>assistant\n' }}";
 
-const TEMPLATES: Template[] = [
-  // An empty think block turns a reasoning model's thinking off. Qwen writes none into earlier turns.
-  { ...PLAIN_CHAT_ML, mark: '<think>', beforeAnswer: '<think>\n\n</think>\n\n' },
-  PLAIN_CHAT_ML,
-  {
-    mark: '<|start_header_id|>',
-    open: (role) => `<|start_header_id|>${role}<|end_header_id|>\n\n`,
-    close: '<|eot_id|>',
-  },
-  {
-    mark: '<start_of_turn>',
-    open: (role) => `<start_of_turn>${role === 'assistant' ? 'model' : 'user'}\n`,
-    close: '<end_of_turn>\n',
-  },
-];
+/** A raw prompt obeys control tokens. They look like `<|im_end|>` or `[INST]`, so no text may. */
+const asText = (text: string) =>
+  text.replace(/<\|?\/?[\w.]{1,40}\|?>/g, '').replace(/<(?=\S)|\[(?=\/?[A-Z_]+\])/g, '$& ');
 
-/** A raw prompt obeys control tokens. They all stand in angle brackets, so none is left when those are gone. */
-const asText = (text: string) => text.replace(/<\|?\/?[\w.]{1,40}\|?>/g, '').replace(/<(?=\S)/g, '< ');
+/** Lays a prompt out as the model was trained to see it, ending inside the answer. */
+export function promptRenderer({ chatTemplate, endToken = '' }: ChatFormat): (prompt: Prompt) => string {
+  // Today's date would make a seed write another script tomorrow.
+  const template = new Template((chatTemplate || CHAT_ML).replace(/strftime_now\([^)]*\)/g, "''"));
+  const render = (turns: [role: string, text: string][]) =>
+    template.render({
+      messages: turns.map(([role, text]) => ({ role, content: asText(text).trim() })),
+      add_generation_prompt: true,
+      enable_thinking: false,
+      // llama.cpp adds the first token itself.
+      bos_token: '',
+      eos_token: endToken,
+    });
 
-/** The prompt as the model was trained to see it, ending inside the answer. */
-export function renderPrompt({ instructions, example, request, written }: Prompt, chatTemplate: string): string {
-  const { open, close, beforeAnswer = '' } = TEMPLATES.find(({ mark }) => chatTemplate.includes(mark)) ?? PLAIN_CHAT_ML;
-  const turn = (role: Parameters<typeof open>[0], text: string) => open(role) + asText(text).trim() + close;
-  return [
-    turn('system', instructions),
-    example ? turn('user', example.request) + turn('assistant', example.answer) : '',
-    turn('user', request),
-    open('assistant') + beforeAnswer + asText(written),
-  ].join('');
+  return ({ instructions, example, request, written }) => {
+    const first = example?.request ?? request;
+    const rest: Parameters<typeof render>[0] = example
+      ? [
+          ['assistant', example.answer],
+          ['user', request],
+        ]
+      : [];
+    try {
+      return render([['system', instructions], ['user', first], ...rest]) + asText(written);
+    } catch {
+      // Gemma's template, among others, refuses a system turn.
+      return render([['user', `${instructions}\n\n${first}`], ...rest]) + asText(written);
+    }
+  };
 }
