@@ -29,6 +29,12 @@ const STAND_INS = {
     templateFile: 'chat_template.jinja',
     encoding: Q4_0,
   },
+  granite: {
+    repository: 'ibm-granite/granite-3.3-2b-instruct',
+    shards: ['model-00001-of-00002.safetensors', 'model-00002-of-00002.safetensors'],
+    splitter: 'gpt-2',
+    encoding: Q4_0,
+  },
 } satisfies Record<string, Recipe>;
 
 export type StandIn = keyof typeof STAND_INS;

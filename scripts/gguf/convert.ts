@@ -24,6 +24,10 @@ interface Config {
   rope_theta: number;
   bos_token_id: number;
   eos_token_id: number;
+  attention_multiplier: number;
+  embedding_multiplier: number;
+  residual_multiplier: number;
+  logits_scaling: number;
 }
 
 interface Tokenizer {
@@ -70,6 +74,12 @@ async function metadataOf(recipe: Recipe, config: Config, download: Download): P
     [`${family}.attention.head_count_kv`]: { u32: config.num_key_value_heads },
     [`${family}.attention.layer_norm_rms_epsilon`]: { f32: config.rms_norm_eps },
     [`${family}.rope.freq_base`]: { f32: config.rope_theta },
+    ...(family === 'granite' && {
+      'granite.attention.scale': { f32: config.attention_multiplier },
+      'granite.embedding_scale': { f32: config.embedding_multiplier },
+      'granite.residual_scale': { f32: config.residual_multiplier },
+      'granite.logit_scale': { f32: config.logits_scaling },
+    }),
     'tokenizer.ggml.model': 'gpt2',
     'tokenizer.ggml.pre': recipe.splitter,
     'tokenizer.ggml.tokens': tokens,
