@@ -47,11 +47,13 @@ function barred(line: string): string[] {
 export function cellsOf(script: string): Cells[] {
   const lines = withoutListMarks(script.replace(SEPARATOR_LINE, '').split('\n'));
   const source = lines.join('\n');
-  const hasBars = BAR.test(source);
-  for (const delimiter of ['\t', ';', ',']) {
+  const sheets = ['\t', ';', ','].flatMap((delimiter) => {
     const rows = source.includes(delimiter) && sheetOf(source, delimiter);
-    if (!rows) continue;
-    if (headerOf(rows) || (!hasBars && (delimiter === '\t' || isSaved(source, rows, delimiter)))) return rows;
-  }
+    return rows ? [{ delimiter, rows }] : [];
+  });
+  const sheet =
+    sheets.find(({ rows }) => headerOf(rows)) ??
+    sheets.find(({ delimiter, rows }) => !BAR.test(source) && (delimiter === '\t' || isSaved(source, rows, delimiter)));
+  if (sheet) return sheet.rows;
   return lines.map((text, index) => ({ line: index + 1, cells: barred(text) }));
 }

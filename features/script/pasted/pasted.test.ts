@@ -18,7 +18,7 @@ test.each([
   `1.\t${WARM}\t${BAKED}\no\t${COME}\t${FIND}`,
   `Caption | Script\n${WARM} | ${BAKED}\n${COME} | ${FIND}`,
   `Headline | Text\n${WARM} | ${BAKED}\n${COME} | ${FIND}`,
-  `Spring promo,,\n,,\nOn screen,Voice,Notes\n${WARM},"${BAKED}",slow\n,,\n${COME},${FIND},`,
+  `Spring promo,,\n,,\nOn screen,Voice,Notes\n${WARM},"${BAKED}",very\tslow\n,,\n${COME},${FIND},`,
   `sep=;\nTitre;Voix off\r\n${WARM};${BAKED}\r\n${COME};${FIND}\r\n`,
   `${WARM};${BAKED}\n${COME};${FIND}`,
   `${WARM},"${BAKED}"\n${COME},${FIND}`,
