@@ -1,6 +1,6 @@
 import type { Easing, Op, Rect, Stroke, Tone, VideoColors } from '@/features/drawing';
 import type { Language } from '@/features/language';
-import type { AspectRatio, Asset, Energy, Mockup, Scene, StyleId } from '@/features/project';
+import type { AspectRatio, Asset, DataKind, Energy, Mockup, Scene, StyleId } from '@/features/project';
 import type { Random } from '@/utils';
 import type { Content } from './content';
 import type { Faces, SetOptions, TextBlock, Word } from './text';
@@ -64,6 +64,8 @@ export interface Layout {
   /** The shapes in which it fills its first frame, which feeds show as the cover. */
   covers?: readonly AspectRatio[];
   mockup?: Mockup;
+  /** The kinds of `scene.data` whose rows it shows. Unless it closes a video, it is only for scenes that have rows. */
+  data?: readonly DataKind[];
   /** The shapes in which it draws behind the captions, so that they need a plate. */
   underCaptions?: readonly AspectRatio[];
   /** In 16:9 the captions keep to this share of the width, on the side where reading starts. */

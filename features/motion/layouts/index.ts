@@ -1,3 +1,4 @@
+import type { DataKind, Scene } from '@/features/project';
 import type { Layout } from '../types';
 import { anchor } from './anchor';
 import { badge } from './badge';
@@ -61,3 +62,22 @@ export const LAYOUTS: readonly Layout[] = [
 
 /** An unknown id gives the plain headline. */
 export const layoutById = (id: string): Layout => LAYOUTS.find((layout) => layout.id === id) ?? headline;
+
+type Shown = Pick<Scene, 'layoutId' | 'data'>;
+
+const kindOf = ({ data }: Pick<Scene, 'data'>): DataKind | undefined =>
+  data?.rows.some(({ text, label }) => (text + label).trim()) ? data.kind : undefined;
+
+/** The layouts that show all that the scene holds. For a scene with rows, the first is the one made for them. */
+export function layoutsFor(scene: Pick<Scene, 'data'>): Layout[] {
+  const kind = kindOf(scene);
+  if (!kind) return LAYOUTS.filter(({ data, closing }) => !data || closing);
+  const rank = ({ data, closing }: Layout) => (closing ? Infinity : data!.indexOf(kind));
+  return LAYOUTS.filter(({ data }) => data?.includes(kind)).sort((a, b) => Math.sign(rank(a) - rank(b)) || 0);
+}
+
+/** The layout that is drawn: the scene's own, unless that would lose its rows or has none to show. */
+export function layoutOf(scene: Shown): Layout {
+  const able = layoutsFor(scene);
+  return able.find(({ id }) => id === scene.layoutId) ?? able[0] ?? layoutById(scene.layoutId);
+}
