@@ -1,5 +1,6 @@
 export * from './breathe';
 export * from './cancel';
+export * from './control';
 export * from './digest';
 export * from './numbers';
 export * from './problem';

@@ -1,14 +1,10 @@
 import type { EncodeJob, Encoder } from '@/services/encoder';
 import type { Files } from '@/services/files';
-import { Cancelled, Problem } from '@/utils';
+import { Cancelled, type ForegroundWatch, jobControl, Problem } from '@/utils';
 import type { EncoderBackend } from './backend';
-import { jobControl } from './control';
 import { describeFormat, videoSettings } from './formats';
 import { exportProblem } from './problem';
 import { exportRun } from './run';
-
-/** Tells `listener` whether the app is in the foreground, now and at each change. Returns how to stop. */
-export type ForegroundWatch = (listener: (inForeground: boolean) => void) => () => void;
 
 function explained(error: unknown): Error {
   if (error instanceof Problem || error instanceof Cancelled) return error;

@@ -6,8 +6,7 @@ export {
   type SegmentTask,
   type VideoSession,
 } from './backend';
-export { jobControl } from './control';
-export { createExporter, type ForegroundWatch } from './exporter';
+export { createExporter } from './exporter';
 export { AUDIO_BIT_RATE, describeFormat, estimateBytes, frameSize, videoSettings, type VideoSettings } from './formats';
 export { readMedia, trackCodec, writeMp4 } from './mp4';
 export { exportProblem } from './problem';

@@ -54,7 +54,11 @@ export function joinParts(
   const fill = (output: Output) =>
     readMedia(files, audio.path, async (sound) => {
       const video = new EncodedVideoPacketSource(trackCodec(codec));
-      output.addVideoTrack(video, { frameRate: fps, maximumPacketCount: frames });
+      // An encoder that takes only landscape frames stores a portrait video on its side.
+      const rotation = await readMedia(files, segments[0]!.path, async (first) =>
+        (await first.getPrimaryVideoTrack())!.getRotation(),
+      );
+      output.addVideoTrack(video, { rotation, frameRate: fps, maximumPacketCount: frames });
       const copySound = await addSound(output, (await sound.getPrimaryAudioTrack())!, audio.priming, frames / fps);
       await output.start();
       let copied = 0;

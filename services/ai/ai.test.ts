@@ -1,4 +1,5 @@
 import { beforeEach, describe, expect, test, vi } from 'vitest';
+import { app } from '@/testing/phone/react-native';
 import { Cancelled } from '@/utils';
 import { aiContract } from './ai.contract';
 import { createFakeEngine } from './ai.fake';
@@ -7,14 +8,13 @@ import type { Prompt, Schema } from './index';
 
 /** Stand-ins for the phone's libraries, made from their type declarations. They show our side of the calls only. */
 const phone = vi.hoisted(() => ({
-  Platform: { OS: 'android' },
   initLlama: vi.fn(),
   completion: vi.fn(),
   stopCompletion: vi.fn(),
   release: vi.fn(async () => {}),
   generateText: vi.fn(),
 }));
-vi.mock('react-native', () => ({ Platform: phone.Platform }));
+vi.mock('react-native', async () => (await import('@/testing/phone/react-native')).reactNative);
 vi.mock('llama.rn', () => ({ initLlama: phone.initLlama }));
 vi.mock('@react-native-ai/apple', () => ({
   AppleFoundationModels: { isAvailable: () => true, generateText: phone.generateText },
@@ -28,9 +28,15 @@ const schema: Schema = {
   title: { label: 'Title', kind: 'title', language: 'en', minWords: 1, maxWords: 5 },
   voice: { label: 'Voice', kind: 'speech', language: 'en', minWords: 3, maxWords: 9 },
 };
-const completed = (text: string) => ({ text, context_full: false, tokens_predicted: 9, timings: { prompt_n: 30 } });
-const engineOn = (os: string, model: string | null = 'file:///My%20Files/model.gguf') => {
-  phone.Platform.OS = os;
+const completed = (text: string) => ({
+  text,
+  stopped_eos: true,
+  context_full: false,
+  tokens_predicted: 9,
+  timings: { prompt_n: 30 },
+});
+const engineOn = (os: 'ios' | 'android', model: string | null = 'file:///My%20Files/model.gguf') => {
+  app.launch(os);
   return createPhoneEngine(async () => model);
 };
 
@@ -66,7 +72,11 @@ describe('the downloaded model', () => {
   });
 
   test('gives no half line', async () => {
-    phone.completion.mockResolvedValue(completed(' Warm bread\nVoice: It is fre'));
+    phone.completion.mockResolvedValue({
+      ...completed(' Warm bread\nVoice: It is fre'),
+      stopped_eos: false,
+      stopped_limit: true,
+    });
     expect((await engineOn('android').generate(prompt, schema)).values).toEqual({ title: 'Warm bread', voice: '' });
   });
 

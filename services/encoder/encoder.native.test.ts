@@ -1,10 +1,12 @@
 // The phone's adapter, and with it the exporter that all platforms share, over a stand-in that really encodes.
 import { beforeEach, describe, expect, test, vi } from 'vitest';
+import { readMedia } from '@/features/export';
 import { direct } from '@/features/plan';
 import { type Project, projectPaths, totalMs } from '@/features/project';
 import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
 import type { Files } from '@/services/files';
 import { createNodePainter } from '@/services/painter/painter.node';
+import { app } from '@/testing/phone/react-native';
 import { scratchFiles } from '@/testing/scratch';
 import { Cancelled } from '@/utils';
 import { onceAt, realEncoderContract } from './encoder.contract';
@@ -14,33 +16,16 @@ import { CARD_GREEN, cardCounts, cardProject, colorError, openCard, readCard } f
 import { decodeSound, decodeVideo } from './testing/decode';
 import { toneWav } from './testing/tone';
 
-const { phone, listeners } = await vi.hoisted(async () => ({
-  phone: (await import('./testing/frame-encoder')).standInFrameEncoder(),
-  listeners: new Set<(state: string) => void>(),
-}));
+const phone = await vi.hoisted(async () => (await import('./testing/frame-encoder')).standInFrameEncoder());
 
 vi.mock('@/modules/frame-encoder', () => ({ default: phone.module }));
-vi.mock('react-native', () => ({
-  Platform: { OS: 'ios', Version: '18.0' },
-  AppState: {
-    currentState: 'active',
-    addEventListener(_event: string, listener: (state: string) => void) {
-      listeners.add(listener);
-      return { remove: () => listeners.delete(listener) };
-    },
-  },
-}));
+vi.mock('react-native', async () => (await import('@/testing/phone/react-native')).reactNative);
 vi.mock('@/features/motion', async (original) => {
   const motion = await original<typeof import('@/features/motion')>();
   const openFilm: typeof motion.openFilm = (project, painter) =>
     project.stylePackId ? motion.openFilm(project, painter) : openCard(project);
   return { ...motion, openFilm };
 });
-
-function setAppState(state: 'active' | 'inactive') {
-  phone.state.inBackground = state !== 'active';
-  for (const listener of listeners) listener(state);
-}
 
 const OUTPUT = 'video.mp4';
 /** Cut into three segments, of 18, 24 and 18 frames. */
@@ -78,8 +63,9 @@ function setUp(changeFiles: (files: Files) => Partial<Files> = () => ({})) {
 }
 
 beforeEach(() => {
-  Object.assign(phone.state, { inBackground: false, preset: 'ultrafast' });
-  return () => expect([phone.isOpen(), listeners.size]).toEqual([false, 0]);
+  app.launch('ios');
+  phone.state.preset = 'ultrafast';
+  return () => expect([phone.isOpen(), app.watchers()]).toEqual([false, 0]);
 });
 
 describe('the phone encoder', () => {
@@ -93,11 +79,38 @@ describe('the phone encoder', () => {
     expect((await decodeSound(await files.locate(OUTPUT))).onsets).toEqual([expect.closeTo(0.5, 2)]);
   });
 
+  test('stores a portrait video on its side for an Android encoder, and tells players to turn it', async () => {
+    app.launch('android');
+    const { files, start } = setUp();
+    await start(cardProject([[CARD_GREEN, 200]], { aspectRatio: '9:16' }));
+    const shown = await readMedia(files, OUTPUT, async (input) => {
+      const track = (await input.getPrimaryVideoTrack())!;
+      return Promise.all([track.getCodedWidth(), track.getDisplayWidth(), track.getDisplayHeight()]);
+    });
+    expect(shown).toEqual([1280, 720, 1280]);
+    const { frames } = await decodeVideo(await files.locate(OUTPUT), ({ colorAt }) =>
+      readCard({ colorAt: (x, y) => colorAt(y, 1 - x) }),
+    );
+    expect(frames.map(({ count }) => count)).toEqual(cardCounts(cardProject([[CARD_GREEN, 200]]), 30));
+    expect(colorError(frames[0]!.color, CARD_GREEN)).toBeLessThanOrEqual(3);
+  });
+
+  test('lets a tap on Cancel through within a few frames', async () => {
+    const { encoder, start } = setUp();
+    let atTap = 0;
+    const onProgress = onceAt(0.05, () => {
+      atTap = phone.state.appended;
+      setTimeout(encoder.cancel);
+    });
+    await expect(start(twoScenes(), { onProgress })).rejects.toBeInstanceOf(Cancelled);
+    expect(phone.state.appended - atTap).toBeLessThanOrEqual(4);
+  });
+
   test('carries on when the app returns after being left at 40%, and redoes only that segment', async () => {
     const { start, expectWhole } = setUp();
     const project = twoScenes();
-    const onPause = vi.fn((paused: boolean) => void (paused && setTimeout(() => setAppState('active'), 100)));
-    const encoded = await start(project, { onPause, onProgress: onceAt(0.4, () => setAppState('inactive')) });
+    const onPause = vi.fn((paused: boolean) => void (paused && setTimeout(app.comeBack, 100)));
+    const encoded = await start(project, { onPause, onProgress: onceAt(0.4, app.leave) });
     expect(onPause.mock.calls).toEqual([[true], [false]]);
     expect(encoded).toBe(60 + 7);
     await expectWhole(project);
@@ -108,8 +121,8 @@ describe('the phone encoder', () => {
     const onPause = vi.fn();
     const onProgress = onceAt(0.1, () => {
       encoder.pause();
-      setAppState('inactive');
-      setAppState('active');
+      app.leave();
+      app.comeBack();
       setTimeout(() => encoder.cancel(), 100);
     });
     await expect(start(twoScenes(), { onPause, onProgress })).rejects.toBeInstanceOf(Cancelled);

@@ -1,19 +1,19 @@
-import { AppState, type AppStateStatus, Platform } from 'react-native';
-import { AUDIO_BIT_RATE, createExporter, type ForegroundWatch, type VideoSettings } from '@/features/export';
+import { Platform } from 'react-native';
+import { AUDIO_BIT_RATE, createExporter, type VideoSettings } from '@/features/export';
 import FrameEncoder from '@/modules/frame-encoder';
+import { watchForeground } from '@/services/foreground/foreground.native';
+import { breathe } from '@/utils';
 import type { Encoder } from './index';
 import { paintedVideo, type PaintingTools } from './painted-video';
 
 /** Neither system reports it: these are AudioToolbox's, and that of the Fraunhofer encoder in Android. */
 const AAC_PRIMING = Platform.OS === 'ios' ? 2112 : 2048;
 
-/** iOS ends an encoder's session in the background, so `inactive`, which comes first, already pauses. */
-const watchForeground: ForegroundWatch = (listener) => {
-  const tell = (state: AppStateStatus) => listener(state !== 'background' && state !== 'inactive');
-  const subscription = AppState.addEventListener('change', tell);
-  tell(AppState.currentState);
-  return () => subscription.remove();
-};
+/**
+ * An encoder that keeps up answers before the next frame is painted, so React Native's scheduler never runs dry.
+ * Only a timer returns the thread to its run loop, where iOS frees what the frames left in the autorelease pool.
+ */
+const FRAMES_PER_BREATH = 4;
 
 async function writeSegment(uri: string, settings: VideoSettings, frames: Iterable<Uint8Array>, onFrame: () => void) {
   let appending = Promise.resolve();
@@ -26,6 +26,7 @@ async function writeSegment(uri: string, settings: VideoSettings, frames: Iterab
       FrameEncoder.stage(pixels);
       appending = FrameEncoder.append(index++);
       onFrame();
+      if (index % FRAMES_PER_BREATH === 0) await Promise.all([appending, breathe()]);
     }
     await appending;
     await FrameEncoder.finish();
@@ -37,6 +38,8 @@ async function writeSegment(uri: string, settings: VideoSettings, frames: Iterab
 }
 
 export function createPhoneEncoder({ files, createPainter }: PaintingTools): Encoder {
+  // What each system's surface holds, so that reading a frame converts nothing.
+  const order = Platform.OS === 'ios' ? 'bgra' : 'rgba';
   return createExporter(
     files,
     {
@@ -47,7 +50,7 @@ export function createPhoneEncoder({ files, createPainter }: PaintingTools): Enc
       openVideo: (project, settings) =>
         paintedVideo(project, settings, createPainter(), async (tasks, framesOf) => {
           for (const task of tasks) {
-            await writeSegment(await files.locate(task.path), settings, framesOf(task), task.onFrame);
+            await writeSegment(await files.locate(task.path), settings, framesOf(task, order), task.onFrame);
             await task.keep();
           }
         }),

@@ -2,7 +2,7 @@ import { frameTimeMs, type SegmentTask, type VideoSession, type VideoSettings } 
 import { openFilm } from '@/features/motion';
 import type { Project } from '@/features/project';
 import type { Files } from '@/services/files';
-import type { Painter } from '@/services/painter';
+import type { ChannelOrder, Painter } from '@/services/painter';
 import { stopIfCancelled } from '@/utils';
 
 export interface PaintingTools {
@@ -11,10 +11,10 @@ export interface PaintingTools {
   createPainter(): Painter;
 }
 
-/** Encodes the tasks. Each RGBA frame of `framesOf` is painted when it is asked for, over the one before. */
+/** Encodes the tasks. Each frame of `framesOf` is painted when it is asked for, over the one before. */
 export type FrameConsumer = (
   tasks: readonly SegmentTask[],
-  framesOf: (task: SegmentTask) => Iterable<Uint8Array>,
+  framesOf: (task: SegmentTask, order?: ChannelOrder) => Iterable<Uint8Array>,
 ) => Promise<void>;
 
 /** The app's way to encode: one painter and one surface on the JavaScript thread. */
@@ -30,17 +30,17 @@ export async function paintedVideo(
   });
   const surface = painter.surface(settings.width, settings.height);
 
-  function* framesOf({ firstFrame, frameCount }: SegmentTask, signal: AbortSignal) {
+  function* framesOf({ firstFrame, frameCount }: SegmentTask, signal: AbortSignal, order?: ChannelOrder) {
     for (let frame = firstFrame; frame < firstFrame + frameCount; frame++) {
       stopIfCancelled(signal);
       surface.draw(film.frame(frameTimeMs(frame, settings.fps)), settings.width / film.width);
-      yield surface.pixels();
+      yield surface.pixels(order);
     }
   }
 
   return {
     film,
-    encode: (tasks, signal) => consume(tasks, (task) => framesOf(task, signal)),
+    encode: (tasks, signal) => consume(tasks, (task, order) => framesOf(task, signal, order)),
     async close() {
       surface.dispose();
       painter.dispose();

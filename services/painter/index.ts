@@ -5,11 +5,13 @@ export interface TextMeasurer {
   measure(text: string, font: Font): number;
 }
 
+export type ChannelOrder = 'rgba' | 'bgra';
+
 export interface PaintSurface {
   /** Replaces the picture. `scale` is pixels for each drawing unit. */
   draw(ops: readonly Op[], scale: number): void;
-  /** RGBA rows without padding, valid until the next `draw`. */
-  pixels(): Uint8Array;
+  /** Rows without padding, valid until the next call or `draw`. RGBA by default, and the only order in a browser. */
+  pixels(order?: ChannelOrder): Uint8Array;
   encode(format: 'png' | 'jpeg'): Promise<Uint8Array>;
   dispose(): void;
 }

@@ -3,6 +3,7 @@ import { createCanvas } from './node/canvas';
 import { createSheet } from './node/sheet';
 import { createPaintCache } from './node/cache';
 import { JPEG_QUALITY, type PainterSources } from './rules';
+import { swapRedAndBlue } from './node/channels';
 
 /** Paints with native Skia on the processor, for the command and for tests. */
 export function createNodePainter(sources: PainterSources): Painter {
@@ -19,7 +20,7 @@ export function createNodePainter(sources: PainterSources): Painter {
       const { canvas, paint } = createSheet(cache, width, height);
       return {
         draw: (ops, scale) => paint(ops, [scale, 0, 0, scale, 0, 0]),
-        pixels: () => canvas.data(),
+        pixels: (order) => (order === 'bgra' ? swapRedAndBlue(canvas.data()) : canvas.data()),
         encode: (format) => (format === 'png' ? canvas.encode('png') : canvas.encode('jpeg', JPEG_QUALITY)),
         dispose() {
           canvas.width = canvas.height = 1;

@@ -3,7 +3,7 @@ import type { Op } from '@/features/drawing';
 import type { Painter, PaintSurface } from './index';
 import { JPEG_QUALITY, type PainterSources } from './rules';
 import type { SkiaApi } from './skia/brushes';
-import { JPEG, PNG, PREMULTIPLIED, RGBA } from './skia/enums';
+import { BGRA, JPEG, PNG, PREMULTIPLIED, RGBA } from './skia/enums';
 import { paintOps } from './skia/paint';
 import { createPaintCache } from './skia/cache';
 
@@ -32,7 +32,6 @@ export function createSkiaPainter({ skia, ...sources }: PainterSources & { skia:
       width * height < GPU_PIXELS ? skia.Surface.Make(width, height) : skia.Surface.MakeOffscreen(width, height);
     if (!target) throw new Error(`Skia could not make a surface of ${width}x${height}`);
     const canvas = target.getCanvas();
-    const info = { width, height, colorType: RGBA, alphaType: PREMULTIPLIED };
     const blank = new Float32Array(4);
     let pixels: Uint8Array | undefined;
 
@@ -42,7 +41,8 @@ export function createSkiaPainter({ skia, ...sources }: PainterSources & { skia:
         paint(canvas, ops, scale);
         target.flush();
       },
-      pixels() {
+      pixels(order) {
+        const info = { width, height, colorType: order === 'bgra' ? BGRA : RGBA, alphaType: PREMULTIPLIED };
         const read = (canvas.readPixels as ReadInto).call(canvas, 0, 0, info, pixels);
         if (!read) throw new Error('Skia could not read the painted frame');
         return (pixels = read as Uint8Array);

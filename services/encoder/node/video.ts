@@ -1,5 +1,5 @@
 import { availableParallelism } from 'node:os';
-import { EncodedPacket, EncodedVideoPacketSource } from 'mediabunny';
+import { EncodedPacket, EncodedVideoPacketSource, type Rotation } from 'mediabunny';
 import * as av from 'node-av/constants';
 import { Rational } from 'node-av/lib';
 import { BT709, type SegmentTask, trackCodec, type VideoSettings, writeMp4 } from '@/features/export';
@@ -37,7 +37,7 @@ export function openVideoCoder({ codec, width, height, fps }: VideoSettings, ove
 export function writeSegment(
   files: Files,
   path: string,
-  { codec, width, height, fps }: VideoSettings,
+  { codec, width, height, fps, rotation }: VideoSettings & { rotation?: Rotation },
   header: Uint8Array,
   packets: readonly RawPacket[],
 ): Promise<void> {
@@ -47,6 +47,7 @@ export function writeSegment(
     const family = codec === 'hevc' ? 'hvc1.1.6.L120.90' : 'avc1.640028';
     const decoderConfig = { codec: family, codedWidth: width, codedHeight: height, colorSpace: BT709 };
     output.addVideoTrack(source, {
+      rotation,
       frameRate: fps,
       decoderConfig,
       primingPacket: new EncodedPacket(header, 'key', 0, 0),

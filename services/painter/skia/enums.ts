@@ -16,6 +16,7 @@ export const RIGHT_TO_LEFT: Skia.TextDirection.RTL = 0;
 export const LEFT_TO_RIGHT: Skia.TextDirection.LTR = 1;
 export const ALIGN_LEFT: Skia.TextAlign.Left = 0;
 export const RGBA: Skia.ColorType.RGBA_8888 = 4;
+export const BGRA: Skia.ColorType.BGRA_8888 = 6;
 export const PREMULTIPLIED: Skia.AlphaType.Premul = 2;
 export const JPEG: Skia.ImageFormat.JPEG = 3;
 export const PNG: Skia.ImageFormat.PNG = 4;

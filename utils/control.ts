@@ -1,4 +1,7 @@
-import { Cancelled } from '@/utils';
+import { Cancelled } from './cancel';
+
+/** Tells `listener` whether the app is in the foreground, now and at each change. Returns how to stop. */
+export type ForegroundWatch = (listener: (inForeground: boolean) => void) => () => void;
 
 /** The user and the system pause apart: coming back to the app does not undo the user's own pause. */
 export type PauseReason = 'user' | 'background';
@@ -25,7 +28,7 @@ export function jobControl(onPause?: (paused: boolean) => void) {
       wake();
     },
     /** Calls `work` again after each pause. Whatever it throws once interrupted is put down to the interruption. */
-    async run(work: (signal: AbortSignal) => Promise<void>): Promise<void> {
+    async run<T>(work: (signal: AbortSignal) => Promise<T>): Promise<T> {
       for (;;) {
         while (reasons.size > 0 && !cancelled) await new Promise<void>((resolve) => (wake = resolve));
         if (cancelled) throw new Cancelled();
