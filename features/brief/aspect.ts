@@ -116,7 +116,9 @@ function isDestination(terms: Terms, term: Term): boolean {
   const isTrait = either(is('filler', 'mood', 'style', 'shape'), isTimed, isLabelMark);
   if ([terms.after(term, isTrait), terms.before(term, isTrait)].some(is('video')) || isTimed(terms.before(term)))
     return true;
-  const isAskedFor = isBreak(terms.before(term, isDirection)) && (isVideo(term) || term.key === 'story');
+  const isAskedFor =
+    (isBreak(terms.before(term, isDirection)) || is('ask')(terms.before(term, is('filler', 'mood')))) &&
+    (isVideo(term) || term.key === 'story');
   const isSubject = hasNoun || /^(?:is|est)$/.test(next.key) || /^(?:le|du)$/.test(terms.before(term).key);
   return (isAskedFor && !isSubject) || standsAlone(terms, term) || keepsCompany(terms, term);
 }

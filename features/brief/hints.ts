@@ -1,5 +1,6 @@
 import { cleanText, type Language, languageOf, tokenize } from '@/features/language';
 import { type AspectRatio, MAX_IDEA_CHARS, type StyleId } from '@/features/project';
+import { findLanguages } from './asked-language';
 import { findAspects } from './aspect';
 import { choose } from './context';
 import { findLengths } from './length';
@@ -35,6 +36,7 @@ export function study(idea: string) {
     language,
     purpose,
     product,
+    languages: findLanguages(terms),
     lengths: findLengths(terms),
     styles: findStyles(terms),
     aspects: findAspects(terms),
@@ -43,9 +45,9 @@ export function study(idea: string) {
 
 /** The language, length, style, product and shape that an idea asks for. Quick enough to run on every keystroke. */
 export function detectHints(idea: string): Hints {
-  const { terms, language, product, lengths, styles, aspects } = study(idea);
+  const { terms, language, languages, product, lengths, styles, aspects } = study(idea);
   return {
-    language,
+    language: choose(terms, languages)?.value ?? language,
     seconds: choose(terms, lengths)?.value ?? null,
     style: choose(terms, styles)?.value ?? null,
     product: product?.value ?? null,

@@ -12,6 +12,7 @@ export {
   withPick,
   withText,
 } from './draft/draft';
+export { settleProduct } from './settle-product';
 export { detectHints, type Hints } from './hints';
 export { readIdea } from './idea';
 export { webAddressOf } from './link/address';

@@ -95,6 +95,7 @@ function confidenceAfterIn(terms: Terms, term: Term): number {
     !(asksHow(clause[0]!) && clause[1]?.key === 'to') &&
     !clause.some(is('name'));
   const isBareRequest = clause.some(isVideo) && clause.filter(is('word')).length <= 2;
+  const isOnlyName = clause.every(is('name'));
   // A title: "Black holes in 60 seconds".
   const isTitle =
     term.quantity!.seconds! <= MAX_SECONDS &&
@@ -104,7 +105,7 @@ function confidenceAfterIn(terms: Terms, term: Term): number {
     isBreak(terms.after(term)) &&
     clause.every(
       (one) =>
-        one.tag !== 'name' &&
+        (one.tag !== 'name' || isOnlyName) &&
         (!COMMON.has(one.key) || one.key === 'les') &&
         !isProductVerb(one) &&
         !/ez$|^[يتن]|ك$|نا$/.test(one.key),

@@ -6,8 +6,8 @@ import { sells } from './purpose';
 import { either, hasCapital, is, type Term, type Terms, type Test } from './terms';
 
 /** How sure it is that a name is the product's, by what stands around it. */
-export const SURENESS = { named: 5, owned: 4, promoted: 3, subject: 2, mentioned: 1, none: 0 };
-const { named, owned, promoted, subject, mentioned, none } = SURENESS;
+export const CONFIDENCE = { named: 5, owned: 4, promoted: 3, subject: 2, mentioned: 1, none: 0 };
+const { named, owned, promoted, subject, mentioned, none } = CONFIDENCE;
 
 export const isNameable: Test = ({ key }) => isIn(NAMEABLE, key);
 const isArticle = either(says('a an the un une le la les'), ({ key }) => key === "l '");
@@ -22,7 +22,7 @@ const isNew = says('new menu nouveau nouvelle nouveaux nouvelles présentation')
 const isStudying = says('ملخص تلخيص لخص تحليل');
 const isAudience = says('students users fans owners parents residents kids speakers lovers teachers beginners');
 const isPrivate = says(
-  'birthday wedding anniversary farewell retirement congratulations anniversaire mariage retraite',
+  'birthday wedding anniversary farewell retirement congratulations congrats félicitations anniversaire mariage retraite',
 );
 const addressesBuyer = either(says('you your vous votre vos tu ta tes'), isVideo);
 
@@ -147,7 +147,8 @@ export function confidenceOfName(terms: Terms, name: Name): number {
   if (isPersonal(terms.before(first, ({ key }) => key === '.'))) return none;
   if (isOfNameable(terms, name) || isDescribed(terms, name) || isShownAtWork(terms, name)) return owned;
   const isForFamily =
-    terms.clauseBefore(first).some(isPrivate) || isPrivate(terms.after(lastOf(name), ({ key }) => key === 's'));
+    [...terms.clauseBefore(first), first].some(isPrivate) ||
+    isPrivate(terms.after(lastOf(name), ({ key }) => key === 's'));
   if (
     isAudience(next) ||
     (next.glued && /^(?:style|themed|like|inspired)$/.test(next.key)) ||

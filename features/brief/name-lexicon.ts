@@ -100,4 +100,4 @@ export const LESSON_NAMES =
   guerre révolution moyen antiquité roi reine mont lac océan mer île tour république théorie loi
   newton césar ibn vikings romans greeks aztecs titanic sahara mercury bitcoin python javascript internet dna adn nasa
   olympics covid islam machu taj eiffel angkor niagara kilimanjaro canyon reef rainforest milky lactée bang effect effet
-  paradox paradoxe principle principe syndrome battle bataille treaty traité`);
+  cycle theorem théorème equation équation paradox paradoxe principle principe syndrome battle bataille treaty traité`);

@@ -13,10 +13,16 @@ const isElision: Test = ({ key }) => key === "d '" || key === "l '" || key === '
 const joinsName: Test = (term) => isElision(term) || /^(?:&|\+|of|the|de|du|des|la|le|les|et|and)$/.test(term.key);
 const isFirmEnding = says('co company sons daughters friends fils cie associés');
 const isArticle = says('the le la les');
+const isSmallArticle: Test = (term) => isArticle(term) || isElision(term) || /^an?$/.test(term.key);
+const isSiting = says('on in by for to sur sous en à au aux');
 const isDate =
   says(`january february march april june july august september october november december christmas halloween
   easter ramadan`);
+/** What a poster announces, in capitals that make no name. */
+const isNews = says('opening launch lancement ouverture');
+const isFor = says('for pour');
 const isStreet = says('street st avenue ave road rd lane drive boulevard square');
+const isLevel = says('year grade class form level stage unit chapter lesson classe niveau chapitre leçon');
 const isAdjective = is('style', 'alias', 'shape', 'mood');
 const isAlsoPlain = says(
   'post feed spot cut pitch film story stories reel style vibe vibes pack mood tone capsule message',
@@ -45,6 +51,7 @@ const isNamePart: Test = (term) => hasCapital(term) && term.key !== 'i' && !neve
 function canOpenName(terms: Terms, term: Term): boolean {
   const isOrder =
     terms.language === 'fr' && /...ez$/.test(term.key) && isDictionaryWord(term.key) && opensSentence(terms, term);
+  if (isNews(term) && !isFor(terms.before(term))) return false;
   if (term.tag === 'word' && !isCommon(term)) return !isOrder;
   const next = terms.after(term);
   if (!isNamePart(term) || !isNamePart(next) || NOT_NAMES.has(next.key) || isCue(term) || isCue(next)) return false;
@@ -77,10 +84,20 @@ function joinedPart(terms: Terms, joint: Term): Term | null {
   return isNamePart(part) && !NOT_NAMES.has(part.key) && !opensAnother ? part : null;
 }
 
-const sitedPart = (terms: Terms, part: Term): Term | null =>
-  isNamePart(part) && isDictionaryWord(part.key) && !NOT_NAMES.has(part.key) && !hasCapital(terms.after(part))
-    ? part
-    : null;
+/** The word after the small ones in "Tails on Fifth" or "Pain sur la Planche", but not in "Bloom in Leeds". */
+function sitedPart(terms: Terms, last: Term): Term | null {
+  const joint = terms.after(last);
+  const part = terms.after(joint, (term) => isSmallArticle(term) && !hasCapital(term));
+  if (!isSiting(joint) || isCoined(last) || !isNamePart(part) || NOT_NAMES.has(part.key) || is('social', 'style')(part))
+    return null;
+  const rest = nameFrom(terms, part, true);
+  const hasArticle = part.index > joint.index + 1;
+  // Two whole names with a small word between them are a business and its address, or its audience.
+  const isSingle = !hasCapital(terms.before(last)) || isArticle(terms.before(last));
+  if (!(isSingle || hasArticle) || isStreet(lastOf(rest)) || endOfOccasion(terms, part)) return null;
+  const isWord = isDictionaryWord(part.key) && (rest.length === 1 || joint.key === 'to');
+  return isWord || joint.key === 'by' ? part : null;
+}
 
 /** The last term of the name that goes on after `last`, or null where the name ends. */
 function continuation(terms: Terms, last: Term, byCapitals: boolean): Term | null {
@@ -96,13 +113,7 @@ function continuation(terms: Terms, last: Term, byCapitals: boolean): Term | nul
   if (!byCapitals) return next.tag === 'word' && !isCommon(next) ? next : null;
   if (hasCapital(next) && (isDate(next) || endOfOccasion(terms, next))) return null;
   if (isNamePart(next)) return next.tag === 'style' && beyond.tag === 'styleCue' ? null : next;
-  // "Jazz on the Green", "Yoga for Runners".
-  const hasArticle = /^(?:the|an?)$/.test(beyond.text);
-  const joinsTitle = hasArticle
-    ? /^(?:on|in|by)$/.test(next.text)
-    : /^(?:for|on)$/.test(next.text) && /s$/.test(beyond.key);
-  if (joinsTitle && !isCoined(last)) return sitedPart(terms, hasArticle ? terms.after(beyond) : beyond);
-  return joinsName(next) ? joinedPart(terms, next) : null;
+  return joinsName(next) ? joinedPart(terms, next) : sitedPart(terms, last);
 }
 
 /** The name that starts at a term: by its capitals, or else up to the next small word. */
@@ -116,10 +127,11 @@ export function nameFrom(terms: Terms, first: Term, byCapitals: boolean): Name {
   return [first, ...terms.all.slice(first.index + 1, last.index + 1)];
 }
 
-/** A day, a place, a network or an address. */
+/** A day, a school year, a place, a network or an address. */
 function isKnownOtherwise(terms: Terms, name: Name): boolean {
   const isKnown: Test = (term) =>
     NOT_NAMES.has(term.key) || term.tag === 'social' || term.quantity !== null || joinsName(term) || term.key === 's';
+  if (isLevel(name[0]) && name[1]?.quantity) return true;
   const before = terms.before(name[0]);
   const isSited =
     before.quantity !== null || /^(?:on|in|at|to|near|off)$/.test(before.key) || isProperName(name[0].key);

@@ -1,19 +1,22 @@
 import { countWords } from '@/features/language';
 import type { Finding } from './context';
-import { SURENESS, confidenceOfName, confidenceOfQuote } from './name-confidence';
+import { CONFIDENCE, confidenceOfName, confidenceOfQuote } from './name-confidence';
 import { capitalisedNames, lastOf } from './names';
 import type { Purpose } from './purpose';
-import { is, type Terms } from './terms';
+import { hasCapital, is, type Terms } from './terms';
 import { type Candidate, unmarkedName } from './unmarked-names';
+
+/** With `isUnmarked`, neither capitals nor quotation marks show where the name ends. */
+type Product = Finding<string> & { isUnmarked: boolean };
 
 const MOST_WORDS = 6;
 const MOST_CHARS = 60;
 
-function asFinding(terms: Terms, { name, confidence }: Candidate): Finding<string> {
+function asFinding(terms: Terms, { name, confidence }: Candidate): Product {
   const [first] = name;
   const value =
     first.tag === 'quote' ? first.value.replace(/[,،]$/, '') : terms.text.slice(first.start, lastOf(name).end);
-  return { value, confidence, terms: [...name] };
+  return { value, confidence, terms: [...name], isUnmarked: first.tag !== 'quote' && !name.some(hasCapital) };
 }
 
 const fitsEndCard = (name: string) =>
@@ -24,8 +27,8 @@ const fitsEndCard = (name: string) =>
   !name.includes('\n');
 
 /** The product's name as it was typed. A lesson's capitals are people and places, unless the user says otherwise. */
-export function findProduct(terms: Terms, purpose: Purpose | null): Finding<string> | null {
-  const least = purpose === 'explainer' ? SURENESS.owned : SURENESS.mentioned;
+export function findProduct(terms: Terms, purpose: Purpose | null): Product | null {
+  const least = purpose === 'explainer' ? CONFIDENCE.owned : CONFIDENCE.mentioned;
   const candidates: Candidate[] = [
     ...terms.all
       .filter(is('quote'))

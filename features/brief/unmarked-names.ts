@@ -1,6 +1,6 @@
 import { isArabic, isBreak, isDirection, isOwn, isVideo, opensSubject, says } from './context';
 import { ARABIC_NAME_HEADS, ARABIC_NAMES, PRODUCT_VERBS } from './name-lexicon';
-import { isNameable, isNamed, SURENESS } from './name-confidence';
+import { isNameable, isNamed, CONFIDENCE } from './name-confidence';
 import { isCoined, isCommon, type Name, nameFrom } from './names';
 import { hasCapital, is, type Term, type Terms } from './terms';
 
@@ -45,10 +45,10 @@ export function unmarkedName(terms: Terms, first: Term): Candidate | null {
   const lead = `${terms.before(before).key} ${before.key}`;
   const mayBeNamed = NAMING_END.test(lead) || (before.key === ':' && (isArabic(first) || isCoined(first)));
   if (mayBeNamed && !(isArabic(first) && before.key === 'اسم' && isNameable(first)) && isNamed(terms, first))
-    return { name: dictatedName(terms, first), confidence: SURENESS.owned };
+    return { name: dictatedName(terms, first), confidence: CONFIDENCE.owned };
   if (isArabic(first)) {
     const name = isNameable(before) ? arabicTradeName(terms, first) : null;
-    return name && { name, confidence: SURENESS.promoted };
+    return name && { name, confidence: CONFIDENCE.promoted };
   }
   // A misspelt word is in no dictionary either, so it has to stand where only a name would.
   const isOwnedThing = isNameable(before) && terms.clauseBefore(before).slice(-2).some(isOwn);
@@ -59,5 +59,5 @@ export function unmarkedName(terms: Terms, first: Term): Candidate | null {
   const second = terms.after(first);
   const isAlone = endsAt(first) || PRODUCT_VERBS.has(second.key);
   if (!isAlone && !(isPromoted && isNameable(second) && endsAt(second))) return null;
-  return { name: isAlone ? [first] : [first, second], confidence: SURENESS.mentioned };
+  return { name: isAlone ? [first] : [first, second], confidence: CONFIDENCE.mentioned };
 }

@@ -46,6 +46,7 @@ const atMost = (steps: readonly string[]) => steps.reduceRight((rest, step) => `
 
 function rulesFor(name: string, field: Field): string[] {
   const { kind, minWords, maxWords, aimWords = maxWords, terms = [], barredInitials = '', openers, asks } = field;
+  if (kind === 'choice') return [`${name} ::= (${terms.map(literal).join(' | ')}) "\\n"`];
   const { initials, word, comma, stop, question } = ALPHABETS[field.language];
   const isFree = (letter: string) => !barredInitials.includes(letter);
   const oneOf = (plain: string, extra: readonly string[]) => [plain, ...extra.map(literal)].join(' | ');

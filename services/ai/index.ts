@@ -4,8 +4,8 @@ import type { Language } from '@/features/language';
 export interface Field {
   /** As the model sees it, in the language of the prompt. */
   label: string;
-  /** Only speech has a closing mark. A word comes last, and is cut at its limit. */
-  kind: 'speech' | 'title' | 'word';
+  /** Only speech has a closing mark. A word comes last, and is cut at its limit. A choice is one of `terms`. */
+  kind: 'speech' | 'title' | 'word' | 'choice';
   /** Decides the alphabet. */
   language: Language;
   minWords: number;

@@ -9,7 +9,18 @@ export type SystemModel = Pick<typeof AppleFoundationModels, 'isAvailable' | 'ge
 const SYSTEM_LANGUAGES: Partial<Record<Language, string>> = { en: 'English', fr: 'French' };
 const MOST_TOKENS = 200;
 
-function describe({ label, kind, language, minWords, maxWords, aimWords = maxWords, openers, asks }: Field) {
+function describe({
+  label,
+  kind,
+  language,
+  minWords,
+  maxWords,
+  aimWords = maxWords,
+  openers,
+  asks,
+  terms = [],
+}: Field) {
+  if (kind === 'choice') return `${label}. Exactly one of these: ${terms.join(' | ')}`;
   const shape = {
     speech: asks ? 'A question to be spoken' : 'A whole sentence to be spoken',
     title: 'A title',
