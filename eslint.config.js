@@ -17,6 +17,39 @@ const noPlatform = {
   message: 'A feature is handed what it needs: no React, React Native or adapter.',
 };
 
+/** Each feature may import only those before it, so no cycle can form among them. */
+const FEATURES = [
+  'language',
+  'project',
+  'drawing',
+  'brief',
+  'claims',
+  'brand',
+  'voice',
+  'sound',
+  'motion',
+  'plan',
+  'script',
+  'editing',
+  'export',
+  'resources',
+  'studio',
+];
+const noCycle = (feature) => ({
+  regex: `^@/features/(?!(${FEATURES.slice(0, FEATURES.indexOf(feature)).join('|')})$)`,
+  message: 'A feature imports only the index of those before it in FEATURES (eslint.config.js).',
+});
+
+const WORDS = String.raw`/^(?!example\.com$).*[A-Za-z\u0621-\u064A]{2}/s`;
+const SHOWN = '/^(aria-label|\\w*[lL]abel|title|hint|message|placeholder|error)$/';
+const untranslated = [
+  `JSXText[value=${WORDS}]`,
+  `JSXElement > JSXExpressionContainer > Literal[value=${WORDS}]`,
+  `JSXAttribute[name.name=${SHOWN}] > Literal[value=${WORDS}]`,
+  `:matches(JSXElement, JSXAttribute[name.name=${SHOWN}]) > JSXExpressionContainer > :matches(ConditionalExpression, LogicalExpression) > Literal[value=${WORDS}]`,
+  `CallExpression[callee.name='toast'] > Literal:first-child`,
+].map((selector) => ({ selector, message: 'Text on a screen comes from config/locales, through t().' }));
+
 module.exports = defineConfig([
   { ignores: ['dist', 'ios', 'android', 'public', '.expo', '.cache'] },
   expo,
@@ -40,8 +73,19 @@ module.exports = defineConfig([
     ignores: TEST_CODE,
     rules: forbid(frontDoors, noTestCode, noScreens, noNode, noPlatform),
   },
+  ...FEATURES.map((feature) => ({
+    files: [`features/${feature}/**`],
+    ignores: TEST_CODE,
+    rules: forbid(noCycle(feature), noTestCode, noScreens, noNode, noPlatform),
+  })),
   { files: ['services/**'], ignores: TEST_CODE, rules: forbid(frontDoors, noTestCode, noScreens) },
   { files: ['{app,components,hooks,context}/**'], ignores: TEST_CODE, rules: forbid(frontDoors, noTestCode, noNode) },
+  {
+    files: ['{app,components,hooks}/**'],
+    // The device check is for developers.
+    ignores: [...TEST_CODE, 'app/screens/DeviceCheckScreen.tsx'],
+    rules: { 'no-restricted-syntax': ['error', ...untranslated] },
+  },
   // Metro, which this rule is for, never sees the command.
   { files: ['cli/**'], rules: { 'expo/no-env-var-destructuring': 'off' } },
   { files: ['cli/**'], ignores: TEST_CODE, rules: forbid(frontDoors, noTestCode) },

@@ -16,6 +16,8 @@ export function readArguments<Options extends ParseArgsConfig['options']>(args: 
   }
 }
 
+export type ValuesOf<Options extends ParseArgsConfig['options']> = ReturnType<typeof readArguments<Options>>['values'];
+
 export function choice<Value extends string | number>(name: string, given: string | undefined, all: readonly Value[]) {
   if (given === undefined) return undefined;
   const value = all.find((one) => String(one).toLowerCase() === given.trim().toLowerCase());

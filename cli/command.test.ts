@@ -8,6 +8,7 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
   const { run, at, requests } = await openCommand();
   fs.writeFileSync(at('notes.txt'), 'Not an image, and not a model.');
   fs.writeFileSync(at('wide.txt'), Buffer.from('\ufeffHello there.', 'utf16le'));
+  fs.cpSync('testing/releases/1.0.0/saved', at('earlier'), { recursive: true });
   const refusals: [string[], RegExp][] = [
     [['paint'], /no verb “paint”/],
     [['make', ' '], /idea/i],
@@ -18,6 +19,9 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
     [['make', IDEA, '--model', 'notes.txt'], /not a GGUF/],
     [['make', IDEA, '-o', 'notes.txt/video.mp4'], /notes\.txt is a file/],
     [['make', IDEA, '-o', 'notes.txt'], /\.mp4/],
+    [['make', IDEA, '-o', 'newdir/'], /newdir\/ is a folder/],
+    [['make', IDEA, '--save', 'earlier'], /already holds a project.*--replace/],
+    [['make', IDEA, '--region', 'France'], /--region is a country code/],
     [['make', '--script', 'wide.txt'], /not UTF-8/],
     [['say', 'Hello.', '-o', 'notes.txt'], /\.wav/],
     [['render', '.'], /no project\.json/],
@@ -32,7 +36,7 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
     });
     expect(stderr).not.toMatch(/\n\s+at /);
   }
-  expect(fs.readdirSync(at('.'))).toEqual(['notes.txt', 'wide.txt']);
+  expect(fs.readdirSync(at('.'))).toEqual(['earlier', 'notes.txt', 'wide.txt']);
   expect(requests()).toEqual(new Set());
 });
 

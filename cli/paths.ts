@@ -34,6 +34,8 @@ export function outputFile(target: string, ...extensions: string[]): Promise<str
 /** Refuses, before any long work, a place that could not be written at the end of it. */
 export async function outputPath(target: string, kind: 'file' | 'folder'): Promise<string> {
   if (target === '') throw badInput(`The ${kind} to write has no name.`);
+  if (kind === 'file' && /[/\\]\.?$/.test(target))
+    throw badInput(`${target} is a folder. Name the file to write in it.`);
   const resolved = path.resolve(target);
   const stats = await statOf(resolved);
   if (stats && !(kind === 'file' ? stats.isFile() : stats.isDirectory())) throw badInput(`${target} is not a ${kind}.`);

@@ -10,12 +10,14 @@ export const USAGE = `Usage: videomaker VERB ...
 Options of make:
   -o FILE                     Where the video goes
   --save DIR                  Keep the project; without -o nothing is exported
+  --replace                   Let --save erase the project that DIR holds
   --logo FILE                 The logo, which also gives the accent colour
   --screenshot FILE           Up to 8 times
   --link URL                  A page to read
   --script FILE               Your own words, a scene to a line: on-screen text | voice line
   --language en|fr|ar         --style ID    --palette ID    --aspect 9:16|16:9|1:1|4:5
   --seconds 6..90             --voice ID    --seed NUMBER
+  --region CC                 The country, for local phone numbers and dates such as 2/8
   --model FILE.gguf           A model in place of the release model (or VIDEOMAKER_MODEL)
   --json                      Print the script and its figures
 

@@ -20,6 +20,9 @@ export function deviceLanguage(): Language {
   return codes.find((code): code is Language => LANGUAGES.includes(code as Language)) ?? 'en';
 }
 
+/** The country that the device is set to. A region of several countries, such as 419, is none. */
+export const deviceRegion = (): string | null => getLocales()[0].regionCode?.match(/^[A-Z]{2}$/)?.[0] ?? null;
+
 /** Each language under its own name, whatever the interface speaks. */
 export const LANGUAGE_NAMES: Record<Language, string> = { en: 'English', fr: 'Français', ar: 'العربية' };
 

@@ -1,13 +1,14 @@
 import { useQueryClient } from '@tanstack/react-query';
-import { useMemo, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useMemo, useRef, useState } from 'react';
+import { deviceRegion } from '@/config/i18n';
 import { useStudio } from '@/context';
-import { choicesOf, EMPTY_FORM, formOf, type IdeaForm, withChoices } from '@/features/brief';
-import { newProject, type Project } from '@/features/project';
+import { choicesOf, draftOf, EMPTY_FORM, formOf, type IdeaForm, isBlankDraft, withChoices } from '@/features/brief';
+import type { Project } from '@/features/project';
 import { createTurns } from '@/utils';
 import { toastError } from './feedback';
 import { useAutosave } from './useAutosave';
 import { useLocale } from './useLocale';
-import { publishProject } from './useProjects';
+import { publishProject, refreshProject } from './useProjects';
 import { useSettings } from './useSettings';
 
 /** New Video's form. It is saved as a draft project from the first word on, so no way of leaving loses it. */
@@ -31,7 +32,7 @@ export function useDraft(opened: Project | null) {
       const id = savedId.current;
       const project = id
         ? await studio.editProject(id, (stored) => withChoices(stored, choices))
-        : await studio.createProject(withChoices(newProject(), choices));
+        : await studio.createProject(draftOf({ ...choices, region: deviceRegion() }, usualLanguage));
       savedId.current = project.id;
       publishProject(client, project);
       setProjectId(project.id);
@@ -46,6 +47,16 @@ export function useDraft(opened: Project | null) {
     const isWorthKeeping = savedId.current !== undefined || `${draft.text}${draft.link}`.trim() !== '';
     if (isWorthKeeping && handedIn.current !== choices) save().catch(toastError);
   });
+
+  const discardIfBlank = useEffectEvent(() =>
+    inTurn('draft', async () => {
+      const left = savedId.current && (await studio.getProject(savedId.current));
+      if (!left || !isBlankDraft(left)) return;
+      await studio.deleteProject(left.id);
+      await refreshProject(client, left.id);
+    }).catch(toastError),
+  );
+  useEffect(() => () => void discardIfBlank(), []);
 
   return { draft, change: setDraft, choices, usualLanguage, projectId, save };
 }

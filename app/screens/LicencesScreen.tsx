@@ -5,17 +5,17 @@ import { useLocale } from '@/hooks';
 import type { RouteProps } from '../routes';
 
 export function LicencesScreen({ navigation }: RouteProps<'Licences'>) {
-  const { t } = useLocale();
+  const { t, nameOf } = useLocale();
   return (
     <Screen title={t('screen.licences')}>
       {Object.entries(CREDITS).map(([group, credits]) => (
-        <Section key={group} title={t(`licences.${group}`)}>
+        <Section key={group} title={nameOf('licences', group)}>
           <View className="gap-2">
             {credits.map(({ id, name, licence, file }) => (
               <Row
                 key={id}
                 title={name}
-                hint={`${t(`credit.${id}`)}\n${isolate(licence)}`}
+                hint={`${nameOf('credit', id)}\n${isolate(licence)}`}
                 onPress={() => navigation.navigate('LicenceText', { name, file })}
               />
             ))}

@@ -1,5 +1,5 @@
 import { useMutation } from '@tanstack/react-query';
-import { useCallback, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { Keyboard, View } from 'react-native';
 import { ColorChoice } from '@/components/assets';
 import {
@@ -25,8 +25,8 @@ import {
   withText,
 } from '@/features/brief';
 import { hasArabic } from '@/features/language';
-import { checkIdea, type Project, type ProjectChoices, type StyleId } from '@/features/project';
-import { checkLanguage } from '@/features/script';
+import { newProject, type Project, type ProjectChoices, type StyleId } from '@/features/project';
+import { checkDraft } from '@/features/script';
 import {
   explain,
   toast,
@@ -45,10 +45,9 @@ const JUDGED_FROM_CHARS = 40;
 
 type Props = Pick<RouteProps<'NewVideo'>, 'navigation'> & { opened: Project | null };
 
-function problemWith({ prompt, ownScript, productName }: Omit<ProjectChoices, 'voiceId'>): string | null {
+function problemWith(choices: Partial<ProjectChoices>): string | null {
   try {
-    checkIdea({ prompt, ownScript: ownScript?.trim() || null });
-    checkLanguage({ prompt: ownScript ?? prompt, productName });
+    checkDraft(newProject(choices));
     return null;
   } catch (error) {
     return explain(error);
@@ -78,7 +77,7 @@ function NewVideo({ opened, navigation }: Props) {
     saving.mutate(undefined, { onSuccess: (id) => navigation.navigate('Assets', { projectId: id }) });
 
   const isEmpty = draft.text.trim() === '';
-  const ideaProblem = problemWith(choices);
+  const ideaProblem = useMemo(() => problemWith(choices), [choices]);
   const linkProblem = draft.link.trim() && !webAddressOf(draft.link) ? t('composer.badLink') : undefined;
   const lacksEngine = !draft.ownWords && readiness?.engine === null;
   function generate() {

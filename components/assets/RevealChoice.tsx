@@ -4,11 +4,11 @@ import { useLocale } from '@/hooks';
 import type { EditProps } from './types';
 
 export function RevealChoice({ project, edit }: EditProps) {
-  const { t } = useLocale();
-  const ofStyle = t(`reveal.${revealFor({ ...project, revealId: null }).id}`);
+  const { t, nameOf } = useLocale();
+  const ofStyle = nameOf('reveal', revealFor({ ...project, revealId: null }).id);
   const options = [
     { revealId: null, label: project.stylePackId ? t('assets.revealOfStyle', { name: ofStyle }) : t('common.auto') },
-    ...REVEALS.map(({ id }) => ({ revealId: id, label: t(`reveal.${id}`) })),
+    ...REVEALS.map(({ id }) => ({ revealId: id, label: nameOf('reveal', id) })),
   ];
   return (
     <Strip role="radiogroup" aria-label={t('assets.reveal')}>

@@ -27,11 +27,13 @@ export function HintChips({ draft, usualLanguage, onRemove }: Props) {
   const fields = activeHints(draft).filter((field) => field !== 'language' || draft.hints.language !== usualLanguage);
   if (fields.length === 0) return null;
 
-  const labelOf = (field: HintField) => {
-    const value = String(draft.hints[field]);
-    const shown = field === 'stylePackId' ? t(`style.${value}`) : field === 'language' ? t(`language.${value}`) : value;
-    return t(`hint.${field}`, { value: shown });
+  const { stylePackId, language } = draft.hints;
+  const shown = {
+    ...draft.hints,
+    stylePackId: stylePackId && t(`style.${stylePackId}`),
+    language: language && t(`language.${language}`),
   };
+  const labelOf = (field: HintField) => t(`hint.${field}`, { value: shown[field] });
   return (
     <View role="group" aria-label={t('composer.hints')} className="flex-row flex-wrap gap-2">
       {fields.map((field) => (

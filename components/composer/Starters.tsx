@@ -1,17 +1,17 @@
 import { useState } from 'react';
-import { Direction, Icon, type IconName, Section, Strip, Tap, Text } from '@/components/ui';
+import { Direction, Icon, Section, Strip, Tap, Text } from '@/components/ui';
 import type { Language } from '@/features/language';
 import { useLocale, useTheme } from '@/hooks';
 import { freshSeed, seededRandom } from '@/utils';
 
-const STARTERS: [key: string, icon: IconName][] = [
+const STARTERS = [
   ['app', 'phone-portrait-outline'],
   ['bakery', 'storefront-outline'],
   ['explainer', 'school-outline'],
   ['gym', 'barbell-outline'],
   ['event', 'musical-notes-outline'],
   ['craft', 'leaf-outline'],
-];
+] as const;
 
 /** Three example ideas in the video's language. */
 export function Starters({ language, onPick }: { language: Language; onPick(idea: string): void }) {

@@ -6,13 +6,13 @@ import type { EditorProps } from './types';
 
 /** A row for each part of the look, with what is chosen now. */
 export function LookSection({ project, scene, onOpen }: EditorProps & { onOpen(look: Look): void }) {
-  const { t } = useLocale();
+  const { t, nameOf } = useLocale();
   const isLast = project.scenes[project.scenes.length - 1] === scene;
   return (
     <Section title={t('editor.look')}>
       <View className="gap-2">
         {LOOKS.filter(({ field }) => !(isLast && field === 'transitionId')).map((look) => {
-          const [title, name] = [t(`editor.${look.field}`), t(`${look.topic}.${scene[look.field]}`)];
+          const [title, name] = [t(`editor.${look.field}`), nameOf(look.topic, scene[look.field])];
           return (
             <Row
               key={look.field}

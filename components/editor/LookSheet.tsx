@@ -12,12 +12,12 @@ const TILE_WIDTH = { '9:16': 110, '4:5': 116, '1:1': 120, '16:9': 170 };
 
 /** What stands still is chosen from pictures, and what moves from names under a moving preview. */
 export function LookSheet({ project, scene, edits, look, onClose }: EditorProps & { look: Look; onClose(): void }) {
-  const { t } = useLocale();
+  const { t, nameOf } = useLocale();
   const { height } = useWindowDimensions();
   const [width, setWidth] = useState(0);
   const { field, topic, entries } = look;
   const title = t(`editor.${field}`);
-  const options = entries.map(({ id }) => ({ value: id, label: t(`${topic}.${id}`) }));
+  const options = entries.map(({ id }) => ({ value: id, label: nameOf(topic, id) }));
   const choose = (id: string) => edits.apply((stored) => editScene(stored, scene.id, { [field]: id }));
   const Art = field === 'layoutId' ? LayoutArt : field === 'backgroundId' ? BackgroundArt : null;
 

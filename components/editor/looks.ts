@@ -1,12 +1,12 @@
 import type { IconName } from '@/components/ui';
 import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, LAYOUTS, TRANSITIONS } from '@/features/motion';
+import type { Topic } from '@/hooks';
 
 export interface Look {
   /** Its title is the string `editor.<field>`. */
   field: 'layoutId' | 'backgroundId' | 'animationIn' | 'animationOut' | 'transitionId' | 'captionStyle';
   icon: IconName;
-  /** An entry's name is the string `<topic>.<id>`. */
-  topic: string;
+  topic: Topic;
   entries: readonly { id: string }[];
 }
 

@@ -37,13 +37,13 @@ function Progress({ status, name }: { status: ResourceStatus; name: string }) {
 
 /** One download, in whatever state it is. `children` show once it is ready. */
 export function ResourceCard({ status, children }: { status: ResourceStatus; children?: ReactNode }) {
-  const { t } = useLocale();
+  const { t, nameOf } = useLocale();
   const theme = useTheme();
   const { id, kind, state, sizeBytes, missingBytes } = status;
   const { download, pause, remove, pickFile } = useResourceActions();
   const job = useResourceJob(id);
   const [removing, setRemoving] = useState(false);
-  const name = t(`resource.${id}`);
+  const name = nameOf('resource', id);
   const started = state === 'downloading' || state === 'paused';
   const wanted = state === 'absent' || state === 'corrupt';
   const importing = job.progress === 'importing';

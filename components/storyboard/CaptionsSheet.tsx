@@ -43,7 +43,7 @@ const unshown = (scene: Scene) => scene.voiceLine.length - scene.text.length;
 
 /** The caption style of every unlocked scene, shown moving on the user's own words. */
 export function CaptionsSheet({ project, onClose }: { project: Project; onClose(): void }) {
-  const { t } = useLocale();
+  const { t, nameOf } = useLocale();
   const theme = useTheme();
   const edit = useEditProject(project.id);
   const unlocked = project.scenes.filter((scene) => !scene.locked);
@@ -70,7 +70,7 @@ export function CaptionsSheet({ project, onClose }: { project: Project; onClose(
         label={t('storyboard.captions')}
         options={CAPTION_STYLES.map((style) => ({
           value: style.id,
-          label: t(`caption.${style.id}`),
+          label: nameOf('caption', style.id),
           leading: <Plate style={style} />,
           disabled: unlocked.length === 0,
         }))}

@@ -1,11 +1,13 @@
 export {
   activeHints,
   choicesOf,
+  draftOf,
   EMPTY_FORM,
   formOf,
   type HintField,
   type HintValues,
   type IdeaForm,
+  isBlankDraft,
   valueOf,
   withChoices,
   withoutHint,

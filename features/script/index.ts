@@ -1,3 +1,4 @@
+export { checkDraft } from './check-draft';
 export { rewriteHook } from './hook';
 export { checkLanguage } from './material';
 export { parseOwnScript } from './own-script';

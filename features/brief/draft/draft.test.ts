@@ -5,6 +5,7 @@ import { newProject, STYLE_IDS } from '@/features/project';
 import {
   activeHints,
   choicesOf,
+  draftOf,
   type IdeaForm,
   formOf,
   EMPTY_FORM,
@@ -32,10 +33,18 @@ describe('a draft', () => {
     expect(chosen(withText(withPick(EMPTY_FORM, 'stylePackId', 'neon'), IDEA)).stylePackId).toBe('bold');
   });
 
-  it('keeps a removed chip removed, through any typing', () => {
-    const retyped = withText(withText(withoutHint(typed, 'stylePackId'), ''), IDEA);
-    expect(chosen(retyped).stylePackId).toBeNull();
-    expect(chosen(withText(retyped, IDEA.replace('bold', 'elegant'))).stylePackId).toBe('elegant');
+  it('keeps a chip removed through more typing, and brings it back when its words are typed again', () => {
+    const removed = withText(withoutHint(typed, 'stylePackId'), `${IDEA}. It keeps notes in order.`);
+    expect(chosen(removed).stylePackId).toBeNull();
+    expect(chosen(withText(withText(removed, IDEA.replace('bold', '')), IDEA)).stylePackId).toBe('bold');
+    expect(chosen(withText(removed, IDEA.replace('bold', 'elegant'))).stylePackId).toBe('elegant');
+  });
+
+  it('is the same from options as from the form, and an option wins over a hint', () => {
+    const picked = chosen(withPick(typed, 'targetSeconds', 12));
+    expect(draftOf({ prompt: IDEA, targetSeconds: 12, stylePackId: undefined }, 'en')).toMatchObject(picked);
+    const script = 'Venez goûter notre pain chaud tous les matins.';
+    expect(draftOf({ prompt: IDEA, ownScript: script }, 'en')).toMatchObject({ language: 'fr', targetSeconds: 30 });
   });
 
   it('never lets detection outrank a picked language', () => {

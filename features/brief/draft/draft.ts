@@ -1,5 +1,5 @@
 import type { Language } from '@/features/language';
-import { type Project, type ProjectChoices, titleFor } from '@/features/project';
+import { newProject, type Project, type ProjectChoices, titleFor } from '@/features/project';
 import { detectHints } from '../hints';
 import { webAddressOf } from '../link/address';
 
@@ -18,8 +18,8 @@ export interface IdeaForm extends Pick<ProjectChoices, 'paletteId' | 'customColo
   picked: HintValues;
   /** Fields whose picker was used since the text last said something new about them. */
   overruled: readonly HintField[];
-  /** Chips that were removed. They stay so, even if the words are deleted and typed again. */
-  removed: readonly { field: HintField; value: string | number }[];
+  /** Chips that were removed. They stay so while the text says the same. */
+  removed: readonly HintField[];
 }
 
 const NONE: HintValues = {
@@ -60,20 +60,19 @@ function hintsIn(text: string, ownWords: boolean): HintValues {
 export function withText(draft: IdeaForm, text: string, ownWords = draft.ownWords): IdeaForm {
   const hints = hintsIn(text, ownWords);
   const overruled = draft.overruled.filter((field) => hints[field] === null || hints[field] === draft.hints[field]);
-  return { ...draft, text, ownWords, hints, overruled };
+  const removed = draft.removed.filter((field) => hints[field] === draft.hints[field]);
+  return { ...draft, text, ownWords, hints, overruled, removed };
 }
 
 /** Null is "auto". For the language, that is detection. */
 export function withPick<Field extends HintField>(draft: IdeaForm, field: Field, value: HintValues[Field]): IdeaForm {
   const picked = { ...draft.picked, [field]: value };
-  if (field === 'language') return { ...draft, picked, removed: draft.removed.filter((chip) => chip.field !== field) };
+  if (field === 'language') return { ...draft, picked, removed: draft.removed.filter((other) => other !== field) };
   return { ...draft, picked, overruled: [...draft.overruled.filter((other) => other !== field), field] };
 }
 
-export function withoutHint(draft: IdeaForm, field: HintField): IdeaForm {
-  const value = draft.hints[field];
-  return value === null ? draft : { ...draft, removed: [...draft.removed, { field, value }] };
-}
+export const withoutHint = (draft: IdeaForm, field: HintField): IdeaForm =>
+  draft.hints[field] === null ? draft : { ...draft, removed: [...draft.removed, field] };
 
 /** The hints that take effect, in the order of their chips. */
 export const activeHints = ({ hints, picked, overruled, removed }: IdeaForm): HintField[] =>
@@ -82,7 +81,7 @@ export const activeHints = ({ hints, picked, overruled, removed }: IdeaForm): Hi
       hints[field] !== null &&
       // The language is guessed, not asked for, so more typing never outranks its picker.
       (field === 'language' ? picked.language === null : !overruled.includes(field)) &&
-      !removed.some((chip) => chip.field === field && chip.value === hints[field]),
+      !removed.includes(field),
   );
 
 export function valueOf<Field extends HintField>(draft: IdeaForm, field: Field): HintValues[Field] {
@@ -112,6 +111,20 @@ export function withChoices(project: Project, choices: Partial<ProjectChoices>):
   return project.title === titleFor(project) ? { ...next, title: titleFor(next) } : next;
 }
 
+/** A new project from an idea and what was chosen beside it, which wins over the idea's hints. */
+export function draftOf(given: Partial<Project>, usualLanguage: Language): Project {
+  const { prompt = '', ownScript = null } = given;
+  const typed = withText(EMPTY_FORM, prompt);
+  const script = ownScript === null ? NONE : hintsIn(ownScript, true);
+  const hints = {
+    ...typed.hints,
+    language: script.language ?? typed.hints.language,
+    productName: typed.hints.productName ?? script.productName,
+  };
+  const chosen = Object.fromEntries(Object.entries(given).filter(([, value]) => value !== undefined));
+  return withChoices(newProject(), { ...choicesOf({ ...typed, hints }, usualLanguage), ...chosen });
+}
+
 /** The draft that a saved project was left as: wherever it differs from its text's hints, the user chose so. */
 export function formOf(project: Project, usualLanguage: Language): IdeaForm {
   const { paletteId, customColors, linkUrl, ownScript, prompt } = project;
@@ -126,3 +139,7 @@ export function formOf(project: Project, usualLanguage: Language): IdeaForm {
     typed,
   );
 }
+
+/** A draft that holds nothing of the user's. */
+export const isBlankDraft = ({ title, prompt, ownScript, linkUrl, assets, scenes }: Project): boolean =>
+  `${title}${prompt}${ownScript ?? ''}${linkUrl ?? ''}`.trim() === '' && assets.length + scenes.length === 0;
