@@ -5,11 +5,13 @@ import { type Project, projectPaths } from '@/features/project';
 const LIST_KEY = ['projects'];
 const keyOf = (id: string | undefined) => ['project', id];
 const thumbnailKeyOf = (id: string) => [...keyOf(id), 'thumbnail'];
+const stepsKeyOf = (id: string) => [...keyOf(id), 'steps'];
 
 /** Shows a project that the studio has just saved on every screen. */
 export function publishProject(client: QueryClient, project: Project): void {
   client.setQueryData(keyOf(project.id), project);
-  for (const queryKey of [LIST_KEY, thumbnailKeyOf(project.id)]) void client.invalidateQueries({ queryKey });
+  for (const queryKey of [LIST_KEY, thumbnailKeyOf(project.id), stepsKeyOf(project.id)])
+    void client.invalidateQueries({ queryKey });
 }
 
 /** Reads a project again, after work that changed it and did not hand it back. */
@@ -37,6 +39,13 @@ export function useProjectMutation<Input>(work: (input: Input) => Promise<Projec
 export function useEditProject(id: string) {
   const studio = useStudio();
   return useProjectMutation((edit: (project: Project) => Project | Promise<Project>) => studio.editProject(id, edit));
+}
+
+/** How many steps can be undone and redone, and the way to take one. */
+export function useHistory(id: string) {
+  const studio = useStudio();
+  const steps = useQuery({ queryKey: stepsKeyOf(id), queryFn: () => studio.countSteps(id) }).data;
+  return { steps, travel: useProjectMutation((way: 'undo' | 'redo') => studio[way](id)) };
 }
 
 export function useDeleteProject() {

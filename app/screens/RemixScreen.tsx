@@ -3,10 +3,10 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { Trouble } from '@/components/resources';
 import { LockedScenes } from '@/components/storyboard';
-import { Banner, Button, type IconName, Screen, Section, SwitchRow, WithProject } from '@/components/ui';
-import { canRemix, canReorder, hookOf, NO_CHOICES, type RemixChoices, undoRemix, withChoice } from '@/features/editing';
+import { Button, type IconName, Screen, Section, SwitchRow, WithProject } from '@/components/ui';
+import { canRemix, canReorder, hookOf, NO_CHOICES, type RemixChoices, withChoice } from '@/features/editing';
 import type { Project } from '@/features/project';
-import { useEditProject, useLocale, useReadiness, useRemix } from '@/hooks';
+import { useLocale, useReadiness, useRemix } from '@/hooks';
 import type { RouteProps } from '../routes';
 
 const TOGGLES: [keyof RemixChoices, IconName][] = [
@@ -20,7 +20,6 @@ const TOGGLES: [keyof RemixChoices, IconName][] = [
 function Remix({ project }: { project: Project }) {
   const { t } = useLocale();
   const navigation = useNavigation();
-  const edit = useEditProject(project.id);
   const { job, start } = useRemix(project.id);
   const [choices, setChoices] = useState(NO_CHOICES);
   const lacksEngine = useReadiness(project.language)?.engine === null;
@@ -48,13 +47,6 @@ function Remix({ project }: { project: Project }) {
   return (
     <Screen title={t('screen.remix')} footer={footer}>
       {job.error !== undefined && <Trouble error={job.error} />}
-      {project.undoSnapshot && !job.running && (
-        <Banner
-          icon="arrow-undo-outline"
-          message={t('remix.undoHint')}
-          action={{ label: t('remix.undo'), onPress: () => edit.mutate(undoRemix, { onSuccess: showResult }) }}
-        />
-      )}
       <Section title={t('remix.choose')} hint={t('remix.chooseHint')}>
         <View className="gap-2">
           {TOGGLES.map(([name, icon]) => (

@@ -1,14 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
+import { UndoButtons } from '@/components/editor';
 import { Player, usePlayback } from '@/components/player';
 import { Trouble } from '@/components/resources';
 import { CaptionsSheet, SceneList, Tool, VideoMenu } from '@/components/storyboard';
 import { Badge, Banner, Button, Loading, Screen, showSeconds, WithProject } from '@/components/ui';
 import type { Film } from '@/features/drawing';
-import { canRemix, undoRemix } from '@/features/editing';
+import { canRemix } from '@/features/editing';
 import { type Project, totalMs } from '@/features/project';
-import { useEditProject, useFilm, useLocale, useSoundtrack, useTall, useWide } from '@/hooks';
+import { useFilm, useLocale, useSoundtrack, useTall, useWide } from '@/hooks';
 import type { RouteProps } from '../routes';
 
 const ARRANGEMENTS = {
@@ -60,7 +61,6 @@ function Storyboard({ project }: { project: Project }) {
   const arrangement = useArrangement(project);
   const navigation = useNavigation();
   const film = useFilm(project);
-  const edit = useEditProject(project.id);
   const [sheet, setSheet] = useState<'captions' | 'menu' | null>(null);
   const open = (screen: 'Remix' | 'ClaimReview' | 'Export') => navigation.navigate(screen, { projectId: project.id });
   const flagged = project.claims.some((claim) => claim.state === 'open');
@@ -71,16 +71,7 @@ function Storyboard({ project }: { project: Project }) {
       <View accessible role="group" aria-label={t('storyboard.total', { total })}>
         <Badge icon="time-outline" label={total} />
       </View>
-      {project.undoSnapshot && (
-        <Button
-          kind="plain"
-          style={{ paddingHorizontal: 4 }}
-          icon="arrow-undo-outline"
-          label={t('remix.undo')}
-          aria-label={t('storyboard.undoRemix')}
-          onPress={() => edit.mutate(undoRemix)}
-        />
-      )}
+      <UndoButtons projectId={project.id} />
     </>
   );
   const footer = (

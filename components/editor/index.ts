@@ -5,4 +5,5 @@ export type { Look } from './looks';
 export * from './SceneActions';
 export * from './ScenePreview';
 export * from './ScreenshotSlot';
+export * from './UndoButtons';
 export * from './WordsSection';

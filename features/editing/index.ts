@@ -1,8 +1,8 @@
-export { afterEdit, isSameVideo, videoOf } from './after-edit';
+export { afterEdit, isEqual, isNewIdea, isSameVideo, videoOf, withStatusSince } from './after-edit';
 export { confirmClaim, removeClaim, rewriteClaim } from './claims';
 export { stressableWords, toggleStress } from './emphasis';
 export { NO_CHOICES, withChoice } from './remix/choices';
-export { canRemix, canReorder, checkRemixable, hookOf, remix, undoRemix } from './remix/remix';
+export { canRemix, canReorder, checkRemixable, hookOf, remix } from './remix/remix';
 export type { RemixChoices } from './remix/types';
 export { addSceneAfter, deleteScene, editScene, inLayout, setVowelledLine } from './scenes';
 export { shownScreenshots, toggleScreenshot } from './screenshots';

@@ -1,5 +1,5 @@
 import { type Content, isRelief, layoutById, seedWith, type Style, styleById } from '@/features/motion';
-import { type Energy, type Project, type Scene, screenshotsOf } from '@/features/project';
+import { type Energy, type Project, type Scene, screenshotsOf, withAutomatic } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { favouring } from './choose';
 import { closingLayoutOf, hasOwnLayout, layoutFor } from './layouts';
@@ -98,5 +98,5 @@ export function direct(project: Project): Project {
       seed: seedWith(Math.floor(random.between(0, 2 ** 30)), relief),
     };
   });
-  return { ...project, stylePackId: style.id, scenes };
+  return { ...withAutomatic(project, 'stylePackId', style.id), scenes };
 }

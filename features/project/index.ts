@@ -1,6 +1,16 @@
 export { openFromFolder, readSaved, saveToFolder } from './archive/folder';
 export { unreadable } from './archive/format';
 export { logoOf, photosOf, screenshotsOf } from './assets';
+export {
+  asChosen,
+  choicesIn,
+  isChosen,
+  released,
+  type SceneChoices,
+  withAutomatic,
+  withChosen,
+  withPlanned,
+} from './chosen';
 export { sceneCountFor, sceneStarts, totalMs, VOICE_LEAD_MS, VOICE_TAIL_MS } from './clock';
 export { newAsset, newProject, newScene, UNSPOKEN } from './create';
 export { checkIdea, titleFor } from './idea';
@@ -18,6 +28,8 @@ export {
   ASSET_KINDS,
   DATA_KINDS,
   ROW_KINDS,
+  SCENE_CHOICES,
+  type SceneChoice,
   type AspectRatio,
   type StyleId,
   type Mockup,

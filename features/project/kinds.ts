@@ -83,3 +83,22 @@ export const ROW_KINDS = [
   'rating',
 ] as const;
 export type RowKind = (typeof ROW_KINDS)[number];
+
+/** What planning gives a scene, unless the user has set it. */
+export const SCENE_CHOICES = [
+  'layoutId',
+  'assetIds',
+  'backgroundId',
+  'animationIn',
+  'animationOut',
+  'transitionId',
+  'captionStyle',
+  'picture',
+  'emphasisWords',
+  'durationMs',
+] as const;
+export type SceneChoice = (typeof SCENE_CHOICES)[number];
+
+/** What planning gives a project that was left on "auto". */
+export const PLANNED_FIELDS = ['stylePackId', 'voiceId'] as const;
+export type PlannedField = (typeof PLANNED_FIELDS)[number];

@@ -13,8 +13,10 @@ import {
   ENERGIES,
   GENERATION_STEPS,
   MOCKUPS,
+  PLANNED_FIELDS,
   PROJECT_STATUSES,
   ROW_KINDS,
+  SCENE_CHOICES,
   SCENE_ROLES,
   STYLE_IDS,
 } from './kinds';
@@ -103,6 +105,10 @@ export const scene = record({
   ...sceneLook,
   ...sceneVoice,
   durationMs: count().min(MIN_SCENE_MS).max(LONGEST_SCENE_MS).default(4000),
+  /** The length that the scene had before its line was edited, and how long that line took to say. */
+  timedFor: record({ durationMs: count(), speechMs: count() }).nullable().default(null),
+  /** The fields that the user set, which planning leaves alone. */
+  chosen: listOf(oneOf(SCENE_CHOICES)),
   locked: flag(),
 });
 
@@ -143,6 +149,8 @@ export const project = record({
   /** The step that runs next, or that failed. Null once the video is ready. */
   step: oneOf(GENERATION_STEPS).nullable().default('link'),
   ...choices,
+  /** The choices that were left on "auto", and now hold what planning made of them. */
+  planned: listOf(oneOf(PLANNED_FIELDS)),
   /** The country whose local phone numbers and dates the words use, such as FR. */
   region: text()
     .matches(/^[A-Z]{2}$/, '${path} must be a country code such as FR')
@@ -160,9 +168,8 @@ export const project = record({
   /** "Say it as": a written name and its respelling. */
   pronunciations: textsByName(),
   assets: listOf(asset).max(1 + MAX_SCREENSHOTS + MAX_PHOTOS),
+  /** The ids of the pictures that the user took off their scenes, which planning gives no other. */
+  leftOut: listOf(text()),
   scenes: listOf(scene).max(MAX_SCENES),
   claims: listOf(claim),
-  undoSnapshot: record({ scenes: listOf(scene), claims: listOf(claim) })
-    .nullable()
-    .default(null),
 }).label('the project');

@@ -8,7 +8,6 @@ type Stored = Record<string, unknown>;
 /** A project of format 1, as far as its upgrade reads it. Only `project.json` had `spokenFrom`. */
 interface Format1 extends Stored {
   scenes: (Stored & { voiceStale: boolean; spokenFrom?: string })[];
-  undoSnapshot?: { scenes: Format1['scenes'] } | null;
 }
 
 function from1(stored: Stored): Stored {
@@ -20,12 +19,10 @@ function from1(stored: Stored): Stored {
     const scene = schema.scene.cast(fields, { assert: false });
     return { ...scene, spokenFrom: isCurrent ? voiceSourceOf(project, scene) : null };
   };
-  const project: Project = schema.project.cast({ ...old, scenes: [], undoSnapshot: null }, { assert: false });
-  return {
-    ...project,
-    scenes: old.scenes.map(upgradeScene),
-    undoSnapshot: old.undoSnapshot ? { ...old.undoSnapshot, scenes: old.undoSnapshot.scenes.map(upgradeScene) } : null,
-  };
+  // Only the command could choose a voice, and it keeps the one that a project has.
+  const planned = old.voiceId ? ['voiceId'] : [];
+  const project: Project = schema.project.cast({ ...old, planned, scenes: [] }, { assert: false });
+  return { ...project, scenes: old.scenes.map(upgradeScene) };
 }
 
 /** Each leads from one released format to the next, for the database and `project.json` alike. */

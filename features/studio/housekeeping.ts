@@ -26,8 +26,9 @@ export function createHousekeeping(
       files.list(paths.root),
     ]);
     if (!project) return found;
+    const versions = [project, ...(await store.listSteps(id))];
     // A clip's word timings lie beside it under the same name.
-    const needed = new Set([...storedFilesOf(project), paths.thumbnail].map(withoutExtension));
+    const needed = new Set([...versions.flatMap(storedFilesOf), paths.thumbnail].map(withoutExtension));
     const isSpare = (path: string) => {
       if (path.endsWith('.tmp')) return true;
       if (path.startsWith(`${paths.cache}/`)) return caches && job?.state !== 'paused';

@@ -4,6 +4,8 @@ import type { Store } from './store/store';
 
 export type ProjectQueue = ReturnType<typeof createProjectQueue>;
 
+export const stamped = (project: Project): Project => ({ ...project, updatedAt: new Date().toISOString() });
+
 /** Keeps work on one project in order, and knows what must stop before the project can go. */
 export function createProjectQueue(store: Store) {
   const inTurn = createTurns();
@@ -41,7 +43,7 @@ export function createProjectQueue(store: Store) {
       ),
 
     async save(project: Project): Promise<Project> {
-      const saved = { ...project, updatedAt: new Date().toISOString() };
+      const saved = stamped(project);
       await store.saveProject(saved);
       return saved;
     },

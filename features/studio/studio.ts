@@ -1,14 +1,14 @@
-import { afterEdit, checkRemixable, hookOf, isSameVideo, remix } from '@/features/editing';
-import { newProject, type Project, projectPaths, storedFilesOf, totalMs, withMovedFiles } from '@/features/project';
+import { checkRemixable, hookOf, isSameVideo, remix } from '@/features/editing';
+import { newProject, projectPaths, withMovedFiles } from '@/features/project';
 import { createResourceManager } from '@/features/resources';
 import { rewriteHook } from '@/features/script';
 import { Cancelled, digestOf, explainStorage, freshSeed, newId, stopIfCancelled } from '@/utils';
 import { createProjectQueue } from './project-queue';
 import { createExports } from './exports';
-import { narrate } from './generation/narrate';
 import { generate } from './generation/pipeline';
 import { catchUp, saveThumbnail } from './generation/preview';
 import { soundtrackFolder, soundtrackOf } from './generation/soundtrack';
+import { createHistory } from './history';
 import { createHousekeeping, SAMPLES } from './housekeeping';
 import { createModels } from './models';
 import { createPurchases } from './purchases';
@@ -31,6 +31,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
   const resources = createResourceManager(platform);
   const purchases = createPurchases(platform.billing, store);
   const queue = createProjectQueue(store);
+  const history = createHistory(store);
   const { tools, withEngine, readiness } = createModels(platform, resources, store);
   const { exportVideo, lastExport, isExporting } = createExports({
     ...platform,
@@ -57,7 +58,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
         for (const { path } of await files.list(soundtrackFolder(id))) {
           if (path !== soundtrack && !isExporting(id)) await files.remove(path);
         }
-        const shown = digestOf({ ...project, updatedAt: '', status: '', undoSnapshot: null });
+        const shown = digestOf({ ...project, updatedAt: '', status: '' });
         if (thumbnails.get(id) !== shown) await saveThumbnail(project, tools);
         thumbnails.set(id, shown);
         return { project, soundtrack };
@@ -78,17 +79,11 @@ export async function createStudio(platform: Platform): Promise<Studio> {
     reclaimableBytes: housekeeping.reclaimableBytes,
     cleanUp: housekeeping.cleanUp,
 
-    editProject: (id, edit) =>
-      withFiles(id, async (before) => {
-        const edited = await edit(before);
-        if (edited === before) return before;
-        const after = await queue.save(afterEdit(before, edited));
-        const kept = new Set(storedFilesOf(after));
-        for (const { localUri } of before.assets) {
-          if (!kept.has(localUri) && !isExporting(id)) await files.remove(localUri);
-        }
-        return after;
-      }),
+    editProject: (id, edit, gesture) =>
+      withFiles(id, async (before) => history.record(before, await edit(before), gesture)),
+    undo: (id) => withFiles(id, (now) => history.travel(now, 'undo')),
+    redo: (id) => withFiles(id, (now) => history.travel(now, 'redo')),
+    countSteps: store.countSteps,
 
     duplicateProject: (id, title) =>
       queue.withProject(id, async (source) => {
@@ -122,7 +117,11 @@ export async function createStudio(platform: Platform): Promise<Studio> {
     generate: (id, options) =>
       withFiles(
         id,
-        async (start, signal) => {
+        async (stored, signal) => {
+          if (stored.step !== null) await store.clearSteps(id);
+          // The same seed would write the same words, and fail the same way.
+          const start =
+            stored.status === 'failed' && stored.step === 'script' ? { ...stored, seed: freshSeed() } : stored;
           let kept = start;
           try {
             await generate(start, tools, { ...options, signal }, async (project) => (kept = await queue.save(project)));
@@ -147,10 +146,10 @@ export async function createStudio(platform: Platform): Promise<Studio> {
             choices.hook && hookOf(before)
               ? await withEngine(before.language, signal, (engine) => rewriteHook(before, engine, { signal }))
               : null;
-          let after: Project = remix(before, choices, freshSeed(), hook);
-          if (hook) after = await narrate(after, totalMs(before.scenes), tools, { ...options, signal });
+          const remixed = remix(before, choices, freshSeed(), hook);
+          const after = hook ? await catchUp(remixed, tools, { ...options, signal }) : remixed;
           stopIfCancelled(signal);
-          return queue.save({ ...after, status: 'ready' });
+          return history.record(before, after);
         },
         options?.signal,
       ),

@@ -15,6 +15,7 @@ import type { VoiceSynth } from '@/services/voice';
 import type { GenerationOptions } from './generation/types';
 import type { Purchases } from './purchases';
 import type { Settings } from './settings';
+import type { StepCounts } from './store/steps';
 
 /** The adapters of one platform. */
 export interface Platform extends ResourceTools {
@@ -48,8 +49,15 @@ export interface Studio {
   listProjects(): Promise<ProjectSummary[]>;
   getProject(id: string): Promise<Project | null>;
   createProject(fields: Partial<Project>): Promise<Project>;
-  /** Edits of one project run in turn, each on the last one's result. Claims are checked again after each. */
-  editProject(id: string, edit: (project: Project) => Project | Promise<Project>): Promise<Project>;
+  /**
+   * Edits of one project run in turn, each on the last one's result. Claims are checked again after each. Each is a
+   * step to undo, but those that follow closely under the name of one `gesture`, such as typing in a field, share one.
+   */
+  editProject(id: string, edit: (project: Project) => Project | Promise<Project>, gesture?: string): Promise<Project>;
+  /** Takes back the last edit or remix. With none, the project stays as it is. */
+  undo(id: string): Promise<Project>;
+  redo(id: string): Promise<Project>;
+  countSteps(id: string): Promise<StepCounts>;
   duplicateProject(id: string, title: string): Promise<Project>;
   /** Stops whatever runs on it, then removes it with its files. */
   deleteProject(id: string): Promise<void>;

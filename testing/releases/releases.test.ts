@@ -12,9 +12,10 @@ describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what
   const at = (name: string) => path.join(RELEASES, version, name);
   const held = JSON.parse(fs.readFileSync(at('held.json'), 'utf8'));
   // Whether a clip is stale is no longer stored: it shows in whether the line is spoken again.
-  const projects: Project[] = JSON.parse(
+  const stored: (Project & { undoSnapshot?: Partial<Project> | null })[] = JSON.parse(
     JSON.stringify(held.projects, (key, value) => (key === 'voiceStale' ? undefined : value)),
   );
+  const projects = stored.map(({ undoSnapshot, ...project }) => project);
 
   it('opens whole in the app, offline, and plays without being spoken again', async () => {
     const folder = scratchFolder();
@@ -30,6 +31,11 @@ describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what
       expect(await studio.getProject(project.id)).toMatchObject(project);
       if (project.step === null) expect((await studio.preview(project.id)).project).toMatchObject(project);
     }
+    await studio.cleanUp();
+    for (const { id, undoSnapshot } of stored.filter((project) => project.undoSnapshot)) {
+      await studio.undo(id);
+      expect((await studio.preview(id)).project).toMatchObject(undoSnapshot!);
+    }
     expect(platform.voice.said).toEqual([]);
   });
 
@@ -37,7 +43,7 @@ describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what
     const files = scratchFiles();
     const opened = await openFromFolder(createNodeFiles(at('saved')), files, 'opened');
     const saved = projects.find(({ id }) => id === held.savedId)!;
-    const { id, updatedAt, status, undoSnapshot, ...content } = withMovedFiles(saved, () => '');
+    const { id, updatedAt, status, ...content } = withMovedFiles(saved, () => '');
     expect(withMovedFiles(opened, () => '')).toMatchObject(content);
     expect(opened.scenes.filter((scene) => isVoiceStale(opened, scene))).toEqual([]);
     for (const file of storedFilesOf(opened)) expect(await files.size(file)).toBeGreaterThan(0);

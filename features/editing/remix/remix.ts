@@ -43,7 +43,7 @@ function distance(was: readonly Scene[], now: readonly Scene[], layoutWeight: nu
   return total;
 }
 
-/** Gives every unlocked scene a new look, and keeps one undo step. `hook` is the opening's new words. */
+/** Gives every unlocked scene a new look. `hook` is the opening's new words. */
 export function remix(project: Project, choices: RemixChoices, seed: number, hook: SceneCopy | null): Project {
   checkRemixable(project);
   const random = seededRandom(seed);
@@ -64,17 +64,6 @@ export function remix(project: Project, choices: RemixChoices, seed: number, hoo
     ...project,
     // Captions are the user's choice for the whole video, and no part of a design.
     scenes: directed.map((scene, index) => ({ ...scene, captionStyle: scenes[index]!.captionStyle })),
-    undoSnapshot: { scenes: project.scenes, claims: project.claims },
   };
   return { ...remixed, claims: reviewClaims(remixed) };
-}
-
-/** Restores the scenes with their audio and claims. What the user confirmed since then stays confirmed. */
-export function undoRemix(project: Project): Project {
-  if (!project.undoSnapshot) return project;
-  const confirmed = project.claims.filter(({ state }) => state === 'confirmed');
-  const claims = project.undoSnapshot.claims.map(
-    (claim) => confirmed.find(({ id, sentence }) => id === claim.id && sentence === claim.sentence) ?? claim,
-  );
-  return { ...project, scenes: project.undoSnapshot.scenes, claims, undoSnapshot: null };
 }

@@ -19,9 +19,8 @@ export async function readSaved(folder: Files): Promise<Project | null> {
 export async function saveToFolder(project: Project, files: Files, folder: Files): Promise<void> {
   const earlier = await readSaved(folder);
   const relative = (path: string) => path.slice(projectPaths(project.id).root.length + 1);
-  const whole = { ...project, undoSnapshot: null };
-  for (const path of storedFilesOf(whole)) await folder.write(relative(path), await files.read(path));
-  const portable = withMovedFiles(whole, relative);
+  for (const path of storedFilesOf(project)) await folder.write(relative(path), await files.read(path));
+  const portable = withMovedFiles(project, relative);
   await folder.write(INDEX, new TextEncoder().encode(serialize(portable)));
   for (const path of earlier ? storedFilesOf(earlier) : []) {
     if (!storedFilesOf(portable).includes(path)) await folder.remove(path);

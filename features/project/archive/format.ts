@@ -10,7 +10,7 @@ const IN_THE_FOLDER = /^(assets|voice)\/\w[\w.-]*$/;
 export const unreadable = (reason: string) => projectProblem('project.unreadable', { reason }, 'input');
 
 /** The project's stored paths must be relative to its folder. */
-export function serialize({ id, updatedAt, status, step, undoSnapshot, ...fields }: Project): string {
+export function serialize({ id, updatedAt, status, step, ...fields }: Project): string {
   return `${JSON.stringify({ format: FORMAT, ...fields }, null, 2)}\n`;
 }
 
@@ -19,8 +19,8 @@ export function parseSaved(json: string): Project {
     const { format, ...fields } = JSON.parse(json) ?? {};
     if (format > FORMAT) throw new Error(`its format ${format} comes from a newer version`);
     if (!Number.isInteger(format) || format < 1) throw new Error(`project.json lacks "format": ${FORMAT}`);
-    const { id, updatedAt, undoSnapshot } = newProject();
-    const whole = { ...upgraded(format, fields), id, updatedAt, undoSnapshot, status: 'ready', step: null };
+    const { id, updatedAt } = newProject();
+    const whole = { ...upgraded(format, fields), id, updatedAt, status: 'ready', step: null };
     const project = schema.project.validateSync(whole, { strict: true });
     const outside = storedFilesOf(project).find((path) => !IN_THE_FOLDER.test(path));
     if (outside !== undefined) throw new Error(`${outside} must name a file in the assets folder or the voice folder`);

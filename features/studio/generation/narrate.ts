@@ -1,12 +1,15 @@
 import { fitDurations, naturalMs, speedToFit, TOLERANCE_MS } from '@/features/plan';
 import {
+  asChosen,
   isVoiceStale,
   type Project,
   projectPaths,
+  projectProblem,
   type Scene,
   type SceneVoice,
   totalMs,
   voiceSourceOf,
+  withAutomatic,
 } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { clamp, stopIfCancelled } from '@/utils';
@@ -24,7 +27,9 @@ async function speak(
   if (!given.scenes.some((scene) => isDue(given, scene))) return given;
   // Another narrator makes every line stale, so that a video never has two.
   const voiceId = await tools.voiceFor(given);
-  const project = { ...given, voiceId };
+  const { voiceId: chosenId } = asChosen(given);
+  if (chosenId !== null && chosenId !== voiceId) throw projectProblem('project.noVoice');
+  const project = withAutomatic(given, 'voiceId', voiceId);
   const due = project.scenes.filter((scene) => isDue(project, scene));
   const spoken = new Map<Scene, SceneVoice>();
   for (const scene of due) {

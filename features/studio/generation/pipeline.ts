@@ -42,7 +42,7 @@ const STEPS: Record<GenerationStep, Step> = {
     // An idea's first words are often directions, so the first headline is the better title.
     const productName = project.productName ?? (copy[0]?.text || null);
     const title = project.title === titleFor(project) ? titleFor({ ...project, productName }) : project.title;
-    return { ...project, title, scenes: copy.map((scene) => newScene(scene)), claims: [], undoSnapshot: null };
+    return { ...project, title, scenes: copy.map((scene) => newScene(scene)), claims: [] };
   },
 
   plan: async (project) => direct(project),

@@ -7,7 +7,7 @@ const problem = problemsOf(english);
 /** The columns of database 1's projects that the list does not need. */
 const FIRST_PLAIN = `step language prompt ownScript linkUrl linkSummary productName stylePackId targetSeconds paletteId
   accentFromLogo accentOverride endTreatment revealId voiceId seed`;
-const FIRST_JSON = 'customColors pronunciations facts undoSnapshot';
+const FIRST_JSON = 'customColors pronunciations facts';
 
 const namesIn = (list: string) => list.split(/\s+/).filter(Boolean);
 
@@ -80,17 +80,25 @@ const MIGRATIONS: readonly string[] = [
     )},
     'claims', ${rowsOf('claims', pairs('id sceneId field span sentence kind state note'))}
   );
+  CREATE TABLE steps (
+    id INTEGER PRIMARY KEY, projectId TEXT NOT NULL REFERENCES projects ON DELETE CASCADE, way TEXT NOT NULL,
+    format INTEGER NOT NULL, document TEXT NOT NULL
+  );
+  CREATE INDEX stepsOfProject ON steps (projectId, way);
+  INSERT INTO steps (projectId, way, format, document)
+    SELECT id, 'undo', 1, json_patch(document, undoSnapshot) FROM projects WHERE json_type(undoSnapshot) = 'object';
   DROP TABLE assets; DROP TABLE scenes; DROP TABLE claims;
-  ${namesIn(`${FIRST_PLAIN} ${FIRST_JSON}`)
+  ${namesIn(`${FIRST_PLAIN} ${FIRST_JSON} undoSnapshot`)
     .map((name) => `ALTER TABLE projects DROP COLUMN ${name};`)
     .join(' ')}`,
 ];
 
-export async function inTransaction(database: Database, work: () => Promise<unknown>): Promise<void> {
+export async function inTransaction<Result>(database: Database, work: () => Promise<Result>): Promise<Result> {
   await database.execute('BEGIN');
   try {
-    await work();
+    const result = await work();
     await database.execute('COMMIT');
+    return result;
   } catch (error) {
     // On a full disk SQLite has rolled back already, and says so with a second error.
     await database.execute('ROLLBACK').catch(() => undefined);

@@ -19,6 +19,15 @@ export const projects = sqliteTable('projects', {
   document: json<Record<string, unknown>>().notNull(),
 });
 
+/** The undo history: two stacks for each project, of its document as it was. The highest id is the nearest step. */
+export const steps = sqliteTable('steps', {
+  id: integer().primaryKey(),
+  projectId: text().notNull(),
+  way: oneOf<'undo' | 'redo'>().notNull(),
+  format: integer().notNull(),
+  document: json<Record<string, unknown>>().notNull(),
+});
+
 /** Each project's latest export. */
 export const exportJobs = sqliteTable('exportJobs', {
   projectId: text().primaryKey(),

@@ -6,8 +6,9 @@ import type { Entitlement } from '@/services/billing';
 import type { Database } from '@/services/database';
 import { createTurns } from '@/utils';
 import { DEFAULT_SETTINGS, type Settings } from '../settings';
-import { migrate } from './migrations';
+import { inTransaction, migrate } from './migrations';
 import { entitlements, exportJobs, projects, settings, touched } from './schema';
+import { stepsIn, type Way } from './steps';
 
 export type Store = Awaited<ReturnType<typeof openStore>>;
 
@@ -33,6 +34,15 @@ export async function openStore(database: Database) {
     return { ...DEFAULT_SETTINGS, ...Object.fromEntries(rows.map(({ name, value }) => [name, JSON.parse(value)])) };
   }
 
+  const steps = stepsIn(db);
+
+  async function saveProject(project: Project) {
+    const { id, title, createdAt, updatedAt, status, aspectRatio, scenes } = project;
+    const listed = { id, title, createdAt, updatedAt, status, aspectRatio, durationMs: totalMs(scenes) };
+    const row = { ...listed, format: FORMAT, document: project };
+    await db.insert(projects).values(row).onConflictDoUpdate({ target: projects.id, set: row });
+  }
+
   return {
     listProjects: alone(async (): Promise<ProjectSummary[]> => {
       const { id, title, aspectRatio, updatedAt, status, durationMs } = projects;
@@ -48,12 +58,32 @@ export async function openStore(database: Database) {
       return { ...upgraded(row.format, row.document), status: row.status } as Project;
     }),
 
-    saveProject: alone(async (project: Project) => {
-      const { id, title, createdAt, updatedAt, status, aspectRatio, scenes } = project;
-      const listed = { id, title, createdAt, updatedAt, status, aspectRatio, durationMs: totalMs(scenes) };
-      const row = { ...listed, format: FORMAT, document: project };
-      await db.insert(projects).values(row).onConflictDoUpdate({ target: projects.id, set: row });
-    }),
+    saveProject: alone(saveProject),
+
+    /** Saves the project as a new step, which can be undone. */
+    saveStep: alone((project: Project) =>
+      inTransaction(database, async () => {
+        await steps.push(project.id, 'undo');
+        await steps.clear(project.id, 'redo');
+        await saveProject(project);
+      }),
+    ),
+
+    /** Saves what `restore` makes of the nearest step that way. Null when there is none. */
+    takeStep: alone((id: string, way: Way, restore: (step: Project) => Project) =>
+      inTransaction(database, async () => {
+        const step = await steps.pop(id, way);
+        if (!step) return null;
+        const project = restore(step);
+        await steps.push(id, way === 'undo' ? 'redo' : 'undo');
+        await saveProject(project);
+        return project;
+      }),
+    ),
+
+    countSteps: alone(steps.count),
+    listSteps: alone(steps.list),
+    clearSteps: alone((id: string) => steps.clear(id)),
 
     deleteProject: alone(async (id: string) => void (await db.delete(projects).where(eq(projects.id, id)))),
 
