@@ -10,6 +10,7 @@ import type { Files } from '@/services/files';
 import { scratchFolder } from '@/testing/scratch';
 import { IDEA, testPlatform } from '@/testing/studio';
 import { newId } from '@/utils';
+import { openStore } from './store/store';
 import { createStudio } from './studio';
 import type { Platform, Studio } from './types';
 
@@ -79,10 +80,12 @@ async function expectWholeAndTidy(folder: string) {
     expect(project.prompt).toBe(IDEA.prompt);
     expect(project.status).not.toBe('generating');
     if (project.step !== 'link' && project.step !== 'script') expect(project.scenes).toHaveLength(3);
-    for (const file of storedFilesOf(project)) expect(await platform.files.size(file), file).toBeGreaterThan(0);
+    const steps = await (await openStore(platform.database)).listSteps(id);
+    const stored = [project, ...steps].flatMap(storedFilesOf);
+    for (const file of stored) expect(await platform.files.size(file), file).toBeGreaterThan(0);
     const { thumbnail, cache, voice } = projectPaths(id);
     const render = (await studio.lastExport(id))?.outputUri ?? `${projectPaths(id).renders}/`;
-    needed.push(...storedFilesOf(project), thumbnail, cache, render, ...(project.step === 'voice' ? [voice] : []));
+    needed.push(...stored, thumbnail, cache, render, ...(project.step === 'voice' ? [voice] : []));
   }
   const found = (await Promise.all(['projects', 'cache'].map(platform.files.list))).flat().map((file) => file.path);
   expect(found.filter((file) => file.endsWith('.tmp') || !needed.some((start) => file.startsWith(start)))).toEqual([]);
