@@ -35,7 +35,13 @@ export async function completePartial(
   while (from < file.sizeBytes) {
     stopIfCancelled(signal);
     const attempt = childController(signal);
-    let stall = setTimeout(attempt.abort, patience.stallMs);
+    let isWatched = true;
+    let stall: ReturnType<typeof setTimeout> | undefined;
+    const watchForStalls = (isOn: boolean) => {
+      clearTimeout(stall);
+      if ((isWatched = isOn)) stall = setTimeout(attempt.abort, patience.stallMs);
+    };
+    watchForStalls(true);
     try {
       await downloads.extend({
         url: file.url,
@@ -43,9 +49,9 @@ export async function completePartial(
         from,
         total: file.sizeBytes,
         signal: attempt.signal,
+        watchForStalls,
         onBytes(bytes) {
-          clearTimeout(stall);
-          stall = setTimeout(attempt.abort, patience.stallMs);
+          watchForStalls(isWatched);
           onBytes(bytes);
         },
       });

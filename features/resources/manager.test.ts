@@ -12,6 +12,7 @@ import { scratchFiles, scratchFolder } from '@/testing/scratch';
 import { seededRandom } from '@/utils';
 import { createResourceManager, type ResourceTools } from './manager';
 
+vi.mock('react-native', async () => (await import('@/testing/phone/react-native')).reactNative);
 vi.mock('expo-file-system', async () => (await import('@/testing/phone-storage')).expoFileSystem);
 vi.mock('expo-crypto', async () => (await import('@/testing/phone-storage')).expoCrypto);
 vi.mock('@/modules/device-files', async () => ({ default: (await import('@/testing/phone-storage')).deviceFiles }));

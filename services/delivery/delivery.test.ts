@@ -2,40 +2,23 @@ import fs from 'node:fs';
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { beforeEach, expect, test, vi } from 'vitest';
+import { device } from '@/testing/phone-storage';
 import { scratchFolder } from '@/testing/scratch';
 import { delivery } from './index';
 
-const phone = vi.hoisted(() => ({ cache: '', picked: '', mayAddPhotos: false, photos: [] as string[] }));
+const phone = vi.hoisted(() => ({ mayAddPhotos: false, photos: [] as string[] }));
 
 vi.mock('expo-sharing', () => ({}));
 vi.mock('expo-media-library', () => ({
   requestPermissionsAsync: async (writeOnly: boolean) => ({ granted: writeOnly && phone.mayAddPhotos }),
   Asset: { create: async (uri: string) => phone.photos.push(uri) },
 }));
-vi.mock('expo-file-system', async () => {
-  const { Directory, File } = (await import('@/testing/phone-storage')).expoFileSystem;
-  const folderAt = (folder: string) => new Directory(pathToFileURL(folder).href);
-  return {
-    Paths: {
-      get cache() {
-        return folderAt(phone.cache);
-      },
-    },
-    Directory: {
-      async pickDirectoryAsync() {
-        if (!phone.picked) throw new Error('File picking was cancelled by the user');
-        return folderAt(phone.picked);
-      },
-    },
-    File: class extends File {
-      override copy(target: InstanceType<typeof File | typeof Directory>) {
-        return super.copy(target instanceof File ? target : new File(target, this.name));
-      }
-    },
-  };
-});
+vi.mock('expo-file-system', async () => (await import('@/testing/phone-storage')).expoFileSystem);
 
-beforeEach(() => void Object.assign(phone, { cache: scratchFolder(), picked: '', photos: [] }));
+beforeEach(() => {
+  Object.assign(device, { cache: scratchFolder(), pickedFolder: '' });
+  phone.photos = [];
+});
 
 function video(name: string) {
   const file = path.join(scratchFolder(), name);
@@ -44,12 +27,14 @@ function video(name: string) {
 }
 
 test('a video saved to files never replaces one, whatever the case or the form of its accents', async () => {
-  phone.picked = scratchFolder();
+  device.pickedFolder = scratchFolder();
   const earlier = ['Café.mp4'.normalize('NFD'), 'CAFÉ-2.mp4'];
-  for (const name of earlier) fs.writeFileSync(path.join(phone.picked, name), 'old');
+  for (const name of earlier) fs.writeFileSync(path.join(device.pickedFolder, name), 'old');
   expect(await delivery.toFiles(video('Café.mp4'))).toBe(true);
-  const contents = [...earlier, 'Café-3.mp4'].map((name) => fs.readFileSync(path.join(phone.picked, name), 'utf8'));
-  expect([contents, fs.readdirSync(phone.cache)]).toEqual([['old', 'old', 'new'], []]);
+  const contents = [...earlier, 'Café-3.mp4'].map((name) =>
+    fs.readFileSync(path.join(device.pickedFolder, name), 'utf8'),
+  );
+  expect([contents, fs.readdirSync(device.cache)]).toEqual([['old', 'old', 'new'], []]);
 });
 
 test('closing the folder picker saves nothing and is no error', async () => {

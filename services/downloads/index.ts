@@ -7,6 +7,8 @@ export interface Transfer {
   signal: AbortSignal;
   /** How many of the `total` bytes have come. */
   onBytes(bytes: number): void;
+  /** On at first. Off while the system has the transfer: it retries by itself, and tells a suspended app nothing. */
+  watchForStalls(isOn: boolean): void;
 }
 
 /** The server answered, but not with the file. Asking again at once will not help. */
