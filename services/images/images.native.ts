@@ -11,17 +11,19 @@ import type { Conversion, ImageFile, Images, Pixels } from './types';
 /** 96 MB as a bitmap. A larger photo is shrunk by the system's decoder and never held whole. */
 const MOST_DECODED_PIXELS = 24e6;
 
-/** Runs `work`, then releases whatever it handed to `hold`. */
-async function holding<T>(
-  work: (hold: <Held extends { release(): void } | { dispose(): void }>(held: Held) => Held) => Promise<T>,
-) {
-  const all: ({ release(): void } | { dispose(): void })[] = [];
+/** Expo's objects are released, and Skia's disposed of. */
+type Native = { release(): void; dispose?: undefined } | { dispose(): void };
+
+/** Runs `work`, then frees whatever it handed to `hold`. */
+async function holding<T>(work: (hold: <Held extends Native>(held: Held) => Held) => Promise<T>) {
+  const all: Native[] = [];
   try {
     return await work((held) => (all.push(held), held));
   } finally {
     for (const held of all.reverse()) {
-      if ('release' in held) held.release();
-      else held.dispose();
+      // On Hermes, `in` is true of any name on a host object.
+      if (typeof held.dispose === 'function') held.dispose();
+      else held.release();
     }
   }
 }

@@ -2,6 +2,7 @@ import sharp from 'sharp';
 import { createNodeFiles } from '@/services/files/files.node';
 import type { FrameEncoderModule, FrameSettings } from '@/modules/frame-encoder';
 import { swapRedAndBlue } from '@/services/painter/node/channels';
+import { hostObject } from '@/testing/phone/host-object';
 import { app, reactNative } from '@/testing/phone/react-native';
 import { readSoundtrack } from '../soundtrack';
 import { writeAac } from '../node/audio';
@@ -106,5 +107,5 @@ export function standInFrameEncoder() {
       await writeAac(disk, { sampleRate, samples: late }, m4aUri);
     },
   };
-  return { module, state, isOpen: () => video !== null };
+  return { module: hostObject(module), state, isOpen: () => video !== null };
 }

@@ -4,6 +4,7 @@ import { fileURLToPath, pathToFileURL } from 'node:url';
 import { createCanvas, Image } from '@napi-rs/canvas';
 import sharp from 'sharp';
 import { startSkia } from '@/services/painter/testing/painters';
+import { hostObject } from '@/testing/phone/host-object';
 import { scratchFolder } from '@/testing/scratch';
 
 // Stand-ins for what the phone's adapter calls. They show that its arithmetic is right, and not that its calls are.
@@ -24,7 +25,7 @@ async function imageRef(png: Buffer) {
 }
 
 export const expoImage = {
-  Image: {
+  Image: hostObject({
     clearDiskCache: async () => true,
     async loadAsync({ uri }: { uri: string }, { maxWidth, maxHeight }: { maxWidth: number; maxHeight: number }) {
       const upright = sharp(fileURLToPath(uri), { autoOrient: true });
@@ -32,12 +33,12 @@ export const expoImage = {
         await upright.resize(maxWidth, maxHeight, { fit: 'inside', withoutEnlargement: true }).png().toBuffer(),
       );
     },
-  },
+  }),
 };
 
 export const expoImageManipulator = {
   SaveFormat: { PNG: 'png', JPEG: 'jpeg' },
-  ImageManipulator: {
+  ImageManipulator: hostObject({
     manipulate({ png }: { png: Buffer }) {
       const image = sharp(png);
       return {
@@ -49,7 +50,7 @@ export const expoImageManipulator = {
         },
       };
     },
-  },
+  }),
 };
 
 /** CanvasKit has no SVG module. The Node canvas has the one that phones use. */
@@ -69,9 +70,13 @@ export async function phoneSkia() {
   const SVG = {
     MakeFromString: (svg: string) => ({ dispose, image: Object.assign(new Image(), { src: Buffer.from(svg) }) }),
   };
+  const factories = { Data: skia.Data, Image: skia.Image, Surface, SVG, FontMgr: { System: () => null } };
   return {
     AlphaType: { Unpremul: 3 },
     ColorType: { RGBA_8888: 4 },
-    Skia: { ...skia, Surface, SVG, FontMgr: { System: () => null } },
+    Skia: hostObject({
+      ...skia,
+      ...Object.fromEntries(Object.entries(factories).map(([name, factory]) => [name, hostObject(factory)])),
+    }),
   };
 }
