@@ -3,7 +3,8 @@ import { type FetchPage, MAX_PAGE_BYTES, PAGE_TIMEOUT_MS } from './index';
 
 /** Axios takes a whole body before it checks its size, so the cap is in the fetch that it is given. */
 async function fetchUpToCap(input: URL | Request | string, init?: RequestInit): Promise<Response> {
-  const { body, status, headers } = await fetch(input, init);
+  // On phones axios drops `withCredentials`, and Expo's fetch would then keep and send cookies.
+  const { body, status, headers } = await fetch(input, { ...init, credentials: 'omit' });
   const bytes = new Uint8Array(MAX_PAGE_BYTES);
   const reader = body?.getReader();
   let length = 0;
@@ -30,7 +31,6 @@ export const createPageFetcher =
       env: { fetch: fetchUpToCap },
       responseType: 'arraybuffer',
       headers: { Accept: 'text/html, text/plain' },
-      withCredentials: false,
       timeout,
       signal,
     });
