@@ -99,16 +99,15 @@ function CustomEditor({
         </View>
       </View>
       {suggestion && (
-        <View role="alert">
-          <Banner
-            tone="warning"
-            message={t('color.lowContrast', { ratio: ratioText(ratio) })}
-            action={{
-              label: t('color.useShade', { color: codeText(suggestion) }),
-              onPress: () => onChange({ ...colors, fg: suggestion }),
-            }}
-          />
-        </View>
+        <Banner
+          isAlert
+          tone="warning"
+          message={t('color.lowContrast', { ratio: ratioText(ratio) })}
+          action={{
+            label: t('color.useShade', { color: codeText(suggestion) }),
+            onPress: () => onChange({ ...colors, fg: suggestion }),
+          }}
+        />
       )}
       <Choice
         label={t('color.custom')}

@@ -60,8 +60,6 @@ export function DictationNotice({ denied, error }: Pick<Dictation, 'denied' | 'e
   const advice = t(onlineDictation ? 'dictation.connect' : 'dictation.allowOnline');
   const isOffline = error instanceof Problem && error.key === 'dictation.offline';
   return (
-    <View role="alert">
-      <Banner tone="warning" icon="mic-off-outline" message={explain(error) + (isOffline ? ` ${advice}` : '')} />
-    </View>
+    <Banner isAlert tone="warning" icon="mic-off-outline" message={explain(error) + (isOffline ? ` ${advice}` : '')} />
   );
 }

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle } from 'react-native-svg';
+import { useProgressAnnouncements } from './announce';
 import { GradientFill } from './Button';
 import { useTheme } from '@/hooks';
 
@@ -11,6 +12,7 @@ const AROUND = 2 * Math.PI * RADIUS;
 /** A disc inside a ring that closes as `value` goes from 0 to 1. */
 export function ProgressRing({ value, label, children }: { value: number; label: string; children: ReactNode }) {
   const theme = useTheme();
+  useProgressAnnouncements(value, label);
   const ring = { cx: SIZE / 2, cy: SIZE / 2, r: RADIUS, fill: 'none', strokeWidth: 5 };
   return (
     <View

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { ActivityIndicator, View } from 'react-native';
 import { useLocale, useTextScale, useTheme } from '@/hooks';
+import { Announcer, useProgressAnnouncements } from './announce';
 import { Button } from './Button';
 import { Icon, IconDisc, type IconName, type Tone, useToneTint } from './Icon';
 import { Text } from './Text';
@@ -27,14 +28,16 @@ interface BannerProps {
   message: string;
   tone?: Tone;
   icon?: IconName;
+  /** Read out when it appears. An error always is. */
+  isAlert?: boolean;
   action?: { label: string; onPress(): void };
 }
 
 /** Something to know before going on, with what to do about it. */
-export function Banner({ message, tone = 'accent', icon, action }: BannerProps) {
+export function Banner({ message, tone = 'accent', icon, isAlert = tone === 'danger', action }: BannerProps) {
   return (
     <View
-      role={tone === 'danger' ? 'alert' : undefined}
+      role={isAlert ? 'alert' : undefined}
       className="flex-row flex-wrap items-center justify-end gap-x-2 rounded-2xl px-3 py-1"
       style={{ backgroundColor: useToneTint(tone) }}
     >
@@ -44,6 +47,7 @@ export function Banner({ message, tone = 'accent', icon, action }: BannerProps) 
           {message}
         </Text>
       </View>
+      {isAlert && <Announcer text={message} isAlert />}
       {action && <Button kind="plain" style={{ paddingHorizontal: 4 }} {...action} />}
     </View>
   );
@@ -52,6 +56,7 @@ export function Banner({ message, tone = 'accent', icon, action }: BannerProps) 
 /** `value` is from 0 to 1. */
 export function ProgressBar({ value, label }: { value: number; label: string }) {
   const theme = useTheme();
+  useProgressAnnouncements(value, label);
   const percent = Math.floor(value * 100);
   return (
     <View
