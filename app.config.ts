@@ -65,8 +65,15 @@ const config: ExpoConfig = {
         dark: { image: './assets/app/splash-dark.png', backgroundColor: '#000000' },
       },
     ],
-    // llama.rn has 64-bit libraries only.
-    ['expo-build-properties', { android: { buildArchs: ['arm64-v8a', 'x86_64'] } }],
+    [
+      'expo-build-properties',
+      {
+        // llama.rn has 64-bit libraries only.
+        android: { buildArchs: ['arm64-v8a', 'x86_64'] },
+        // Built with Xcode 27, an app without the scene life cycle stops at launch.
+        ios: { enableSceneSupport: true },
+      },
+    ],
     ['expo-audio', { enableBackgroundPlayback: false }],
     ['expo-image-picker', { cameraPermission: false }],
     ['expo-media-library', { granularPermissions: [] }],

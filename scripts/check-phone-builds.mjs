@@ -19,6 +19,13 @@ const ANDROID_PERMISSIONS = [
 ];
 const IOS_PURPOSES = ['Microphone', 'PhotoLibrary', 'PhotoLibraryAdd', 'SpeechRecognition'];
 const TRACKERS = /^\s*(?:implementation|api|\w+\.dependency)\b.*(?:firebase|mlkit|analytics|crashlytics|sentry)/im;
+/** From 1.29 on, ONNX Runtime's builds send telemetry. */
+const ONNX_RUNTIME = '1.28.0';
+const PATCHED = {
+  'onnxruntime-react-native/android/build.gradle': `onnxruntime-android:${ONNX_RUNTIME}@aar`,
+  'onnxruntime-react-native/onnxruntime-react-native.podspec': `"onnxruntime-c", "${ONNX_RUNTIME}"`,
+  '@react-native-ai/apple/ios/AppleLLMImpl.swift': 'in orderedProperties',
+};
 const OUR_STRAYS = /\.(node|web|test|fake|contract)\.tsx?$|\/(testing|e2e|cli|bench|device-check)\/|DeviceCheck/;
 const LIBRARY_STRAYS =
   /node_modules\/(node-av|sharp|@napi-rs|node-llama-cpp|@wllama|@mediabunny|@lottiefiles|canvaskit-wasm|onnxruntime-(node|web)|react-native-web|vitest|fast-check)\//;
@@ -82,6 +89,14 @@ function checkIos(project) {
     assert.deepEqual(captures(text, /NS(?!LocalNetwork)(\w+)UsageDescription/g), IOS_PURPOSES);
   }
   assert.doesNotMatch(plist, /UIBackgroundModes|PRODUCT_NAME\) to/);
+  assert.match(plist, /UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate/);
+  assert.match(read(find(project, 'ios/*/AppDelegate.swift')[0]), /ExpoReactNativeFactoryProvider/);
+}
+
+function checkPatches() {
+  for (const [file, wanted] of Object.entries(PATCHED)) {
+    assert(read(path.join(ROOT, 'node_modules', file)).includes(wanted), `${file} lacks ${wanted}`);
+  }
 }
 
 function projects(project) {
@@ -92,6 +107,7 @@ function projects(project) {
   run(project, 'expo', 'prebuild', '--no-install');
   checkAndroid(project);
   checkIos(project);
+  checkPatches();
 }
 
 function bundles(output) {
