@@ -1,6 +1,7 @@
 import fs from 'node:fs';
 import { expect, it } from 'vitest';
 import { MODEL } from '@/config/resources';
+import { SECOND_MODEL } from '@/config/second-model';
 import { KOKORO_MODEL } from '@/config/voice-packs';
 import { pngOf, ring } from '@/features/brand/testing/logos';
 import { decodeSound, decodeVideo } from '@/services/encoder/testing/decode';
@@ -55,9 +56,8 @@ it('makes a narrated video with a real model and voice, and asks only for its do
   expect(JSON.parse(own.stdout)).toMatchObject({ writer: 'own-words', model: null, language: 'fr' });
 
   expect(fs.readdirSync(at('.'))).toEqual(['lina', 'logo.png', 'nimbus', 'nimbus.mp4', 'nimbus.srt', 'sheet.png']);
-  expect(requests()).toEqual(
-    new Set([KOKORO_MODEL.url, `${site.url}/`, MODEL.files[0]!.url].map((url) => `GET ${url}`)),
-  );
+  const models = [MODEL.files[0]!.url, `${SECOND_MODEL.files[0]!.url}/config.json`];
+  expect(requests()).toEqual(new Set([KOKORO_MODEL.url, `${site.url}/`, ...models].map((url) => `GET ${url}`)));
   expect(connections()).toEqual(new Set([hub, site.url]));
 });
 

@@ -1,35 +1,21 @@
-import os from 'node:os';
-import { RESOURCES } from '@/config/resources';
+import { MODEL } from '@/config/resources';
+import { SECOND_MODEL } from '@/config/second-model';
+import { VOICE_PACKS } from '@/config/voice-packs';
 import type { Language } from '@/features/language';
-import { createResourceManager, readyVoice } from '@/features/resources';
+import { isRefusal, readyVoice } from '@/features/resources';
 import { VOICES } from '@/features/voice';
-import { createFetchDownloads } from '@/services/downloads/downloads.fetch';
-import { formatBytes, Problem, stopIfCancelled } from '@/utils';
+import { Problem } from '@/utils';
 import { badInput } from './arguments';
+import { openCache } from './cache';
 import { files } from './home';
-import { aloneIn } from './lock';
-import { showProgress, tell } from './progress';
+import { tell } from './progress';
 
-export const resources = createResourceManager({
-  catalog: RESOURCES,
-  files,
-  downloads: createFetchDownloads(files),
-  memoryBytes: os.totalmem(),
-});
+export const cache = openCache({ files, first: MODEL, second: SECOND_MODEL, voices: VOICE_PACKS });
+export const { resources } = cache;
 
-export async function download(id: string, signal: AbortSignal): Promise<void> {
-  const pause = () => void resources.pause(id);
-  const stopShowing = resources.subscribe(async () => {
-    const { state, progress, sizeBytes } = (await resources.list()).find((resource) => resource.id === id)!;
-    if (state === 'downloading') showProgress(`Downloading ${id} (${formatBytes(sizeBytes)})`, progress);
-  });
-  signal.addEventListener('abort', pause);
-  await aloneIn(await files.locate('resources'), () => resources.download(id), signal).finally(() => {
-    signal.removeEventListener('abort', pause);
-    stopShowing();
-  });
-  stopIfCancelled(signal);
-}
+/** Why a download failed, without the advice that is meant for the app. */
+export const causeOf = (error: Problem): string =>
+  isRefusal(error) ? `The host of ${error.values.name} refuses it (${error.values.reason}).` : error.message;
 
 export function checkVoice(language: Language, voiceId: string | undefined): void {
   const ids = VOICES.filter((voice) => voice.language === language).map(({ id }) => id);
@@ -48,11 +34,11 @@ export async function fetchVoice(language: Language, voiceId: string | null, sig
   const packs = [...new Set((asked.length > 0 ? asked : speakers).map(({ packId }) => packId))];
   for (const [index, pack] of packs.entries()) {
     try {
-      await download(pack, signal);
+      await cache.download(pack, signal);
       break;
     } catch (error) {
       if (!(error instanceof Problem) || index === packs.length - 1) throw error;
-      tell(`${error.message} Trying ${packs[index + 1]}.`);
+      tell(`${causeOf(error)} The voice with a foreign accent takes its place (${packs[index + 1]}).`);
     }
   }
   return (await readyVoice(resources, language, [voiceId]))!;

@@ -1,5 +1,4 @@
 import path from 'node:path';
-import { MODEL } from '@/config/resources';
 import type { Project } from '@/features/project';
 import { isGguf } from '@/features/resources';
 import { arrangeOwnWords, checkLanguage, parseOwnScript, writeScript } from '@/features/script';
@@ -10,7 +9,7 @@ import { badInput } from './arguments';
 import { files } from './home';
 import { inputFile } from './paths';
 import { tell } from './progress';
-import { download, resources } from './resources';
+import { cache, causeOf, resources } from './resources';
 
 export interface Writer extends Pick<PipelineTools, 'write'> {
   kind: 'model' | 'own-words' | 'script';
@@ -19,22 +18,22 @@ export interface Writer extends Pick<PipelineTools, 'write'> {
 }
 
 const WAYS_TO_A_MODEL =
-  'To have a model write it, run again when the download works, or name a GGUF file with --model or VIDEOMAKER_MODEL ' +
-  '(in a checkout, “npm run stand-in” makes one).';
+  'To have a model write it, run again when the download works, or name a GGUF file with --model or VIDEOMAKER_MODEL.';
 
-async function findModel(given: string | undefined, signal: AbortSignal): Promise<string | null> {
+/** `id` is null for a file of the user's own. */
+async function findModel(given: string | undefined, signal: AbortSignal) {
   if (given) {
     const file = await inputFile('model', given);
     if (!(await isGguf(files, file))) throw badInput(`The model ${given} is not a GGUF file.`);
-    return file;
+    return { id: null, file };
   }
   try {
-    if (!(await resources.isReady(MODEL.id))) await download(MODEL.id, signal);
+    return await cache.fetchModel(signal);
   } catch (error) {
     if (!(error instanceof Problem)) throw error;
-    tell(`No model is installed, and none could be fetched. ${error.message}`);
+    tell(`No model is installed, and none could be fetched. ${causeOf(error)}`);
+    return null;
   }
-  return resources.locateModel();
 }
 
 function ownWordsOf(project: Project) {
@@ -54,13 +53,14 @@ export async function chooseWriter(project: Project, model: string | undefined, 
   }
 
   checkLanguage(project);
-  const file = await findModel(model, signal);
-  if (!file) {
+  const found = await findModel(model, signal);
+  if (!found) {
     if (!project.linkUrl) ownWordsOf(project);
     tell('The idea’s own sentences are arranged into scenes.');
     return { kind: 'own-words', model: null, tokens, write: async (briefed) => ownWordsOf(briefed) };
   }
 
+  const { id, file } = found;
   const engine = createNodeEngine(async () => file);
   return {
     kind: 'model',
@@ -68,7 +68,7 @@ export async function chooseWriter(project: Project, model: string | undefined, 
     tokens,
     async write(briefed, options) {
       const written = writeScript(briefed, engine, options).finally(() => engine.release());
-      const script = await resources.checkOnFailure(MODEL.id, written);
+      const script = await (id ? resources.checkOnFailure(id, written) : written);
       Object.assign(tokens, script.tokens);
       return script.scenes;
     },

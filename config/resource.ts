@@ -21,3 +21,6 @@ export interface Resource {
 
 /** Where a resource's file lies once it is installed. */
 export const resourcePath = (file: Pick<ResourceFile, 'name'>): string => `resources/${file.name}`;
+
+/** Where the server of `npm start` lists the downloads that it hands to the browser. */
+export const SERVED_CATALOG = '/downloads.json';

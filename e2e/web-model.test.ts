@@ -3,7 +3,7 @@ import path from 'node:path';
 import { build } from 'esbuild';
 import { chromium } from 'playwright-core';
 import { expect, onTestFinished, test } from 'vitest';
-import { untrainedQwen } from '@/scripts/gguf/untrained';
+import { untrainedQwen } from '@/services/gguf/testing/untrained';
 import { serveWeb } from '@/scripts/web';
 import { aiContract } from '@/services/ai/ai.contract';
 import type { Answer, Field, Prompt } from '@/services/ai';

@@ -1,49 +1,25 @@
 import { readdirSync, readFileSync } from 'node:fs';
-import { createServer } from 'node:http';
-import type { AddressInfo } from 'node:net';
 import path from 'node:path';
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, test } from 'vitest';
+import { Q4_0, Q8_0 } from '@/services/gguf/format';
+import { tinyRepository, tinyWeights } from '@/services/gguf/testing/repository';
+import { startFileServer } from '@/testing/file-server';
 import { scratchFolder } from '@/testing/scratch';
-import { Q4_0, Q8_0 } from './gguf/format';
 import { makeStandIn } from './stand-in';
 
-/** A model of one tensor, whose 32 weights are all 1. */
-function weights() {
-  const index = JSON.stringify({ 'model.norm.weight': { dtype: 'BF16', shape: [32], data_offsets: [0, 64] } });
-  const size = BigUint64Array.of(BigInt(index.length));
-  return Buffer.concat([
-    Buffer.from(size.buffer),
-    Buffer.from(index),
-    Buffer.from(new Uint16Array(32).fill(0x3f80).buffer),
-  ]);
-}
-
-async function hubWith(safetensors: Buffer | null) {
-  const files: Record<string, string | Buffer | null> = {
-    'config.json': '{"model_type": "llama"}',
-    'tokenizer.json': '{"added_tokens": [], "model": {"vocab": {"a": 0}, "merges": []}}',
-    'tokenizer_config.json': '{"chat_template": ""}',
-    'model.safetensors': safetensors,
-  };
-  const server = createServer(({ url = '' }, response) => {
-    const body = files[path.basename(url)];
-    response.writeHead(body ? 200 : 403).end(body ?? '');
-  });
-  await new Promise<void>((resolve) => server.listen(0, '127.0.0.1', resolve));
-  onTestFinished(() => void server.close());
-  return `http://127.0.0.1:${(server.address() as AddressInfo).port}`;
-}
+const hubWith = async (weights: Buffer | null) =>
+  (await startFileServer(tinyRepository('HuggingFaceTB/SmolLM2-135M-Instruct/resolve/main', weights))).url;
 
 test('a download becomes a GGUF file', async () => {
   const bytes = readFileSync(
-    await makeStandIn('135m', path.join(scratchFolder(), 'a/b.gguf'), await hubWith(weights())),
+    await makeStandIn('135m', path.join(scratchFolder(), 'a/b.gguf'), await hubWith(tinyWeights())),
   );
   expect(bytes.toString('latin1', 0, 4)).toBe('GGUF');
   expect([bytes.readFloatLE(bytes.length - 128), bytes.readFloatLE(bytes.length - 4)]).toEqual([1, 1]);
 });
 
 test.each([
-  ['cut short', weights().subarray(0, -10), /ended early/],
+  ['cut short', tinyWeights().subarray(0, -10), /ended early/],
   ['refused', null, /403/],
 ])('a download that is %s leaves no file', async (_, safetensors, message) => {
   const folder = scratchFolder();

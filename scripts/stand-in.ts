@@ -7,48 +7,28 @@ import { createWriteStream, existsSync } from 'node:fs';
 import { mkdir, rename, rm } from 'node:fs/promises';
 import path from 'node:path';
 import { pipeline } from 'node:stream/promises';
-import { convert, type Recipe } from './gguf/convert';
-import { Q4_0, Q8_0 } from './gguf/format';
+import { type Recipe, SMOL_LM_3, weightsUrl } from '@/config/second-model';
+import { convert } from '@/services/gguf/convert';
+import { downloadsFrom } from '@/services/gguf/safetensors';
 
 const smolLm2 = (size: string): Recipe => ({
   repository: `HuggingFaceTB/SmolLM2-${size}-Instruct`,
+  revision: 'main',
   shards: ['model.safetensors'],
   splitter: 'smollm',
-  encoding: Q8_0,
+  encoding: 'Q8_0',
 });
 
 /** SmolLM2 knows only English. SmolLM3 also writes French, and some Arabic. */
-const STAND_INS = {
-  '135m': smolLm2('135M'),
-  '360m': smolLm2('360M'),
-  '1.7b': smolLm2('1.7B'),
-  '3b': {
-    repository: 'HuggingFaceTB/SmolLM3-3B',
-    shards: ['model-00001-of-00002.safetensors', 'model-00002-of-00002.safetensors'],
-    splitter: 'llama-bpe',
-    templateFile: 'chat_template.jinja',
-    encoding: Q4_0,
-  },
-  granite: {
-    repository: 'ibm-granite/granite-3.3-2b-instruct',
-    shards: ['model-00001-of-00002.safetensors', 'model-00002-of-00002.safetensors'],
-    splitter: 'gpt-2',
-    encoding: Q4_0,
-  },
-} satisfies Record<string, Recipe>;
+const STAND_INS = { '135m': smolLm2('135M'), '360m': smolLm2('360M'), '1.7b': smolLm2('1.7B'), '3b': SMOL_LM_3 };
 
 export type StandIn = keyof typeof STAND_INS;
 
 /** Resolves to `file`, which is made unless it is there already. An interrupted run leaves no file of that name. */
-export async function makeStandIn(size: StandIn, file: string, hub = 'https://huggingface.co'): Promise<string> {
+export async function makeStandIn(size: StandIn, file: string, hub?: string): Promise<string> {
   if (existsSync(file)) return file;
-  const recipe: Recipe = STAND_INS[size];
-  const download = async (name: string) => {
-    const url = `${hub}/${recipe.repository}/resolve/main/${name}`;
-    const response = await fetch(url).catch(() => null);
-    if (!response?.ok) throw new Error(`Cannot download ${url}: ${response?.status ?? 'no connection'}.`);
-    return response;
-  };
+  const recipe = STAND_INS[size];
+  const download = downloadsFrom(weightsUrl(recipe, hub));
   await mkdir(path.dirname(file), { recursive: true });
   const partial = `${file}.${process.pid}.part`;
   try {
@@ -68,7 +48,7 @@ async function main([size = '', file = `.cache/models/stand-in-${size}.gguf`]: s
 
 if (path.basename(process.argv[1] ?? '') === 'stand-in.ts') {
   main(process.argv.slice(2)).catch((error: Error) => {
-    console.error(error.message);
+    console.error(`The stand-in was not made: ${error.message}`);
     process.exitCode = 1;
   });
 }

@@ -27,11 +27,18 @@ export async function listen(handler: RequestListener, port = 0): Promise<{ serv
   return { server, origin: `http://localhost:${(server.address() as { port: number }).port}` };
 }
 
-/** Serves a web build. The two headers isolate the page, without which the models run on one thread. */
-export function serveWeb(folder: string, port = 0) {
+type Middleware = (...call: [...Parameters<RequestListener>, next: () => void]) => void;
+
+/** Serves a web build to this computer alone. The two headers isolate the page, without which the models run on one thread. */
+export function serveWeb(folder: string, port = 0, before: Middleware = (_, __, next) => next()) {
   const setHeaders = (response: { setHeader(name: string, value: string): unknown }) => {
     response.setHeader('Cross-Origin-Opener-Policy', 'same-origin');
     response.setHeader('Cross-Origin-Embedder-Policy', 'require-corp');
   };
-  return listen(sirv(path.resolve(ROOT, folder), { etag: true, setHeaders }), port);
+  const build = sirv(path.resolve(ROOT, folder), { etag: true, setHeaders });
+  return listen((request, response) => {
+    // Any site can point a name of its own at this computer.
+    if (!/^(localhost|127\.0\.0\.1|\[::1\])(:\d+)?$/.test(request.headers.host ?? '')) response.writeHead(403).end();
+    else before(request, response, () => build(request, response));
+  }, port);
 }

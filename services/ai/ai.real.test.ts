@@ -1,7 +1,7 @@
 import { open, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { expect, onTestFinished, test } from 'vitest';
-import { untrainedQwen } from '@/scripts/gguf/untrained';
+import { untrainedQwen } from '@/services/gguf/testing/untrained';
 import { standInModel } from '@/testing/models';
 import { scratchFolder } from '@/testing/scratch';
 import { aiContract } from './ai.contract';

@@ -3,9 +3,14 @@ import { type Downloads, Refusal } from './index';
 
 const WRITE_BYTES = 1 << 20;
 
+/** Throws a Refusal, or a plain error where the server is only busy. */
+export function checkStatus({ ok, status }: Response): void {
+  if (status >= 500 || status === 429) throw new Error(`HTTP ${status}`);
+  if (!ok) throw new Refusal(`HTTP ${status}`);
+}
+
 function startOf(response: Response, from: number, total: number): number {
-  if (response.status >= 500 || response.status === 429) throw new Error(`HTTP ${response.status}`);
-  if (!response.ok) throw new Refusal(`HTTP ${response.status}`);
+  checkStatus(response);
   if (response.status === 206) {
     // A browser hides this header unless the server exposes it. The checksum still guards the result.
     const range = response.headers.get('content-range');

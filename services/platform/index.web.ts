@@ -7,12 +7,14 @@ import { createWebImages } from '@/services/images/images.web';
 import { createWebInference } from '@/services/inference/inference.web';
 import { fetchPage } from '@/services/pages/pages.axios';
 import { type AppPlatform, openCommonParts } from './common';
+import { servedCatalog } from './served-catalog';
 
 export async function openPlatform(): Promise<AppPlatform> {
   const files = openWebFiles();
   const bundled = createExpoBundled(async (uri) => new Uint8Array(await (await fetch(uri)).arrayBuffer()));
   return {
     ...(await openCommonParts({ files, bundled, inference: createWebInference() }, createWebEncoder)),
+    catalog: await servedCatalog(files, location.origin),
     downloads: createFetchDownloads(files),
     images: createWebImages(files),
     billing: null,

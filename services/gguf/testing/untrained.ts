@@ -1,5 +1,5 @@
 import { seededRandom } from '@/utils';
-import { F32, ggufHeader, type Metadata, paddingAfter, TOKEN_TYPE } from './format';
+import { F32, ggufHeader, type Metadata, paddingAfter, TOKEN_TYPE } from '../format';
 
 const [WIDTH, HEAD, HEADS, LAYERS] = [64, 32, 2, 4];
 const CONTROLS = ['<|im_start|>', '<|im_end|>', '<think>', '</think>'];

@@ -1,16 +1,6 @@
-import { type Encoding, F32, ggufHeader, type Metadata, paddingAfter, Q8_0, TOKEN_TYPE } from './format';
-
-export interface Recipe {
-  repository: string;
-  shards: string[];
-  /** llama.cpp's name for the rules that split text before byte-pair encoding. */
-  splitter: string;
-  /** A file of its own, for models whose tokenizer settings do not hold the chat template. */
-  templateFile?: string;
-  encoding: Encoding;
-}
-
-export type Download = (file: string) => Promise<Response>;
+import type { Recipe } from '@/config/second-model';
+import { F32, ggufHeader, type Metadata, paddingAfter, Q4_0, Q8_0, TOKEN_TYPE } from './format';
+import { type Download, listTensors, readerOf, type Tensor } from './safetensors';
 
 interface Config {
   model_type: string;
@@ -36,6 +26,7 @@ interface Tokenizer {
 }
 
 const ROWS_AT_ONCE = 1024;
+const ENCODINGS = { Q4_0, Q8_0 };
 
 const TENSOR_NAMES: Record<string, string> = {
   embed_tokens: 'token_embd',
@@ -52,10 +43,10 @@ const TENSOR_NAMES: Record<string, string> = {
 };
 
 async function metadataOf(recipe: Recipe, config: Config, download: Download): Promise<Metadata> {
-  const { model, added_tokens: added }: Tokenizer = await (await download('tokenizer.json')).json();
+  const { model, added_tokens: added }: Tokenizer = await new Response(await download('tokenizer.json')).json();
   const template: string = recipe.templateFile
-    ? await (await download(recipe.templateFile)).text()
-    : (await (await download('tokenizer_config.json')).json()).chat_template;
+    ? await new Response(await download(recipe.templateFile)).text()
+    : (await new Response(await download('tokenizer_config.json')).json()).chat_template;
   const tokens: string[] = [];
   for (const [token, id] of Object.entries(model.vocab)) tokens[id] = token;
   for (const { id, content } of added) tokens[id] = content;
@@ -93,38 +84,11 @@ async function metadataOf(recipe: Recipe, config: Config, download: Download): P
   };
 }
 
-/** A safetensors file, read once from start to end. */
-async function openShard(response: Response) {
-  const reader = response.body!.getReader();
-  let rest: Uint8Array = new Uint8Array();
-  async function take(count: number) {
-    const bytes = new Uint8Array(count);
-    for (let filled = 0; filled < count;) {
-      if (rest.length === 0) {
-        const chunk = await reader.read();
-        if (chunk.done) throw new Error(`The download of ${response.url} ended early.`);
-        rest = chunk.value;
-      }
-      const part = rest.subarray(0, count - filled);
-      bytes.set(part, filled);
-      filled += part.length;
-      rest = rest.subarray(part.length);
-    }
-    return bytes.buffer;
-  }
-  const size = Number(new BigUint64Array(await take(8))[0]);
-  const index: Record<string, { dtype: string; shape: number[]; data_offsets: [number, number] }> = JSON.parse(
-    new TextDecoder().decode(await take(size)),
-  );
-  const tensors = Object.entries(index)
-    .filter(([key]) => key !== '__metadata__')
-    .sort(([, a], [, b]) => a.data_offsets[0] - b.data_offsets[0])
-    .map(([key, { dtype, shape }]) => {
-      const [, layer, part = ''] = /^model\.(?:layers\.(\d+)\.)?(?:\w+\.)?(\w+)\.weight$/.exec(key) ?? [];
-      if (dtype !== 'BF16' || !TENSOR_NAMES[part]) throw new Error(`Cannot convert the ${dtype} tensor ${key}.`);
-      return { name: `${layer ? `blk.${layer}.` : ''}${TENSOR_NAMES[part]}.weight`, shape };
-    });
-  return { tensors, take, close: () => reader.cancel() };
+function inGguf({ key, dtype, shape, start }: Tensor, recipe: Recipe) {
+  const [, layer, part = ''] = /^model\.(?:layers\.(\d+)\.)?(?:\w+\.)?(\w+)\.weight$/.exec(key) ?? [];
+  if (dtype !== 'BF16' || !TENSOR_NAMES[part]) throw new Error(`Cannot convert the ${dtype} tensor ${key}.`);
+  const encoding = shape.length === 1 ? F32 : part === 'embed_tokens' ? Q8_0 : ENCODINGS[recipe.encoding];
+  return { name: `${layer ? `blk.${layer}.` : ''}${TENSOR_NAMES[part]}.weight`, shape, start, encoding };
 }
 
 /** A bfloat16 is the upper half of a float32. */
@@ -145,33 +109,45 @@ function interleave(head: Float32Array, width: number): Float32Array {
   return mixed;
 }
 
-/** The bytes of a GGUF file, made as the weights arrive so that no more than a few rows are ever in memory. */
-export async function* convert(recipe: Recipe, download: Download): AsyncGenerator<Uint8Array> {
-  const config: Config = await (await download('config.json')).json();
-  const encodingOf = ({ name, shape }: { name: string; shape: number[] }) =>
-    shape.length === 1 ? F32 : name.startsWith('token_embd') ? Q8_0 : recipe.encoding;
-
-  const listed = [];
+/**
+ * The bytes of a GGUF file from byte `from` on, made as the weights arrive so that no more than a few rows are ever in
+ * memory. The same weights always give the same bytes, and those that end before `from` are not downloaded.
+ */
+export async function* convert(recipe: Recipe, download: Download, from = 0): AsyncGenerator<Uint8Array> {
+  const config: Config = await new Response(await download('config.json')).json();
+  const shards = [];
   for (const file of recipe.shards) {
-    const shard = await openShard(await download(file));
-    listed.push(...shard.tensors.map((tensor) => ({ ...tensor, encoding: encodingOf(tensor) })));
-    await shard.close();
+    shards.push({ file, tensors: (await listTensors(file, download)).map((tensor) => inGguf(tensor, recipe)) });
   }
-  yield ggufHeader(await metadataOf(recipe, config, download), listed);
+  let position = 0;
+  const unwritten = (bytes: Uint8Array) => {
+    position += bytes.length;
+    return bytes.subarray(Math.max(0, bytes.length - (position - from)));
+  };
+  const listed = shards.flatMap(({ tensors }) => tensors);
+  yield unwritten(ggufHeader(await metadataOf(recipe, config, download), listed));
 
-  for (const file of recipe.shards) {
-    const shard = await openShard(await download(file));
-    for (const tensor of shard.tensors) {
-      const [rows, width] = (tensor.shape.length === 1 ? [1, ...tensor.shape] : tensor.shape) as [number, number];
-      const rotated = /attn_[qk]\./.test(tensor.name);
-      const step = rotated ? config.hidden_size / config.num_attention_heads : ROWS_AT_ONCE;
-      const encoding = encodingOf(tensor);
-      for (let row = 0; row < rows; row += step) {
-        const values = widen(new Uint16Array(await shard.take(Math.min(step, rows - row) * width * 2)));
-        yield encoding.encode(rotated ? interleave(values, width) : values);
+  for (const { file, tensors } of shards) {
+    let reader: ReturnType<typeof readerOf> | undefined;
+    try {
+      for (const { name, shape, start, encoding } of tensors) {
+        const [rows, width] = (shape.length === 1 ? [1, ...shape] : shape) as [number, number];
+        const rotated = /attn_[qk]\./.test(name);
+        const step = rotated ? config.hidden_size / config.num_attention_heads : ROWS_AT_ONCE;
+        for (let row = 0; row < rows; row += step) {
+          const count = Math.min(step, rows - row) * width;
+          if (position + encoding.bytesFor(count) <= from) {
+            position += encoding.bytesFor(count);
+            continue;
+          }
+          reader ??= readerOf(await download(file, start + row * width * 2));
+          const values = widen(new Uint16Array(await reader.take(count * 2)));
+          yield unwritten(encoding.encode(rotated ? interleave(values, width) : values));
+        }
+        yield unwritten(paddingAfter(encoding.bytesFor(rows * width)));
       }
-      yield paddingAfter(encoding.bytesFor(rows * width));
+    } finally {
+      await reader?.close();
     }
-    await shard.close();
   }
 }
