@@ -28,7 +28,7 @@ function secondsOf(terms: Terms, term: Term): number | null {
   if (kind === 'time') return value <= 1 && !unit && text.includes(':') ? value * 60 + minor! : null;
   const isLabelled = is('lengthCue', 'makeIt')(terms.before(term, either(is('filler'), isLabelMark)));
   const isOfVideo = isVideo(terms.after(term)) || isVideo(terms.before(term, is('filler')));
-  if (unit === 'metre') return value <= 2 && (isLabelled || isOfVideo) ? value * 60 : null;
+  if (unit === 'meter') return value <= 2 && (isLabelled || isOfVideo) ? value * 60 : null;
   // Broadcasters write 30" for thirty seconds. Before a noun it is inches.
   const mark = /^(?:"|''|″|’’)/.exec(terms.text.slice(term.end, term.end + 2));
   const beyond = terms.after(term, ({ glued, tag }) => glued && tag === 'break');

@@ -1,6 +1,10 @@
+export { readDetails } from './details/read';
+export { isShortened, splitClauses, splitSentences } from './details/sentences';
+export type { Clock, Day, Detail, DetailKind, DetailOf } from './details/types';
 export { type PlacedQuantity, quantitiesIn, readQuantities } from './quantities/read';
 export type { Currency, Quantity, QuantityKind } from './quantities/types';
-export { findPeriod, RANGE, sameCurrency } from './quantities/units';
+export { currencyNames, familyOf, isSmallChange, sameCurrency } from './quantities/currencies';
+export { findPeriod, RANGE, unitNames } from './quantities/units';
 export { cleanLine, cleanText } from './text/clean';
 export { isDictionaryWord, isProperName } from './text/dictionary';
 export { editDistance } from './text/distance';
@@ -8,7 +12,7 @@ export { fold, hasArabic, isIn, stemsOf, toWesternDigits, wordSet } from './text
 export { isForeign } from './text/foreign';
 export { detectLanguage, languageOf } from './text/language';
 export { phraseFinder } from './text/phrases';
-export { splitSentences } from './text/sentences';
-export { countWords, splitWords, type Token, tokenize, type Word } from './text/tokens';
+export { isFunctionWord, type WordClass, wordClassOf } from './text/function-words';
+export { countWords, type Span, splitWords, type Token, tokenize, type Word } from './text/tokens';
 export { type Language, LANGUAGES } from './languages';
 export { respellingsIn } from './text/respellings';

@@ -15,6 +15,14 @@ function groupsThousands(first: string, separator: string, group: string, langua
   return separator !== '.' || language !== 'en' || group === '000';
 }
 
+const endsInThousands = (tokens: readonly Token[], at: number) =>
+  /^(?:,\d\d)?,\d{3}(?!\d)/.test(
+    tokens
+      .slice(at, at + 4)
+      .map(({ key }) => key)
+      .join(''),
+  );
+
 /** A number in digits, with its grouping and decimals. Null when they form none, as in "2.1.3" or "0612345678". */
 export function readDigits(tokens: readonly Token[], at: number, language: Language): Numeral | null {
   const first = tokens[at]!.key;
@@ -36,9 +44,18 @@ export function readDigits(tokens: readonly Token[], at: number, language: Langu
       const separator = tokens[next]!.key;
       const repeats =
         tokens[next + 2]?.glued && SEPARATOR.test(tokens[next + 2]!.key) && digitsAt(tokens, next + 3)?.glued;
-      const groups = grouping
-        ? separator === grouping && joined.key.length === 3
-        : groupsThousands(first, repeats ? '٬' : separator, joined.key, language);
+      // India groups by hundreds above the first thousand: "2,50,000".
+      const isLakh =
+        repeats &&
+        separator === ',' &&
+        joined.key.length === 2 &&
+        whole.length <= 4 &&
+        endsInThousands(tokens, next + 2);
+      const groups =
+        isLakh ||
+        (grouping
+          ? separator === grouping && joined.key.length === 3
+          : groupsThousands(first, repeats ? '٬' : separator, joined.key, language));
       if (groups) [whole, grouping] = [whole + joined.key, separator];
       else if (separator === "'" || separator === grouping) break;
       else if (repeats) return null;
@@ -49,6 +66,29 @@ export function readDigits(tokens: readonly Token[], at: number, language: Langu
   if (whole.length > MOST_DIGITS || /^0\d\d/.test(whole)) return null;
   const value = Number(`${whole}.${decimals}`);
   return { value, inWords: false, whole, decimals, scale: 1, vague: false, weak: false, next };
+}
+
+/** ".5" and "$.99". */
+export function readBareDecimals(tokens: readonly Token[], at: number): Numeral | null {
+  const [before, point, digits] = [tokens[at - 1], tokens[at]!, digitsAt(tokens, at + 1)];
+  if (
+    point.text !== '.' ||
+    !digits?.glued ||
+    digits.key.length > 3 ||
+    (point.glued && !/^[\p{Sc}(]$/u.test(before!.key))
+  )
+    return null;
+  const decimals = digits.key;
+  return {
+    value: Number(`0.${decimals}`),
+    inWords: false,
+    whole: '0',
+    decimals,
+    scale: 1,
+    vague: false,
+    weak: false,
+    next: at + 2,
+  };
 }
 
 /** The index after a run of digit groups such as "06 00 00 00 00", "12/05/2027" or "2.1.3", and its groups. */

@@ -24,7 +24,7 @@ const CASES: [Language, string, Partial<Quantity>][] = [
   ['en', '2.1.3', { kind: 'code' }],
   ['en', '★★★★☆', { kind: 'rating', value: 4 }],
   ['fr', '1,5 million d’euros', { kind: 'money', value: 1_500_000 }],
-  ['fr', '15\u202f000 FCFA', { value: 15_000, currency: 'CFA' }],
+  ['fr', '15\u202f000 FCFA', { value: 15_000, currency: 'XOF' }],
   ['fr', '1.234,50 €', { value: 1234.5, decimals: '50' }],
   ['fr', '3,141', { value: 3.141 }],
   ['fr', '19€90', { value: 19.9, decimals: '90' }],

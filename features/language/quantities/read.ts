@@ -1,11 +1,12 @@
 import type { Language } from '../languages';
 import { hasArabic } from '../text/fold';
 import { type Token, tokenize } from '../text/tokens';
+import { findCurrency } from './currencies';
 import { endOfCode, readDigitGroups } from './digits';
 import { readAddedPart, withScale } from './number-words';
-import { type Place, type Reading, readDuration, readNumeral, readSuffix, withPeriod } from './suffix';
-import type { Currency, Quantity } from './types';
-import { findCountedNoun, findCurrency, findMark } from './units';
+import { type Place, type Reading, readDuration, readNumeral, readSuffix, withPeriod, withThousandths } from './suffix';
+import type { Quantity } from './types';
+import { findCountedNoun, findMark } from './units';
 
 /** A quantity with the indexes of its first token and of the token after it. */
 export type PlacedQuantity = Quantity & { at: number; next: number };
@@ -37,30 +38,36 @@ function readCountedNoun(place: Place): Reading | null {
     ...counted,
     value,
     kind: 'money',
-    currency: unit as Currency,
+    currency: unit,
     next: (added ?? noun).next,
   });
 }
 
 /** "$9.99", "USD 5", "%52". A currency's name never comes first, only its sign or code. */
-function readPrefixed({ tokens, at, language }: Place): Reading | null {
+function readPrefixed(place: Place): Reading | null {
+  const { tokens, at, language } = place;
   const token = tokens[at]!;
-  const currency =
-    token.type === 'sign' || /^(?:[A-Z]{1,3}|Rs|Ksh)$/.test(token.text) ? findCurrency(tokens, at) : null;
+  const isOfWord = token.key === 'a' && !tokens[at + 1]?.glued;
+  const currency = isOfWord
+    ? null
+    : token.type === 'sign' || /^(?:[A-Z]{1,3}|Rs|Ksh)$/.test(token.text)
+      ? findCurrency(tokens, at)
+      : null;
   const isPercent = token.type === 'sign' && findMark(tokens, at)?.meaning === 'percent';
   const from = currency?.next ?? at + 1;
-  const digits = (currency || isPercent) && tokens[from]?.type === 'digits' && readNumeral(tokens, from, language);
+  const digits = (currency || isPercent) && tokens[from]?.type !== 'letters' && readNumeral(tokens, from, language);
   if (!digits) return null;
   const { weak, ...numeral } = withScale(tokens, digits, language, true);
   if (!currency) return { ...numeral, kind: 'percent' };
   const code = token.key === '$' ? findCurrency(tokens, numeral.next) : null;
   const exact = code && /^[A-Z]{3}$/.test(code.meaning) ? code : null;
-  return withPeriod(tokens, {
+  const money = {
     ...numeral,
-    kind: 'money',
+    kind: 'money' as const,
     currency: (exact ?? currency).meaning,
     next: (exact ?? numeral).next,
-  });
+  };
+  return withPeriod(tokens, withThousandths(place, money));
 }
 
 /** The digits of "MP3" or "B2B". Arabic glues its prepositions to numbers, and "9x16" is two numbers. */
@@ -96,22 +103,27 @@ function readNumber(place: Place, previous: PlacedQuantity | undefined): Reading
   return { ...numeral, plus, ...(isDecade ? { kind: 'decade', next: numeral.next + 1 } : suffix) };
 }
 
+/** The quantity that starts at a token, or at the minus sign before it. */
+export function quantityAt(text: string, place: Place, previous?: PlacedQuantity): PlacedQuantity | null {
+  const { tokens, at } = place;
+  if (!tokens[at]) return null;
+  const reading = readPrefixed(place) ?? readStars(tokens, at) ?? readNumber(place, previous) ?? readCountedNoun(place);
+  if (!reading) return null;
+  const sign = tokens[at - 1];
+  const hasMinus = sign !== undefined && /^[-−–]$/.test(sign.text) && !sign.glued && tokens[at]!.glued;
+  const negative = hasMinus && !reading.inWords && reading.kind !== 'code' && previous?.next !== at - 1;
+  const first = negative ? at - 1 : at;
+  const [{ start }, { end }] = [tokens[first]!, tokens[reading.next - 1]!];
+  return { ...PLAIN, ...reading, negative, at: first, start, end, text: text.slice(start, end) };
+}
+
 /** As `readQuantities`, for a text that is already in tokens. */
 export function quantitiesIn(text: string, tokens: readonly Token[], language: Language): PlacedQuantity[] {
   const quantities: PlacedQuantity[] = [];
   let previous: PlacedQuantity | undefined;
   for (let at = 0; at < tokens.length; at = Math.max(at + 1, previous?.next ?? 0)) {
-    const place = { tokens, at, language };
-    const reading =
-      readPrefixed(place) ?? readStars(tokens, at) ?? readNumber(place, previous) ?? readCountedNoun(place);
-    if (!reading) continue;
-    const sign = tokens[at - 1];
-    const hasMinus = sign !== undefined && /^[-−–]$/.test(sign.text) && !sign.glued && tokens[at]!.glued;
-    const negative = hasMinus && !reading.inWords && reading.kind !== 'code' && previous?.next !== at - 1;
-    const first = negative ? at - 1 : at;
-    const [{ start }, { end }] = [tokens[first]!, tokens[reading.next - 1]!];
-    previous = { ...PLAIN, ...reading, negative, at: first, start, end, text: text.slice(start, end) };
-    quantities.push(previous);
+    const quantity = quantityAt(text, { tokens, at, language }, previous);
+    if (quantity) quantities.push((previous = quantity));
   }
   return quantities;
 }

@@ -1,10 +1,11 @@
 import type { Language } from '../languages';
-import { wordSet } from '../text/fold';
+import { isIn, wordSet } from '../text/fold';
 import type { Token } from '../text/tokens';
-import { readDigits } from './digits';
+import { readBareDecimals, readDigits } from './digits';
 import { readAddedPart, readNumberWords } from './number-words';
 import type { Numeral, Quantity, TimeUnit } from './types';
-import { findCurrency, findMark, findMeasure, findPeriod, findTimeUnit, SECONDS_IN } from './units';
+import { digitsOfCurrency, findCurrency, isSmallChange } from './currencies';
+import { findMark, findMeasure, findPeriod, findTimeUnit, SECONDS_IN } from './units';
 
 /** What the words after a number make of it, and the index of the token after them. */
 export type Reading = Partial<Quantity> & { next: number };
@@ -16,11 +17,15 @@ export interface Place {
 }
 
 const BEFORE_DECADE = wordSet("the their my your his her our early late mid '");
+const LENGTHS = wordSet(
+  'طول طوله طولها عرضه عرضها بعرض ارتفاع ارتفاعه ارتفاعها عمق عمقه مسافة مساحة مقاس قطر بعد يبعد',
+);
 const OF = wordSet("de d ' من ديال");
 
 export function readNumeral(tokens: readonly Token[], at: number, language: Language): Numeral | null {
   const type = tokens[at]?.type;
   if (type === 'digits') return readDigits(tokens, at, language);
+  if (type === 'sign') return readBareDecimals(tokens, at);
   return type === 'letters' ? readNumberWords(tokens, at, language) : null;
 }
 
@@ -42,7 +47,7 @@ function withCents({ tokens, language }: Place, numeral: Numeral, reading: Readi
     (cents.inWords && cents.value >= 20 && !/[sx]$/.test(tokens[cents.next]?.key ?? '')) ||
     tokens[cents.next]?.type !== 'letters' ||
     findPeriod(tokens, cents.next);
-  if (named ? named.meaning !== 'cent' : !isBare || !stands || findMark(tokens, cents.next)) return reading;
+  if (named ? !isSmallChange(named.meaning) : !isBare || !stands || findMark(tokens, cents.next)) return reading;
   const decimals = String(cents.value).padStart(2, '0');
   const value = Number(`${numeral.value}.${decimals}`);
   return { ...reading, value, decimals: numeral.inWords ? '' : decimals, next: named?.next ?? cents.next };
@@ -78,18 +83,40 @@ export function readDuration({ tokens, language }: Place, value: number, unit: T
   return { ...plain, minor: minor.value, seconds, next: named?.next ?? minor.next };
 }
 
-function readTime({ tokens, language }: Place, numeral: Numeral): Reading | null {
-  if (numeral.inWords || numeral.decimals || numeral.value > 24) return null;
+/** The half of the day. The Arabic letter for "pm" is also the one for metres. */
+function readHalf({ tokens, at }: Place, next: number, hour: number) {
+  const isEvening = tokens[next]?.key === 'م' && hour <= 12 && !/^[²2/]$/.test(tokens[next + 1]?.text ?? '');
+  if (isEvening && !tokens.slice(Math.max(0, at - 3), at).some(({ key }) => isIn(LENGTHS, key)))
+    return { meaning: 'pm' as const, next: next + 1 };
+  const mark = findMark(tokens, next);
+  return mark?.meaning === 'am' || mark?.meaning === 'pm' ? { meaning: mark.meaning, next: mark.next } : null;
+}
+
+function readTime(place: Place, numeral: Numeral): Reading | null {
+  const { tokens, language } = place;
+  const value = Math.floor(numeral.value);
+  if (numeral.inWords || value > 24) return null;
   const joint = tokens[numeral.next];
   const minutes = tokens[numeral.next + 1];
   const joined = joint?.key === 'h' || (joint?.key === ':' && joint.glued && minutes?.glued);
-  const minor = joined && /^[0-5]\d$/.test(minutes?.key ?? '') ? Number(minutes!.key) : null;
-  const next = minor === null ? numeral.next : numeral.next + 2;
-  const half = findMark(tokens, next);
-  if (half?.meaning === 'am' || half?.meaning === 'pm')
-    return { kind: 'time', unit: half.meaning, minor, next: half.next };
+  const digits = numeral.decimals || (joined ? minutes?.key : '');
+  const minor = /^[0-5]\d$/.test(digits ?? '') ? Number(digits) : null;
+  const next = minor === null || numeral.decimals ? numeral.next : numeral.next + 2;
+  const half = numeral.decimals && minor === null ? null : readHalf(place, next, value);
+  if (half) return { kind: 'time', value, decimals: '', unit: half.meaning, minor, next: half.next };
+  if (numeral.decimals) return null;
   if (minor !== null) return { kind: 'time', minor, next };
-  return joint?.key === 'h' && language === 'fr' && numeral.value < 24 ? { kind: 'time', next: next + 1 } : null;
+  return joint?.key === 'h' && language !== 'en' && value < 24 ? { kind: 'time', next: next + 1 } : null;
+}
+
+/** "2.500 د.ك" is two and a half: these currencies have a thousand parts. */
+export function withThousandths<Money extends Reading>({ tokens, language }: Place, money: Money): Money {
+  const { whole = '', decimals, scale, currency } = money;
+  if (decimals || scale !== 1 || !/^\d{4,6}$/.test(whole) || digitsOfCurrency(currency!) !== 3) return money;
+  const marks = tokens.slice(Math.max(0, money.next - 10), money.next);
+  const point = marks.find((_, index) => marks[index + 1]?.key === whole.slice(-3))?.key;
+  if (point !== '.' && !(point === ',' && (language === 'fr' || currency === 'TND'))) return money;
+  return { ...money, value: Number(whole) / 1000, whole: whole.slice(0, -3), decimals: whole.slice(-3) };
 }
 
 /** What a number counts, by what follows it. */
@@ -132,15 +159,14 @@ export function readSuffix(place: Place, numeral: Numeral): Reading | null {
     };
   }
   const isPence = token.text === 'p' && token.glued && language === 'en' && numeral.value < 100;
-  const currency = isPence ? { meaning: 'cent' as const, next: next + 1 } : findCurrency(tokens, next);
+  const currency = isPence ? { meaning: 'penny', next: next + 1 } : findCurrency(tokens, next);
   // In "a $50 voucher", the sign belongs to the digits after it.
   const opensNext =
     currency && !token.glued && tokens[currency.next]?.type === 'digits' && tokens[currency.next]!.glued;
   if (currency && !opensNext) {
-    return withPeriod(
-      tokens,
-      withCents(place, numeral, { kind: 'money', currency: currency.meaning, next: currency.next }),
-    );
+    const { weak, ...figure } = numeral;
+    const money = withThousandths(place, { ...figure, kind: 'money', currency: currency.meaning, next: currency.next });
+    return withPeriod(tokens, withCents(place, numeral, money));
   }
   if (token.key === 's' && token.glued && /^(?:1\d|20)?\d0$/.test(numeral.whole)) {
     if (numeral.whole.length === 4 || BEFORE_DECADE.has(tokens[at - 1]?.key ?? ''))
@@ -151,6 +177,6 @@ export function readSuffix(place: Place, numeral: Numeral): Reading | null {
   const unit = minutes ? { meaning: 'minute' as const, next: next + 1 } : findTimeUnit(tokens, next);
   if (unit && (token.key !== 'an' || language === 'fr'))
     return readDuration(place, numeral.value, unit.meaning, unit.next);
-  const measure = numeral.inWords || /^(?:go|mo|G)$/.test(token.text) ? null : findMeasure(tokens, next);
+  const measure = numeral.inWords || /^(?:go|mo|G|mp|MP|w|ha)$/.test(token.text) ? null : findMeasure(tokens, next);
   return measure && { kind: 'measure', unit: measure.meaning, next: measure.next };
 }

@@ -1,60 +1,11 @@
+import type cldr from '../cldr.json';
 import type { Span } from '../text/tokens';
 
 export type TimeUnit = 'second' | 'minute' | 'hour' | 'day' | 'week' | 'month' | 'year';
-export type MeasureUnit =
-  | 'kilometre'
-  | 'metre'
-  | 'centimetre'
-  | 'millimetre'
-  | 'squareMetre'
-  | 'kilogram'
-  | 'gram'
-  | 'milligram'
-  | 'litre'
-  | 'centilitre'
-  | 'millilitre'
-  | 'megabyte'
-  | 'gigabyte'
-  | 'terabyte'
-  | 'celsius'
-  | 'fahrenheit'
-  | 'degree'
-  | 'kilometrePerHour'
-  | 'milePerHour';
+export type MeasureUnit = Exclude<keyof typeof cldr.units, TimeUnit>;
 
-/** An ISO code where the writing names the country, else the currency's name. "$" and "dollars" are `dollar`. */
-export type Currency =
-  | 'dollar'
-  | 'USD'
-  | 'CAD'
-  | 'AUD'
-  | 'euro'
-  | 'pound'
-  | 'GBP'
-  | 'EGP'
-  | 'dirham'
-  | 'MAD'
-  | 'AED'
-  | 'riyal'
-  | 'SAR'
-  | 'QAR'
-  | 'dinar'
-  | 'DZD'
-  | 'TND'
-  | 'KWD'
-  | 'JOD'
-  | 'franc'
-  | 'CHF'
-  | 'CFA'
-  | 'yen'
-  | 'rupee'
-  | 'naira'
-  | 'lira'
-  | 'shekel'
-  | 'peso'
-  | 'rand'
-  | 'shilling'
-  | 'cent';
+/** An ISO code where the writing names the country, else the currency's name: "$" and "dollars" are `dollar`. */
+export type Currency = string;
 
 export type QuantityKind =
   | 'number'

@@ -1,47 +1,7 @@
+import cldr from '../cldr.json';
+import type { Language } from '../languages';
 import { phraseFinder } from '../text/phrases';
-import type { Currency, MeasureUnit, TimeUnit } from './types';
-
-export const findCurrency = phraseFinder<Currency>({
-  dollar: '$, dollar, dollars, buck, bucks, piastres, دولار, دولارا, دولارات',
-  USD: 'usd, us$, $us, us dollars, dollars us, dollars américains, دولار أمريكي, دولارا أمريكيا',
-  CAD: 'cad, ca$, c$, $ca, $ cad, canadian dollars, dollars canadiens, دولار كندي',
-  AUD: 'aud, au$, australian dollars',
-  euro: '€, eur, euro, euros, balles, يورو, أورو, يوروهات',
-  pound: 'pound, pounds, جنيه, جنيها, جنيهات, ج',
-  GBP: '£, gbp, quid, pounds sterling, livre sterling, livres sterling, جنيه إسترليني',
-  EGP: 'egp, e£, egyptian pounds, livres égyptiennes, ج.م, جنيه مصري, جنيها مصريا',
-  dirham: 'dh, dhs, dirham, dirhams, درهم, درهما, دراهم',
-  MAD: 'mad, د.م, dirhams marocains, درهم مغربي, درهما مغربيا',
-  AED: 'aed, د.إ, درهم إماراتي, درهما إماراتيا',
-  riyal: 'riyal, riyals, rial, rials, ﷼, omr, ر.ع, ريال, ريالا, ريالات',
-  SAR: 'sar, sr, ر.س, ريال سعودي, ريالا سعوديا',
-  QAR: 'qar, qr, ر.ق, ريال قطري',
-  dinar: 'dinar, dinars, bhd, iqd, lyd, د.ب, د.ع, دينار, دينارا, دنانير',
-  DZD: 'dzd, da, دج, د.ج, دينار جزائري',
-  TND: 'tnd, dt, د.ت, دينار تونسي',
-  KWD: 'kwd, kd, د.ك, دينار كويتي',
-  JOD: 'jod, jd, د.أ, دينار أردني',
-  franc: 'franc, francs, فرنك, فرنكا',
-  CHF: 'chf, francs suisses, swiss francs',
-  CFA: 'fcfa, cfa, f cfa, xof, xaf, franc cfa, francs cfa',
-  yen: '¥, jpy, yen, yens, yuan, yuans',
-  rupee: '₹, inr, rs, rupee, rupees, roupies, روبية',
-  naira: '₦, ngn, naira',
-  lira: '₺, lira, liras, lbp, ل.ل, ل.س, ليرة, ليرات',
-  shekel: '₪, shekel, shekels, شيكل, شيقل',
-  peso: '₱, peso, pesos',
-  rand: 'zar, rand',
-  shilling: 'ksh, kes, shilling, shillings',
-  cent: '¢, cent, cents, centime, centimes, cts, pence, سنت, سنتا, سنتيم, قرش, قرشا, هللة, فلس',
-});
-
-const NAMES: Partial<Record<Currency, Currency>> = {
-  ...{ USD: 'dollar', CAD: 'dollar', AUD: 'dollar', GBP: 'pound', EGP: 'pound', MAD: 'dirham', AED: 'dirham' },
-  ...{ SAR: 'riyal', QAR: 'riyal', DZD: 'dinar', TND: 'dinar', KWD: 'dinar', JOD: 'dinar', CHF: 'franc', CFA: 'franc' },
-};
-
-/** "Dirhams" may be Moroccan or Emirati, but those two are not each other. */
-export const sameCurrency = (a: Currency, b: Currency): boolean => a === b || NAMES[a] === b || NAMES[b] === a;
+import type { MeasureUnit, TimeUnit } from './types';
 
 export const findTimeUnit = phraseFinder<TimeUnit>({
   second: `s, sec, secs, second, seconds, seconde, secondes, secnds, secounds, seconts, segondes, ثانية, ثواني, ثوان, ث,
@@ -59,27 +19,32 @@ export const SECONDS_IN: Record<TimeUnit, number> = {
   ...{ week: 604_800, month: 2_592_000, year: 31_536_000 },
 };
 
-export const findMeasure = phraseFinder<MeasureUnit>({
-  kilometre: 'km, كم, كلم',
-  metre: 'm',
-  centimetre: 'cm, سم',
-  millimetre: 'mm, ملم',
-  squareMetre: 'm², m2, م²',
-  kilogram: 'kg, كغ, كجم, كلغ',
-  gram: 'g, غ, جم',
-  milligram: 'mg',
-  litre: 'l',
-  centilitre: 'cl',
-  millilitre: 'ml, مل',
-  megabyte: 'mb, mo',
-  gigabyte: 'gb, go',
-  terabyte: 'tb',
-  celsius: '°c',
-  fahrenheit: '°f',
-  degree: '°',
-  kilometrePerHour: 'km/h, kph',
-  milePerHour: 'mph',
-});
+/** Spellings that CLDR lacks. */
+const EVERYDAY_MEASURES: Partial<Record<MeasureUnit, string>> = {
+  ...{ kilometer: 'kms, كلم', meter: 'مترا, م', millimeter: 'ملم', 'square-foot': 'sqft, sq. ft, ft², sq feet' },
+  ...{ 'square-meter': 'sqm, sq m, م2, مترا مربعا', kilogram: 'kgs, kilo, kilos, كغ, كجم, كلغ, كيلو', pound: 'lbs' },
+  ...{ gram: 'gr, غ, جم, جرام', milliliter: 'مل', gigabyte: 'جيجا', degree: '°', 'kilometer-per-hour': 'kph, kmh' },
+  ...{ teaspoon: 'càc, c. à café', tablespoon: 'càs, c. à soupe', kilocalorie: 'cal, calories, سعرة' },
+};
+/** Spellings that after a number more often mean something else: "3 in 1", "2 livres", "5 to 7", "3 ch". */
+const DOUBTFUL = /^(?:in|to|c|t|v|pi|po|ac|ch|ms|livres?|once|pounds?|pieds?|degrees?|degrés?|درجة|درجات)$/i;
+
+export const findMeasure = phraseFinder(
+  Object.fromEntries(
+    Object.entries(cldr.units)
+      .filter(([unit]) => !(unit in SECONDS_IN))
+      .map(([unit, { en, fr, ar }]) => [
+        unit,
+        [...en, ...en.map((name) => name.replace(/ter/, 'tre')), ...fr, ...ar, EVERYDAY_MEASURES[unit as MeasureUnit]]
+          .filter((name) => name && !DOUBTFUL.test(name))
+          .join(),
+      ]),
+  ) as Record<MeasureUnit, string>,
+);
+
+/** A unit's singular, its plural and its sign. */
+export const unitNames = (unit: MeasureUnit | TimeUnit, language: Language) =>
+  cldr.units[unit][language] as [singular: string, plural: string, sign: string];
 
 export const findMark = phraseFinder({
   percent: `%, ٪, percent, per cent, pct, pour cent, pourcent, pourcents, pour 100, بالمئة, بالمائة, بالمية, في المئة,
@@ -87,8 +52,8 @@ export const findMark = phraseFinder({
   star: '★, ⭐, ☆, 🌟, star, stars, étoile, étoiles, نجوم, نجمة, نجمات',
   outOf: '/, out of, sur, من, من أصل, على',
   ordinal: 'st, nd, rd, th, er, ers, re, ère, ères, e, es, ème, èmes, ième, nde',
-  am: 'am, a.m',
-  pm: 'pm, p.m',
+  am: 'am, a.m, ص, صباحا, الصبح, الصباح, فجرا, du matin, in the morning',
+  pm: `pm, p.m, مساء, المساء, ظهرا, الظهر, عصرا, العصر, ليلا, بالليل, الليل, du soir, in the evening, in the afternoon`,
 });
 
 const per = (english: string, french: string, arabic: string, more: string) =>

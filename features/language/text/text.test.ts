@@ -5,7 +5,7 @@ import { isDictionaryWord } from './dictionary';
 import { fold, stemsOf } from './fold';
 import { isForeign } from './foreign';
 import { detectLanguage } from './language';
-import { splitSentences } from './sentences';
+import { splitSentences } from '../details/sentences';
 import { splitWords, tokenize } from './tokens';
 import { buildWordFilter, filterHas } from './word-filter';
 

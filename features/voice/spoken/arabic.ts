@@ -53,12 +53,6 @@ const MONTH_NAMES =
 
 const dayOf = (day: number) => (day <= 10 ? `${ORDINALS[day - 1]} مِنْ` : alone(day));
 
-const DOLLAR = 'دُولَار|دُولَارَات';
-const POUND = 'جُنَيْه|جُنَيْهَات';
-const DIRHAM = 'دِرْهَم|دَرَاهِم';
-const RIYAL = 'رِيَال|رِيَالَات';
-const DINAR = 'دِينَار|دَنَانِير';
-const FRANC = 'فِرَنْك|فِرَنْكَات';
 const DEGREE = 'دَرَجَة|دَرَجَات';
 const MINUTE = 'دَقِيقَة|دَقَائِق';
 
@@ -66,6 +60,7 @@ const whole = (value: number, noun: Noun, around: Around) =>
   counted(value, noun, (after) => cardinal(value, { before: around.before, after }), around);
 
 export const ARABIC: Wording = {
+  language: 'ar',
   cardinal,
   decimals: (digits) => `فَاصِلَةْ ${/^[1-9]\d?$/.test(digits) ? alone(Number(digits)) : digitByDigit(digits, alone)}`,
   counted,
@@ -92,18 +87,12 @@ export const ARABIC: Wording = {
     '24/7': 'عَلَى مَدَارِ السَّاعَةِ',
   },
   nouns: {
-    ...{ dollar: DOLLAR, USD: DOLLAR, CAD: DOLLAR, AUD: DOLLAR, euro: 'يُورُو', pound: POUND, GBP: POUND, EGP: POUND },
-    ...{ dirham: DIRHAM, MAD: DIRHAM, AED: DIRHAM, riyal: RIYAL, SAR: RIYAL, QAR: RIYAL, dinar: DINAR, DZD: DINAR },
-    ...{ TND: DINAR, KWD: DINAR, JOD: DINAR, franc: FRANC, CHF: FRANC, CFA: FRANC, yen: 'يِنْ', naira: 'نَايْرَا' },
-    ...{ rupee: 'رُوبِيَّة|رُوبِيَّات', lira: 'لِيرَة|لِيرَات', shekel: 'شِيكِلْ', peso: 'بِيزُو', rand: 'رَانْدْ' },
-    ...{ shilling: 'شِلِنْ', cent: 'سِنْت|سِنْتَات', star: 'نَجْمَة|نُجُوم', second: 'ثَانِيَة|ثَوَان', minute: MINUTE },
-    ...{ hour: 'سَاعَة|سَاعَات', day: 'يَوْم|أَيَّام', week: 'أُسْبُوع|أَسَابِيع', month: 'شَهْر|أَشْهُر' },
-    ...{ year: 'سَنَة|سَنَوَات', kilometre: 'كِيلُومِتْر|كِيلُومِتْرَات', metre: 'مِتْر|أَمْتَار' },
-    ...{ centimetre: 'سَنْتِيمِتْر|سَنْتِيمِتْرَات', millimetre: 'مِلِّيمِتْر|مِلِّيمِتْرَات', squareMetre: 'مِتْرْ مُرَبَّعْ' },
-    ...{ kilogram: 'كِيلُوغْرَام|كِيلُوغْرَامَات', gram: 'غْرَام|غْرَامَات', milligram: 'مِلِّيغْرَامْ' },
-    ...{ litre: 'لِتْر|لِتْرَات', centilitre: 'سَنْتِيلِتْرْ', millilitre: 'مِلِّيلِتْرْ', megabyte: 'مِيغَابَايْتْ' },
-    ...{ gigabyte: 'غِيغَابَايْتْ', terabyte: 'تِيرَابَايْتْ', degree: DEGREE, celsius: DEGREE, fahrenheit: DEGREE },
-    ...{ kilometrePerHour: 'كِيلُومِتْرْ فِي السَّاعَةِ', milePerHour: 'مِيلْ فِي السَّاعَةِ' },
+    ...{ dollar: 'دُولَار|دُولَارَات', euro: 'يُورُو', pound: 'جُنَيْه|جُنَيْهَات', dirham: 'دِرْهَم|دَرَاهِم', riyal: 'رِيَال|رِيَالَات' },
+    ...{ dinar: 'دِينَار|دَنَانِير', franc: 'فِرَنْك|فِرَنْكَات', rupee: 'رُوبِيَّة|رُوبِيَّات', lira: 'لِيرَة|لِيرَات' },
+    ...{ cent: 'سِنْت|سِنْتَات', star: 'نَجْمَة|نُجُوم', second: 'ثَانِيَة|ثَوَان', minute: MINUTE, hour: 'سَاعَة|سَاعَات' },
+    ...{ day: 'يَوْم|أَيَّام', week: 'أُسْبُوع|أَسَابِيع', month: 'شَهْر|أَشْهُر', year: 'سَنَة|سَنَوَات', meter: 'مِتْر|أَمْتَار' },
+    ...{ kilometer: 'كِيلُومِتْر|كِيلُومِتْرَات', centimeter: 'سَنْتِيمِتْر|سَنْتِيمِتْرَات', kilogram: 'كِيلُوغْرَام|كِيلُوغْرَامَات' },
+    ...{ gram: 'غْرَام|غْرَامَات', liter: 'لِتْر|لِتْرَات', degree: DEGREE, celsius: DEGREE },
   },
   signs: {
     ...{ percent: 'بِالْمِئَةِ', minus: 'نَاقِصْ', plus: 'زَائِدْ', and: 'وَ', at: 'آتْ', equals: 'يُسَاوِي' },

@@ -19,12 +19,14 @@ function year(value: number): string {
 }
 
 export const ENGLISH: Wording = {
+  language: 'en',
   cardinal,
   decimals: (digits) => `point ${digitByDigit(digits, cardinal)}`,
   counted: (value, noun, say, { before, after }) =>
     `${say('')} ${formOf(noun, value !== 1 && !(DETERMINER.test(before) && !/^(?:of|a|per|)$/.test(after)))}`,
   price(whole, cents, noun) {
-    if (whole === 0) return `${cardinal(cents)} ${formOf(noun === 'pound' ? 'penny|pence' : 'cent', cents !== 1)}`;
+    if (whole === 0)
+      return `${cardinal(cents)} ${formOf(noun.startsWith('pound') ? 'penny|pence' : 'cent', cents !== 1)}`;
     const amount = `${cardinal(whole)} ${formOf(noun, whole !== 1)}`;
     return cents < 10 ? `${amount} and ${cardinal(cents)}` : `${amount} ${cardinal(cents)}`;
   },
@@ -51,20 +53,7 @@ export const ENGLISH: Wording = {
     ...{ '1/2': 'one half', '1/3': 'one third', '2/3': 'two thirds', '1/4': 'one quarter', '3/4': 'three quarters' },
     ...{ '24/7': 'twenty-four seven', '50/50': 'fifty fifty' },
   },
-  nouns: {
-    ...{ dollar: 'dollar', USD: 'US dollar', CAD: 'Canadian dollar', AUD: 'Australian dollar', euro: 'euro' },
-    ...{ pound: 'pound', GBP: 'pound', EGP: 'Egyptian pound', dirham: 'dirham', MAD: 'dirham', AED: 'dirham' },
-    ...{ riyal: 'riyal', SAR: 'riyal', QAR: 'riyal', dinar: 'dinar', DZD: 'dinar', TND: 'dinar', KWD: 'dinar' },
-    ...{ JOD: 'dinar', franc: 'franc', CHF: 'Swiss franc', CFA: 'CFA franc', yen: 'yen|yen', rupee: 'rupee' },
-    ...{ naira: 'naira|naira', lira: 'lira|lira', shekel: 'shekel', peso: 'peso', rand: 'rand|rand' },
-    ...{ shilling: 'shilling', cent: 'cent', star: 'star', second: 'second', minute: 'minute', hour: 'hour' },
-    ...{ day: 'day', week: 'week', month: 'month', year: 'year', kilometre: 'kilometer', metre: 'meter' },
-    ...{ centimetre: 'centimeter', millimetre: 'millimeter', squareMetre: 'square meter', kilogram: 'kilogram' },
-    ...{ gram: 'gram', milligram: 'milligram', litre: 'liter', centilitre: 'centiliter', millilitre: 'milliliter' },
-    ...{ megabyte: 'megabyte', gigabyte: 'gigabyte', terabyte: 'terabyte', degree: 'degree' },
-    ...{ celsius: 'degree Celsius|degrees Celsius', fahrenheit: 'degree Fahrenheit|degrees Fahrenheit' },
-    ...{ kilometrePerHour: 'kilometer per hour|kilometers per hour', milePerHour: 'mile per hour|miles per hour' },
-  },
+  nouns: { star: 'star' },
   signs: {
     ...{ percent: 'percent', minus: 'minus', plus: 'plus', and: 'and', at: 'at', equals: 'equals', about: 'about' },
     ...{ number: 'number', hashtag: 'hashtag', to: 'to', per: 'per', outOf: 'out of', times: 'times', by: 'by' },

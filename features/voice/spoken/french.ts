@@ -25,6 +25,7 @@ function group(digits: string): string {
 const dayOf = (day: number) => (day === 1 ? 'premier' : alone(day));
 
 export const FRENCH: Wording = {
+  language: 'fr',
   cardinal,
   decimals: (digits) => `virgule ${group(digits)}`,
   counted(value, noun, say) {
@@ -64,18 +65,11 @@ export const FRENCH: Wording = {
     '24/7': 'vingt-quatre heures sur vingt-quatre',
   },
   nouns: {
-    ...{ dollar: 'dollar', USD: 'dollar', CAD: 'dollar', AUD: 'dollar', euro: 'euro', pound: 'livre', GBP: 'livre' },
-    ...{ EGP: 'livre', dirham: 'dirham', MAD: 'dirham', AED: 'dirham', riyal: 'riyal', SAR: 'riyal', QAR: 'riyal' },
-    ...{ dinar: 'dinar', DZD: 'dinar', TND: 'dinar', KWD: 'dinar', JOD: 'dinar', franc: 'franc', yen: 'yen' },
-    ...{ CHF: 'franc suisse|francs suisses', CFA: 'franc CFA|francs CFA', rupee: 'roupie', naira: 'naira' },
-    ...{ lira: 'livre', shekel: 'shekel', peso: 'peso', rand: 'rand', shilling: 'shilling', cent: 'centime' },
-    ...{ star: 'étoile', second: 'seconde', minute: 'minute', hour: 'heure', day: 'jour', week: 'semaine' },
-    ...{ month: 'mois|mois', year: 'an', kilometre: 'kilomètre', metre: 'mètre', centimetre: 'centimètre' },
-    ...{ millimetre: 'millimètre', squareMetre: 'mètre carré|mètres carrés', kilogram: 'kilo', gram: 'gramme' },
-    ...{ milligram: 'milligramme', litre: 'litre', centilitre: 'centilitre', millilitre: 'millilitre' },
-    ...{ megabyte: 'méga-octet', gigabyte: 'giga', terabyte: 'téra-octet', degree: 'degré', celsius: 'degré' },
-    ...{ fahrenheit: 'degré Fahrenheit|degrés Fahrenheit', kilometrePerHour: 'kilomètre heure|kilomètres heure' },
-    milePerHour: 'mile par heure|miles par heure',
+    star: 'étoile',
+    kilogram: 'kilo',
+    gigabyte: 'giga',
+    celsius: 'degré',
+    'kilometer-per-hour': 'kilomètre heure|kilomètres heure',
   },
   signs: {
     ...{ percent: 'pour cent', minus: 'moins', plus: 'plusse', and: 'et', at: 'arobase', equals: 'égale' },

@@ -1,4 +1,6 @@
 import {
+  currencyNames,
+  familyOf,
   hasArabic,
   type Language,
   type Quantity,
@@ -6,9 +8,10 @@ import {
   type Token,
   tokenize,
   toWesternDigits,
+  unitNames,
 } from '@/features/language';
 import { ALONE, formOf } from './tables';
-import type { Around, Wording } from './types';
+import type { Around, Noun, Wording } from './types';
 
 const LARGEST = 1e15;
 const SHORT_WORDS = /^(?:days?|ans?|out|sur|of|de|d|per|yen|من)$/;
@@ -55,6 +58,17 @@ function sayCode(text: string, wording: Wording): string {
   return groups.map((group) => sayDigits(group, wording)).join(` ${joint} `);
 }
 
+function nounOf(
+  { currency, unit }: Pick<Quantity, 'currency' | 'unit'>,
+  { nouns, language }: Wording,
+): Noun | undefined {
+  if (currency) return nouns[familyOf(currency)] ?? currencyNames(currency, language).join('|');
+  if (unit === null || unit === 'am' || unit === 'pm') return undefined;
+  if (unit === 'star') return nouns.star;
+  // The pound that is weighed is not the one that is paid.
+  return (unit === 'pound' ? undefined : nouns[unit]) ?? unitNames(unit, language).slice(0, 2).join('|');
+}
+
 function sayWithUnit(quantity: Quantity, wording: Wording, around: Around): string {
   const { kind, value, unit, minor, outOf, currency, decimals } = quantity;
   const say = (after: string) => figure(quantity, wording, { ...around, after });
@@ -63,12 +77,11 @@ function sayWithUnit(quantity: Quantity, wording: Wording, around: Around): stri
   if (outOf !== null && outOf < LARGEST) {
     const limit = `${wording.signs.outOf} ${wording.cardinal(Math.round(outOf), { ...ALONE, before: wording.signs.outOf })}`;
     return (
-      wording.fractions[`${value}/${outOf}`] ?? `${say('')} ${limit} ${unit ? formOf(wording.nouns.star, true) : ''}`
+      wording.fractions[`${value}/${outOf}`] ?? `${say('')} ${limit} ${unit ? formOf(wording.nouns.star!, true) : ''}`
     );
   }
-  const name = currency ?? unit;
-  if (name === null || name === 'am' || name === 'pm') return say(around.after);
-  const noun = wording.nouns[name];
+  const noun = nounOf(quantity, wording);
+  if (!noun) return say(around.after);
   if (currency && quantity.scale === 1 && /^\d\d?$/.test(decimals)) {
     const [whole, cents] = [Number(quantity.whole), Number(decimals.padEnd(2, '0'))];
     return cents

@@ -1,4 +1,4 @@
-import type { Currency, Quantity } from '@/features/language';
+import type { Language, Quantity } from '@/features/language';
 
 /** The punctuation after a word, as the models know it. */
 export type Pause = '' | ',' | ':' | '.' | '!' | '?';
@@ -18,8 +18,6 @@ export interface Around {
   earlier?: string;
 }
 
-export type Unit = Exclude<Quantity['unit'], 'am' | 'pm' | null>;
-
 /** A noun's singular and plural, as `singular|plural`. */
 export type Noun = string;
 
@@ -28,6 +26,7 @@ export type LinkName = 'to' | 'per' | 'outOf' | 'times' | 'by' | 'dot' | 'slash'
 
 /** How one language says what is not written in words. */
 export interface Wording {
+  language: Language;
   cardinal(value: number, around: Around): string;
   /** What follows the whole part: "point two five". */
   decimals(digits: string): string;
@@ -48,7 +47,8 @@ export interface Wording {
   /** Million, billion and trillion, after a figure with decimals. */
   scales: readonly Noun[];
   fractions: Readonly<Record<string, string>>;
-  nouns: Readonly<Record<Currency | Unit, Noun>>;
+  /** Units and families of currencies, where people do not say CLDR's name or it needs vowel marks. */
+  nouns: Readonly<Record<string, Noun | undefined>>;
   signs: Readonly<Record<SignName | LinkName, string>>;
   /** By their exact spelling, or in lower case for any. A dot that is part of the key must be written. */
   abbreviations: ReadonlyMap<string, string>;

@@ -1,0 +1,245 @@
+import cldr from '../cldr.json';
+import { hasArabic, isIn, wordSet } from '../text/fold';
+import { phraseFinder } from '../text/phrases';
+import { findDate } from './dates';
+import { findOnline } from './online';
+import type { Finder, Scan } from './scan';
+
+/** English puts the kind of street last. Those that are also ordinary words need a capital or a house number. */
+const STREETS = wordSet('st street ave avenue rd road blvd boulevard ln hwy highway pkwy parkway crescent');
+const DOUBTFUL_STREETS = wordSet(
+  'dr drive lane way place pl court ct square sq terrace close row circle plaza broadway parade walk quay',
+);
+const FRENCH_STREETS = wordSet('rue avenue av ave bd bld blvd boulevard impasse quai faubourg esplanade rond');
+const DOUBTFUL_FRENCH_STREETS = wordSet(
+  'place chemin allée allées route cours passage square montée zone za zi zac résidence',
+);
+const ARABIC_STREETS = wordSet('شارع زنقة نهج جادة ميدان دوار كورنيش');
+const ARABIC_AREAS = wordSet(
+  'حي طريق ساحة منطقة مدينة مول مجمع فندق قاعة مسرح حديقة مركز برج عمارة مبنى سوق نادي جامعة مسجد جامع',
+);
+const UNITS = wordSet('apt apartment suite ste unit flat floor # bât bâtiment appt étage');
+const VENUES =
+  wordSet(`hall halls park centre center theatre theater church library school college hotel market mall club arena
+  stadium gallery museum gardens garden square beach pier inn pub arms campus pavilion field plaza station rooms room
+  halles halle salle parc théâtre église médiathèque bibliothèque école lycée collège hôtel marché stade galerie musée jardin
+  château mairie gymnase espace palais domaine plage port maison`);
+const LOCATIVES = wordSet('at in @ à au aux dans sur en في داخل');
+const LABELS = wordSet('📍 address location venue where adresse lieu où العنوان عنواننا الموقع موقعنا المكان');
+const PARTICLES = /^(?:de|du|des|d|la|le|les|l|of|the|on|upon|sur|en|el|al|ben|ibn|'|-)$/;
+const NOT_PLACES =
+  wordSet(`english french arabic spanish anglais français arabe instagram insta facebook tiktok youtube whatsapp
+  snapchat linkedin google ios android iphone app play dm mp stock store christmas noël pâques easter ramadan halloween i`);
+const findArabicCity = phraseFinder({
+  city: `${cldr.arabicCities}, جدة, مكة, المدينة المنورة, الدمام, الخبر, الطائف, أبها, أبوظبي, أبو ظبي, الشارقة, عجمان, الدوحة, المنامة,
+    الإسكندرية, الجيزة, المعادي, الزمالك, التجمع الخامس, المنصورة, الرباط, مراكش, طنجة, فاس, أكادير, كازا, وهران, صفاقس, سوسة, إربد,
+    رام الله, حلب, البصرة, أربيل, صنعاء, السالمية`,
+});
+
+const startsOther = (scan: Scan, at: number) => findDate(scan, at) !== null || findOnline(scan, at) !== null;
+const hasDot = (scan: Scan, at: number) => scan.key(at + 1) === '.' && scan.isGlued(at + 1) && scan.key(at).length <= 4;
+
+/** The index after a name in capitals, with the small words inside it: "Halles du Port", "Saint-Jean-de-Luz". */
+function endOfName(scan: Scan, at: number): number {
+  let end = at;
+  for (let next = at; next < at + 12; next++) {
+    const isName = scan.isCapitalized(next) && (scan.isNoun(next) || scan.isCapitalized(next + 1));
+    if (isName && !NOT_PLACES.has(scan.key(next)) && !startsOther(scan, next)) {
+      if (/^(?:st|ste|mt)$/.test(scan.key(next)) && next === at && hasDot(scan, next)) next++;
+      else end = next + 1;
+    } else if (scan.key(next) === 's' && scan.key(next - 1) === "'") end = next + 1;
+    else if (
+      !PARTICLES.test(scan.key(next)) ||
+      (scan.key(next) === '-' && !scan.isGlued(next)) ||
+      (scan.key(next) === 'on' && !scan.isGlued(next))
+    )
+      break;
+  }
+  return end;
+}
+
+/** The index after a few words in any case, up to a sign, a small word or another detail. */
+function endOfWords(scan: Scan, at: number, most: number): number {
+  let end = at;
+  for (let next = at, count = 0; count < most && next < at + 10; next++) {
+    if (PARTICLES.test(scan.key(next)) && (end === at || scan.isGlued(next) || /^d[eu]?s?$/.test(scan.key(next))))
+      continue;
+    const isArabicLink = next > at && /^(?:و?لل|بال|وال|واتس|رقم|يوم|الساعه|ابتداء)/.test(scan.key(next));
+    if (!scan.isNoun(next) || isArabicLink || startsOther(scan, next)) break;
+    [end, count] = [next + 1, count + 1];
+  }
+  return end;
+}
+
+function endOfHouseNumber(scan: Scan, at: number): number {
+  if (!/^[1-9]\d{0,4}$/.test(scan.key(at)) || /money|percent|time|duration/.test(scan.quantity(at)?.kind ?? ''))
+    return at;
+  if (scan.key(at + 1) === '-' && scan.isGlued(at + 1) && scan.isDigits(at + 2)) return at + 3;
+  return (
+    at +
+    1 +
+    Number(/^(?:bis|ter)$/.test(scan.key(at + 1)) || (scan.isGlued(at + 1) && /^[a-d]$/.test(scan.key(at + 1))))
+  );
+}
+
+function endOfEnglishStreet(scan: Scan, at: number, hasNumber: boolean): number {
+  let end = at;
+  for (let next = at, words = 0; words < 5; words++) {
+    const key = scan.key(next);
+    const isStreet =
+      STREETS.has(key) || (DOUBTFUL_STREETS.has(key) && (scan.isCapitalized(next) || (hasNumber && key.length === 2)));
+    // In "Ask Dr. Lee", a name follows the title.
+    const isTitle =
+      /^(?:dr|st)$/.test(key) &&
+      !hasNumber &&
+      scan.isCapitalized(next + 1 + Number(hasDot(scan, next))) &&
+      !scan.follows(ON, at);
+    if ((words > 0 || (hasNumber && key === 'broadway')) && isStreet && !isTitle) {
+      end = next + 1;
+      if (!STREETS.has(scan.key(end))) break;
+    }
+    const isOrdinal = scan.quantity(next)?.kind === 'ordinal';
+    if (!isOrdinal && !(scan.isNoun(next) && (hasNumber || scan.isCapitalized(next) || scan.follows(ON, at)))) break;
+    next += isOrdinal || (hasDot(scan, next) && key.length <= 2) ? 2 : scan.key(next + 1) === "'" ? 3 : 1;
+  }
+  return end > at && /^(?:[NS][EW]?|[EW])$/.test(scan.written(end)) && !scan.isGlued(end + 1) ? end + 1 : end;
+}
+const ON = wordSet('on at');
+
+/** "Rue des Lilas", "شارع التحلية": the kind of street, then its name. */
+function endOfLeadingStreet(scan: Scan, at: number, hasNumber: boolean): number {
+  const key = scan.key(at);
+  if (hasArabic(key)) {
+    const isArea =
+      isIn(ARABIC_AREAS, key) &&
+      !/^ال/.test(key) &&
+      (/^ب?حي$/.test(key) || isLocated(scan, at)) &&
+      scan.key(at - 1) !== 'عن';
+    if (!isArea && (!isIn(ARABIC_STREETS, key) || key.includes('ال'))) return at;
+    const end = scan.isDigits(at + 1)
+      ? at + 2 + Number(scan.quantity(at + 1)?.kind === 'number' && findDate(scan, at + 1) !== null)
+      : endOfArabicName(scan, at + 1);
+    return end > at + 1 ? end : at;
+  }
+  const isSure = FRENCH_STREETS.has(key);
+  if (scan.language === 'en' ? key !== 'rue' : !isSure && !DOUBTFUL_FRENCH_STREETS.has(key)) return at;
+  const from = at + 1 + Number(hasDot(scan, at));
+  // "Rue du 8 Mai".
+  if (isSure && scan.key(from) === 'du' && scan.isDigits(from + 1)) return findDate(scan, from + 1)?.next ?? at;
+  const named = endOfName(scan, from);
+  const isPlain =
+    (isSure && (hasNumber || !/^(?:la|une|en|de|')$/.test(scan.key(at - 1)))) ||
+    (hasNumber && /^(?:place|chemin|allee|route)$/.test(key));
+  const end = named > from ? named : isPlain ? endOfWords(scan, from, 2) : from;
+  return end > from && (isSure || hasNumber || !/^(?:cours|passage|zone)$/.test(key)) ? end : at;
+}
+
+/** Arabic has no capitals: a name is one word, and those after it that carry the article or follow a title. */
+function endOfArabicName(scan: Scan, at: number): number {
+  const most = endOfWords(scan, at, 4);
+  let end = Math.min(at + 1, most);
+  const leadsOn = /^(?:الملك|الامير|الشيخ|الامام|الملكه|عبد|بن|ابن|ابو|ابي|محمد|مولاي|سيدي|صلاح|جمال|عباس|مصطفي|سيتي)$/;
+  while (
+    end < most &&
+    !findArabicCity(scan.tokens, end) &&
+    (leadsOn.test(scan.key(end - 1)) || /^(?:ال|بن$)/.test(scan.key(end)))
+  )
+    end++;
+  return end;
+}
+
+const isLocated = (scan: Scan, at: number) =>
+  scan.follows(LOCATIVES, at) || /^[بف]/.test(scan.key(at)) || isLabelled(scan, at) || scan.comesAfter(/place/, at, 1);
+const isLabelled = (scan: Scan, at: number) =>
+  scan.key(at - 1) === '📍' || (scan.key(at - 1) === ':' && scan.follows(LABELS, at - 1));
+
+/** The index after the flat, postcode and town that may follow a street. */
+function endOfAddress(scan: Scan, street: number): number {
+  let end = street;
+  for (let count = 0; count < 5; count++) {
+    let at = end + Number(hasDot(scan, end - 1) && (scan.key(end + 1) === ',' || UNITS.has(scan.key(end + 1))));
+    const isJoined = /^(?:[,،-]|a|in|في)$/.test(scan.key(at));
+    if (isJoined) at++;
+    const postcode = /^(?:[A-Z]{1,2}\d[A-Z\d]? ?\d[A-Z]{2}|[A-Z]\d[A-Z] ?\d[A-Z]\d|\d{5}(?:-\d{4})?)(?![\w€$])/.exec(
+      scan.written(at, at + 7),
+    );
+    let next = at;
+    if (UNITS.has(scan.key(at))) {
+      const number = at + 1 + Number(/^[.#]$/.test(scan.key(at + 1)));
+      if (scan.isDigits(number) || (scan.key(number).length === 1 && scan.isWord(number)))
+        next = scan.endOfRun(number, /^[a-z\d]+$/);
+    } else if (
+      postcode &&
+      !/money|code/.test(scan.isDigits(at) && !postcode[0].startsWith('0') ? (scan.quantity(at)?.kind ?? '') : '') &&
+      !scan.isDigits(at + 1 + (scan.isDigits(at) ? 0 : 99))
+    ) {
+      while (scan.written(at, next).length < postcode[0].length) next++;
+      if (scan.language === 'fr') next = Math.max(endOfName(scan, next), endOfWords(scan, next, 1));
+    } else if (hasArabic(scan.key(at))) {
+      next =
+        findArabicCity(scan.tokens, at)?.next ??
+        (/^ب?حي$/.test(scan.key(at)) || isJoined ? endOfLeadingStreet(scan, at, false) : at);
+    } else if (isJoined || /^[A-Z]{2}$/.test(scan.written(at))) {
+      next = endOfName(scan, at);
+      // A town ends its clause, unlike the first word of "…, Call us".
+      const isLast = !scan.isWord(next) || scan.isCapitalized(next) || !/^[,،-]$/.test(scan.key(at - 1));
+      if (
+        !isLast ||
+        scan.key(next) === ':' ||
+        (scan.isDigits(next) && scan.key(next).length !== 5) ||
+        /^[($€£+]$/.test(scan.key(next))
+      )
+        next = at;
+      else if (next > at + 1 && scan.isDigits(next) && scan.isGlued(next)) next--;
+    }
+    if (next === at) break;
+    end = next;
+  }
+  return end;
+}
+
+/** An address, a venue or a town. */
+export const findPlace: Finder = (scan, at) => {
+  if (scan.tokens[at]!.type === 'sign' || (scan.isGlued(at) && scan.isWord(at - 1) && !hasArabic(scan.key(at - 1))))
+    return null;
+  const number = endOfHouseNumber(scan, at);
+  const hasNumber = number > at;
+  const from = number + Number(hasNumber && scan.key(number) === ',');
+  const leading = endOfLeadingStreet(scan, from, hasNumber);
+  const isOpening =
+    !hasNumber &&
+    !scan.isWord(at - 1) &&
+    !isLabelled(scan, at) &&
+    !STREETS.has(scan.key(at + 1)) &&
+    !DOUBTFUL_STREETS.has(scan.key(at + 1));
+  const street =
+    leading > from
+      ? leading
+      : scan.language === 'fr' || isOpening
+        ? number
+        : endOfEnglishStreet(scan, number, hasNumber);
+  if (street > from) return { kind: 'place', isAddress: true, next: endOfAddress(scan, street) };
+  if (hasNumber) return null;
+
+  const isLabel = isLabelled(scan, at);
+  const lead = at - Number(/^(?:the|la)$/.test(scan.key(at - 1))) - 2 * Number(scan.key(at - 1) === "'");
+  if (!isLabel && !scan.follows(LOCATIVES, lead) && !/^[بف]/.test(scan.key(at))) return null;
+  const city = findArabicCity(scan.tokens, at)?.next;
+  const named =
+    city ??
+    (VENUES.has(scan.key(at)) && endOfName(scan, at + 1) > at + 1
+      ? endOfName(scan, at + 1)
+      : scan.isCapitalized(at)
+        ? endOfName(scan, at)
+        : at);
+  const end = named === at && isLabel ? endOfWords(scan, at, 4) : named;
+  if (end === at || (end === at + 1 && scan.key(at).length < 3)) return null;
+  const isVenue = scan.tokens.slice(at, end).some(({ key }) => VENUES.has(key));
+  const isSure = isLabel || (isVenue && end > at + 1);
+  return {
+    kind: 'place',
+    isAddress: false,
+    isDoubtful: !isSure,
+    next: isSure && !/^\d/.test(scan.key(end + 1)) ? endOfAddress(scan, end) : end,
+  };
+};

@@ -1,0 +1,35 @@
+import type { Language } from '../languages';
+import { findAmount } from './amounts';
+import { findDate } from './dates';
+import { findFormula } from './formulas';
+import { findCode, findOnline } from './online';
+import { findPhone } from './phones';
+import { findPlace } from './places';
+import { type Finder, type Found, Scan } from './scan';
+import { findTime } from './times';
+import type { Detail } from './types';
+
+/** Where two could start at one token, the first wins. */
+const FINDERS: Finder[] = [findOnline, findCode, findFormula, findDate, findPhone, findPlace, findTime, findAmount];
+const PRACTICAL = /^(?:price|time|phone|link|email|handle|code)$/;
+
+/**
+ * The details of a text, in order and without overlap: all that a viewer would have to note down or check.
+ * The region settles dates such as "2/8", and the country of a local phone number.
+ */
+export function readDetails(text: string, language: Language, region: string | null = null): Detail[] {
+  const scan = new Scan(text, language, region);
+  const found: (Found & { at: number })[] = [];
+  for (let at = 0; at < scan.tokens.length;) {
+    let detail: Found | null = null;
+    for (const find of FINDERS) if ((detail = find(scan, at))) break;
+    if (detail) found.push((scan.previous = { ...detail, at: Math.max(detail.at ?? at, scan.previous?.next ?? 0) }));
+    // The rest of "2,400" or "2.1.3" starts nothing.
+    at = detail?.next ?? (scan.isDigits(at) ? scan.endOfRun(at, /^[\d.,٫٬]+$/) : at + 1);
+  }
+  const isPractical = found.some((one) => PRACTICAL.test(one.kind) || (one.kind === 'percent' && one.isDiscount));
+  return found.flatMap(({ at, next, isDoubtful, ...meaning }) => {
+    const [{ start }, { end }] = [scan.tokens[at]!, scan.tokens[next - 1]!];
+    return isDoubtful && !isPractical ? [] : [{ ...meaning, text: text.slice(start, end), start, end }];
+  });
+}
