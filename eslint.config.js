@@ -17,6 +17,12 @@ const noPlatform = {
   message: 'A feature is handed what it needs: no React, React Native or adapter.',
 };
 
+const noCallingUp = {
+  regex: '^@/features/(?!drawing$)',
+  allowTypeImports: true,
+  message: 'An adapter is handed its work. Of the features it uses only types, and the drawing that it paints.',
+};
+
 /** Each feature may import only those before it, so no cycle can form among them. */
 const FEATURES = [
   'language',
@@ -78,7 +84,9 @@ module.exports = defineConfig([
     ignores: TEST_CODE,
     rules: forbid(noCycle(feature), noTestCode, noScreens, noNode, noPlatform),
   })),
-  { files: ['services/**'], ignores: TEST_CODE, rules: forbid(frontDoors, noTestCode, noScreens) },
+  { files: ['services/**'], ignores: TEST_CODE, rules: forbid(frontDoors, noTestCode, noScreens, noCallingUp) },
+  // Where the adapters and the features are put together.
+  { files: ['services/platform/**'], rules: forbid(frontDoors, noTestCode, noScreens) },
   { files: ['{app,components,hooks,context}/**'], ignores: TEST_CODE, rules: forbid(frontDoors, noTestCode, noNode) },
   {
     files: ['{app,components,hooks}/**'],

@@ -7,7 +7,7 @@ const IDEA = 'A promo for Nimbus Notes';
 it('refuses bad input with status 2 and its cause, before it downloads or writes anything', async () => {
   const { run, at, requests } = await openCommand();
   fs.writeFileSync(at('notes.txt'), 'Not an image, and not a model.');
-  fs.writeFileSync(at('wide.txt'), Buffer.from('\ufeffHello there.', 'utf16le'));
+  fs.writeFileSync(at('latin.txt'), Buffer.from('Bienvenue au café.', 'latin1'));
   fs.cpSync('testing/releases/1.0.0/saved', at('earlier'), { recursive: true });
   const refusals: [string[], RegExp][] = [
     [['paint'], /no verb “paint”/],
@@ -22,7 +22,7 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
     [['make', IDEA, '-o', 'newdir/'], /newdir\/ is a folder/],
     [['make', IDEA, '--save', 'earlier'], /already holds a project.*--replace/],
     [['make', IDEA, '--region', 'France'], /--region is a country code/],
-    [['make', '--script', 'wide.txt'], /not UTF-8/],
+    [['make', '--script', 'latin.txt'], /not UTF-8/],
     [['say', 'Hello.', '-o', 'notes.txt'], /\.wav/],
     [['render', '.'], /no project\.json/],
   ];
@@ -36,7 +36,7 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
     });
     expect(stderr).not.toMatch(/\n\s+at /);
   }
-  expect(fs.readdirSync(at('.'))).toEqual(['earlier', 'notes.txt', 'wide.txt']);
+  expect(fs.readdirSync(at('.'))).toEqual(['earlier', 'latin.txt', 'notes.txt']);
   expect(requests()).toEqual(new Set());
 });
 

@@ -3,10 +3,10 @@ import path from 'node:path';
 import { CODECS, type ExportFormat, FRAME_RATES, RESOLUTIONS, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
 import { type Project, projectPaths } from '@/features/project';
 import { checkExportable, soundtrackOf } from '@/features/studio';
-import { createNodeEncoder } from '@/services/encoder/encoder.node';
 import { replaceFile } from '@/services/files/files.node';
 import { newId, stopIfCancelled } from '@/utils';
 import { badInput, choice, OUTPUT, TEXT } from './arguments';
+import { createNodeExporter } from './exporter';
 import { files } from './home';
 import { outputFile, outputPath } from './paths';
 import { showProgress, tell } from './progress';
@@ -43,14 +43,14 @@ export async function writeVideo(
 ): Promise<void> {
   if (output || subtitles) checkExportable(project);
   if (output) {
-    const encoder = createNodeEncoder({ files });
+    const exporter = createNodeExporter(files);
     const soundtrack = await soundtrackOf(project, files);
     const render = `${projectPaths(project.id).renders}/${newId()}.mp4`;
     stopIfCancelled(signal);
-    signal.addEventListener('abort', encoder.cancel);
+    signal.addEventListener('abort', exporter.cancel);
     try {
       const onProgress = (fraction: number) => showProgress('Exporting', fraction);
-      await encoder.start({ project, format, soundtrack, output: render, fresh, onProgress });
+      await exporter.start({ project, format, soundtrack, output: render, fresh, onProgress });
       await replaceFile(output, async (temporary) => fs.copyFile(await files.locate(render), temporary));
     } finally {
       await files.remove(render);

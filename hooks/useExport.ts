@@ -14,11 +14,11 @@ const FORMATS: ExportFormat[] = RESOLUTIONS.flatMap((resolution) =>
 
 /** What this device can encode in that shape. */
 export function useSupportedFormats(aspectRatio: AspectRatio) {
-  const { encoder } = usePlatform();
+  const { exporter } = usePlatform();
   return useQuery({
     queryKey: ['formats', aspectRatio],
     async queryFn() {
-      const supported = await Promise.all(FORMATS.map((format) => encoder.supports(format, aspectRatio)));
+      const supported = await Promise.all(FORMATS.map((format) => exporter.supports(format, aspectRatio)));
       return FORMATS.filter((_, index) => supported[index]);
     },
   });
@@ -26,7 +26,7 @@ export function useSupportedFormats(aspectRatio: AspectRatio) {
 
 export function useExport(id: string) {
   const studio = useStudio();
-  const { encoder } = usePlatform();
+  const { exporter } = usePlatform();
   const client = useQueryClient();
   const name = `export ${id}`;
   // An edit or a clean-up ends a finished export, so it is read again each time the screen opens.
@@ -34,8 +34,8 @@ export function useExport(id: string) {
   return {
     job: useJob<ExportJob>(name),
     last,
-    pause: () => encoder.pause(),
-    resume: () => encoder.resume(),
+    pause: () => exporter.pause(),
+    resume: () => exporter.resume(),
     start: (format: ExportFormat) =>
       void runJob<ExportJob>(client, name, async (signal, report) => {
         await studio.exportVideo(id, format, report, signal).finally(() => refreshProject(client, id));

@@ -64,5 +64,5 @@ export async function bundle(entryPoints, folder) {
 }
 
 if (fs.realpathSync(process.argv[1]) === import.meta.filename) {
-  await bundle({ videomaker: 'cli/main.ts', 'film-worker': 'services/encoder/node/film-worker.ts' }, 'dist/command');
+  await bundle({ videomaker: 'cli/main.ts', 'film-worker': 'cli/film-worker.ts' }, 'dist/command');
 }

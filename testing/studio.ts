@@ -3,13 +3,13 @@ import path from 'node:path';
 import { type Resource } from '@/config/resource';
 import { MODEL } from '@/config/resources';
 import { VOICE_PACKS } from '@/config/voice-packs';
+import { createFakeExporter } from '@/features/export/exporter.fake';
 import type { Project } from '@/features/project';
 import { createStudio, type Platform, type Studio } from '@/features/studio';
 import { createFakeEngine } from '@/services/ai/ai.fake';
 import { createFakeBilling } from '@/services/billing/billing.fake';
 import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
 import { openNodeDatabase } from '@/services/database/database.node';
-import { createFakeEncoder } from '@/services/encoder/encoder.fake';
 import type { Files } from '@/services/files';
 import { createNodeFiles } from '@/services/files/files.node';
 import { createNodeImages } from '@/services/images/images.node';
@@ -46,7 +46,7 @@ export function testPlatform(folder: string, wrapFiles = (files: Files) => files
       },
     },
     painter: createNodePainter({ files, bundled }),
-    encoder: createFakeEncoder(files),
+    exporter: createFakeExporter(files),
     images: createNodeImages(files),
     voice: createFakeVoice(files),
     billing: createFakeBilling(),

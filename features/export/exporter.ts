@@ -1,10 +1,11 @@
-import type { EncodeJob, Encoder } from '@/services/encoder';
+import { openFilm } from '@/features/motion';
+import type { Encoder } from '@/services/encoder';
 import type { Files } from '@/services/files';
-import { Cancelled, type ForegroundWatch, jobControl, Problem } from '@/utils';
-import type { EncoderBackend } from './backend';
+import { Cancelled, jobControl, Problem } from '@/utils';
 import { describeFormat, videoSettings } from './formats';
 import { exportProblem } from './problem';
 import { exportRun } from './run';
+import type { EncodeJob, Exporter } from './types';
 
 function explained(error: unknown): Error {
   if (error instanceof Problem || error instanceof Cancelled) return error;
@@ -12,29 +13,32 @@ function explained(error: unknown): Error {
   return Object.assign(exportProblem('export.failed', { cause }), { cause: error });
 }
 
-/** The Encoder of every platform: cached segments, then one join. It runs one job at a time. */
-export function createExporter(files: Files, backend: EncoderBackend, watchForeground?: ForegroundWatch): Encoder {
+/** The way to an MP4 on every platform: cached segments, then one join. It runs one job at a time. */
+export function createExporter(files: Files, encoder: Encoder, filmOf = openFilm): Exporter {
   let running: ReturnType<typeof jobControl> | null = null;
 
   async function perform(job: EncodeJob, control: NonNullable<typeof running>) {
     const settings = videoSettings(job.format, job.project.aspectRatio);
-    if (!(await backend.supports(settings))) {
+    if (!(await encoder.supports(settings))) {
       throw exportProblem('export.unsupported', { format: describeFormat(job.format) }, 'input');
     }
-    const session = await backend.openVideo(job.project, settings);
+    const session = await encoder.openVideo(
+      { open: (painter) => filmOf(job.project, painter), recipe: job.project },
+      settings,
+    );
     try {
-      await control.run(exportRun(files, backend, session, job));
+      await control.run(exportRun(files, encoder, session, job));
     } finally {
       await session.close();
     }
   }
 
   return {
-    supports: (format, aspectRatio) => backend.supports(videoSettings(format, aspectRatio)),
+    supports: (format, aspectRatio) => encoder.supports(videoSettings(format, aspectRatio)),
     async start(job) {
       if (running) throw exportProblem('export.busy');
       const control = (running = jobControl(job.onPause));
-      const stopWatching = watchForeground?.((inForeground) => control.setPaused('background', !inForeground));
+      const stopWatching = encoder.watchForeground?.((inForeground) => control.setPaused('background', !inForeground));
       try {
         await perform(job, control);
       } catch (error) {

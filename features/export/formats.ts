@@ -1,4 +1,5 @@
 import type { AspectRatio } from '@/features/project';
+import { AUDIO_BIT_RATE, type VideoSettings } from '@/services/encoder';
 import type { ExportFormat } from './types';
 
 const SHORT_SIDES = { '720p': 720, '1080p': 1080, '2k': 1440, '4k': 2160 };
@@ -7,15 +8,6 @@ const SHAPES = { '9:16': [1, 16 / 9], '16:9': [16 / 9, 1], '1:1': [1, 1], '4:5':
 /** H.264 at 1920x1080 and 30 fps. Larger and faster pictures need fewer bits for each pixel. */
 const FULL_HD_BIT_RATE = 8_000_000;
 const FULL_HD_PIXELS = 1920 * 1080;
-/** Plenty for one voice, and within what Apple's encoder takes for mono at 24 kHz. */
-export const AUDIO_BIT_RATE = 64_000;
-
-/** What a platform's video encoder is asked for. */
-export interface VideoSettings extends Pick<ExportFormat, 'codec' | 'fps'> {
-  width: number;
-  height: number;
-  bitRate: number;
-}
 
 export function frameSize(resolution: ExportFormat['resolution'], aspect: AspectRatio) {
   const [across, down] = SHAPES[aspect];

@@ -5,11 +5,9 @@ import {
   type InputAudioTrack,
   type Output,
 } from 'mediabunny';
+import { AAC_PACKET_SAMPLES, readMedia, trackCodec, type VideoSettings, writeMp4 } from '@/services/encoder';
 import type { Files } from '@/services/files';
 import { breathe, stopIfCancelled, sum } from '@/utils';
-import { AAC_PACKET_SAMPLES } from './backend';
-import type { VideoSettings } from './formats';
-import { readMedia, trackCodec, writeMp4 } from './mp4';
 
 const SLICE_MS = 40;
 

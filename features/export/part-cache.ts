@@ -1,8 +1,8 @@
 import { EncodedPacketSink, type Input } from 'mediabunny';
 import { projectPaths } from '@/features/project';
+import { readMedia } from '@/services/encoder';
 import type { Files } from '@/services/files';
 import { digestOf } from '@/utils';
-import { readMedia } from './mp4';
 
 /** What a decoder must be told before it can play a part, or null when the file is absent, cut short or damaged. */
 async function setupOf(input: Input, packetCount?: number): Promise<string | null> {

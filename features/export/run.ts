@@ -1,12 +1,12 @@
-import type { EncodeJob } from '@/services/encoder';
+import { type Encoder, frameTimeMs, type VideoSession } from '@/services/encoder';
 import type { Files } from '@/services/files';
 import { digestOf, formatBytes, isDiskFull, newId, stopIfCancelled, sum } from '@/utils';
-import { type EncoderBackend, frameTimeMs, type VideoSession } from './backend';
 import { estimateBytes, videoSettings } from './formats';
 import { joinParts } from './join';
 import { partCache } from './part-cache';
 import { exportProblem } from './problem';
 import { planSegments, type Segment, segmentOf } from './segments';
+import type { EncodeJob } from './types';
 
 /** Encoders overshoot their bit rate a little, and a system needs room of its own. */
 const STORAGE_MARGIN = 1.1;
@@ -21,14 +21,14 @@ async function both(first: Promise<void>, second: Promise<void>) {
 }
 
 /** One job. The function that it returns does whatever is not yet done, so a pause only has to interrupt it. */
-export function exportRun(files: Files, backend: EncoderBackend, session: VideoSession, job: EncodeJob) {
+export function exportRun(files: Files, encoder: Encoder, session: VideoSession, job: EncodeJob) {
   const { project, format } = job;
   const { film } = session;
   const settings = videoSettings(format, project.aspectRatio);
   const cache = partCache(files, project.id);
-  const placed = (segment: Segment) => ({ ...segment, path: cache.pathOf(segment.content, [backend.id, settings]) });
+  const placed = (segment: Segment) => ({ ...segment, path: cache.pathOf(segment.content, [encoder.id, settings]) });
   const sound = digestOf(job.soundtrack.split('/').pop());
-  const audio = { path: cache.pathOf(sound, backend.id), priming: backend.audioPriming };
+  const audio = { path: cache.pathOf(sound, encoder.id), priming: encoder.audioPriming };
   let segments = planSegments(film, settings.fps).map(placed);
   const frames = sum(segments.map((segment) => segment.frameCount));
   const madeNow = new Set<string>();
@@ -72,7 +72,7 @@ export function exportRun(files: Files, backend: EncoderBackend, session: VideoS
   async function encodeSound() {
     if (await isEncoded(audio.path)) return;
     const draft = draftOf(audio.path);
-    await backend.encodeAudio(job.soundtrack, draft.path);
+    await encoder.encodeAudio(job.soundtrack, draft.path);
     await draft.keep();
   }
 
@@ -109,7 +109,7 @@ export function exportRun(files: Files, backend: EncoderBackend, session: VideoS
 
   return async (signal: AbortSignal): Promise<void> => {
     try {
-      if (!backend.sharesCache) await cache.removeDrafts();
+      if (!encoder.sharesCache) await cache.removeDrafts();
       await cache.keepOnly([sound, ...segments.map((segment) => segment.content)]);
       await encodeMissing(signal);
       if (!(await segmentsAgree())) {

@@ -8,14 +8,14 @@ import { needsPurchase, type Purchases } from './purchases';
 import type { Store } from './store/store';
 import type { Platform, Studio } from './types';
 
-interface Tools extends Pick<Platform, 'files' | 'encoder'>, Pick<Studio, 'preview'> {
+interface Tools extends Pick<Platform, 'files' | 'exporter'>, Pick<Studio, 'preview'> {
   store: Store;
   queue: ProjectQueue;
   purchases: Purchases;
 }
 
 /** The only way from a project to an MP4, so the checks here hold for every screen. */
-export function createExports({ files, encoder, store, queue, purchases, preview }: Tools) {
+export function createExports({ files, exporter, store, queue, purchases, preview }: Tools) {
   let running: { job: ExportJob; done: Promise<ExportJob> } | null = null;
 
   async function encode(job: ExportJob, change: (fields: Partial<ExportJob>) => void, signal: AbortSignal) {
@@ -32,9 +32,9 @@ export function createExports({ files, encoder, store, queue, purchases, preview
 
     try {
       stopIfCancelled(signal);
-      signal.addEventListener('abort', () => encoder.cancel());
+      signal.addEventListener('abort', () => exporter.cancel());
       change({ state: 'rendering' });
-      await encoder.start({
+      await exporter.start({
         project,
         format: { resolution, fps, codec },
         soundtrack,

@@ -122,7 +122,7 @@ it('exports no open claim, and 4K only after the purchase', async () => {
   await expect(studio.exportVideo(id, { ...HD, resolution: '4k' })).rejects.toMatchObject({
     key: 'project.needsPurchase',
   });
-  expect(platform.encoder.jobs).toEqual([]);
+  expect(platform.exporter.jobs).toEqual([]);
   await studio.purchases.buy();
   expect((await studio.exportVideo(id, { ...HD, resolution: '4k' })).state).toBe('done');
 });
@@ -148,7 +148,7 @@ it('does the work of a double tap once', async () => {
   const [first, second] = await Promise.all([studio.generate(id), studio.generate(id)]);
   expect(second).toEqual(first);
   await Promise.all([studio.exportVideo(id, HD), studio.exportVideo(id, HD)]);
-  expect(platform.encoder.jobs).toHaveLength(1);
+  expect(platform.exporter.jobs).toHaveLength(1);
   await Promise.all([studio.deleteProject(id), studio.deleteProject(id)]);
   expect(await studio.listProjects()).toEqual([]);
 });

@@ -1,5 +1,5 @@
 import type { RemixChoices } from '@/features/editing';
-import type { ExportFormat, ExportJob } from '@/features/export';
+import type { Exporter, ExportFormat, ExportJob } from '@/features/export';
 import type { Language } from '@/features/language';
 import type { Project, ProjectSummary } from '@/features/project';
 import type { ResourceManager, ResourceTools } from '@/features/resources';
@@ -7,7 +7,6 @@ import type { AiEngine, ModelLocator } from '@/services/ai';
 import type { Billing } from '@/services/billing';
 import type { Bundled } from '@/services/bundled';
 import type { Database } from '@/services/database';
-import type { Encoder } from '@/services/encoder';
 import type { Images } from '@/services/images';
 import type { FetchPage } from '@/services/pages';
 import type { Painter } from '@/services/painter';
@@ -22,7 +21,7 @@ export interface Platform extends ResourceTools {
   bundled: Bundled;
   database: Database;
   painter: Painter;
-  encoder: Encoder;
+  exporter: Exporter;
   images: Images;
   voice: VoiceSynth;
   /** Null where nothing is sold. */
@@ -70,7 +69,7 @@ export interface Studio {
   /** A stored path to the voice saying `text`. */
   sampleVoice(text: string, language: Language, voiceId: string): Promise<string>;
 
-  /** Pause and resume it on the platform's encoder. `signal` cancels it, also while stale lines are being spoken. */
+  /** Pause and resume it on the platform's exporter. `signal` cancels it, also while stale lines are being spoken. */
   exportVideo(
     id: string,
     format: ExportFormat,

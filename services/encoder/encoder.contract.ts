@@ -1,15 +1,15 @@
 import { EncodedPacketSink } from 'mediabunny';
-import { type ExportFormat, readMedia } from '@/features/export';
+import type { EncodeJob, Exporter, ExportFormat } from '@/features/export';
 import { direct } from '@/features/plan';
 import { newProject, newScene, projectPaths } from '@/features/project';
 import type { Files } from '@/services/files';
 import { Cancelled } from '@/utils';
 import { type Contract, verify, verifyEqual } from '@/utils/verify';
-import type { EncodeJob, Encoder } from './index';
+import { readMedia } from './index';
 import { toneWav } from './testing/tone';
 
 export interface EncoderSubject {
-  encoder: Encoder;
+  exporter: Exporter;
   files: Files;
 }
 
@@ -39,14 +39,14 @@ export function onceAt(fraction: number, action: () => void) {
   };
 }
 
-/** What every Encoder does, the test version too. */
+/** What an Exporter does on every exporter, the test version too. */
 export const encoderContract: Contract<EncoderSubject> = {
-  'stands still while paused, then carries on to the end': withJob(async ({ encoder, files }, job) => {
+  'stands still while paused, then carries on to the end': withJob(async ({ exporter, files }, job) => {
     const progress: number[] = [];
     const pauses: boolean[] = [];
-    const pauseOnce = onceAt(0.4, () => encoder.pause());
+    const pauseOnce = onceAt(0.4, () => exporter.pause());
     let paused = () => {};
-    const finished = encoder.start({
+    const finished = exporter.start({
       ...job,
       onProgress: (fraction) => (progress.push(fraction), pauseOnce(fraction)),
       onPause: (now) => (pauses.push(now), paused()),
@@ -54,7 +54,7 @@ export const encoderContract: Contract<EncoderSubject> = {
     await Promise.race([new Promise<void>((resolve) => (paused = resolve)), finished]);
     await new Promise((resolve) => setTimeout(resolve, 700));
     const whilePaused = await files.size(job.output);
-    encoder.resume();
+    exporter.resume();
     await finished;
     verifyEqual([whilePaused, pauses], [null, [true, false]]);
     verifyEqual(
@@ -64,9 +64,9 @@ export const encoderContract: Contract<EncoderSubject> = {
     verifyEqual(progress[progress.length - 1], 1);
     verify(await files.size(job.output), 'the video is written');
   }),
-  'leaves no video and no temporary file when cancelled': withJob(async ({ encoder, files }, job) => {
-    const onProgress = onceAt(0.2, () => encoder.cancel());
-    const outcome = await encoder.start({ ...job, onProgress }).catch((error: unknown) => error);
+  'leaves no video and no temporary file when cancelled': withJob(async ({ exporter, files }, job) => {
+    const onProgress = onceAt(0.2, () => exporter.cancel());
+    const outcome = await exporter.start({ ...job, onProgress }).catch((error: unknown) => error);
     verify(outcome instanceof Cancelled, 'the job ends as cancelled');
     const left = await files.list(projectPaths(job.project.id).root);
     verifyEqual(
@@ -76,12 +76,12 @@ export const encoderContract: Contract<EncoderSubject> = {
   }),
 };
 
-/** What an Encoder that really encodes does too. */
+/** What it does on an encoder that really encodes. */
 export const realEncoderContract: Contract<EncoderSubject> = {
   ...encoderContract,
-  'writes every frame and the sound, with the index at the front': withJob(async ({ encoder, files }, job) => {
-    verify(await encoder.supports(FORMAT, '1:1'), '720p H.264 is supported');
-    await encoder.start(job);
+  'writes every frame and the sound, with the index at the front': withJob(async ({ exporter, files }, job) => {
+    verify(await exporter.supports(FORMAT, '1:1'), '720p H.264 is supported');
+    await exporter.start(job);
     const head = String.fromCharCode(...(await files.readRange(job.output, 0, 64)));
     verify(head.includes('moov'), 'the index follows the file type');
     await readMedia(files, job.output, async (input) => {

@@ -1,6 +1,7 @@
 // The phone's adapter, and with it the exporter that all platforms share, over a stand-in that really encodes.
 import { beforeEach, describe, expect, test, vi } from 'vitest';
-import { readMedia } from '@/features/export';
+import { createExporter, type EncodeJob } from '@/features/export';
+import { openFilm } from '@/features/motion';
 import { direct } from '@/features/plan';
 import { type Project, projectPaths, totalMs } from '@/features/project';
 import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
@@ -11,7 +12,7 @@ import { scratchFiles } from '@/testing/scratch';
 import { Cancelled } from '@/utils';
 import { onceAt, realEncoderContract } from './encoder.contract';
 import { createPhoneEncoder } from './encoder.native';
-import type { EncodeJob } from './index';
+import { readMedia } from './index';
 import { CARD_GREEN, cardCounts, cardProject, colorError, openCard, readCard } from './testing/card';
 import { decodeSound, decodeVideo } from './testing/decode';
 import { toneWav } from './testing/tone';
@@ -20,12 +21,9 @@ const phone = await vi.hoisted(async () => (await import('./testing/frame-encode
 
 vi.mock('@/modules/frame-encoder', () => ({ default: phone.module }));
 vi.mock('react-native', async () => (await import('@/testing/phone/react-native')).reactNative);
-vi.mock('@/features/motion', async (original) => {
-  const motion = await original<typeof import('@/features/motion')>();
-  const openFilm: typeof motion.openFilm = (project, painter) =>
-    project.stylePackId ? motion.openFilm(project, painter) : openCard(project);
-  return { ...motion, openFilm };
-});
+
+const filmOf: typeof openFilm = (project, painter) =>
+  project.stylePackId ? openFilm(project, painter) : openCard(project);
 
 const OUTPUT = 'video.mp4';
 /** Cut into three segments, of 18, 24 and 18 frames. */
@@ -38,13 +36,14 @@ const twoScenes = () =>
 function setUp(changeFiles: (files: Files) => Partial<Files> = () => ({})) {
   const real = scratchFiles();
   const files = { ...real, ...changeFiles(real) };
-  const encoder = createPhoneEncoder({ files, createPainter: () => createNodePainter({ files, bundled }) });
+  const createPainter = () => createNodePainter({ files, bundled });
+  const exporter = createExporter(files, createPhoneEncoder({ files, createPainter }), filmOf);
   /** Resolves to the number of frames that were encoded. */
   async function start(project: Project, job: Partial<EncodeJob> = {}) {
     const soundtrack = `${totalMs(project.scenes)}.wav`;
     await real.write(soundtrack, toneWav(totalMs(project.scenes), [[500, 800]]));
     const before = phone.state.appended;
-    await encoder.start({
+    await exporter.start({
       project,
       format: { resolution: '720p', fps: 30, codec: 'h264' },
       soundtrack,
@@ -59,7 +58,7 @@ function setUp(changeFiles: (files: Files) => Partial<Files> = () => ({})) {
     return frames;
   }
   const stored = async (folder = '.') => (await files.list(folder)).map(({ path }) => path);
-  return { files, encoder, start, expectWhole, stored };
+  return { files, exporter, start, expectWhole, stored };
 }
 
 beforeEach(() => {
@@ -79,7 +78,7 @@ describe('the phone encoder', () => {
     expect((await decodeSound(await files.locate(OUTPUT))).onsets).toEqual([expect.closeTo(0.5, 2)]);
   });
 
-  test('stores a portrait video on its side for an Android encoder, and tells players to turn it', async () => {
+  test('stores a portrait video on its side for an Android exporter, and tells players to turn it', async () => {
     app.launch('android');
     const { files, start } = setUp();
     await start(cardProject([[CARD_GREEN, 200]], { aspectRatio: '9:16' }));
@@ -96,11 +95,11 @@ describe('the phone encoder', () => {
   });
 
   test('lets a tap on Cancel through within a few frames', async () => {
-    const { encoder, start } = setUp();
+    const { exporter, start } = setUp();
     let atTap = 0;
     const onProgress = onceAt(0.05, () => {
       atTap = phone.state.appended;
-      setTimeout(encoder.cancel);
+      setTimeout(exporter.cancel);
     });
     await expect(start(twoScenes(), { onProgress })).rejects.toBeInstanceOf(Cancelled);
     expect(phone.state.appended - atTap).toBeLessThanOrEqual(4);
@@ -117,22 +116,22 @@ describe('the phone encoder', () => {
   });
 
   test('stays paused by the user when the app returns, and can be cancelled then', async () => {
-    const { encoder, start } = setUp();
+    const { exporter, start } = setUp();
     const onPause = vi.fn();
     const onProgress = onceAt(0.1, () => {
-      encoder.pause();
+      exporter.pause();
       app.leave();
       app.comeBack();
-      setTimeout(() => encoder.cancel(), 100);
+      setTimeout(() => exporter.cancel(), 100);
     });
     await expect(start(twoScenes(), { onPause, onProgress })).rejects.toBeInstanceOf(Cancelled);
     expect(onPause.mock.calls).toEqual([[true]]);
   });
 
   test('picks up the finished segments after the app was killed', async () => {
-    const { files, encoder, start, stored } = setUp();
+    const { files, exporter, start, stored } = setUp();
     const project = twoScenes();
-    await expect(start(project, { onProgress: onceAt(0.8, () => encoder.cancel()) })).rejects.toThrow(Cancelled);
+    await expect(start(project, { onProgress: onceAt(0.8, () => exporter.cancel()) })).rejects.toThrow(Cancelled);
     const { cache, renders } = projectPaths(project.id);
     const [finished] = await stored(cache);
     for (const draft of [`${finished}.1.tmp`, `${renders}/1/video.mp4.1.tmp`])
@@ -144,9 +143,9 @@ describe('the phone encoder', () => {
   });
 
   test('refuses what the device cannot encode, and a second job', async () => {
-    const { encoder, start } = setUp();
+    const { exporter, start } = setUp();
     const format = { resolution: '4k', fps: 60, codec: 'hevc' } as const;
-    expect(await encoder.supports(format, '16:9')).toBe(false);
+    expect(await exporter.supports(format, '16:9')).toBe(false);
     await expect(start(twoScenes(), { format })).rejects.toThrow('cannot encode 4K 60 fps HEVC');
     let second: Promise<unknown> | undefined;
     await start(twoScenes(), { onProgress: onceAt(0.1, () => (second = start(twoScenes()).catch((error) => error))) });

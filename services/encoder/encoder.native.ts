@@ -1,9 +1,8 @@
 import { Platform } from 'react-native';
-import { AUDIO_BIT_RATE, createExporter, type VideoSettings } from '@/features/export';
 import FrameEncoder from '@/modules/frame-encoder';
 import { watchForeground } from '@/services/foreground/foreground.native';
 import { breathe } from '@/utils';
-import type { Encoder } from './index';
+import { AUDIO_BIT_RATE, type Encoder, type VideoSettings } from './index';
 import { paintedVideo, type PaintingTools } from './painted-video';
 
 /** Neither system reports it: these are AudioToolbox's, and that of the Fraunhofer encoder in Android. */
@@ -40,23 +39,20 @@ async function writeSegment(uri: string, settings: VideoSettings, frames: Iterab
 export function createPhoneEncoder({ files, createPainter }: PaintingTools): Encoder {
   // What each system's surface holds, so that reading a frame converts nothing.
   const order = Platform.OS === 'ios' ? 'bgra' : 'rgba';
-  return createExporter(
-    files,
-    {
-      // A system update may change the encoder's parameter sets.
-      id: `${Platform.OS} ${Platform.Version}`,
-      audioPriming: AAC_PRIMING,
-      supports: (settings) => FrameEncoder.supports(settings),
-      openVideo: (project, settings) =>
-        paintedVideo(project, settings, createPainter(), async (tasks, framesOf) => {
-          for (const task of tasks) {
-            await writeSegment(await files.locate(task.path), settings, framesOf(task, order), task.onFrame);
-            await task.keep();
-          }
-        }),
-      encodeAudio: async (wav, target) =>
-        FrameEncoder.encodeAac(await files.locate(wav), await files.locate(target), AUDIO_BIT_RATE),
-    },
+  return {
+    // A system update may change the encoder's parameter sets.
+    id: `${Platform.OS} ${Platform.Version}`,
+    audioPriming: AAC_PRIMING,
+    supports: (settings) => FrameEncoder.supports(settings),
+    openVideo: (film, settings) =>
+      paintedVideo(film, settings, createPainter(), async (tasks, framesOf) => {
+        for (const task of tasks) {
+          await writeSegment(await files.locate(task.path), settings, framesOf(task, order), task.onFrame);
+          await task.keep();
+        }
+      }),
+    encodeAudio: async (wav, target) =>
+      FrameEncoder.encodeAac(await files.locate(wav), await files.locate(target), AUDIO_BIT_RATE),
     watchForeground,
-  );
+  };
 }

@@ -1,12 +1,13 @@
 import fs from 'node:fs/promises';
 import { describe, expect, test } from 'vitest';
-import { type ExportFormat, readMedia } from '@/features/export';
+import { createNodeExporter } from '@/cli/exporter';
+import type { ExportFormat } from '@/features/export';
+import { createFakeExporter } from '@/features/export/exporter.fake';
 import { type Project, totalMs } from '@/features/project';
 import { scratchFiles } from '@/testing/scratch';
 import { encoderContract, realEncoderContract } from './encoder.contract';
-import { createFakeEncoder } from './encoder.fake';
-import { createNodeEncoder } from './encoder.node';
-import { CARD_GREEN, cardCounts, cardFilms, cardProject, colorError, readCard, UNPAINTABLE } from './testing/card';
+import { readMedia } from './index';
+import { CARD_GREEN, cardCounts, cardExporter, cardProject, colorError, readCard, UNPAINTABLE } from './testing/card';
 import { decodeSound, decodeVideo } from './testing/decode';
 import { toneWav } from './testing/tone';
 
@@ -15,15 +16,15 @@ const SMALL: ExportFormat = { resolution: '720p', fps: 30, codec: 'h264' };
 async function cardExport(project: Project, format = SMALL, tones: [number, number][] = []) {
   const files = scratchFiles();
   await files.write('sound.wav', toneWav(totalMs(project.scenes), tones));
-  const encoder = createNodeEncoder({ files, films: cardFilms });
-  const start = () => encoder.start({ project, format, soundtrack: 'sound.wav', output: 'out/video.mp4' });
+  const exporter = cardExporter(files);
+  const start = () => exporter.start({ project, format, soundtrack: 'sound.wav', output: 'out/video.mp4' });
   return { files, start, file: await files.locate('out/video.mp4') };
 }
 
 describe('the Node encoder', () => {
   test.each(Object.entries(realEncoderContract))('%s', (_name, check) => {
     const files = scratchFiles();
-    return check({ files, encoder: createNodeEncoder({ files }) });
+    return check({ files, exporter: createNodeExporter(files) });
   });
 
   test('acceptance check 9: a 1080p 60 fps HEVC export decodes with that size and rate', async () => {
@@ -103,6 +104,6 @@ describe('the Node encoder', () => {
 describe('the test version', () => {
   test.each(Object.entries(encoderContract))('%s', (_name, check) => {
     const files = scratchFiles();
-    return check({ files, encoder: createFakeEncoder(files) });
+    return check({ files, exporter: createFakeExporter(files) });
   });
 });

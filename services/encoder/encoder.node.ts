@@ -1,25 +1,23 @@
-import { createExporter, type EncoderBackend } from '@/features/export';
+import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
 import type { Files } from '@/services/files';
+import { createNodePainter } from '@/services/painter/painter.node';
 import type { Encoder } from './index';
-import { type FilmSource, projectFilms } from './node/film-source';
 import { startPainters } from './node/painters';
 import { readSoundtrack } from './soundtrack';
 
-/** x264 and x265 in this thread's process, fed by painters in worker threads. */
-function nodeBackend(files: Files, films: FilmSource = projectFilms): EncoderBackend {
+/** x264 and x265 in this thread's process, fed by painters in worker threads. `worker` is a file that calls `servePainting`. */
+export function createNodeEncoder(files: Files, worker: URL): Encoder {
   return {
     id: 'x264 veryfast 18, x265 superfast 20',
     audioPriming: 1024,
     sharesCache: true,
     supports: async () => true,
-    async openVideo(project, settings) {
+    async openVideo({ open, recipe }, settings) {
       // The workers start first, and load their libraries while this thread loads its own.
-      const painters = startPainters(films.worker, { root: await files.locate(''), project, settings });
+      const painters = startPainters(worker, { root: await files.locate(''), recipe, settings });
       try {
-        const [{ film, painter }, { encodeSegments }] = await Promise.all([
-          films.open(project, files),
-          import('./node/video'),
-        ]);
+        const painter = createNodePainter({ files, bundled });
+        const [film, { encodeSegments }] = await Promise.all([open(painter), import('./node/video')]);
         return {
           film,
           encode: (tasks, signal) => encodeSegments(files, painters, settings, tasks, signal),
@@ -37,6 +35,3 @@ function nodeBackend(files: Files, films: FilmSource = projectFilms): EncoderBac
       (await import('./node/audio')).writeAac(files, await readSoundtrack(files, wav), target),
   };
 }
-
-export const createNodeEncoder = ({ files, films }: { files: Files; films?: FilmSource }): Encoder =>
-  createExporter(files, nodeBackend(files, films));

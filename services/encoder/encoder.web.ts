@@ -11,9 +11,8 @@ import {
   VideoSample,
   VideoSampleSource,
 } from 'mediabunny';
-import { AUDIO_BIT_RATE, BT709, createExporter, trackCodec, type VideoSettings, writeMp4 } from '@/features/export';
 import type { Files } from '@/services/files';
-import type { Encoder } from './index';
+import { AUDIO_BIT_RATE, BT709, type Encoder, trackCodec, type VideoSettings, writeMp4 } from './index';
 import { type FrameConsumer, paintedVideo, type PaintingTools } from './painted-video';
 import { segmentCutter } from './segment-cutter';
 import { readSoundtrack } from './soundtrack';
@@ -105,12 +104,12 @@ async function encodeAudio(files: Files, wav: string, target: string) {
 export function createWebEncoder({ files, createPainter }: PaintingTools): Encoder {
   // Used even where the browser has an AAC encoder, whose priming differs from one system to the next.
   registerAacEncoder();
-  return createExporter(files, {
+  return {
     id: navigator.userAgent,
     audioPriming: 1024,
     supports: ({ codec, width, height, fps, bitRate }) =>
       canEncodeVideo(trackCodec(codec), { width, height, frameRate: fps, bitrate: bitRate }),
-    openVideo: (project, settings) => paintedVideo(project, settings, createPainter(), segmentWriter(files, settings)),
+    openVideo: (film, settings) => paintedVideo(film, settings, createPainter(), segmentWriter(files, settings)),
     encodeAudio: (wav, target) => encodeAudio(files, wav, target),
-  });
+  };
 }

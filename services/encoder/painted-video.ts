@@ -1,9 +1,7 @@
-import { frameTimeMs, type SegmentTask, type VideoSession, type VideoSettings } from '@/features/export';
-import { openFilm } from '@/features/motion';
-import type { Project } from '@/features/project';
 import type { Files } from '@/services/files';
 import type { ChannelOrder, Painter } from '@/services/painter';
 import { stopIfCancelled } from '@/utils';
+import { type FilmSource, frameTimeMs, type SegmentTask, type VideoSession, type VideoSettings } from './index';
 
 export interface PaintingTools {
   files: Files;
@@ -19,12 +17,12 @@ export type FrameConsumer = (
 
 /** The app's way to encode: one painter and one surface on the JavaScript thread. */
 export async function paintedVideo(
-  project: Project,
+  source: FilmSource,
   settings: VideoSettings,
   painter: Painter,
   consume: FrameConsumer,
 ): Promise<VideoSession> {
-  const film = await openFilm(project, painter).catch((error: unknown) => {
+  const film = await source.open(painter).catch((error: unknown) => {
     painter.dispose();
     throw error;
   });

@@ -1,4 +1,4 @@
-import type { SegmentTask } from '@/features/export';
+import type { SegmentTask } from './index';
 
 /** For one coder that runs through all the tasks. The function that it returns keeps each segment as it becomes whole. */
 export function segmentCutter<Packet>(

@@ -1,6 +1,6 @@
 import { EncodedPacketSink, WAVE } from 'mediabunny';
-import { readMedia } from '@/features/export';
 import type { Files } from '@/services/files';
+import { readMedia } from './index';
 
 export interface Sound {
   sampleRate: number;

@@ -1,9 +1,11 @@
 import { Skia } from '@shopify/react-native-skia';
 import { totalMemory } from 'expo-device';
 import { RESOURCES } from '@/config/resources';
+import { createExporter } from '@/features/export';
 import type { Platform } from '@/features/studio';
 import { createVoiceSynth } from '@/features/voice';
 import { openExpoDatabase } from '@/services/database/database.expo';
+import type { Encoder } from '@/services/encoder';
 import type { PaintingTools } from '@/services/encoder/painted-video';
 import { createSkiaPainter } from '@/services/painter/painter.skia';
 
@@ -15,7 +17,7 @@ export interface AppPlatform extends Platform {
 /** What phones and the web have in common. */
 export async function openCommonParts(
   tools: Parameters<typeof createVoiceSynth>[0],
-  createEncoder: (painting: PaintingTools) => Platform['encoder'],
+  createEncoder: (painting: PaintingTools) => Encoder,
 ) {
   const { files, bundled } = tools;
   const createPainter = () => createSkiaPainter({ skia: Skia, files, bundled });
@@ -26,7 +28,7 @@ export async function openCommonParts(
     bundled,
     database: await openExpoDatabase('projects.db'),
     painter: createPainter(),
-    encoder: createEncoder({ files, createPainter }),
+    exporter: createExporter(files, createEncoder({ files, createPainter })),
     voice: createVoiceSynth(tools),
   };
 }

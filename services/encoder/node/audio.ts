@@ -1,8 +1,8 @@
 import { EncodedAudioPacketSource, EncodedPacket } from 'mediabunny';
 import * as av from 'node-av/constants';
 import { Rational } from 'node-av/lib';
-import { AAC_PACKET_SAMPLES, AUDIO_BIT_RATE, writeMp4 } from '@/features/export';
 import type { Files } from '@/services/files';
+import { AAC_PACKET_SAMPLES, AUDIO_BIT_RATE, writeMp4 } from '../index';
 import type { Sound } from '../soundtrack';
 import { check, newFrame, openCoder, type RawPacket } from './av';
 

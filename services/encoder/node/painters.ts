@@ -2,13 +2,12 @@ import { availableParallelism } from 'node:os';
 import { fileURLToPath } from 'node:url';
 import { setFlagsFromString } from 'node:v8';
 import { Worker } from 'node:worker_threads';
-import { frameTimeMs, type VideoSettings } from '@/features/export';
-import type { Project } from '@/features/project';
 import { clamp } from '@/utils';
+import { frameTimeMs, type VideoSettings } from '../index';
 
 export interface WorkerSetup {
   root: string;
-  project: Project;
+  recipe: unknown;
   settings: VideoSettings;
   /** Each holds one YUV 4:2:0 frame. */
   slots: SharedArrayBuffer[];
@@ -30,6 +29,10 @@ const THROUGH_TSX = `const { workerData: { entry } } = require('node:worker_thre
 const load = require('node:module').createRequire(entry);
 load('tsx/cjs');
 load(entry);`;
+
+/** The worker file `name` beside the module at `moduleUrl`, both in the sources and in a built folder. */
+export const workerBeside = (name: string, moduleUrl: string): URL =>
+  new URL(`${name}.${moduleUrl.endsWith('.ts') ? 'ts' : 'mjs'}`, moduleUrl);
 
 function startWorker(entry: URL, setup: WorkerSetup) {
   const worker = fileURLToPath(entry).endsWith('.ts')

@@ -1,4 +1,4 @@
 import { servePainting } from '../node/serve-painting';
-import { cardFilms } from './card';
+import { openCard } from './card';
 
-void servePainting(cardFilms);
+void servePainting(openCard);

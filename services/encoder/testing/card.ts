@@ -1,7 +1,9 @@
 import type { Film, Op } from '@/features/drawing';
-import { frameSize } from '@/features/export';
+import { createExporter, frameSize } from '@/features/export';
 import { newProject, newScene, type Project, sceneStarts, totalMs } from '@/features/project';
-import { filmSource } from '../node/film-source';
+import type { Files } from '@/services/files';
+import { createNodeEncoder } from '../encoder.node';
+import { workerBeside } from '../node/painters';
 import type { Picture } from './decode';
 
 const BITS = 10;
@@ -68,4 +70,5 @@ export const cardCounts = ({ scenes }: Project, fps: number): number[] =>
     Array.from({ length: (durationMs * fps) / 1000 }, (_, frame) => (frame * 60) / fps),
   );
 
-export const cardFilms = filmSource(openCard, 'card-worker', import.meta.url);
+export const cardExporter = (files: Files) =>
+  createExporter(files, createNodeEncoder(files, workerBeside('card-worker', import.meta.url)), openCard);

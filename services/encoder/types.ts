@@ -1,6 +1,22 @@
 import type { Film } from '@/features/drawing';
-import type { Project } from '@/features/project';
-import type { VideoSettings } from './formats';
+import type { Painter } from '@/services/painter';
+import type { ForegroundWatch } from '@/utils';
+
+/** What a platform's video encoder is asked for. */
+export interface VideoSettings {
+  codec: 'h264' | 'hevc';
+  fps: 30 | 60;
+  width: number;
+  height: number;
+  bitRate: number;
+}
+
+/** A film for an encoder to paint, with a painter of its own. */
+export interface FilmSource {
+  open(painter: Painter): Promise<Film>;
+  /** A function cannot be sent to a thread, so a painting thread opens the same film from this. */
+  recipe: unknown;
+}
 
 /** A run of frames to encode as one silent MP4 that starts on a key frame at time zero. */
 export interface SegmentTask {
@@ -21,18 +37,23 @@ export interface VideoSession {
 }
 
 /** All that differs between the platforms' encoders. */
-export interface EncoderBackend {
+export interface Encoder {
   /** Part of each segment's name: it changes whenever the same frames would be encoded another way. */
   id: string;
   /** The samples of silence that its AAC encoder puts before the sound. */
   audioPriming: number;
   /** Other processes may be exporting the same project, so a temporary file is not known to be abandoned. */
   sharesCache?: boolean;
+  /** Given where encoding cannot go on in the background. */
+  watchForeground?: ForegroundWatch;
   supports(settings: VideoSettings): Promise<boolean>;
-  openVideo(project: Project, settings: VideoSettings): Promise<VideoSession>;
+  openVideo(film: FilmSource, settings: VideoSettings): Promise<VideoSession>;
   /** From a mono 16-bit WAV to AAC-LC in an MP4. Both are stored paths. */
   encodeAudio(wav: string, target: string): Promise<void>;
 }
+
+/** Plenty for one voice, and within what Apple's encoder takes for mono at 24 kHz. */
+export const AUDIO_BIT_RATE = 64_000;
 
 /** An AAC-LC packet always holds this many samples. */
 export const AAC_PACKET_SAMPLES = 1024;

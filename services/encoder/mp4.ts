@@ -9,11 +9,11 @@ import {
   type StreamTargetChunk,
 } from 'mediabunny';
 import type { Files } from '@/services/files';
-import type { ExportFormat } from './types';
+import type { VideoSettings } from './types';
 
 const CHUNK_BYTES = 1 << 20;
 
-export const trackCodec = (codec: ExportFormat['codec']) => (codec === 'hevc' ? 'hevc' : 'avc');
+export const trackCodec = (codec: VideoSettings['codec']) => (codec === 'hevc' ? 'hevc' : 'avc');
 
 /** Reads a stored media file piece by piece. */
 export async function readMedia<T>(

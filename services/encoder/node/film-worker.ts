@@ -1,4 +1,0 @@
-import { projectFilms } from './film-source';
-import { servePainting } from './serve-painting';
-
-void servePainting(projectFilms);
