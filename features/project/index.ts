@@ -57,6 +57,7 @@ export {
   MIN_SCENES,
   MIN_SECONDS,
 } from './limits';
+export { MUSIC_CHOICES, MUSIC_LEVELS, type MusicChoice, PACES, PIECE_IDS, type PieceId } from './music';
 export { fileNameFor, projectPaths } from './paths';
 export { projectProblem } from './problem';
 export { storedFilesOf, withMovedFiles } from './stored-files';

@@ -21,6 +21,7 @@ import {
   STYLE_IDS,
 } from './kinds';
 import { MAX_DATA_ROWS, MAX_PHOTOS, MAX_SCENES, MAX_SCREENSHOTS, MIN_SCENE_MS } from './limits';
+import { MUSIC_CHOICES, MUSIC_LEVELS, PACES } from './music';
 
 /** A scene passes 15 s only to hold a long line. */
 const LONGEST_SCENE_MS = 180_000;
@@ -167,6 +168,15 @@ export const project = record({
   seed: yup.number().defined().default(freshSeed),
   /** "Say it as": a written name and its respelling. */
   pronunciations: textsByName(),
+  /** How fast the narrator speaks, against the voice's own speed. */
+  pace: count().min(PACES.min).max(PACES.max).default(1),
+  music: oneOf(MUSIC_CHOICES).default('auto'),
+  /** The start of the user's file as a WAV, with its loudness. It stays while other music is tried. */
+  ownMusic: record({ localUri: text(), name: line(), lufs: count().min(-70).max(10) })
+    .nullable()
+    .default(null),
+  musicLevel: count().min(MUSIC_LEVELS.min).max(MUSIC_LEVELS.max).default(0),
+  soundEffects: flag().default(true),
   assets: listOf(asset).max(1 + MAX_SCREENSHOTS + MAX_PHOTOS),
   /** The ids of the pictures that the user took off their scenes, which planning gives no other. */
   leftOut: listOf(text()),

@@ -21,7 +21,8 @@ function from1(stored: Stored): Stored {
   };
   // Only the command could choose a voice, and it keeps the one that a project has.
   const planned = old.voiceId ? ['voiceId'] : [];
-  const project: Project = schema.project.cast({ ...old, planned, scenes: [] }, { assert: false });
+  const voiceAlone = { music: 'none', soundEffects: false };
+  const project: Project = schema.project.cast({ ...old, ...voiceAlone, planned, scenes: [] }, { assert: false });
   return { ...project, scenes: old.scenes.map(upgradeScene) };
 }
 
