@@ -79,6 +79,7 @@ const config: ExpoConfig = {
     ['expo-media-library', { granularPermissions: [] }],
     'expo-speech-recognition',
     'llama.rn',
+    './plugins/phone-binaries',
     './plugins/without-telemetry',
   ],
 };

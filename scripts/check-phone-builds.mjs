@@ -107,6 +107,9 @@ function projects(project) {
   run(project, 'expo', 'prebuild', '--no-install');
   checkAndroid(project);
   checkIos(project);
+  for (const file of ['ios/Podfile', 'android/settings.gradle']) {
+    assert.match(read(path.join(project, file)), /scripts\/phone-binaries\.mjs/, `${file} gets no prebuilt libraries`);
+  }
   checkPatches();
 }
 

@@ -7,7 +7,6 @@ const env = { ...process.env, EXPO_NO_TELEMETRY: '1' };
 const run = (...command) =>
   execFileSync('npx', command, { stdio: 'inherit', env, shell: process.platform === 'win32' });
 
-run('llama-rn-download-artifacts');
 // Prebuild would make Expo and React Native dependencies of the command's package.
 const manifest = readFileSync('package.json');
 try {
