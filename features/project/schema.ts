@@ -72,6 +72,10 @@ export const sceneCopy = {
   })
     .nullable()
     .default(null),
+  /** The model's sentences that state what no source does. Each is a claim for as long as it stands. */
+  unsourced: listOf(line()),
+  /** A lesson's sentences that come from the model's own knowledge. */
+  recalled: listOf(line()),
 };
 
 /** With the project's style and colours, these alone decide how a scene looks. An id is empty until it is planned. */
@@ -130,6 +134,8 @@ export const choices = {
   prompt: text().default(''),
   /** "Use my own words": a scene to a line, as `on-screen text | voice line`. */
   ownScript: optionalText(),
+  /** Details and points of the idea that the user took out of the video, as they were typed. */
+  omitted: listOf(text()),
   language: oneOf(LANGUAGES).default('en'),
   linkUrl: optionalText(),
   productName: line().nullable().default(null),

@@ -9,8 +9,9 @@ export type Asset = InferType<typeof schema.asset>;
 export type LogoTraits = NonNullable<Asset['traits']>;
 
 export type Scene = InferType<typeof schema.scene>;
-/** Most scenes have no data. */
-export type SceneCopy = Pick<Scene, Exclude<keyof typeof schema.sceneCopy, 'data'>> & Partial<Pick<Scene, 'data'>>;
+/** Most scenes have none of these. */
+type Rare = 'data' | 'unsourced' | 'recalled';
+export type SceneCopy = Pick<Scene, Exclude<keyof typeof schema.sceneCopy, Rare>> & Partial<Pick<Scene, Rare>>;
 export type SceneLook = Pick<Scene, keyof typeof schema.sceneLook>;
 export type SceneVoice = Pick<Scene, keyof typeof schema.sceneVoice>;
 export type SceneData = NonNullable<Scene['data']>;

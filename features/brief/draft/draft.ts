@@ -8,7 +8,7 @@ export type HintField = (typeof HINT_FIELDS)[number];
 export type HintValues = { [Field in HintField]: NonNullable<ProjectChoices[Field]> | null };
 
 /** New Video while it is being filled in. A value can come from the idea or from a picker: the later one wins. */
-export interface IdeaForm extends Pick<ProjectChoices, 'paletteId' | 'customColors'> {
+export interface IdeaForm extends Pick<ProjectChoices, 'paletteId' | 'customColors' | 'omitted'> {
   text: string;
   /** The text is the script itself. */
   ownWords: boolean;
@@ -37,6 +37,7 @@ export const EMPTY_FORM: IdeaForm = {
   link: '',
   paletteId: null,
   customColors: null,
+  omitted: [],
   hints: NONE,
   picked: NONE,
   overruled: [],
@@ -102,6 +103,7 @@ export function choicesOf(draft: IdeaForm, usualLanguage: Language): Omit<Projec
     targetSeconds: valueOf(draft, 'targetSeconds'),
     paletteId: draft.paletteId,
     customColors: draft.customColors,
+    omitted: draft.omitted.filter((text) => draft.text.includes(text)),
   };
 }
 
@@ -127,9 +129,9 @@ export function draftOf(given: Partial<Project>, usualLanguage: Language): Proje
 
 /** The draft that a saved project was left as: wherever it differs from its text's hints, the user chose so. */
 export function formOf(project: Project, usualLanguage: Language): IdeaForm {
-  const { paletteId, customColors, linkUrl, ownScript, prompt } = project;
+  const { paletteId, customColors, omitted, linkUrl, ownScript, prompt } = project;
   const typed = withText(
-    { ...EMPTY_FORM, paletteId, customColors, link: linkUrl ?? '' },
+    { ...EMPTY_FORM, paletteId, customColors, omitted, link: linkUrl ?? '' },
     ownScript ?? prompt,
     ownScript !== null,
   );
