@@ -9,7 +9,7 @@ export function storedFilesOf({ assets, scenes, ownMusic }: Project): string[] {
 export const withMovedFiles = (project: Project, move: (path: string) => string): Project => ({
   ...project,
   assets: project.assets.map((asset) => ({ ...asset, localUri: move(asset.localUri) })),
-  ownMusic: project.ownMusic && { ...project.ownMusic, localUri: move(project.ownMusic.localUri) },
+  ...(project.ownMusic && { ownMusic: { ...project.ownMusic, localUri: move(project.ownMusic.localUri) } }),
   scenes: project.scenes.map((scene) => ({
     ...scene,
     voiceAudioUri: scene.voiceAudioUri && move(scene.voiceAudioUri),
