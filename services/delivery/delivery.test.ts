@@ -3,21 +3,17 @@ import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { beforeEach, expect, test, vi } from 'vitest';
 import { device } from '@/testing/phone-storage';
+import { user } from '@/testing/phone/pickers';
 import { scratchFolder } from '@/testing/scratch';
 import { delivery } from './index';
 
-const phone = vi.hoisted(() => ({ mayAddPhotos: false, photos: [] as string[] }));
-
-vi.mock('expo-sharing', () => ({}));
-vi.mock('expo-media-library', () => ({
-  requestPermissionsAsync: async (writeOnly: boolean) => ({ granted: writeOnly && phone.mayAddPhotos }),
-  Asset: { create: async (uri: string) => phone.photos.push(uri) },
-}));
+vi.mock('expo-sharing', async () => (await import('@/testing/phone/pickers')).expoSharing);
+vi.mock('expo-media-library', async () => (await import('@/testing/phone/pickers')).expoMediaLibrary);
 vi.mock('expo-file-system', async () => (await import('@/testing/phone-storage')).expoFileSystem);
 
 beforeEach(() => {
   Object.assign(device, { cache: scratchFolder(), pickedFolder: '' });
-  phone.photos = [];
+  user.photos = [];
 });
 
 function video(name: string) {
@@ -42,7 +38,10 @@ test('closing the folder picker saves nothing and is no error', async () => {
 });
 
 test.each([true, false])('the photo library is written only with leave to add (%s)', async (mayAddPhotos) => {
-  phone.mayAddPhotos = mayAddPhotos;
+  user.allowsPhotos = mayAddPhotos;
   const file = video('Bread.mp4');
-  expect([await delivery.toPhotos!(file), phone.photos]).toEqual([mayAddPhotos, mayAddPhotos ? [file.uri] : []]);
+  expect([await delivery.toPhotos!(file), user.photos.map(String)]).toEqual([
+    mayAddPhotos,
+    mayAddPhotos ? ['new'] : [],
+  ]);
 });

@@ -1,3 +1,4 @@
+import { fileURLToPath } from 'node:url';
 import sharp from 'sharp';
 import { createNodeFiles } from '@/services/files/files.node';
 import type { FrameEncoderModule, FrameSettings } from '@/modules/frame-encoder';
@@ -13,6 +14,7 @@ import { toI420 } from '../yuv';
 const PRIMING = { ios: 2112, android: 2048 };
 const FFMPEG_PRIMING = 1024;
 
+const pathOf = (uri: string) => fileURLToPath(new URL(uri, 'file:///'));
 const isIos = () => reactNative.Platform.OS === 'ios';
 
 /**
@@ -65,8 +67,8 @@ export function standInFrameEncoder() {
     supports: async ({ width, height }) => Math.max(width, height) <= state.largestSide,
     async open(uri, settings) {
       if (video) throw new Error('a video is already open');
-      if ((await disk.size(uri)) !== null) throw new Error('the file exists');
-      await disk.write(uri, new Uint8Array());
+      if ((await disk.size(pathOf(uri))) !== null) throw new Error('the file exists');
+      await disk.write(pathOf(uri), new Uint8Array());
       const { width, height } = settings;
       const stored =
         !isIos() && height > width
@@ -90,7 +92,7 @@ export function standInFrameEncoder() {
     async finish() {
       const { uri, stored, coder, packets, encoding } = current();
       packets.push(...(await blocking(encoding.then(() => coder.code(null)))));
-      await writeSegment(disk, uri, stored, coder.header, packets);
+      await writeSegment(disk, pathOf(uri), stored, coder.header, packets);
       await module.abort();
     },
     async abort() {
@@ -100,11 +102,11 @@ export function standInFrameEncoder() {
       video = null;
     },
     async encodeAac(wavUri, m4aUri) {
-      const { sampleRate, samples } = await readSoundtrack(disk, wavUri);
+      const { sampleRate, samples } = await readSoundtrack(disk, pathOf(wavUri));
       const silence = PRIMING[reactNative.Platform.OS] - FFMPEG_PRIMING;
       const late = new Float32Array(silence + samples.length);
       late.set(samples, silence);
-      await writeAac(disk, { sampleRate, samples: late }, m4aUri);
+      await writeAac(disk, { sampleRate, samples: late }, pathOf(m4aUri));
     },
   };
   return { module: hostObject(module), state, isOpen: () => video !== null };

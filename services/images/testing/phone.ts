@@ -1,11 +1,13 @@
-import { writeFileSync } from 'node:fs';
+import { readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 import { createCanvas, Image } from '@napi-rs/canvas';
 import sharp from 'sharp';
+import { decodeVideo } from '@/services/encoder/testing/decode';
 import { startSkia } from '@/services/painter/testing/painters';
 import { hostObject } from '@/testing/phone/host-object';
 import { scratchFolder } from '@/testing/scratch';
+import { readHeader } from '../index';
 
 // Stand-ins for what the phone's adapter calls. They show that its arithmetic is right, and not that its calls are.
 
@@ -24,11 +26,22 @@ async function imageRef(png: Buffer) {
   };
 }
 
+/** Phones read HEIC and sharp does not, so FFmpeg decodes it. */
+async function decode(file: string) {
+  const header = readHeader(readFileSync(file));
+  if (header?.format !== 'heic') return sharp(file, { autoOrient: true });
+  const { width, height } = header;
+  const { frames } = await decodeVideo(file, ({ colorAt }) =>
+    Array.from({ length: width * height }, (_, at) => colorAt((at % width) / width, at / width / height)),
+  );
+  return sharp(Uint8ClampedArray.from(frames[0]!.flat()), { raw: { width, height, channels: 3 } });
+}
+
 export const expoImage = {
   Image: hostObject({
     clearDiskCache: async () => true,
     async loadAsync({ uri }: { uri: string }, { maxWidth, maxHeight }: { maxWidth: number; maxHeight: number }) {
-      const upright = sharp(fileURLToPath(uri), { autoOrient: true });
+      const upright = await decode(fileURLToPath(uri));
       return imageRef(
         await upright.resize(maxWidth, maxHeight, { fit: 'inside', withoutEnlargement: true }).png().toBuffer(),
       );
