@@ -5,7 +5,7 @@ import { describe, expect, test, vi } from 'vitest';
 import { logoContract } from '@/app/device-check/logo-import';
 import { discard, pickImages } from '@/components/assets/picker';
 import { addAsset } from '@/features/brand';
-import type { ExportJob } from '@/features/export';
+import { createExporter, type ExportJob } from '@/features/export';
 import { direct } from '@/features/plan';
 import { type Asset, newProject, newScene } from '@/features/project';
 import { createPhoneBilling } from '@/services/billing/billing.native';
@@ -59,7 +59,7 @@ async function openPhone(system: 'ios' | 'android' = 'ios') {
   const platform = {
     ...common,
     images: createPhoneImages(files),
-    encoder: createPhoneEncoder({ files, createPainter: () => createNodePainter(common) }),
+    exporter: createExporter(files, createPhoneEncoder({ files, createPainter: () => createNodePainter(common) })),
     billing: createPhoneBilling(),
   };
   const studio = await studioWithVoices(platform);

@@ -9,6 +9,7 @@ import { painterContract } from '@/services/painter/painter.contract';
 import { voiceContract } from '@/services/voice/voice.contract';
 import { formatBytes } from '@/utils';
 import type { Contract } from '@/utils/verify';
+import { logoContract } from './logo-import';
 
 export interface Check {
   name: string;
@@ -53,6 +54,7 @@ export function suitesFor(studio: Studio, platform: Platform): Suite[] {
   return [
     suite('Files', filesContract, files),
     suite('Images', imagesContract, platform),
+    suite('Logo', logoContract, { studio, platform }),
     suite('Painter', painterContract, platform),
     suite('Encoder', realEncoderContract, platform),
     suite('Language model', aiContract, platform.createEngine(studio.resources.locateModel)),

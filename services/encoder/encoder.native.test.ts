@@ -78,7 +78,7 @@ describe('the phone encoder', () => {
     expect((await decodeSound(await files.locate(OUTPUT))).onsets).toEqual([expect.closeTo(0.5, 2)]);
   });
 
-  test('stores a portrait video on its side for an Android exporter, and tells players to turn it', async () => {
+  test('stores a portrait video on its side for an Android encoder, and tells players to turn it', async () => {
     app.launch('android');
     const { files, start } = setUp();
     await start(cardProject([[CARD_GREEN, 200]], { aspectRatio: '9:16' }));
