@@ -2,6 +2,7 @@ import { useMemo } from 'react';
 import { View } from 'react-native';
 import type { RouteProps } from '@/app/routes';
 import { AccentSection, EndingSection, LogoSection, ScreenshotSection } from '@/components/assets';
+import { UndoButtons } from '@/components/editor';
 import { Button, Screen, Text, WithProject } from '@/components/ui';
 import { colorsFor } from '@/features/drawing';
 import type { Project } from '@/features/project';
@@ -18,7 +19,12 @@ function Assets({ project, onDone }: { project: Project; onDone(): void }) {
   );
   const column = wide ? 'flex-1 gap-6' : 'gap-6';
   return (
-    <Screen wide={wide} title={t('screen.assets')} footer={<Button large label={t('common.done')} onPress={onDone} />}>
+    <Screen
+      wide={wide}
+      title={t('screen.assets')}
+      actions={<UndoButtons projectId={project.id} />}
+      footer={<Button large label={t('common.done')} onPress={onDone} />}
+    >
       <View className={wide ? 'flex-row gap-8' : 'gap-6'}>
         <View className={column}>
           <LogoSection project={project} colors={colors} edit={edit} />

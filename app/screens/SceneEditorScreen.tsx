@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import {
+  DataSection,
   LengthSection,
   type Look,
   LookSection,
@@ -9,17 +10,20 @@ import {
   ScenePreview,
   ScreenshotSlot,
   StressSection,
+  UndoButtons,
   WordsSection,
 } from '@/components/editor';
 import { Banner, Button, fitShape, IconButton, Screen, WithProject } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
-import { setLocked } from '@/features/editing';
+import { isEqual, setLocked } from '@/features/editing';
 import type { Project, Scene } from '@/features/project';
 import { tick, useLocale, useSceneEdits, useSceneVoice, useWide } from '@/hooks';
 import type { RouteProps } from '../routes';
 
 /** The margins, and the two buttons beside the picture. */
 const BESIDE_THE_PICTURE = 104;
+/** Of the window's height, for the picture above the form. */
+const PINNED_SHARE = 0.28;
 
 type Props = Pick<RouteProps<'SceneEditor'>, 'navigation'> & { project: Project; scene: Scene };
 
@@ -37,13 +41,23 @@ function SceneEditor({ project, scene, navigation }: Props) {
   const index = project.scenes.indexOf(scene);
 
   const open = (sceneId: string) => navigation.setParams({ sceneId });
-  const afterSaving = (next: () => void) => async () => void ((await edits.apply()) && next());
+  const afterSaving = (next: () => void) => async () => void ((await edits.save()) && next());
   const listen = () => voice.play(scene.id, () => (edits.reload(), setTake(take + 1)));
   const toggleLock = () => (tick(), edits.apply((stored) => setLocked(stored, scene.id, !scene.locked)));
   const stepTo = (neighbour: Scene | undefined) => ({
     disabled: !neighbour,
     onPress: afterSaving(() => neighbour && open(neighbour.id)),
   });
+
+  /** Shows the scene that the step changed, or a neighbour when this one is gone. */
+  function showRestored({ scenes }: Project) {
+    edits.reload();
+    const changed = scenes.filter((one) => !project.scenes.some((now) => isEqual(now, one)));
+    const isHere = ({ id }: Scene) => id === scene.id;
+    open(
+      (changed.find(isHere) ?? changed[0] ?? scenes.find(isHere) ?? scenes[Math.max(0, index - 1)] ?? scenes[0]!).id,
+    );
+  }
 
   const lock = (
     <IconButton
@@ -54,6 +68,12 @@ function SceneEditor({ project, scene, navigation }: Props) {
       label={t('editor.lock')}
       onPress={toggleLock}
     />
+  );
+  const actions = (
+    <>
+      <UndoButtons projectId={project.id} unsaved={edits.isDirty} save={edits.save} onRestored={showRestored} />
+      {lock}
+    </>
   );
   const footer = (
     <View className="flex-row flex-wrap gap-2">
@@ -76,7 +96,7 @@ function SceneEditor({ project, scene, navigation }: Props) {
   );
   const size = wide
     ? fitShape(project.aspectRatio, Math.min(width, CONTENT_WIDTH.wide) / 2 - BESIDE_THE_PICTURE, 0.7 * height)
-    : fitShape(project.aspectRatio, Math.min(width, CONTENT_WIDTH.narrow) - BESIDE_THE_PICTURE, 0.36 * height);
+    : fitShape(project.aspectRatio, Math.min(width, CONTENT_WIDTH.narrow) - BESIDE_THE_PICTURE, PINNED_SHARE * height);
   const preview = (
     <View className="-mx-3 flex-row items-center justify-evenly">
       <IconButton icon="chevron-back" label={t('editor.previous')} {...stepTo(project.scenes[index - 1])} />
@@ -88,8 +108,7 @@ function SceneEditor({ project, scene, navigation }: Props) {
   const title = t('editor.title', { number: index + 1, total: project.scenes.length });
 
   return (
-    <Screen wide={wide} title={title} actions={lock} aside={aside} footer={footer}>
-      {!wide && preview}
+    <Screen wide={wide} title={title} actions={actions} aside={aside} pinned={!wide && preview} footer={footer}>
       {scene.locked && (
         <Banner
           icon="lock-closed-outline"
@@ -98,6 +117,7 @@ function SceneEditor({ project, scene, navigation }: Props) {
         />
       )}
       <WordsSection {...parts} onTyping={setTyping} />
+      <DataSection {...parts} />
       <LookSection {...parts} onOpen={setChoosing} />
       <LengthSection {...parts} />
       <StressSection {...parts} />

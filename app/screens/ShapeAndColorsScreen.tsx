@@ -1,7 +1,7 @@
 import { useWindowDimensions, View } from 'react-native';
 import { ColorChoice } from '@/components/assets';
 import { ShapePicker } from '@/components/composer';
-import { ScenePreview } from '@/components/editor';
+import { ScenePreview, UndoButtons } from '@/components/editor';
 import { Button, fitShape, Screen, Section, WithProject } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
 import type { Project } from '@/features/project';
@@ -13,13 +13,20 @@ function ShapeAndColors({ project, onDone }: { project: Project; onDone(): void 
   const { width, height } = useWindowDimensions();
   const edit = useEditProject(project.id);
   const change = (fields: Partial<Project>) => edit.mutate((stored) => ({ ...stored, ...fields }));
-  const room = 0.32 * height;
+  const room = 0.28 * height;
   const size = fitShape(project.aspectRatio, Math.min(width, CONTENT_WIDTH.narrow) - 32, room);
+  const preview = (
+    <View className="justify-center" style={{ height: room }}>
+      <ScenePreview project={project} scene={project.scenes[0]!} size={size} />
+    </View>
+  );
   return (
-    <Screen title={t('screen.shapeAndColors')} footer={<Button large label={t('common.done')} onPress={onDone} />}>
-      <View className="justify-center" style={{ height: room }}>
-        <ScenePreview project={project} scene={project.scenes[0]!} size={size} />
-      </View>
+    <Screen
+      title={t('screen.shapeAndColors')}
+      actions={<UndoButtons projectId={project.id} />}
+      pinned={preview}
+      footer={<Button large label={t('common.done')} onPress={onDone} />}
+    >
       <ShapePicker value={project.aspectRatio} onChange={(aspectRatio) => change({ aspectRatio })} />
       <Section title={t('color.title')}>
         <ColorChoice

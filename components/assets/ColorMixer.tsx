@@ -43,10 +43,11 @@ export function ColorMixer({ label, value, onChange }: { label: string; value: s
     return hex;
   }
 
-  function type(typed: string) {
-    const hex = readHex(typed);
+  function type(typed: string, isDone = false) {
+    // Three digits are a colour too, but every longer code passes through them.
+    const hex = isDone || /[\da-f]{6}/i.test(typed) ? readHex(typed) : null;
     setMix({ ...(hex ? mixOf(hex) : mix), typed });
-    if (hex) onChange(hex);
+    if (hex && hex !== mix.hex) onChange(hex);
   }
 
   return (
@@ -57,9 +58,9 @@ export function ColorMixer({ label, value, onChange }: { label: string; value: s
             label={label}
             rtl={false}
             value={mix.typed}
-            onChangeText={type}
+            onChangeText={(typed) => type(typed)}
             onFocus={() => setEditing(true)}
-            onBlur={() => setEditing(false)}
+            onBlur={() => (setEditing(false), type(mix.typed, true))}
             error={
               readHex(mix.typed) || (editing && /^\s*#?[\da-f]{0,5}$/i.test(mix.typed))
                 ? undefined

@@ -1,9 +1,12 @@
 import { Image } from 'expo-image';
 import { useRef, useState } from 'react';
 import { View } from 'react-native';
+import { CrowdedNotice } from '@/components/editor';
 import { Badge, Section, Tap, Text } from '@/components/ui';
 import { DURATION } from '@/config/theme';
 import { moveScreenshot } from '@/features/brand';
+import { lockedScenesShowing } from '@/features/editing';
+import { isOpen, shownIn } from '@/features/plan';
 import { type Asset, MAX_SCREENSHOTS, screenshotsOf } from '@/features/project';
 import { useLocale, useStoredUri, useTheme } from '@/hooks';
 import { DragGrid } from './DragGrid';
@@ -55,6 +58,16 @@ export function ScreenshotSection({ project, edit }: EditProps) {
   const pressableFrom = useRef(0);
   const screenshots = screenshotsOf(project);
   const open = screenshots.find(({ id }) => id === openId);
+  const placed = project.scenes.filter((scene) => !isOpen(scene)).flatMap(shownIn);
+  const notes = (
+    [
+      ['editor.placedByHand', placed],
+      ['editor.leftOut', project.leftOut],
+    ] as const
+  ).flatMap(([key, ids]) => {
+    const numbers = screenshots.filter(({ id }) => ids.includes(id)).map(({ order }) => order + 1);
+    return numbers.length > 0 ? [t(key, { numbers: numbers.join(', ') })] : [];
+  });
   const buttons = <PickButtons action={t('assets.addScreenshots')} importing={importing} />;
 
   return (
@@ -77,6 +90,12 @@ export function ScreenshotSection({ project, edit }: EditProps) {
               />
             )}
           />
+          {notes.map((note) => (
+            <Text key={note} variant="hint" ink="muted">
+              {note}
+            </Text>
+          ))}
+          <CrowdedNotice project={project} />
           <Refusals importing={importing} />
           <View className="flex-row flex-wrap gap-2">{buttons}</View>
         </>
@@ -89,7 +108,13 @@ export function ScreenshotSection({ project, edit }: EditProps) {
         </>
       )}
       {open && (
-        <ScreenshotSheet screenshot={open} count={screenshots.length} edit={edit} onClose={() => setOpenId(null)} />
+        <ScreenshotSheet
+          screenshot={open}
+          count={screenshots.length}
+          lockedIn={lockedScenesShowing(project, open.id)}
+          edit={edit}
+          onClose={() => setOpenId(null)}
+        />
       )}
     </Section>
   );

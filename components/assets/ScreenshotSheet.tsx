@@ -1,5 +1,6 @@
+import { useState } from 'react';
 import { View } from 'react-native';
-import { Button, Row, Sheet, Tap, Text } from '@/components/ui';
+import { Button, Dialog, Row, Sheet, Tap, Text } from '@/components/ui';
 import { moveScreenshot, removeAsset, setMockup } from '@/features/brand';
 import { type Asset, MOCKUPS } from '@/features/project';
 import { tick, useLocale, useStoredUri, useTheme } from '@/hooks';
@@ -9,15 +10,25 @@ import type { EditProps } from './types';
 interface Props extends Pick<EditProps, 'edit'> {
   screenshot: Asset;
   count: number;
+  /** The numbers of the locked scenes that show it. */
+  lockedIn: number[];
   onClose(): void;
 }
 
 /** A screenshot's mockup, and its place for those who do not drag. */
-export function ScreenshotSheet({ screenshot: { id, order, mockup, localUri }, count, edit, onClose }: Props) {
+export function ScreenshotSheet({
+  screenshot: { id, order, mockup, localUri },
+  count,
+  lockedIn,
+  edit,
+  onClose,
+}: Props) {
   const theme = useTheme();
   const { t } = useLocale();
   const uri = useStoredUri(localUri);
   const moveTo = (to: number) => edit((current) => moveScreenshot(current, id, to));
+  const [asking, setAsking] = useState(false);
+  const remove = () => (edit((current) => removeAsset(current, id)), onClose());
   return (
     <Sheet title={t('assets.screenshotOf', { number: order + 1, total: count })} onClose={onClose}>
       <View role="radiogroup" aria-label={t('assets.mockup')} className="flex-row flex-wrap gap-2">
@@ -64,8 +75,18 @@ export function ScreenshotSheet({ screenshot: { id, order, mockup, localUri }, c
         icon="trash-outline"
         title={t('assets.removeScreenshot')}
         trailing={null}
-        onPress={() => (edit((current) => removeAsset(current, id)), onClose())}
+        onPress={lockedIn.length > 0 ? () => setAsking(true) : remove}
       />
+      {asking && (
+        <Dialog
+          danger
+          icon="lock-closed-outline"
+          title={t('editor.removeLockedTitle')}
+          message={t('editor.removeLockedMessage', { scenes: lockedIn.join(', ') })}
+          confirm={{ label: t('claims.remove'), onPress: remove }}
+          onClose={() => setAsking(false)}
+        />
+      )}
     </Sheet>
   );
 }

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { Badge, Banner, Button, Card, Direction, isolate, Text } from '@/components/ui';
 import { removeClaim, setLocked } from '@/features/editing';
 import type { Claim, Project } from '@/features/project';
-import { useEditProject, useLocale, useTheme } from '@/hooks';
+import { type Once, useEditProject, useLocale, useTheme } from '@/hooks';
 import { ConfirmDialog, RewriteDialog } from './ClaimDialog';
 
 /** An open claim's figure is marked, and a sentence that left the video is struck out. */
@@ -30,7 +30,7 @@ function Sentence({ claim: { sentence, span, state } }: { claim: Claim }) {
 }
 
 /** One flagged sentence: where it is, why it is flagged, and the three ways to resolve it. */
-export function ClaimCard({ project, claim }: { project: Project; claim: Claim }) {
+export function ClaimCard({ project, claim, once }: { project: Project; claim: Claim; once: Once }) {
   const { t } = useLocale();
   const edit = useEditProject(project.id);
   const [dialog, setDialog] = useState<'rewrite' | 'confirm' | null>(null);
@@ -88,8 +88,8 @@ export function ClaimCard({ project, claim }: { project: Project; claim: Claim }
               kind="soft"
               icon="trash-outline"
               label={t('claims.remove')}
-              disabled={locked}
-              onPress={() => edit.mutate((stored) => removeClaim(stored, claim.id))}
+              disabled={locked || once.isResting}
+              onPress={() => once.run(() => edit.mutateAsync((stored) => removeClaim(stored, claim.id)))}
             />
             <Button
               className="grow"

@@ -13,7 +13,12 @@ export function LengthSection({ scene, edits }: EditorProps) {
       {showSeconds(durationMs)}
     </Text>
   );
-  const hint = neededMs > MIN_SCENE_MS ? t('editor.voiceNeeds', { length: showSeconds(neededMs) }) : undefined;
+  const hint =
+    neededMs > MIN_SCENE_MS
+      ? t(neededMs > leastMs({ voiceMs: scene.voiceMs }) ? 'editor.rowsNeed' : 'editor.voiceNeeds', {
+          length: showSeconds(neededMs),
+        })
+      : undefined;
   return (
     <Section title={t('composer.length')} hint={hint} trailing={shown}>
       <Slider

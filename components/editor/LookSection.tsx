@@ -1,7 +1,7 @@
 import { Keyboard, View } from 'react-native';
 import { Icon, Row, Section, Text } from '@/components/ui';
 import { useLocale } from '@/hooks';
-import { type Look, LOOKS } from './looks';
+import { currentOf, type Look, LOOKS } from './looks';
 import type { EditorProps } from './types';
 
 /** A row for each part of the look, with what is chosen now. */
@@ -12,7 +12,7 @@ export function LookSection({ project, scene, onOpen }: EditorProps & { onOpen(l
     <Section title={t('editor.look')}>
       <View className="gap-2">
         {LOOKS.filter(({ field }) => !(isLast && field === 'transitionId')).map((look) => {
-          const [title, name] = [t(`editor.${look.field}`), nameOf(look.topic, scene[look.field])];
+          const [title, name] = [t(`editor.${look.field}`), nameOf(look.topic, currentOf(scene, look))];
           return (
             <Row
               key={look.field}

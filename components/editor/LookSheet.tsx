@@ -1,10 +1,10 @@
 import { useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { Choice, fitShape, PictureTile, Sheet, TILE_RING } from '@/components/ui';
-import { editScene } from '@/features/editing';
+import { editScene, layoutsOffered } from '@/features/editing';
 import { useLocale } from '@/hooks';
 import { BackgroundArt, LayoutArt } from './LookArt';
-import type { Look } from './looks';
+import { currentOf, type Look } from './looks';
 import { ScenePreview } from './ScenePreview';
 import type { EditorProps } from './types';
 
@@ -15,7 +15,8 @@ export function LookSheet({ project, scene, edits, look, onClose }: EditorProps 
   const { t, nameOf } = useLocale();
   const { height } = useWindowDimensions();
   const [width, setWidth] = useState(0);
-  const { field, topic, entries } = look;
+  const { field, topic } = look;
+  const entries = field === 'layoutId' ? layoutsOffered(project, scene) : look.entries;
   const title = t(`editor.${field}`);
   const options = entries.map(({ id }) => ({ value: id, label: nameOf(topic, id) }));
   const choose = (id: string) => edits.apply((stored) => editScene(stored, scene.id, { [field]: id }));
@@ -26,7 +27,7 @@ export function LookSheet({ project, scene, edits, look, onClose }: EditorProps 
     return (
       <Sheet title={title} onClose={onClose}>
         <ScenePreview project={project} scene={scene} size={size} ending={field === 'transitionId'} />
-        <Choice label={title} options={options} value={scene[field]} onChange={choose} />
+        <Choice label={title} options={options} value={currentOf(scene, look)} onChange={choose} />
       </Sheet>
     );
   }
@@ -46,7 +47,7 @@ export function LookSheet({ project, scene, edits, look, onClose }: EditorProps 
               key={value}
               label={label}
               size={size}
-              chosen={value === scene[field]}
+              chosen={value === currentOf(scene, look)}
               onPress={() => choose(value)}
             >
               <Art project={project} scene={scene} id={value} width={size.width} />

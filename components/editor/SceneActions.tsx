@@ -14,9 +14,9 @@ interface Props extends EditorProps {
 export function SceneActions({ project, scene, edits, onAdded, onDeleted }: Props) {
   const { t } = useLocale();
   const [deleting, setDeleting] = useState(false);
+  const [addedId] = useState(newId);
   async function add() {
-    const id = newId();
-    if (await edits.apply((stored) => addSceneAfter(stored, scene.id, id))) onAdded(id);
+    if (await edits.apply((stored) => addSceneAfter(stored, scene.id, addedId))) onAdded(addedId);
   }
   async function remove() {
     setDeleting(false);

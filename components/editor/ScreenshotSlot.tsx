@@ -2,7 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { Image } from 'expo-image';
 import { StyleSheet } from 'react-native';
 import { PictureTile, Row, Section, Strip } from '@/components/ui';
-import { shownScreenshots, toggleScreenshot } from '@/features/editing';
+import { toggleScreenshot } from '@/features/editing';
+import { shownIn } from '@/features/plan';
 import { screenshotsOf } from '@/features/project';
 import { useLocale, useStoredUri } from '@/hooks';
 import type { EditorProps } from './types';
@@ -18,7 +19,8 @@ export function ScreenshotSlot({ project, scene, edits }: EditorProps) {
   const { t } = useLocale();
   const navigation = useNavigation();
   const screenshots = screenshotsOf(project);
-  const shown = shownScreenshots(scene);
+  const shown = shownIn(scene);
+  if (scene.data?.rows.length) return null;
   return (
     <Section title={t('editor.screenshots')} hint={screenshots.length > 0 ? t('editor.screenshotsHint') : undefined}>
       {screenshots.length > 0 ? (

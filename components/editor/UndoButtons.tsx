@@ -19,7 +19,9 @@ export function UndoButtons({ projectId, unsaved = false, save, onRestored }: Pr
   const can = { undo: unsaved || Boolean(steps?.undo), redo: !unsaved && Boolean(steps?.redo) };
   async function go(way: keyof typeof can) {
     tick();
-    if (!save || (await save())) travel.mutate(way, { onSuccess: onRestored });
+    if (save && !(await save())) return;
+    // The step may remove this screen's subject, and with it the callbacks of `mutate`.
+    await travel.mutateAsync(way).then(onRestored, () => undefined);
   }
   if (!can.undo && !can.redo) return null;
   return (

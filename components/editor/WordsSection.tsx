@@ -32,6 +32,7 @@ export function WordsSection({ onTyping, ...props }: EditorProps & { onTyping(ty
         {...line}
         label={t('editor.text')}
         placeholder={t('editor.textPlaceholder')}
+        hint={t('editor.textHint')}
         style={{ minHeight: 72 }}
         value={shown.text}
         onChangeText={(text) => enter({ text })}
@@ -42,7 +43,7 @@ export function WordsSection({ onTyping, ...props }: EditorProps & { onTyping(ty
         placeholder={t('editor.voicePlaceholder')}
         hint={isVoiceStale(project, scene) && scene.voiceLine ? t('editor.stale') : undefined}
         value={shown.voiceLine}
-        onChangeText={(voiceLine) => enter({ voiceLine, voiceLineVocalized: null })}
+        onChangeText={(voiceLine) => enter({ voiceLine })}
       />
       {!scene.locked && isTooLongToSay(scene, project) && (
         <Banner

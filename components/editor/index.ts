@@ -1,3 +1,5 @@
+export * from './CrowdedNotice';
+export * from './DataSection';
 export * from './LengthSection';
 export * from './LookSection';
 export * from './LookSheet';

@@ -1,5 +1,6 @@
 import type { IconName } from '@/components/ui';
-import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, LAYOUTS, TRANSITIONS } from '@/features/motion';
+import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, layoutOf, LAYOUTS, TRANSITIONS } from '@/features/motion';
+import type { Scene } from '@/features/project';
 import type { Topic } from '@/hooks';
 
 export interface Look {
@@ -19,3 +20,7 @@ export const LOOKS: readonly Look[] = [
   { field: 'transitionId', icon: 'swap-horizontal-outline', topic: 'transition', entries: TRANSITIONS },
   { field: 'captionStyle', icon: 'text-outline', topic: 'caption', entries: CAPTION_STYLES },
 ];
+
+/** What the scene is drawn with. Rows can call for another layout than the one it has. */
+export const currentOf = (scene: Scene, { field }: Look): string =>
+  field === 'layoutId' ? layoutOf(scene).id : scene[field];

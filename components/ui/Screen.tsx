@@ -6,6 +6,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CONTENT_WIDTH } from '@/config/theme';
 import { useLocale, useTheme } from '@/hooks';
 import { IconButton } from './Button';
+import { Pinned } from './Pinned';
 import { Text } from './Text';
 import { useFocusInView } from './useFocusInView';
 
@@ -25,11 +26,13 @@ interface ScreenProps {
   wide?: boolean;
   /** Stays in sight beside the content as that scrolls. For wide screens. */
   aside?: ReactNode;
+  /** Stays in sight above the content as that scrolls, but gives its room to the keyboard. */
+  pinned?: ReactNode;
   children?: ReactNode;
 }
 
 /** The frame of every screen: safe areas, title, back button, keyboard, scrolling and a readable width. */
-export function Screen({ title, root, actions, footer, scroll = true, wide, aside, children }: ScreenProps) {
+export function Screen({ title, root, actions, footer, scroll = true, wide, aside, pinned, children }: ScreenProps) {
   const theme = useTheme();
   const { t } = useLocale();
   const navigation = useNavigation();
@@ -62,6 +65,7 @@ export function Screen({ title, root, actions, footer, scroll = true, wide, asid
           </Text>
           {actions}
         </View>
+        {pinned && <Pinned style={column}>{pinned}</Pinned>}
         <View className="h-px" style={scrolled && { backgroundColor: theme.tintStrong }} />
         {scroll ? (
           <View className="flex-1 flex-row" style={aside ? column : undefined}>

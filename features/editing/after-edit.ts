@@ -1,5 +1,5 @@
 import { reviewClaims } from '@/features/claims';
-import { placeAssets } from '@/features/plan';
+import { placeAssets, shownIn } from '@/features/plan';
 import { choicesIn, type Project } from '@/features/project';
 
 export const isEqual = (a: unknown, b: unknown): boolean => a === b || JSON.stringify(a) === JSON.stringify(b);
@@ -22,9 +22,20 @@ export function withStatusSince(before: Project, after: Project): Project {
   return { ...after, status: before.status === 'exported' && isSameVideo(before, after) ? 'exported' : 'ready' };
 }
 
+const picturesOf = ({ assets }: Project) => assets.filter(({ kind }) => kind !== 'logo');
+
+/** Pictures that changed are placed again. A picture that an edit took off its last scene stays off. */
+function withPicturesSettled(before: Project, edited: Project): Project {
+  const arePicturesNew = !isEqual(picturesOf(before), picturesOf(edited));
+  const placed = arePicturesNew && edited.scenes[0]?.layoutId ? placeAssets(edited) : edited;
+  const takenOff = arePicturesNew || before.endTreatment !== edited.endTreatment ? [] : before.scenes.flatMap(shownIn);
+  const shown = placed.scenes.flatMap(shownIn);
+  const isOut = (id: string) => !shown.includes(id) && (placed.leftOut.includes(id) || takenOff.includes(id));
+  return { ...placed, leftOut: placed.assets.map(({ id }) => id).filter(isOut) };
+}
+
 /** Settles what follows from any edit, so that no screen has to remember it. */
 export function afterEdit(before: Project, edited: Project): Project {
-  const assetsChanged = !isEqual(before.assets, edited.assets) || before.endTreatment !== edited.endTreatment;
-  const placed = assetsChanged && edited.scenes.some((scene) => scene.layoutId) ? placeAssets(edited) : edited;
+  const placed = withPicturesSettled(before, edited);
   return withStatusSince(before, { ...placed, claims: reviewClaims(placed) });
 }

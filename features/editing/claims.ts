@@ -14,7 +14,7 @@ export const confirmClaim = (project: Project, id: string, note: string): Projec
 export function rewriteClaim(project: Project, id: string, sentence: string): Project {
   const claim = project.claims.find((one) => one.id === id);
   const scene = project.scenes.find((one) => one.id === claim?.sceneId);
-  if (!claim || !scene) return project;
+  if (claim?.state !== 'open' || !scene) return project;
   const line = scene[claim.field].replace(claim.sentence, () => sentence.trim());
   const edited = editScene(project, scene.id, { [claim.field]: line.replace(/ {2,}/g, ' ').trim() });
   return withClaim(edited, id, { state: sentence.trim() ? 'edited' : 'removed' });

@@ -17,7 +17,7 @@ it.each([
       const once = toggleStress(project, scene.id, word.key);
       const stressed = stressableWords(once.scenes[0]!, language).filter((one) => one.stressed);
       expect(stressed).toEqual([{ ...word, stressed: true }]);
-      expect(toggleStress(once, scene.id, word.key)).toEqual(project);
+      expect(toggleStress(once, scene.id, word.key).scenes).toEqual([{ ...scene, chosen: ['emphasisWords'] }]);
     }
   },
 );

@@ -1,10 +1,11 @@
 export { afterEdit, isEqual, isNewIdea, isSameVideo, videoOf, withStatusSince } from './after-edit';
 export { confirmClaim, removeClaim, rewriteClaim } from './claims';
 export { stressableWords, toggleStress } from './emphasis';
+export { endingOf, setEnding } from './ending';
 export { NO_CHOICES, withChoice } from './remix/choices';
 export { canRemix, canReorder, checkRemixable, hookOf, remix } from './remix/remix';
 export type { RemixChoices } from './remix/types';
-export { addSceneAfter, deleteScene, editScene, inLayout, setVowelledLine } from './scenes';
-export { shownScreenshots, toggleScreenshot } from './screenshots';
+export { addSceneAfter, deleteScene, editScene, inLayout, isBlank, layoutsOffered, setVowelledLine } from './scenes';
+export { lockedScenesShowing, makeRoom, toggleScreenshot } from './screenshots';
 export { isTooLongToSay, splitScene } from './split';
 export { setCaptions, setLocked, setPronunciation } from './whole-video';

@@ -1,22 +1,31 @@
 import { splitWords } from '@/features/language';
-import { layoutById } from '@/features/motion';
-import { direct, leastMs, STEP_MS } from '@/features/plan';
+import { type Layout, layoutById, layoutOf, layoutsFor } from '@/features/motion';
+import { coverSpeech, direct, shownIn } from '@/features/plan';
 import {
+  isChosen,
+  MAX_DATA_ROWS,
   MAX_LINE_CHARS,
-  MAX_SCENE_MS,
   MAX_SCENES,
-  MIN_SCENE_MS,
   newScene,
   type Project,
   projectProblem,
+  released,
   type Scene,
-  type SceneLook,
+  type SceneChoices,
   screenshotsOf,
-  UNSPOKEN,
+  withChosen,
 } from '@/features/project';
-import { clamp, freshSeed } from '@/utils';
+import { freshSeed } from '@/utils';
+import { retimed, withLength } from './length';
+import { unspoken, vowelled } from './vowels';
 
-type SceneChange = Partial<Pick<Scene, 'text' | 'voiceLine' | 'durationMs'> & Omit<SceneLook, 'seed' | 'energy'>>;
+type SceneChange = Partial<Pick<Scene, 'text' | 'voiceLine' | 'data'>> & SceneChoices;
+
+const linesOf = ({ text = '', voiceLine = '', data }: SceneChange) => [
+  text,
+  voiceLine,
+  ...(data?.rows ?? []).flatMap((row) => [row.text, row.label]),
+];
 
 /** The one way to change a scene: it refuses a locked one. */
 export function changeScene(project: Project, id: string, change: (scene: Scene) => Scene[]): Project {
@@ -28,10 +37,19 @@ export function changeScene(project: Project, id: string, change: (scene: Scene)
   return { ...project, scenes };
 }
 
+/** The layouts that can show the scene. A mockup needs a screenshot. */
+export const layoutsOffered = (project: Project, scene: Scene): Layout[] =>
+  layoutsFor(scene).filter(({ mockup }) => !mockup || screenshotsOf(project).length > 0);
+
+/** Nothing of it would be seen or heard. */
+export const isBlank = (scene: Scene): boolean =>
+  linesOf(scene).every((line) => line.trim() === '') && shownIn(scene).length === 0 && !layoutOf(scene).closing;
+
 /** A mockup for a scene that has no screenshot starts with the project's first ones. */
 export function inLayout(project: Project, scene: Scene, layoutId: string): Scene {
   const { mockup } = layoutById(layoutId);
-  if (!mockup || scene.assetIds.length > 0) return { ...scene, layoutId };
+  if (!mockup) return released({ ...scene, layoutId }, ['assetIds']);
+  if (scene.assetIds.length > 0) return { ...scene, layoutId };
   const shown = screenshotsOf(project).slice(0, mockup === 'stack' || mockup === 'carousel' ? 3 : 1);
   return { ...scene, layoutId, assetIds: shown.map(({ id }) => id) };
 }
@@ -40,7 +58,7 @@ const keysOf = (text: string) => new Set(splitWords(text).map(({ key }) => key))
 
 /** A picture outlives a correction, but not the word that named it, nor a headline that is written anew. */
 function keepsPicture(scene: Scene, edited: Scene): boolean {
-  if (scene.role === 'end') return true;
+  if (scene.role === 'end' || isChosen(edited, 'picture')) return true;
   const [was, now] = [keysOf(`${scene.text} ${scene.voiceLine}`), keysOf(`${edited.text} ${edited.voiceLine}`)];
   const named = [...keysOf(scene.picture)].filter((key) => was.has(key));
   if (named.length > 0) return named.some((key) => now.has(key));
@@ -48,28 +66,29 @@ function keepsPicture(scene: Scene, edited: Scene): boolean {
   return headline.filter((key) => now.has(key)).length >= headline.length / 2;
 }
 
-/** A new voice line goes stale, and a length stays within 1 to 15 s unless the speech needs more. */
+/** What `change` names is the user's choice from then on. A new voice line goes stale. */
 export function editScene(project: Project, id: string, change: SceneChange): Project {
-  if (Math.max(change.text?.length ?? 0, change.voiceLine?.length ?? 0) > MAX_LINE_CHARS) {
+  if (linesOf(change).some((line) => line.length > MAX_LINE_CHARS)) {
     throw projectProblem('project.lineTooLong', { limit: MAX_LINE_CHARS }, 'input');
   }
+  if ((change.data?.rows.length ?? 0) > MAX_DATA_ROWS) {
+    throw projectProblem('project.tooManyRows', { limit: MAX_DATA_ROWS }, 'input');
+  }
+  const { durationMs, ...fields } = change;
   return changeScene(project, id, (scene) => {
-    const edited = { ...(change.layoutId ? inLayout(project, scene, change.layoutId) : scene), ...change };
+    let edited = withChosen(change.layoutId ? inLayout(project, scene, change.layoutId) : scene, fields);
     if (!keepsPicture(scene, edited)) edited.picture = '';
-    if (edited.voiceLine !== scene.voiceLine) Object.assign(edited, UNSPOKEN);
-    if (change.durationMs !== undefined) {
-      const askedMs = clamp(Math.round(change.durationMs / STEP_MS) * STEP_MS, MIN_SCENE_MS, MAX_SCENE_MS);
-      edited.durationMs = Math.max(askedMs, leastMs(edited));
+    if (edited.voiceLine !== scene.voiceLine) {
+      edited = retimed(scene, { ...edited, ...unspoken(scene, edited.voiceLine) }, project.language);
     }
-    return [edited];
+    if (edited.data?.rows.length === 0) edited.data = null;
+    return coverSpeech([durationMs === undefined ? edited : withLength(edited, durationMs, project.language)]);
   });
 }
 
 /** The user's own vowel marks for an Arabic line. An empty text gives the marking back to the model. */
 export const setVowelledLine = (project: Project, id: string, text: string): Project =>
-  changeScene(project, id, (scene) => [
-    { ...scene, voiceLineVocalized: text.trim() || null, vocalizedByUser: text.trim() !== '' },
-  ]);
+  changeScene(project, id, (scene) => [{ ...scene, ...vowelled(text.trim() || null) }]);
 
 export function deleteScene(project: Project, id: string): Project {
   if (project.scenes.length === 1) throw projectProblem('project.lastScene', {}, 'input');
@@ -88,10 +107,12 @@ export function insertScene(project: Project, id: string, added: Scene): Project
   return { ...project, scenes: around(project.scenes, { ...directed, captionStyle, picture: added.picture }) };
 }
 
-/** The new scene is empty, and has the id `addedId` so that the editor can open it. */
+/** A scene that says nothing. */
+export const silentScene = (fields: Partial<Scene>): Scene =>
+  newScene({ role: 'point', text: '', voiceLine: '', emphasisWords: [], picture: '', ...fields });
+
+/** The new scene is empty, and has the id `addedId`, so that the editor can open it and a double tap adds one. */
 export const addSceneAfter = (project: Project, id: string, addedId: string): Project =>
-  insertScene(
-    project,
-    id,
-    newScene({ id: addedId, role: 'point', text: '', voiceLine: '', emphasisWords: [], picture: '' }),
-  );
+  project.scenes.some((scene) => scene.id === addedId)
+    ? project
+    : insertScene(project, id, silentScene({ id: addedId }));

@@ -1,17 +1,54 @@
-import { layoutById } from '@/features/motion';
-import type { Asset, Project, Scene } from '@/features/project';
-import { changeScene } from './scenes';
+import {
+  isRushed,
+  mockupOf,
+  openBodyOf,
+  placeAssets,
+  runsOf,
+  screenshotsMs,
+  shownIn,
+  unplacedIn,
+  withLayouts,
+} from '@/features/plan';
+import { type Asset, MAX_SCENES, type Project, projectProblem, released, withChosen } from '@/features/project';
+import { changeScene, insertScene, silentScene } from './scenes';
 
-/** A scene keeps its screenshots under any layout, but only a mockup shows them. */
-export const shownScreenshots = ({ layoutId, assetIds }: Scene): string[] =>
-  layoutById(layoutId).mockup ? assetIds : [];
+const ADDED_SCENE_MS = 2000;
 
 /** A scene's first screenshot brings its mockup, and its last one takes the mockup away. */
 export const toggleScreenshot = (project: Project, id: string, screenshot: Asset): Project =>
-  changeScene(project, id, (scene) => {
-    const shown = shownScreenshots(scene);
-    if (shown.length === 0) return [{ ...scene, assetIds: [screenshot.id], layoutId: screenshot.mockup ?? 'phone' }];
-    const others = shown.filter((other) => other !== screenshot.id);
-    const assetIds = others.length < shown.length ? others : [...shown, screenshot.id];
-    return [{ ...scene, assetIds, layoutId: assetIds.length > 0 ? scene.layoutId : 'headline' }];
-  });
+  withLayouts(
+    changeScene(project, id, (scene) => {
+      const shown = shownIn(scene);
+      const others = shown.filter((other) => other !== screenshot.id);
+      const assetIds = others.length < shown.length ? others : [...shown, screenshot.id];
+      const filled = withChosen(scene, { assetIds });
+      if (shown.length > 0 && assetIds.length > 0) return [filled];
+      return [released({ ...filled, layoutId: assetIds.length > 0 ? mockupOf(screenshot) : '' }, ['layoutId'])];
+    }),
+  );
+
+/** The numbers of the locked scenes that show a picture, counted from 1. */
+export const lockedScenesShowing = ({ scenes }: Project, assetId: string): number[] =>
+  scenes.flatMap((scene, index) => (scene.locked && shownIn(scene).includes(assetId) ? [index + 1] : []));
+
+/** Adds the scenes and the seconds that the screenshots lack. The new scenes come before the close, and are silent. */
+export function makeRoom(project: Project): Project {
+  const lacking = runsOf(unplacedIn(project)).length - openBodyOf(project).length;
+  const adding = Math.min(lacking, MAX_SCENES - project.scenes.length);
+  if (lacking > 0 && adding === 0 && !project.scenes.some(isRushed)) {
+    throw projectProblem('project.tooManyScenes', { limit: MAX_SCENES }, 'input');
+  }
+  const last = project.scenes.filter(({ role }) => role !== 'end').at(-1) ?? project.scenes[0]!;
+  let roomy = project;
+  for (let added = 0; added < adding; added++) {
+    const text = project.productName ?? last.text;
+    roomy = insertScene(roomy, last.id, silentScene({ text, durationMs: ADDED_SCENE_MS }));
+  }
+  const placed = placeAssets(roomy);
+  return {
+    ...placed,
+    scenes: placed.scenes.map((scene) =>
+      isRushed(scene) ? { ...scene, durationMs: screenshotsMs(scene), timedFor: null } : scene,
+    ),
+  };
+}

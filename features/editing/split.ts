@@ -1,7 +1,8 @@
 import { leastMs } from '@/features/plan';
-import { MAX_SCENE_MS, MIN_SCENE_MS, newScene, type Project, type Scene, UNSPOKEN } from '@/features/project';
+import { MAX_SCENE_MS, MIN_SCENE_MS, newScene, type Project, released, type Scene } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { changeScene, insertScene } from './scenes';
+import { unspoken } from './vowels';
 
 const PAUSES = [/[.!?؟…]$/, /[,;:،؛]$/];
 
@@ -30,12 +31,15 @@ export function splitScene(project: Project, id: string): Project {
   const [first, second] = halves(whole.voiceLine);
   // Both grow to their speech when they are next spoken.
   const durationMs = MIN_SCENE_MS;
+  const saying = (line: string) => unspoken(whole, line);
   const { role, text, emphasisWords, picture } = whole;
-  const shortened = changeScene(project, id, (scene) => [{ ...scene, ...UNSPOKEN, voiceLine: first, durationMs }]);
+  const shortened = changeScene(project, id, (scene) => [
+    { ...released(scene, ['durationMs']), ...saying(first), durationMs, timedFor: null },
+  ]);
   const added = newScene({
     role: role === 'step' ? role : 'point',
     text,
-    voiceLine: second,
+    ...saying(second),
     emphasisWords,
     picture,
     durationMs,
@@ -43,6 +47,6 @@ export function splitScene(project: Project, id: string): Project {
   if (role !== 'end') return insertScene(shortened, id, added);
   // The closing scene stays last, so it takes the second half.
   const index = project.scenes.indexOf(whole);
-  const closing = changeScene(shortened, id, (scene) => [{ ...scene, voiceLine: second }]);
-  return insertScene(closing, project.scenes[index - 1]?.id ?? '', { ...added, voiceLine: first });
+  const closing = changeScene(shortened, id, (scene) => [{ ...scene, ...saying(second) }]);
+  return insertScene(closing, project.scenes[index - 1]?.id ?? '', { ...added, ...saying(first) });
 }

@@ -1,10 +1,10 @@
 import { type Content, isRelief, layoutById, seedWith, type Style, styleById } from '@/features/motion';
-import { type Energy, type Project, type Scene, screenshotsOf, withAutomatic } from '@/features/project';
+import { type Energy, type Project, type Scene, withAutomatic, withPlanned } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { favouring } from './choose';
-import { closingLayoutOf, hasOwnLayout, layoutFor } from './layouts';
+import { hasOwnLayout, withLayouts } from './layouts';
 import { castPictures } from './pictures';
-import { castShowings } from './screenshots';
+import { withScreenshots } from './screenshots';
 import { styleFor } from './style';
 
 /** These carry nothing across the cut, so the words leave by themselves. */
@@ -29,38 +29,24 @@ function habitOf(style: Style, kind: keyof typeof CALM, random: Random) {
   };
 }
 
-function layoutsOf(project: Project, contents: readonly Content[], style: Style, random: Random) {
-  const { scenes } = project;
-  const held = scenes.flatMap((scene) => (scene.locked && layoutById(scene.layoutId).mockup ? scene.assetIds : []));
-  const showings = castShowings(
-    project,
-    screenshotsOf(project).filter(({ id }) => !held.includes(id)),
-    scenes.flatMap((scene, index) => (scene.locked ? [] : [index])),
-    (index) => hasOwnLayout(contents[index]!),
-  );
-  const layoutIds = scenes.map((scene, index) =>
-    scene.locked ? scene.layoutId : (showings.get(index)?.mockup ?? closingLayoutOf(project, index) ?? ''),
-  );
-  contents.forEach((content, index) => {
-    layoutIds[index] ||= layoutFor(
-      scenes[index]!,
-      content,
-      { style, aspect: project.aspectRatio },
-      layoutIds,
-      index,
-      random,
-    );
-  });
-  return { layoutIds, showings };
+/** The scenes with their screenshots and layouts dealt anew. */
+function laidOut(project: Project, contents: readonly Content[], random: Random): Scene[] {
+  const scenes = project.scenes.map((scene) => withPlanned(scene, { layoutId: '' }));
+  const placed = withScreenshots({ ...project, scenes }, (index) => hasOwnLayout(contents[index]!));
+  return withLayouts(placed, contents, random).scenes;
 }
 
-/** Gives each unlocked scene a look that suits its words and its neighbours. The same seed gives the same video. */
+/**
+ * Fills in what the user has not chosen of each scene's look, to suit its words and its neighbours. The same seed gives
+ * the same video.
+ */
 export function direct(project: Project): Project {
   const style = styleById(project.stylePackId ?? styleFor(project, seededRandom(project.seed)));
   const random = seededRandom(project.seed + 1);
   const castings = castPictures(project);
   const contents = castings.map(({ content }) => content);
-  const { layoutIds, showings } = layoutsOf(project, contents, style, random);
+  const styled = withAutomatic(project, 'stylePackId', style.id);
+  const placed = laidOut(styled, contents, random);
   const [entrance, transition, background] = [
     habitOf(style, 'entrances', random),
     habitOf(style, 'transitions', random),
@@ -69,34 +55,31 @@ export function direct(project: Project): Project {
   const offbeat = Math.floor(random.between(0, 2));
   let wasRelief = true;
 
-  const scenes = project.scenes.map((scene, index): Scene => {
+  const scenes = placed.map((scene, index): Scene => {
     if (scene.locked) {
       wasRelief = isRelief(scene.seed);
       return scene;
     }
     const { energy } = scene;
-    const layout = layoutById(layoutIds[index]!);
+    const layout = layoutById(scene.layoutId);
     // Type alone and screenshots gain most from a change of colour. A logo keeps the video's own.
     const gainsMost = layout.family === 'type' || layout.family === 'mockup';
     const odds = layout.closing ? 0 : { calm: 0, normal: gainsMost ? 0.85 : 0.55, high: 1 }[energy];
     const relief = !wasRelief && random.next() < odds;
     wasRelief = relief;
     const isOffbeat = index % 3 === 1 + offbeat;
-    const transitionId = transition(energy, isOffbeat);
+    const { transitionId } = withPlanned(scene, { transitionId: transition(energy, isOffbeat) });
     const leaves = STILL_TRANSITIONS.includes(transitionId) && index < project.scenes.length - 1;
-    return {
-      ...scene,
+    const planned = withPlanned(scene, {
       picture: castings[index]!.picture,
-      layoutId: layout.id,
       // Feeds show the first frame as the cover, so the opening words are there from the start.
       animationIn: index === 0 ? 'none' : entrance(energy, index % 3 === 2 - offbeat),
       animationOut: leaves ? favouring(random, style.exits, 2) : 'none',
       transitionId,
       backgroundId: background(energy, !layout.closing && index > 0 && (relief || random.next() < 0.35)),
       captionStyle: scene.captionStyle || style.captionStyle,
-      assetIds: showings.get(index)?.assetIds ?? [],
-      seed: seedWith(Math.floor(random.between(0, 2 ** 30)), relief),
-    };
+    });
+    return { ...planned, seed: seedWith(Math.floor(random.between(0, 2 ** 30)), relief) };
   });
-  return { ...withAutomatic(project, 'stylePackId', style.id), scenes };
+  return { ...styled, scenes };
 }

@@ -1,11 +1,14 @@
-import { MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import { rowsReadingMs } from '@/features/motion';
+import { isChosen, MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
+import { shownIn } from './screenshots';
 
 /** Scene lengths are multiples of this, so that every cut falls on a frame at 30 and at 60 fps. */
 export const STEP_MS = 100;
 export const TOLERANCE_MS = 500;
 
 const BREATH_MS = 300;
+const SCREENSHOT_MS = 1500;
 const CLOSING_MS = 3200;
 const SHORT_CLOSING_MS = 2000;
 const SHORT_VIDEO_MS = 12_000;
@@ -15,13 +18,18 @@ const WORTH_HURRYING = 1.25;
 
 const onStep = (ms: number) => Math.ceil(ms / STEP_MS) * STEP_MS;
 
-/** The shortest that a scene can be without cutting its speech. */
-export const leastMs = (scene: Pick<Scene, 'voiceMs'>): number =>
-  onStep(Math.max(MIN_SCENE_MS, VOICE_LEAD_MS + scene.voiceMs + VOICE_TAIL_MS));
+const isFixed = (scene: Scene) => isChosen(scene, 'durationMs');
 
-/** With a breath after the line, time to read the headline and, in the closing scene, a hold on the logo. */
-function easyMs(scene: Scene, videoMs: number): number {
-  const readingMs = 350 * scene.text.split(/\s+/).length;
+/** The shortest that a scene can be without cutting its speech, or the time to read its rows. */
+export const leastMs = ({ voiceMs, data = null, layoutId }: Pick<Scene, 'voiceMs'> & Partial<Scene>): number =>
+  onStep(Math.max(MIN_SCENE_MS, VOICE_LEAD_MS + voiceMs + VOICE_TAIL_MS, rowsReadingMs({ data, layoutId })));
+
+/** The time to see each of the scene's screenshots. */
+export const screenshotsMs = (scene: Scene): number => SCREENSHOT_MS * shownIn(scene).length;
+
+/** With a breath after the line, time to take in the headline and the screenshots and, at the close, a hold on the logo. */
+export function easyMs(scene: Scene, videoMs = Infinity): number {
+  const readingMs = Math.max(350 * scene.text.split(/\s+/).length, screenshotsMs(scene));
   const spokenMs = Math.max(leastMs(scene) + BREATH_MS, Math.min(readingMs, MAX_SCENE_MS));
   if (scene.role !== 'end') return onStep(spokenMs);
   if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), SHORT_CLOSING_MS);
@@ -30,20 +38,20 @@ function easyMs(scene: Scene, videoMs: number): number {
 
 /** The length that these scenes would take with no target. */
 export const naturalMs = (scenes: readonly Scene[]): number =>
-  sum(scenes.map((scene) => (scene.locked ? scene.durationMs : easyMs(scene, Infinity))));
+  sum(scenes.map((scene) => (isFixed(scene) ? scene.durationMs : easyMs(scene))));
 
-/** Extends each scene that is shorter than its speech, and touches no other. */
+/** Extends each scene that is shorter than its speech or its rows, and touches no other. */
 export const coverSpeech = (scenes: readonly Scene[]): Scene[] =>
   scenes.map((scene) => (scene.durationMs < leastMs(scene) ? { ...scene, durationMs: leastMs(scene) } : scene));
 
-/** Shares the target among the unlocked scenes. Speech is never cut: if it needs more, the total is longer. */
+/** Shares the target among the scenes whose length is not set. Speech is never cut: if it needs more, the total is longer. */
 export function fitDurations(scenes: readonly Scene[], targetMs: number): Scene[] {
   const slots = scenes.map((scene) => ({
     scene,
-    ms: scene.locked ? scene.durationMs : leastMs(scene),
+    ms: isFixed(scene) ? scene.durationMs : leastMs(scene),
     easyMs: easyMs(scene, targetMs),
   }));
-  const open = slots.filter((slot) => !slot.scene.locked);
+  const open = slots.filter((slot) => !isFixed(slot.scene));
   // Each step goes to the scene that is tightest for its needs, and to one past the limit only when all are.
   const ease = (slot: (typeof slots)[number]) => slot.ms / slot.easyMs + (slot.ms >= MAX_SCENE_MS ? 100 : 0);
   for (let left = targetMs - sum(slots.map((slot) => slot.ms)); left >= STEP_MS && open.length > 0; left -= STEP_MS) {
@@ -57,7 +65,7 @@ export function fitDurations(scenes: readonly Scene[], targetMs: number): Scene[
  * they fit, or cannot be made to.
  */
 export function speedToFit(scenes: readonly Scene[], targetMs: number, speed = 1): number {
-  const overMs = sum(scenes.map((scene) => (scene.locked ? scene.durationMs : leastMs(scene)))) - targetMs;
+  const overMs = sum(scenes.map((scene) => (isFixed(scene) ? scene.durationMs : leastMs(scene)))) - targetMs;
   const speechMs = sum(scenes.map((scene) => (scene.locked ? 0 : scene.voiceMs)));
   if (overMs < TOLERANCE_MS || speechMs <= overMs) return speed;
   const needed = (speed * speechMs) / (speechMs - overMs);

@@ -1,3 +1,15 @@
 export { direct } from './direct';
-export { coverSpeech, fitDurations, leastMs, naturalMs, speedToFit, STEP_MS, TOLERANCE_MS } from './fit';
-export { placeAssets } from './place-assets';
+export {
+  coverSpeech,
+  easyMs,
+  fitDurations,
+  leastMs,
+  naturalMs,
+  screenshotsMs,
+  speedToFit,
+  STEP_MS,
+  TOLERANCE_MS,
+} from './fit';
+export { CLOSING_LAYOUTS, withLayouts } from './layouts';
+export { isCrowded, isRushed, placeAssets } from './place-assets';
+export { isOpen, mockupOf, openBodyOf, runsOf, shownIn, unplacedIn } from './screenshots';

@@ -1,19 +1,21 @@
-import { type Content, type Layout, layoutById, LAYOUTS, type Style } from '@/features/motion';
+import { type Content, contentOf, type Layout, layoutById, layoutsFor, type Style, styleById } from '@/features/motion';
 import type { AspectRatio, Energy, Project, Scene } from '@/features/project';
-import type { Random } from '@/utils';
+import { type Random, seededRandom } from '@/utils';
 import { weighted } from './choose';
 
 /** From this weight up, a layout was made for the words. */
 const MADE_FOR = 4;
-const CLOSING = { reveal: 'logo-reveal', card: 'end-card', none: null };
+export const CLOSING_LAYOUTS = { reveal: 'logo-reveal', card: 'end-card', none: null };
+/** For a scene of words alone. A mockup comes only with a screenshot. */
+const FOR_WORDS = layoutsFor({ data: null }).filter(({ mockup }) => !mockup);
 
 export const hasOwnLayout = (content: Content): boolean =>
-  LAYOUTS.some((layout) => (layout.suits?.(content) ?? 0) >= MADE_FOR);
+  FOR_WORDS.some((layout) => (layout.suits?.(content) ?? 0) >= MADE_FOR);
 
 /** The layout that the end treatment gives this scene, if it closes the video. */
-export function closingLayoutOf({ scenes, endTreatment }: Project, index: number): string | null {
+function closingLayoutOf({ scenes, endTreatment }: Project, index: number): string | null {
   const closes = scenes[index]!.role === 'end' && !scenes.slice(index + 1).some(({ role }) => role === 'end');
-  return closes ? CLOSING[endTreatment] : null;
+  return closes ? CLOSING_LAYOUTS[endTreatment] : null;
 }
 
 function energyWeight({ energy }: Layout, wanted: Energy): number {
@@ -34,7 +36,7 @@ interface Setting {
 }
 
 /** `layoutIds` holds what is settled for the other scenes, and '' for the rest. */
-export function layoutFor(
+function layoutFor(
   scene: Scene,
   content: Content,
   { style, aspect }: Setting,
@@ -42,8 +44,10 @@ export function layoutFor(
   index: number,
   random: Random,
 ): string {
+  const ofRows = layoutsFor(scene).find(({ data, closing }) => data && !closing);
+  if (ofRows) return ofRows.id;
   const neighbours = [layoutIds[index - 1], layoutIds[index + 1]].flatMap((id) => (id ? [layoutById(id)] : []));
-  return weighted(random, LAYOUTS, (layout) => {
+  return weighted(random, FOR_WORDS, (layout) => {
     if (neighbours.includes(layout)) return 0;
     const suits = layout.suits?.(content) ?? 0;
     const uses = layoutIds.filter((id) => id === layout.id).length;
@@ -58,4 +62,17 @@ export function layoutFor(
       (sameFamily ? 0.15 : 1)
     );
   }).id;
+}
+
+/** Gives a layout to each scene that has none. The director hands in its own reading of the scenes, and its dice. */
+export function withLayouts(project: Project, contents?: readonly Content[], random?: Random): Project {
+  const setting = { style: styleById(project.stylePackId), aspect: project.aspectRatio };
+  const layoutIds = project.scenes.map(({ layoutId }, index) => layoutId || (closingLayoutOf(project, index) ?? ''));
+  const scenes = project.scenes.map((scene, index) => {
+    if (scene.layoutId) return scene;
+    const content = contents?.[index] ?? contentOf(scene, project.language, project.productName);
+    layoutIds[index] ||= layoutFor(scene, content, setting, layoutIds, index, random ?? seededRandom(scene.seed));
+    return { ...scene, layoutId: layoutIds[index] };
+  });
+  return { ...project, scenes };
 }

@@ -1,74 +1,133 @@
-import type { Asset, Mockup, Project } from '@/features/project';
+import { layoutOf } from '@/features/motion';
+import {
+  type Asset,
+  isChosen,
+  type Mockup,
+  type Project,
+  released,
+  type Scene,
+  screenshotsOf,
+  withPlanned,
+} from '@/features/project';
 
 /** The screenshots that one scene shows. The mockups' names are also their layouts' ids. */
-export interface Showing {
+interface Showing {
   mockup: Mockup;
-  assetIds: string[];
+  assets: Asset[];
 }
+
+/** With more screenshots than this share of the body's scenes, those of one mockup double up. */
+const USUAL_SHARE = 0.7;
 
 export const mockupOf = ({ mockup, width, height }: Asset): Mockup => mockup ?? (width > height ? 'browser' : 'phone');
 
-/** These show several at once. */
-export const isGroup = (mockup: Mockup): boolean => mockup === 'stack' || mockup === 'carousel';
+/** A scene keeps its pictures under any layout, but only a mockup shows them. */
+export const shownIn = (scene: Scene): string[] => (layoutOf(scene).mockup ? scene.assetIds : []);
 
-/**
- * Shares the screenshots among at most `most` scenes, in order. Those with the same mockup join up as needed,
- * and different mockups share a carousel only when there are fewer scenes than mockups.
- */
+/** Whether planning decides which pictures the scene shows. Rows need their own layout. */
+export const isOpen = (scene: Scene): boolean =>
+  !isChosen(scene, 'layoutId') && !isChosen(scene, 'assetIds') && !scene.data?.rows.length;
+
+/** The screenshots that the user neither placed nor left out, in their order. */
+export function unplacedIn(project: Project): Asset[] {
+  const taken = [...project.leftOut, ...project.scenes.filter((scene) => !isOpen(scene)).flatMap(shownIn)];
+  return screenshotsOf(project).filter(({ id }) => !taken.includes(id));
+}
+
+/** A showing for each stretch of one mockup: the fewest that keep both the order and the mockups. */
+export function runsOf(screenshots: readonly Asset[]): Showing[] {
+  const runs: Showing[] = [];
+  for (const asset of screenshots) {
+    if (runs.at(-1)?.mockup === mockupOf(asset)) runs.at(-1)!.assets.push(asset);
+    else runs.push({ mockup: mockupOf(asset), assets: [asset] });
+  }
+  return runs;
+}
+
+/** Shares the screenshots among at most `most` scenes. Short of scenes, the order gives way first, and then the mockups. */
 function showingsOf(screenshots: readonly Asset[], most: number): Showing[] {
   if (most < 1) return [];
-  const groups = [...new Set(screenshots.map(mockupOf))].map((mockup) => ({
-    mockup,
-    assets: screenshots.filter((asset) => mockupOf(asset) === mockup),
-    scenes: 1,
-  }));
-  if (groups.length > most)
-    groups.push({ mockup: 'carousel', assets: groups.splice(most - 1).flatMap(({ assets }) => assets), scenes: 1 });
-  for (let spare = most - groups.length; spare > 0; spare--) {
-    const load = ({ mockup, assets, scenes }: (typeof groups)[number]) =>
-      isGroup(mockup) ? 0 : assets.length / scenes;
-    const fullest = [...groups].sort((a, b) => load(b) - load(a))[0];
+  const runs = runsOf(screenshots);
+  for (let at = runs.length - 1; at > 0 && runs.length > most; at--) {
+    const earlier = runs.slice(0, at).filter(({ mockup }) => mockup === runs[at]!.mockup);
+    earlier.at(-1)?.assets.push(...runs.splice(at, 1)[0]!.assets);
+  }
+  if (runs.length > most) {
+    const assets = runs.splice(most - 1).flatMap((run) => run.assets);
+    runs.push({ mockup: 'carousel', assets: assets.sort((a, b) => a.order - b.order) });
+  }
+
+  const shares = runs.map((run) => ({ ...run, scenes: 1 }));
+  // A stack and a carousel are made to show several at once.
+  const load = ({ mockup, assets, scenes }: (typeof shares)[number]) =>
+    mockup === 'stack' || mockup === 'carousel' ? 0 : assets.length / scenes;
+  for (let spare = most - shares.length; spare > 0; spare--) {
+    const fullest = [...shares].sort((a, b) => load(b) - load(a))[0];
     if (fullest && load(fullest) > 1) fullest.scenes++;
   }
-  const showings = groups.flatMap(({ mockup, assets, scenes }) =>
+  return shares.flatMap(({ mockup, assets, scenes }) =>
     Array.from({ length: scenes }, (_, part) => ({
       mockup,
       assets: assets.filter((_, index) => Math.floor((index * scenes) / assets.length) === part),
     })),
   );
-  return showings
-    .sort((a, b) => a.assets[0]!.order - b.assets[0]!.order)
-    .map(({ mockup, assets }) => ({ mockup, assetIds: assets.map(({ id }) => id) }));
+}
+
+/** The indexes of the open scenes between the opening and the close. */
+export const openBodyOf = ({ scenes }: Project): number[] =>
+  scenes.flatMap((scene, index) => (index > 0 && scene.role !== 'end' && isOpen(scene) ? [index] : []));
+
+/** Gives each showing a scene, spread over the video. Scenes that show screenshots already go on doing so. */
+function castShowings(project: Project, isBusy: (index: number) => boolean): Map<number, Showing> {
+  const { scenes, endTreatment } = project;
+  const isClose = (index: number) => scenes[index]!.role === 'end';
+  const open = [...scenes.keys()].filter((at) => isOpen(scenes[at]!) && (!isClose(at) || endTreatment === 'none'));
+  const hosts = open.filter((index) => shownIn(scenes[index]!).length > 0);
+  const screenshots = unplacedIn(project);
+  const body = openBodyOf(project).length;
+  const wanted = Math.max(
+    new Set(screenshots.map(mockupOf)).size,
+    Math.min(runsOf(screenshots).length, body),
+    Math.ceil(USUAL_SHARE * body),
+    hosts.length,
+  );
+  const showings = showingsOf(screenshots, Math.min(open.length, wanted));
+
+  const cast: number[] = [];
+  const cost = (index: number) =>
+    (isClose(index) ? 40 : index === 0 ? 20 : 0) +
+    (hosts.includes(index) ? -12 : 0) +
+    (scenes[index]!.voiceLine && isBusy(index) ? 6 : 0) +
+    2 * cast.filter((other) => Math.abs(other - index) === 1).length +
+    Math.abs(index - 0.4 * scenes.length) / scenes.length;
+  while (cast.length < showings.length) {
+    const left = open.filter((index) => !cast.includes(index));
+    cast.push(left.reduce((best, index) => (cost(index) < cost(best) ? index : best)));
+  }
+  return new Map(cast.sort((a, b) => a - b).map((index, order) => [index, showings[order]!]));
+}
+
+/** A scene that is not open only loses the screenshots that are gone, and its mockup with the last of them. */
+function withRemaining(scene: Scene, screenshots: readonly Asset[]): Scene {
+  const own = scene.assetIds.flatMap((id) => screenshots.filter((asset) => asset.id === id));
+  const kept = { ...scene, assetIds: own.map(({ id }) => id) };
+  if (own[0]) return scene.chosen.includes('assetIds') ? withPlanned(kept, { layoutId: mockupOf(own[0]) }) : kept;
+  return shownIn(scene).length > 0 ? released({ ...kept, layoutId: '' }, ['layoutId', 'assetIds']) : kept;
 }
 
 /**
- * Gives each showing one of the scenes at these indexes, spread over the video. The opening and the close are
- * used last, and `busy` scenes, whose words have a layout made for them, before those.
+ * Puts the screenshots in the open scenes, last in those that are `isBusy` with a layout made for their words.
+ * A scene that loses its screenshots is left without a layout.
  */
-export function castShowings(
-  project: Project,
-  screenshots: readonly Asset[],
-  free: readonly number[],
-  busy: (index: number) => boolean,
-): Map<number, Showing> {
-  const { scenes } = project;
-  const isClose = (index: number) => scenes[index]!.role === 'end';
-  const usable = free.filter((index) => !isClose(index) || project.endTreatment === 'none');
-  const body = usable.filter((index) => index > 0 && !isClose(index));
-  const kinds = new Set(screenshots.map(mockupOf)).size;
-  const showings = showingsOf(screenshots, Math.min(usable.length, Math.max(kinds, Math.ceil(0.7 * body.length))));
-  const chosen: number[] = [];
-  const cost = (index: number) =>
-    (isClose(index) ? 40 : index === 0 ? 20 : 0) +
-    (busy(index) ? 6 : 0) +
-    2 * chosen.filter((other) => Math.abs(other - index) === 1).length +
-    Math.abs(index - 0.4 * scenes.length) / scenes.length;
-  while (chosen.length < showings.length) {
-    chosen.push(
-      usable
-        .filter((index) => !chosen.includes(index))
-        .reduce((best, index) => (cost(index) < cost(best) ? index : best)),
-    );
-  }
-  return new Map(chosen.sort((a, b) => a - b).map((index, order) => [index, showings[order]!]));
+export function withScreenshots(project: Project, isBusy: (index: number) => boolean): Project {
+  const screenshots = screenshotsOf(project);
+  const valid = project.scenes.map((scene) => (isOpen(scene) ? scene : withRemaining(scene, screenshots)));
+  const showings = castShowings({ ...project, scenes: valid }, isBusy);
+  const scenes = valid.map((scene, index): Scene => {
+    if (!isOpen(scene)) return scene;
+    const showing = showings.get(index);
+    if (showing) return { ...scene, layoutId: showing.mockup, assetIds: showing.assets.map(({ id }) => id) };
+    return { ...scene, layoutId: layoutOf(scene).mockup ? '' : scene.layoutId, assetIds: [] };
+  });
+  return { ...project, scenes };
 }

@@ -1,11 +1,14 @@
 import { reviewClaims } from '@/features/claims';
 import { direct } from '@/features/plan';
-import { type Project, projectProblem, type Scene, type SceneCopy, UNSPOKEN } from '@/features/project';
+import { type Project, projectProblem, released, type Scene, type SceneCopy, UNSPOKEN } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import type { RemixChoices } from './types';
 
 /** The director is asked this many times, and the design that is furthest from the last one is kept. */
 const DESIGNS_TRIED = 12;
+/** What the user set by hand stays, unless the remix is about it. */
+const DESIGN = ['layoutId', 'backgroundId'] as const;
+const MOTION = ['animationIn', 'animationOut', 'transitionId'] as const;
 
 export const canRemix = ({ scenes }: Project): boolean => scenes.some((scene) => !scene.locked);
 
@@ -18,17 +21,25 @@ export function checkRemixable(project: Project): void {
 export const hookOf = ({ scenes: [first] }: Project): Scene | null =>
   first && !first.locked && first.role !== 'end' ? first : null;
 
-const isMovable = (scene: Scene) => !scene.locked && scene.role !== 'end';
+/** The unlocked scenes after the opening. */
+const movableIn = (scenes: readonly Scene[]) => scenes.slice(1).filter((scene) => !scene.locked);
+const closes = ({ role }: Scene) => role === 'end';
 
-export const canReorder = ({ scenes }: Project): boolean => scenes.filter(isMovable).length >= 2;
+export const canReorder = ({ scenes }: Project): boolean =>
+  movableIn(scenes).filter((scene) => !closes(scene)).length >= 2;
 
-/** Moves each unlocked scene of the body. The opening moves only when the body is too short, and the close never. */
+/** Moves each unlocked scene of the body. The opening stays first, and the close goes last. */
 function reordered(scenes: Scene[], random: Random): Scene[] {
-  const free = scenes.filter(isMovable);
-  const body = free.filter((scene) => scene !== scenes[0]);
-  const ring = random.shuffle(body.length >= 2 ? body : free);
-  return scenes.map((scene) => (ring.includes(scene) ? ring[(ring.indexOf(scene) + 1) % ring.length]! : scene));
+  const movable = movableIn(scenes);
+  const body = movable.filter((scene) => !closes(scene));
+  const ring = random.shuffle(body);
+  const order = [...body.map((scene) => ring[(ring.indexOf(scene) + 1) % ring.length]!), ...movable.filter(closes)];
+  return scenes.map((scene) => (movable.includes(scene) ? order.shift()! : scene));
 }
+
+/** The opening with new words. Its rows and its length stay. */
+const withHook = (scene: Scene, hook: SceneCopy): Scene =>
+  released({ ...scene, ...hook, ...UNSPOKEN, data: scene.data, timedFor: null }, ['emphasisWords', 'picture']);
 
 /** `layoutWeight` is higher when a new design was asked for. */
 function distance(was: readonly Scene[], now: readonly Scene[], layoutWeight: number): number {
@@ -48,10 +59,14 @@ export function remix(project: Project, choices: RemixChoices, seed: number, hoo
   checkRemixable(project);
   const random = seededRandom(seed);
   const energy = choices.energy ? 'high' : choices.minimal ? 'calm' : null;
+  const about = [...(choices.design ? DESIGN : []), ...(energy ? MOTION : [])];
   const changed = project.scenes.map((scene): Scene => {
     if (scene.locked) return scene;
-    const words = hook && scene === hookOf(project) ? { ...hook, ...UNSPOKEN } : {};
-    return { ...scene, ...words, energy: energy ?? scene.energy };
+    const free = released({ ...scene, energy: energy ?? scene.energy }, about);
+    if (!hook || !hookOf(project)) return free;
+    return scene === hookOf(project)
+      ? withHook(free, hook)
+      : { ...free, role: free.role === 'hook' ? 'point' : free.role };
   });
   const scenes = choices.order ? reordered(changed, random) : changed;
 
@@ -60,10 +75,6 @@ export function remix(project: Project, choices: RemixChoices, seed: number, hoo
     return { directed, distance: distance(scenes, directed, choices.design ? 10 : 0) };
   });
   const { directed } = designs.reduce((best, design) => (design.distance > best.distance ? design : best));
-  const remixed = {
-    ...project,
-    // Captions are the user's choice for the whole video, and no part of a design.
-    scenes: directed.map((scene, index) => ({ ...scene, captionStyle: scenes[index]!.captionStyle })),
-  };
+  const remixed = { ...project, scenes: directed };
   return { ...remixed, claims: reviewClaims(remixed) };
 }
