@@ -9,8 +9,8 @@ const OUTER_PUNCTUATION = /^[\s«“"([]+|[\s»”").,;:!?…،؛؟\]]+$/g;
 export function stressableWords(scene: Scene, language: Language) {
   const bothLines = { ...scene, voiceLine: `${scene.text} ${scene.voiceLine}`, voiceWords: [] };
   const words = contentOf(bothLines, language).spoken;
-  // With no stress of its own, a headline is given one.
-  const drawn = [...words, ...contentOf(scene, language).headline];
+  // Until the user chooses, a headline with no stress of its own is given one.
+  const drawn = scene.chosen.includes('emphasisWords') ? words : [...words, ...contentOf(scene, language).headline];
   return words
     .filter(({ key }, index) => key && words.findIndex((word) => word.key === key) === index)
     .map(({ key, text }) => ({
