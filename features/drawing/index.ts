@@ -52,4 +52,5 @@ export type {
   Stops,
   Stroke,
   TextOp,
+  TextSource,
 } from './types';

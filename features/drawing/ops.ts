@@ -55,7 +55,7 @@ export const text = (
   font: Font,
   x: number,
   y: number,
-  look: Pick<TextOp, 'fill' | 'outline' | 'opacity' | 'blur'>,
+  look: Pick<TextOp, 'fill' | 'outline' | 'opacity' | 'blur' | 'source'>,
 ): TextOp => ({
   op: 'text',
   text: run,

@@ -59,6 +59,15 @@ export interface ShapeOp {
   blur?: number;
 }
 
+/** Which block of text a run belongs to. Painters ignore it. */
+export interface TextSource {
+  /** One object for all of its runs. */
+  block: { text: string; runs: number };
+  run: number;
+  /** The run's ink, from its left edge and its baseline. */
+  ink: Rect;
+}
+
 /** One run in one direction. `x` is its left edge and `y` its baseline. */
 export interface TextOp {
   op: 'text';
@@ -69,6 +78,7 @@ export interface TextOp {
   fill?: Color;
   /** Drawn under the fill. */
   outline?: { color: Color; width: number };
+  source?: TextSource;
   opacity?: number;
   blur?: number;
 }

@@ -1,10 +1,36 @@
-import { type Language, type Quantity, type QuantityKind, readQuantities } from '@/features/language';
-import { type Scene, type SceneRole, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import { cleanLine, type Language, readQuantities } from '@/features/language';
+import { type DataRow, type Scene, type SceneRole, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
 import { eachOnce, iconFor, iconForNoun, iconsFor, type NamedIcon } from './icons/choose';
 import type { Icon } from './icons/icon';
 import { clausesOf, type List, listOf } from './lists';
-import { isLeaning, joinWords, unitsOf, withoutPause, type Word, wordsOf } from './text';
+import {
+  detailsIn,
+  endsClause,
+  endsSentence,
+  isLeaning,
+  joinWords,
+  type Reading,
+  unitsOf,
+  withoutPause,
+  type Word,
+  wordsOf,
+} from './text';
+
+/** The one number that a headline is about. */
+export interface Figure {
+  /** Only a count or a share may be counted up to: on the way to an offer lie offers that nobody made. */
+  kind: 'count' | 'share' | 'offer' | 'measure';
+  value: number;
+  /** Of a share. */
+  outOf?: number;
+}
+
+/** A row of the scene's data, with its words timed by the voice. */
+export interface Row extends DataRow {
+  words: Word[];
+  labelWords: Word[];
+}
 
 /** What a scene's words can be shown as. Everything in it is a word that the scene holds. */
 export interface Content {
@@ -13,7 +39,8 @@ export interface Content {
   spoken: Word[];
   /** The headline around its figure, else its stressed words, else its strongest word. */
   focus: { before: Word[]; hero: Word[]; after: Word[] };
-  figure: { kind: QuantityKind; value: number; decimals: number; outOf: number | null } | null;
+  figure: Figure | null;
+  rows: Row[];
   /** An enumeration in the headline or, under the headline as its title, in the voice line. Else the headline alone. */
   list: List;
   /** The headline cut at its pauses. */
@@ -28,22 +55,20 @@ export interface Content {
   itemIcons: Icon[] | null;
 }
 
-const FIGURES: readonly QuantityKind[] = ['number', 'money', 'percent', 'rating', 'fraction', 'duration', 'measure'];
-const STREET = /^,? ((\S+ ){1,2}(street|st|road|lane|avenue)\b|(rue|avenue|boulevard|place|chemin|شارع) )/i;
 const MS_FOR_A_LETTER = 68;
 
 export const textOf = (words: readonly Word[]): string => words.map((word) => word.text).join(' ');
 
 /** A line that has not been spoken yet gets a likely timing, so that the editor's preview is near the result. */
-function spokenWords({ voiceLine, voiceWords, emphasisWords, durationMs }: Scene, name: string | null): Word[] {
+function spokenWords({ voiceLine, voiceWords, durationMs }: Scene, reading: Reading): Word[] {
   if (voiceWords.length > 0) {
     const timed = voiceWords.map(({ text, startMs, endMs }) => ({
       text,
       spoken: { startMs: VOICE_LEAD_MS + startMs, endMs: VOICE_LEAD_MS + endMs },
     }));
-    return joinWords(timed, emphasisWords, name);
+    return joinWords(timed, reading);
   }
-  const words = wordsOf(voiceLine, emphasisWords, name);
+  const words = wordsOf(cleanLine(voiceLine), reading);
   const letters = sum(words.map((word) => word.text.length + 1));
   const eachMs = Math.min(MS_FOR_A_LETTER, (durationMs - VOICE_LEAD_MS - VOICE_TAIL_MS) / letters);
   let nowMs = VOICE_LEAD_MS;
@@ -71,23 +96,56 @@ function strongest(words: Word[]): number {
   return Math.max(0, weights.indexOf(Math.max(...weights)));
 }
 
-function figureOf(headline: Word[], language: Language) {
-  const text = textOf(headline);
-  // A year, a version after its product's name and a house number before its street's count nothing.
-  const isLabel = ({ kind, text: written, start, end }: Quantity) =>
-    kind === 'number' &&
-    (/^(19|20)\d\d$/.test(written) ||
-      (/^\d+\.\d$/.test(written) && /\p{Lu}\S* $/u.test(text.slice(0, start)) && !/^ \p{L}/u.test(text.slice(end))) ||
-      STREET.test(text.slice(end)));
-  const found =
-    /\p{Nd}/u.test(text) && !text.includes('=')
-      ? readQuantities(text, language).filter((one) => !one.inWords && FIGURES.includes(one.kind) && !isLabel(one))
-      : [];
-  const quantity = found.find((one) => one.kind !== 'number') ?? (found.length > 2 ? null : found[0]);
-  if (!quantity) return null;
-  const digitAt = quantity.start + quantity.text.search(/\p{Nd}/u);
-  let end = -1;
-  return { quantity, index: headline.findIndex((word) => digitAt < (end += word.text.length + 1)) };
+/** A count of something, such as "10,000 neighbours". A year, a version or a number in a row of them is none. */
+function countOf(headline: Word[], language: Language): { figure: Figure; word: Word } | null {
+  const [word, ...others] = headline.filter(({ text }) => /\p{Nd}/u.test(text));
+  if (
+    !word ||
+    others.length > 0 ||
+    endsClause(word) ||
+    !/^\p{L}/u.test(headline[headline.indexOf(word) + 1]?.text ?? '')
+  )
+    return null;
+  const [count] = readQuantities(word.text, language);
+  const isCount = count?.kind === 'number' && count.value >= 10 && /^\+?\p{Nd}/u.test(word.text);
+  return isCount && !/^(19|20)\d\d$/.test(word.text) ? { figure: { kind: 'count', value: count.value }, word } : null;
+}
+
+/** A headline with two details or two sentences has no figure: one of them, set large, would misstate the rest. */
+function figureOf(headline: Word[], language: Language): { figure: Figure; word: Word } | null {
+  const [detail, ...others] = detailsIn(headline);
+  if (others.length > 0 || headline.slice(0, -1).some(endsSentence)) return null;
+  if (!detail) return countOf(headline, language);
+  const word = headline.find((one) => one.detail)!;
+  if (!/\p{Nd}/u.test(detail.text)) return null;
+  switch (detail.kind) {
+    case 'price':
+      return { word, figure: { kind: 'offer', value: detail.value } };
+    case 'percent': {
+      const isShare = detail.upTo === null && detail.value <= 100;
+      const kind = detail.isDiscount ? 'offer' : isShare ? 'share' : 'measure';
+      return { word, figure: { kind, value: detail.value, outOf: 100 } };
+    }
+    case 'rating':
+      return { word, figure: { kind: 'measure', value: detail.value, outOf: detail.outOf ?? undefined } };
+    case 'measurement':
+      return { word, figure: { kind: 'measure', value: detail.value } };
+    default:
+      return null;
+  }
+}
+
+/** "Free. Pro $2.99" must never wrap as "Free. Pro". */
+function withSentencesApart(headline: Word[]): Word[] {
+  if (!detailsIn(headline).some(({ kind }) => kind === 'price' || kind === 'percent')) return headline;
+  return headline.map((word, index) => (endsSentence(word) && headline[index + 1] ? { ...word, breaks: true } : word));
+}
+
+function rowsOf({ data }: Scene, reading: Reading, spoken: Word[]): Row[] {
+  const read = (text: string) => timed(wordsOf(text, reading), spoken).map((word) => ({ ...word, asTyped: true }));
+  return (data?.rows ?? [])
+    .map((row) => ({ ...row, words: read(row.text), labelWords: read(row.label) }))
+    .filter(({ words, labelWords }) => words.length + labelWords.length > 0);
 }
 
 /** The words of the product's name picture nothing. The closing scene's picture is a list. */
@@ -105,31 +163,34 @@ function itemIconsOf({ items }: List, language: Language): Icon[] | null {
   return icons.length === items.length ? icons : null;
 }
 
-export function contentOf(scene: Scene, language: Language, productName: string | null = null): Content {
-  const spoken = spokenWords(scene, productName);
-  const headline = timed(wordsOf(scene.text, scene.emphasisWords, productName), spoken);
-  const figure = figureOf(headline, language);
-  const stressedAt = headline.findIndex((word) => word.stressed);
-  const key = headline[stressedAt < 0 ? strongest(headline) : stressedAt];
+export function contentOf(
+  scene: Scene,
+  language: Language,
+  productName: string | null = null,
+  region: string | null = null,
+): Content {
+  const reading = { language, region, productName, emphasis: scene.emphasisWords };
+  const spoken = spokenWords(scene, reading);
+  const headline = withSentencesApart(timed(wordsOf(scene.text, reading), spoken));
+  const found = figureOf(headline, language);
+  const key = found?.word ?? headline.find((word) => word.stressed) ?? headline[strongest(headline)];
   const unit = unitsOf(headline).find((words) => key && words.includes(key)) ?? [];
-  const from = figure?.index ?? Math.max(0, headline.indexOf(unit[0]!));
-  const to = from + (figure ? 1 : Math.max(unit.length, key?.stressed && headline[from + 1]?.stressed ? 2 : 1));
-  // The scene stresses something, but only in its voice line: the headline gets a stress of its own.
-  if (stressedAt < 0 && scene.emphasisWords.length > 0 && headline.length > to - from) {
-    for (const word of headline.slice(from, to)) word.stressed = true;
-  }
+  const from = Math.max(0, headline.indexOf(unit[0]!));
+  const isPair = !found && key?.stressed && headline[from + 1]?.stressed && !headline[from + 1]!.tied;
+  const to = from + Math.max(unit.length, isPair ? 2 : 1);
   const list = listOf(headline, spoken);
   return {
     role: scene.role,
     headline,
     spoken,
     focus: { before: headline.slice(0, from), hero: withoutPause(headline.slice(from, to)), after: headline.slice(to) },
-    figure: figure && { ...figure.quantity, decimals: figure.quantity.decimals.length },
+    figure: found?.figure ?? null,
+    rows: rowsOf(scene, reading, spoken),
     list,
     clauses: clausesOf(headline),
     asks: /[?؟]/.test(scene.text),
     quotes: /^\s*["“«].*["”»]/.test(scene.text),
-    equates: scene.text.includes('='),
+    equates: scene.text.includes('=') || detailsIn(headline).some(({ kind }) => kind === 'formula'),
     icons: iconsOf(scene, language, productName),
     itemIcons: itemIconsOf(list, language),
   };

@@ -3,7 +3,7 @@ import { type Project, sceneStarts, totalMs } from '@/features/project';
 import type { Painter } from '@/services/painter';
 import { clamp, digestOf } from '@/utils';
 import { FRAMES } from './frame';
-import { layoutById } from './layouts';
+import { layoutOf } from './layouts';
 import { schemesOf } from './schemes';
 import { prepareShot, type Shot, type ShotPlan } from './shot';
 import { styleById } from './styles';
@@ -11,16 +11,16 @@ import { createShaper, fontFilesOf } from './text';
 import { transitionById } from './transitions';
 
 /** Raise it when the same project would be drawn differently, so that cached parts of exports are made again. */
-const DESIGN_VERSION = 4;
+const DESIGN_VERSION = 5;
 
 function plansOf(project: Project): ShotPlan[] {
   const style = styleById(project.stylePackId);
   const schemeFor = schemesOf(project, style);
-  const { language, productName, linkUrl, revealId, aspectRatio, assets } = project;
-  const look = { language, productName, linkUrl, revealId, stylePackId: style.id };
+  const { language, region, productName, linkUrl, revealId, aspectRatio, assets } = project;
+  const look = { language, region, productName, linkUrl, revealId, stylePackId: style.id };
   const screenshots = assets.filter(({ kind }) => kind === 'screenshot');
   return project.scenes.map((scene, index) => {
-    const { closing, mockup } = layoutById(scene.layoutId);
+    const { closing, mockup } = layoutOf(scene);
     return {
       scene,
       project: closing ? look : { ...look, linkUrl: null, revealId: null },

@@ -17,8 +17,9 @@ const MOST_WORDS_IN_AN_ITEM = 4;
 function cut(words: Word[], ends: (word: Word) => boolean): Word[][] {
   const parts: Word[][] = [[]];
   for (const word of words) {
-    if (!SEPARATOR.test(word.text)) parts[parts.length - 1]!.push(word);
-    if (SEPARATOR.test(word.text) || ends(word)) parts.push([]);
+    const separates = !word.detail && SEPARATOR.test(word.text);
+    if (!separates) parts[parts.length - 1]!.push(word);
+    if (separates || ends(word)) parts.push([]);
   }
   return parts.filter((part) => part.length > 0);
 }
@@ -30,7 +31,9 @@ function itemsOf(words: Word[]): Word[][] {
   const parts = clausesOf(words);
   if (parts.length < 2) return parts;
   const last = parts.pop()!;
-  const and = last.findIndex((word, index) => AND.has(word.key) || (index > 0 && word.key.startsWith('وال')));
+  const and = last.findIndex(
+    (word, index) => !last[index - 1]?.tied && (AND.has(word.key) || (index > 0 && word.key.startsWith('وال'))),
+  );
   const ends = and < 0 ? [last] : [last.slice(0, and), last.slice(AND.has(last[and]!.key) ? and + 1 : and)];
   return [...parts, ...ends].filter((item) => item.length > 0);
 }
@@ -55,7 +58,9 @@ function withoutFrame(items: Word[][]): Word[][] {
 function standsApart(items: Word[][]): boolean {
   const denied = items.filter((item) => item.some((word) => isIn(DENIALS, word.key))).length;
   const hasWords = items.every((item) => item.some((word) => /\p{L}/u.test(word.text)));
-  return hasWords && items.length <= MOST_ITEMS && (denied === 0 || denied === items.length);
+  // An address with its town, or a date with its hour, is one thing.
+  const isOne = items.flat().some(({ detail }) => detail && detail.whole.kind !== 'measurement');
+  return hasWords && !isOne && items.length <= MOST_ITEMS && (denied === 0 || denied === items.length);
 }
 
 const capitalised = (word: Word): Word => ({
@@ -64,7 +69,7 @@ const capitalised = (word: Word): Word => ({
 });
 
 const asLabels = (items: Word[][]) =>
-  items.map((item) => withoutPause(item).map((word, index) => (index > 0 ? word : capitalised(word))));
+  items.map((item) => withoutPause(item).map((word, index) => (index > 0 || word.detail ? word : capitalised(word))));
 
 export function listOf(headline: Word[], spoken: Word[]): List {
   const colon = headline.findIndex((word) => word.text.endsWith(':')) + 1;

@@ -1,6 +1,7 @@
 import type { Language } from '@/features/language';
 import { newProject, newScene, type Project, type SceneCopy, type SceneLook } from '@/features/project';
 import { layoutById } from './layouts';
+import { sampleRows } from './sample-rows';
 import { styleById } from './styles';
 
 type Line = [text: string, voiceLine: string, stressed: string, picture: string];
@@ -49,12 +50,16 @@ export function sampleProject({ look = {}, copy, ...choices }: SampleChoices = {
   const sceneOf = (layoutId: string, seed: number, own?: SceneCopy) => {
     const kind = KIND_OF_LAYOUT[layoutId] ?? KIND_OF_FAMILY[layoutById(layoutId).family ?? ''] ?? 'plain';
     const [text, voiceLine, stressed, picture] = LINES[choices.language ?? 'en'][kind];
+    const { family, data: [dataKind] = [] } = layoutById(layoutId);
+    const rows = family === 'data' && !own?.data ? sampleRows(dataKind!, choices.language ?? 'en') : null;
     return newScene({
       role: own?.role ?? 'point',
       text: own?.text ?? text,
       voiceLine: own?.voiceLine ?? voiceLine,
       emphasisWords: own?.emphasisWords ?? [stressed],
       picture: own?.picture ?? picture,
+      data: own?.data ?? null,
+      ...(rows && { ...rows, voiceLine: '', picture: '' }),
       id: `sample-${seed}`,
       durationMs: look.transitionId ? 1600 : 3200,
       animationIn: style.entrances[0],

@@ -7,7 +7,7 @@ import { type Content, contentOf } from './content';
 import { FRAMES } from './frame';
 import { between, bottomOf, centerOf, columns, playAll, settle } from './kit';
 import { MARKS } from './kit/marks';
-import { layoutById } from './layouts';
+import { layoutOf } from './layouts';
 import { styleById } from './styles';
 import { type Shaper, typeset, type Word, wordsOf } from './text';
 import type { ProjectLook, SceneContext } from './types';
@@ -44,7 +44,7 @@ const COVER_PUSH_MS = 1100;
 /** The part of the safe area that the layout leaves to words. A long headline takes more than its share. */
 function wordsRoom({ scene, aspect, project }: ShotPlan, content: Content): Rect {
   const { safe } = FRAMES[aspect];
-  const usual = layoutById(scene.layoutId).wordsShare?.(content)[aspect] ?? 1;
+  const usual = layoutOf(scene).wordsShare?.(content)[aspect] ?? 1;
   const share = clamp(usual + (scene.text.length - 30) / 300, usual, 1);
   return aspect === '16:9'
     ? columns(safe, [share, 1 - share], 0, project.language === 'ar')[0]!
@@ -61,7 +61,7 @@ function contextFor(plan: ShotPlan, content: Content, shape: Shaper, captioned: 
   const enterMs = Math.min(style.enterMs * PACE[scene.energy], 0.25 * scene.durationMs);
   const exitMs = 0.6 * enterMs;
   const captionTop = bottomOf(safe) - band.height;
-  const share = (aspect === '16:9' && layoutById(scene.layoutId).wideCaptions) || 1;
+  const share = (aspect === '16:9' && layoutOf(scene).wideCaptions) || 1;
   return {
     ...plan,
     width,
@@ -78,7 +78,7 @@ function contextFor(plan: ShotPlan, content: Content, shape: Shaper, captioned: 
     isCover: plan.opens && scene.animationIn === 'none',
     enterMs,
     random: seededRandom(scene.seed),
-    wordsOf,
+    wordsOf: (text) => wordsOf(text, project),
     set(words, box, options) {
       shown.push(...words);
       return typeset(setter, words, box, options);
@@ -90,8 +90,8 @@ function contextFor(plan: ShotPlan, content: Content, shape: Shaper, captioned: 
 /** Measures and places everything once, so that a frame only moves what is there. */
 export function prepareShot(plan: ShotPlan, shape: Shaper): Shot {
   const { scene, colors } = plan;
-  const layout = layoutById(scene.layoutId);
-  const content = contentOf(scene, plan.project.language, plan.project.productName);
+  const layout = layoutOf(scene);
+  const content = contentOf(scene, plan.project.language, plan.project.productName, plan.project.region);
   const captionStyle = CAPTION_STYLES.find(({ id }) => id === scene.captionStyle) ?? CAPTION_STYLES[0]!;
 
   function compose(captioned: boolean) {

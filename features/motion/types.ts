@@ -46,6 +46,7 @@ export interface SceneContext {
 /** All that a scene's picture takes from its project. */
 export interface ProjectLook {
   language: Language;
+  region: string | null;
   productName: string | null;
   linkUrl: string | null;
   stylePackId: StyleId;
@@ -58,7 +59,7 @@ export interface Layout {
   /** How well it suits the words: 0 never, 1 as well as most, 5 made for them. Without it, only users choose it. */
   suits?(content: Content): number;
   /** The director avoids two of a family in a row. */
-  family?: 'type' | 'picture' | 'figure' | 'list' | 'card' | 'mockup' | 'action';
+  family?: 'type' | 'picture' | 'figure' | 'list' | 'card' | 'mockup' | 'action' | 'data';
   /** The energy that it is best at, where it is not at home in all. */
   energy?: Exclude<Energy, 'normal'>;
   /** The shapes in which it fills its first frame, which feeds show as the cover. */

@@ -56,14 +56,16 @@ test('captions can be off, and stand aside for a headline with the same words', 
 });
 
 test('a caption breaks at a pause, and not after a word that leans on the next', () => {
-  const cues = cuesOf(wordsOf('Lost your keys? Find them with the app in a few seconds'), 24).map(textOf);
+  const cues = cuesOf(wordsOf('Lost your keys? Find them with the app in a few seconds', { language: 'en' }), 24).map(
+    textOf,
+  );
   expect(cues).toEqual(['Lost your keys?', 'Find them with the app', 'in a few seconds']);
 });
 
 test('captions hold every word once, in order, and six at most', () => {
   fc.assert(
     fc.property(fc.array(fc.stringMatching(/^[a-z]{1,30}[,.]?$/), { maxLength: 60 }), (written) => {
-      const cues = cuesOf(wordsOf(written.join(' ')), 38);
+      const cues = cuesOf(wordsOf(written.join(' '), { language: 'en' }), 38);
       expect(cues.flat().map(({ text }) => text)).toEqual(written);
       expect(cues.every((cue) => cue.length <= 6)).toBe(true);
     }),

@@ -38,6 +38,7 @@ export function captions(context: SceneContext, band: Rect, style: CaptionStyle,
       : [];
   const options = {
     face: 'body',
+    aside: true,
     maxSize: size,
     maxLines: lines,
     wordGap: style.wordGap,

@@ -13,7 +13,7 @@ interface Mark {
   prepare?(word: PlacedWord, context: SceneContext, onLabel: Op[]): (drawn: number) => Op;
 }
 
-const grown = (box: Rect, share: number, rtl: boolean): Rect => ({
+export const grown = (box: Rect, share: number, rtl: boolean): Rect => ({
   ...box,
   x: rtl ? rightOf(box) - box.width * share : box.x,
   width: box.width * share,
@@ -21,6 +21,15 @@ const grown = (box: Rect, share: number, rtl: boolean): Rect => ({
 
 const drawnLine = (d: string, color: string, width: number) => (drawn: number) =>
   shape(path(d), { stroke: { color, width, trim: [0, drawn] } });
+
+/** For words on a fill, where no other colour would read. It takes no room, and runs through descenders. */
+export const underlineIn = (fill: string): Mark => ({
+  room: { side: 0, above: 0, below: 0 },
+  prepare({ box, size, baseline }, { rtl }) {
+    const line = { ...box, y: rtl ? bottomOf(box) : baseline + 0.08 * size, height: 0.05 * size };
+    return (drawn) => shape(rect(grown(line, drawn, rtl)), { fill });
+  },
+});
 
 export const MARKS: Record<MarkId, Mark> = {
   color: { room: { side: 0, above: 0, below: 0 } },

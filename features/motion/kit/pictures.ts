@@ -206,8 +206,14 @@ export const shadow = (box: Rect, radius: number, depth: number, strength: numbe
   );
 
 /** A panel in the style's manner. Text on the default fill takes the scene's own colours. */
-export function card({ style, colors }: SceneContext, box: Rect, fill = colors.surface, radius = style.radius): Op {
-  const outline = rect(box, Math.min(radius, box.height / 2));
+export function card(
+  { style, colors }: SceneContext,
+  box: Rect,
+  fill = colors.surface,
+  radius = style.radius,
+  outlineOf = (one: Rect) => rect(one, Math.min(radius, box.height / 2)),
+): Op {
+  const outline = outlineOf(box);
   const isPlain = fill === colors.surface;
   switch (style.card) {
     case 'flat':
@@ -221,7 +227,7 @@ export function card({ style, colors }: SceneContext, box: Rect, fill = colors.s
       ]);
     case 'sticker':
       return group([
-        shape(rect({ ...box, x: box.x + 12, y: box.y + 14 }, Math.min(radius, box.height / 2)), { fill: colors.fg }),
+        shape(outlineOf({ ...box, x: box.x + 12, y: box.y + 14 }), { fill: colors.fg }),
         shape(outline, { fill, stroke: { color: colors.fg, width: 6 } }),
       ]);
   }

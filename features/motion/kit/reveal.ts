@@ -4,7 +4,7 @@ import { animationById } from '../animations';
 import type { PlacedWord, TextBlock, Word } from '../text';
 import type { Actor, SceneContext } from '../types';
 import { flowOf, unionOf } from './geometry';
-import { MARKS } from './marks';
+import { MARKS, underlineIn } from './marks';
 import { AHEAD_MS, entranceAt, latestOf, OPENED_MS, OPENING_MS, whenNamed } from './timing';
 
 const GROUP_MS = 450;
@@ -13,7 +13,7 @@ const MARK_MS = 380;
 
 export interface RevealOptions {
   atMs?: number;
-  /** One colour for every word, with no mark or effect: for text on a fill. */
+  /** One colour for every word, and no effect: for text on a fill. Stressed words are underlined in it. */
   color?: string;
   /** The words come as one group, also when the voice says them slowly. */
   atOnce?: boolean;
@@ -36,7 +36,7 @@ function entrances(context: SceneContext, words: readonly Word[], atMs: number, 
 }
 
 export function drawWord({ runs, baseline }: PlacedWord, look: Parameters<typeof text>[4], shift = 0): Op[] {
-  return runs.map((run) => text(run.text, run.font, run.x + shift, baseline + shift, look));
+  return runs.map((run) => text(run.text, run.font, run.x + shift, baseline + shift, { ...look, source: run.source }));
 }
 
 /** What lies under a headline's letters in the style's ink. */
@@ -84,7 +84,7 @@ export function reveal(context: SceneContext, block: TextBlock, options: RevealO
     options.atOnce,
   );
   const isHeadline = !color && block.face === 'display';
-  const mark = MARKS[isHeadline && block.marked ? style.mark : 'color'];
+  const mark = color ? underlineIn(color) : MARKS[isHeadline && block.marked ? style.mark : 'color'];
 
   const words = block.words.map((placed, index) => {
     const fill = color ?? (placed.word.stressed && !mark.covers ? colors.accentText : colors.fg);

@@ -1,4 +1,4 @@
-import type { Word } from '../text';
+import { isLeaning, type Word } from '../text';
 import type { SceneContext } from '../types';
 
 /** A scene is already moving as the transition uncovers it. */
@@ -47,4 +47,33 @@ export function inTurn(
     const byMs = Math.min(lastMs + longestMs, latestOf(context) - step * (groups.length - 1 - index));
     return (lastMs = whenNamed(context, words, lastMs + step, byMs));
   });
+}
+
+/** The longest that a scene goes without something new. */
+export const LONGEST_STILL_MS = 2900;
+const SHORTEST_STILL_MS = 1300;
+
+/** The moment for something new after `lastMs`: on a word that is `liked` if it can be, else on any word of weight. */
+export function beatAfter({ content, durationMs }: SceneContext, lastMs: number, liked: readonly Word[] = []): number {
+  const byMs = Math.min(lastMs + LONGEST_STILL_MS, durationMs - SHORTEST_STILL_MS);
+  const latest = (words: readonly Word[]) =>
+    Math.max(
+      ...words.map(({ spoken }) => spoken!.startMs).filter((ms) => ms >= lastMs + SHORTEST_STILL_MS && ms <= byMs),
+    );
+  const { spoken } = content;
+  const choices = [liked, spoken.filter((word) => word.stressed), spoken.filter((word) => !isLeaning(word)), spoken];
+  return choices.map(latest).find(Number.isFinite) ?? byMs;
+}
+
+/** The moments that must be added to these events for the scene never to stand still for long. */
+export function beatsBetween(context: SceneContext, eventsMs: readonly number[], liked?: readonly Word[]): number[] {
+  const beatsMs: number[] = [];
+  let lastMs = 0;
+  for (const nextMs of [...eventsMs, context.durationMs].sort((a, b) => a - b)) {
+    while (nextMs - lastMs > LONGEST_STILL_MS + 100) {
+      beatsMs.push((lastMs = beatAfter({ ...context, durationMs: nextMs }, lastMs, liked)));
+    }
+    lastMs = Math.max(lastMs, nextMs);
+  }
+  return beatsMs;
 }

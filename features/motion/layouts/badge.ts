@@ -16,7 +16,7 @@ import {
   scatter,
 } from '../kit';
 import type { Layout } from '../types';
-import { countUp, isOffer } from './figure';
+import { countUp } from './figure';
 import { aroundDisc } from './focus';
 import { isShort } from './parts';
 
@@ -26,7 +26,7 @@ export const badge: Layout = {
   family: 'figure',
   energy: 'high',
   suits(content) {
-    return content.figure && isShort(content, 7) ? (isOffer(content) ? 12 : 4) : 0;
+    return content.figure && isShort(content, 7) ? (content.figure.kind === 'offer' ? 12 : 4) : 0;
   },
   compose(context) {
     const { colors, style } = context;

@@ -18,7 +18,7 @@ import {
   sway,
   together,
 } from '../kit';
-import type { Word } from '../text';
+import { detailsIn, unitsOf, type Word } from '../text';
 import type { Layout } from '../types';
 import { besideGarnish, endOf, garnish, squeezed } from './parts';
 
@@ -28,7 +28,8 @@ const ARROW = 62;
 /** The first clause and the rest, else the two halves. */
 function sidesOf({ clauses, headline }: Content): [Word[], Word[]] {
   if (clauses.length > 1) return [clauses[0]!, clauses.slice(1).flat()];
-  return [headline.slice(0, headline.length >> 1), headline.slice(headline.length >> 1)];
+  const units = unitsOf(headline);
+  return [units.slice(0, units.length >> 1).flat(), units.slice(units.length >> 1).flat()];
 }
 
 /** A plain card, an arrow, and a bright card that answers it. */
@@ -36,8 +37,15 @@ export const beforeAfter: Layout = {
   id: 'before-after',
   family: 'card',
   wordsShare: (content) => ({ ...besideGarnish(content), '16:9': 1 }),
-  suits: ({ clauses, asks, list }) =>
-    clauses.length === 2 && clauses.every((words) => words.length > 1) && !asks && list.items.length < 3 ? 5 : 0,
+  // Between two details, an arrow would say that one replaces the other.
+  suits: ({ clauses, asks, list, headline }) =>
+    detailsIn(headline).length === 0 &&
+    clauses.length === 2 &&
+    clauses.every((words) => words.length > 1) &&
+    !asks &&
+    list.items.length < 3
+      ? 5
+      : 0,
   compose(context) {
     const { area, colors, style } = context;
     const sides = sidesOf(context.content);

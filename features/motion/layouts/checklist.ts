@@ -2,7 +2,7 @@ import { group, progress, translate } from '@/features/drawing';
 import { sum } from '@/utils';
 import { appear, card, centerOf, entranceAt, inset, inTurn, isWide, playAll, reveal, rows, together } from '../kit';
 import type { Layout } from '../types';
-import { bullet, garnish, overListGarnish, plain, setAlike, squeezed, titled, withLead } from './parts';
+import { bullet, garnish, overListGarnish, setAlike, squeezed, titled, withLead } from './parts';
 
 /** The rows above start to make room this long before a new one comes. */
 const MAKE_ROOM_MS = 120;
@@ -29,7 +29,7 @@ export const checklist: Layout = {
     const parts = boxes.map((box) => withLead(context, inset(box, 36, Math.min(36, 0.16 * height)), 2 * radius, 34));
     const blocks = setAlike(
       context,
-      items.map(plain),
+      items,
       parts.map(([, rest]) => rest),
       { align: 'start', maxSize: 150 },
     );

@@ -1,7 +1,7 @@
 import { group, pose, type Rect } from '@/features/drawing';
 import { appear, between, bottomOf, centerOf, flowOf, lined, times } from '../kit';
 import type { Layout } from '../types';
-import { counted, countUp, isOffer } from './figure';
+import { counted, countUp } from './figure';
 import { aroundHero } from './focus';
 import { besideGarnish, garnish } from './parts';
 
@@ -17,7 +17,7 @@ export const counter: Layout = {
   compose(context) {
     const { colors, width } = context;
     const options = { maxSize: 560, maxLines: 1 };
-    const scaleHeight = isOffer(context.content) ? 0 : SCALE_HEIGHT;
+    const scaleHeight = context.content.figure?.kind === 'offer' ? 0 : SCALE_HEIGHT;
     const heightOf = (room: Rect) =>
       scaleHeight +
       context.set(

@@ -1,19 +1,32 @@
-import { group, translate } from '@/features/drawing';
+import { group, pose, translate } from '@/features/drawing';
 import { clamp } from '@/utils';
 import { appear, around, card, centerOf, columns, inset, isWide, OPENING_MS } from '../kit';
-import { drawMark } from '../reveals/mark';
-import type { Layout } from '../types';
+import { drawMark, markOf } from '../reveals/mark';
+import type { Actor, Layout, SceneContext } from '../types';
+import { closingCard } from './data/contact';
 import { recalled } from './recalled';
 import { heightOf, markFor, signOffOf, stacked, textTier, tiersBelow } from './sign-off';
 
 const PADDING = 72;
+
+function withRows(context: SceneContext): Actor[] {
+  const { logo, colors } = context;
+  const mark = logo && markOf(logo, colors, 330, { width: 640, height: 330 });
+  const { actor, headBox } = closingCard(context, mark, OPENING_MS);
+  if (!mark) return [actor];
+  const at = centerOf(headBox);
+  const placed = group(drawMark(mark), { transform: pose({ ...at, scale: headBox.width / mark.width }) });
+  return [appear(context, placed, at, { from: { scale: 0.6 } }), actor];
+}
 
 /** The mark, the name, the line and the link on one card, all there within a second. */
 export const endCard: Layout = {
   id: 'end-card',
   fullBleed: true,
   closing: true,
+  data: ['contact'],
   compose(context) {
+    if (context.content.rows.length > 0) return withRows(context);
     const { area, colors } = context;
     const signOff = signOffOf(context);
     const { title, line } = signOff;

@@ -1,6 +1,5 @@
 import { ease, progress, type Rect } from '@/features/drawing';
 import { toWesternDigits } from '@/features/language';
-import type { Content } from '../content';
 import { entranceAt, reveal, type RevealOptions, times } from '../kit';
 import type { SetOptions } from '../text';
 import type { Actor, SceneContext } from '../types';
@@ -9,11 +8,13 @@ const STEPS = 14;
 const NUMBER = /\p{Nd}(?:[\p{Nd}.,٫٬ ]*\p{Nd})?/u;
 
 /** The written figure at a share of its value, in its own digits and with its own separators and signs. */
-function figureAt(written: string, share: number, decimals: number): string {
+function figureAt(written: string, share: number, value: number): string {
   return written.replace(NUMBER, (number) => {
     const digits = number.replace(/\P{Nd}/gu, '');
     const zero = digits.charCodeAt(0) & ~15;
-    const now = String(Math.floor(Number(toWesternDigits(digits)) * share)).padStart(decimals + 1, '0');
+    const whole = Number(toWesternDigits(digits));
+    const decimals = Math.max(0, Math.round(Math.log10(whole / value)));
+    const now = String(Math.floor(whole * share)).padStart(decimals + 1, '0');
     let [left, shown] = [now.length, ''];
     for (let at = number.length - 1; at >= 0 && left > 0; at--) {
       shown = (/\p{Nd}/u.test(number[at]!) ? String.fromCharCode(zero + Number(now[--left])) : number[at]) + shown;
@@ -28,13 +29,6 @@ const countMsOf = (context: SceneContext): number => Math.min(1300, 0.36 * conte
 export const counted = (context: SceneContext, timeMs: number, atMs: number): number =>
   ease.gentle(progress(timeMs, entranceAt(context, atMs), countMsOf(context)));
 
-/** A price or a discount. Counting to it would show offers that nobody made. */
-export const isOffer = ({ figure, icons, focus }: Content): boolean =>
-  figure?.kind === 'money'
-    ? figure.value < 1000
-    : figure?.kind === 'percent' &&
-      (/^[-−–]/.test(focus.hero[0]!.text) || icons.some(({ name }) => name === 'badge-percent'));
-
 /** The hero, which counts up when it is a figure worth counting to. */
 export function countUp(
   context: SceneContext,
@@ -43,24 +37,16 @@ export function countUp(
   look: RevealOptions & { atMs: number },
 ): Actor {
   const { figure, focus } = context.content;
-  const hero = focus.hero.map((word) => ({ ...word, stressed: true }));
+  const { hero } = focus;
   const block = context.set(hero, box, { ...options, unmarked: true });
   const word = hero[0];
-  if (
-    !word ||
-    !figure ||
-    figure.kind === 'fraction' ||
-    isOffer(context.content) ||
-    figure.value * 10 ** figure.decimals < 10 ||
-    block.words.length > 1 ||
-    figure.value > 1e12
-  ) {
-    return reveal(context, block, look);
-  }
+  const counts = (figure?.kind === 'count' || figure?.kind === 'share') && figure.value >= 10 && figure.value < 1e12;
+  if (!word || !counts || block.words.length > 1) return reveal(context, block, look);
   const blocks = times(STEPS, (step) =>
-    context.set([{ ...word, text: figureAt(word.text, (step + 0.37) / STEPS, figure.decimals) }], box, {
+    context.set([{ ...word, text: figureAt(word.text, (step + 0.37) / STEPS, figure.value) }], box, {
       ...options,
       unmarked: true,
+      aside: true,
       maxSize: block.size,
     }),
   );

@@ -3,7 +3,7 @@ import { clamp, sum } from '@/utils';
 import { around, bottomOf, centerOf, columns, inset, inTurn, isWide, OPENING_MS, reveal, unionOf } from '../kit';
 import type { SetOptions, Word } from '../text';
 import type { Actor, SceneContext } from '../types';
-import { plain, setAlike, shifted } from './parts';
+import { setAlike, shifted } from './parts';
 
 const LONGEST_WAIT_MS = 560;
 
@@ -29,11 +29,7 @@ export function aroundHero(
   const { before, hero, after } = content.focus;
   const side = (words: Word[]) => {
     const share = clamp(0.15 + words.length / 70, 0, 0.34) * (before.length > 0 && after.length > 0 ? 1 : 1.55);
-    return context.set(
-      plain(words),
-      { ...area, height: area.height * share },
-      { maxSize: 150, valign: 'top', ...options },
-    );
+    return context.set(words, { ...area, height: area.height * share }, { maxSize: 150, valign: 'top', ...options });
   };
   const [above, below] = [side(before), side(after)];
   const [aboveHeight, belowHeight] = [above, below].map(({ bounds }) =>
@@ -66,7 +62,7 @@ export function aroundDisc(context: SceneContext, mostSide: number, gap: number)
   const groups = [before, hero, after].filter((words, index) => index === 1 || words.length > 0);
   const blocks = setAlike(
     context,
-    [plain(before), plain(after)],
+    [before, after],
     [0, 1].map(() => ({ ...inset(area, 0, 60), width: room })),
     { maxSize: 200, align: 'start' },
   );

@@ -3,7 +3,7 @@ import { clamp } from '@/utils';
 import type { Content } from '../content';
 import { appear, around, centerOf, contained, DISC, filled, flowOf, lined, placed, polar, ring, spokes } from '../kit';
 import type { Layout } from '../types';
-import { counted, countUp, isOffer } from './figure';
+import { counted, countUp } from './figure';
 import { aroundDisc } from './focus';
 import { garnish } from './parts';
 
@@ -12,8 +12,7 @@ const TRACK = ring(85);
 
 /** Only a share of something fills part of the dial. */
 function shareOf({ figure }: Content): number {
-  const whole = figure?.kind === 'percent' ? 100 : figure?.outOf;
-  return figure && whole ? clamp(figure.value / whole, 0, 1) : 1;
+  return figure?.outOf ? clamp(figure.value / figure.outOf, 0, 1) : 1;
 }
 
 /** A dial that fills around its figure. */
@@ -21,10 +20,8 @@ export const gauge: Layout = {
   id: 'gauge',
   family: 'figure',
   wordsShare: ({ icons }) => (icons.length > 0 ? { '9:16': 0.94 } : {}),
-  suits(content) {
-    const isShare = ['percent', 'rating', 'duration', 'fraction'].includes(content.figure?.kind ?? '');
-    return isShare && content.headline.length <= 7 && !isOffer(content) ? 10 : 0;
-  },
+  suits: ({ figure, headline }) =>
+    figure?.outOf && figure.kind !== 'offer' && figure.value <= figure.outOf && headline.length <= 7 ? 10 : 0,
   compose(context) {
     const { colors } = context;
     const { middle, bounds, heroMs, actors } = aroundDisc(context, 760, 36);

@@ -8,6 +8,15 @@ import { button } from './button';
 import { carousel } from './carousel';
 import { checklist } from './checklist';
 import { counter } from './counter';
+import { bars, trend } from './data/charts';
+import { contact } from './data/contact';
+import { event } from './data/event';
+import { facts } from './data/facts';
+import { hours } from './data/hours';
+import { offer } from './data/offer';
+import { cycle, process } from './data/process';
+import { sum } from './data/sum';
+import { testimonial } from './data/testimonial';
 import { endCard } from './end-card';
 import { gauge } from './gauge';
 import { headline } from './headline';
@@ -58,6 +67,17 @@ export const LAYOUTS: readonly Layout[] = [
   ribbon,
   logoReveal,
   endCard,
+  offer,
+  event,
+  hours,
+  contact,
+  bars,
+  trend,
+  process,
+  cycle,
+  sum,
+  testimonial,
+  facts,
 ];
 
 /** An unknown id gives the plain headline. */
@@ -72,8 +92,8 @@ const kindOf = ({ data }: Pick<Scene, 'data'>): DataKind | undefined =>
 export function layoutsFor(scene: Pick<Scene, 'data'>): Layout[] {
   const kind = kindOf(scene);
   if (!kind) return LAYOUTS.filter(({ data, closing }) => !data || closing);
-  const rank = ({ data, closing }: Layout) => (closing ? Infinity : data!.indexOf(kind));
-  return LAYOUTS.filter(({ data }) => data?.includes(kind)).sort((a, b) => Math.sign(rank(a) - rank(b)) || 0);
+  const isOwn = ({ data, closing }: Layout) => Number(!closing && data![0] === kind);
+  return LAYOUTS.filter(({ data }) => data?.includes(kind)).sort((a, b) => isOwn(b) - isOwn(a));
 }
 
 /** The layout that is drawn: the scene's own, unless that would lose its rows or has none to show. */

@@ -11,7 +11,7 @@ import { schemesOf } from '../schemes';
 import { styleById } from '../styles';
 import { filmOf, screenshotOf, voiced, sceneOf } from '../testing/films';
 import { contrastsIn, overlap, textsIn, wordsAt } from '../testing/inspect';
-import { LAYOUTS } from './index';
+import { LAYOUTS, layoutsFor } from './index';
 
 const TEXTS: Record<Language, { texts: string[]; stressed: string[]; line: string }> = {
   en: {
@@ -45,6 +45,7 @@ const TEXTS: Record<Language, { texts: string[]; stressed: string[]; line: strin
     line: 'مهما كتبت هنا فإن الصوت يقول شيئًا آخر تمامًا',
   },
 };
+const FOR_WORDS = layoutsFor({ data: null });
 const DURATION_MS = 6000;
 /** Everything has entered, and the camera is at its closest. */
 const SETTLED_MS = 5950;
@@ -70,11 +71,12 @@ function faultsAt(film: Film, aspect: AspectRatio, timeMs: number): string[] {
   });
 }
 
-test('there are 28 layouts, each with its own id', () => {
-  expect(new Set(LAYOUTS.map(({ id }) => id)).size).toBe(28);
+test('there are 28 layouts for words and 11 for rows, each with its own id', () => {
+  expect(new Set(LAYOUTS.map(({ id }) => id)).size).toBe(39);
+  expect(FOR_WORDS).toHaveLength(28);
 });
 
-describe.each(LAYOUTS.map(({ id }, index) => [id, index] as const))('%s', (layoutId, layoutIndex) => {
+describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (layoutId, layoutIndex) => {
   test('sets any length of text whole, apart and inside the safe area, in every shape and language', async () => {
     const faults: string[] = [];
     let turn = layoutIndex;

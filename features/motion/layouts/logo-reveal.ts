@@ -1,12 +1,14 @@
-import { ease, group, lottie, mix, progress, translate } from '@/features/drawing';
+import { ease, group, lottie, mix, type Op, pose, progress, type Rect, translate } from '@/features/drawing';
 import { clamp } from '@/utils';
 import { around, centerOf, isTall, isWide, OPENING_MS, together } from '../kit';
+import { REVEALED_MS, rowsReadingMs } from '../reading';
 import { revealFor } from '../reveals';
 import { revealDocument, stageReveal } from '../reveals/document';
 import { drawPieces } from '../reveals/tracks';
 import { LAND_MS, REST_MS } from '../reveals/types';
 import type { Word } from '../text';
 import type { Actor, Layout, SceneContext } from '../types';
+import { closingCard } from './data/contact';
 import { recalled } from './recalled';
 import { hasBrand, heightOf, lineOf, markFor, nameOf, signOffOf, stacked, textTier, tiersBelow } from './sign-off';
 
@@ -35,12 +37,48 @@ function landingOf(context: SceneContext): number {
   return clamp(saidMs === undefined ? USUAL_LANDING_MS : saidMs + 60, EARLIEST_LANDING_MS, latestMs);
 }
 
+/** The mark's reveal around the origin, by the time of the reveal's own document. */
+function staged(context: SceneContext, room: Pick<Rect, 'width' | 'height'>) {
+  const { mark, drawn } = markFor(context, isTall(context) ? 540 : 430, room, context.colors);
+  const parts = stageReveal(revealFor(context.project), mark, context.colors, context.rtl);
+  const document = revealDocument(parts, mark, { width: DOCUMENT_SIDE, height: DOCUMENT_SIDE });
+  const draw = (at: number): Op[] => [
+    lottie(document, at, around({ x: 0, y: 0 }, DOCUMENT_SIDE)),
+    ...(context.logo ? [] : drawPieces(parts.pieces, drawn, at)),
+  ];
+  return { mark, draw };
+}
+
+/** The mark lands in the middle, and is already on its way to the head of the closing card as its flourish ends. */
+function beforeCard(context: SceneContext): Actor[] {
+  const { area, durationMs } = context;
+  if (!hasBrand(context)) return [closingCard(context, null, OPENING_MS).actor];
+  // A scene too short for both gives the card its time, and hurries the reveal.
+  const cardMs = clamp(durationMs - rowsReadingMs({ data: context.scene.data }), 0.5 * REVEALED_MS, REVEALED_MS);
+  const landMs = 0.5 * cardMs;
+  const { mark, draw } = staged(context, { width: Math.min(area.width - 70, 1200), height: 0.46 * area.height });
+  const { actor, headBox } = closingCard(context, mark, cardMs);
+  const [from, to] = [centerOf(area), centerOf(headBox)];
+  const revealed: Actor = (timeMs) => {
+    const at =
+      timeMs < landMs
+        ? LAND_MS * progress(timeMs, OPENING_MS, landMs - OPENING_MS)
+        : mix(LAND_MS, REST_MS, progress(timeMs, landMs, 0.7 * cardMs));
+    const glided = ease.smooth(progress(timeMs, 0.74 * cardMs, 0.4 * cardMs));
+    const scale = mix(1, headBox.width / mark.width, glided);
+    return group(draw(at), { transform: pose({ x: mix(from.x, to.x, glided), y: mix(from.y, to.y, glided), scale }) });
+  };
+  return [revealed, actor];
+}
+
 export const logoReveal: Layout = {
   id: 'logo-reveal',
   fullBleed: true,
   closing: true,
+  data: ['contact'],
   compose(context) {
-    const { area, colors, durationMs } = context;
+    if (context.content.rows.length > 0) return beforeCard(context);
+    const { area, durationMs } = context;
     const hasLine = lineOf(context).length > 0;
     const landMs = Math.min(landingOf(context), hasLine ? Infinity : LONGEST_BUILD_MS);
     const lineFirst = landMs > LONGEST_BUILD_MS;
@@ -67,9 +105,7 @@ export const logoReveal: Layout = {
         (isTall(context) ? 0.52 : 0.46) * area.height,
       ),
     };
-    const { mark, drawn } = markFor(context, isTall(context) ? 540 : 430, room, colors);
-    const parts = stageReveal(revealFor(context.project), mark, colors, context.rtl);
-    const document = revealDocument(parts, mark, { width: DOCUMENT_SIDE, height: DOCUMENT_SIDE });
+    const { mark, draw } = staged(context, room);
 
     const top = middle.y - (mark.height + heightOf(tiers)) / 2;
     const startMs = lineFirst ? landMs - LAND_MS : OPENING_MS;
@@ -87,9 +123,7 @@ export const logoReveal: Layout = {
       if (timeMs < startMs) return null;
       const at = revealTime(timeMs);
       const y = top + mark.height / 2 + (lineFirst ? 0 : (glide(timeMs) * heightOf(tiers)) / 2);
-      const light = lottie(document, at, around({ x: 0, y: 0 }, DOCUMENT_SIDE));
-      if (context.logo) return group([light], { transform: translate(middle.x, y) });
-      return group([light, ...drawPieces(parts.pieces, drawn, at)], { transform: translate(middle.x, y) });
+      return group(draw(at), { transform: translate(middle.x, y) });
     };
     const words = together(
       stacked(tiers, top + mark.height, (index) =>

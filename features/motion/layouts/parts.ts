@@ -46,8 +46,6 @@ export const isShort = ({ headline, equates }: Content, most: number): boolean =
 export const surePictures = ({ icons }: Content): NamedIcon[] =>
   icons.filter(({ vague }, rank) => rank === 0 || !vague);
 
-export const plain = (words: readonly Word[]): Word[] => words.map((word) => ({ ...word, stressed: false }));
-
 export function shifted(block: TextBlock, dx: number, dy: number): TextBlock {
   const move = (box: Rect) => ({ ...box, x: box.x + dx, y: box.y + dy });
   return {

@@ -1,6 +1,6 @@
 import { group, progress, rect } from '@/features/drawing';
 import { centerOf, inset, inTurn, lined, OPENING_MS, placed, reveal, settle, spokes } from '../kit';
-import { balancedBreakings, isLeaning } from '../text';
+import { balancedBreakings, detailsIn, isLeaning } from '../text';
 import type { Actor, Layout } from '../types';
 import { besideGarnish, garnish, isShort } from './parts';
 
@@ -14,12 +14,21 @@ export const punch: Layout = {
   family: 'type',
   energy: 'high',
   wordsShare: besideGarnish,
-  suits: (content) => (isShort(content, 7) && content.headline.length > 2 && content.role !== 'hook' ? 0.9 : 0),
+  suits: (content) =>
+    isShort(content, 7) &&
+    content.headline.length > 2 &&
+    detailsIn(content.headline).length === 0 &&
+    content.role !== 'hook'
+      ? 0.9
+      : 0,
   compose(context) {
     const { area, words, colors, durationMs } = context;
     const beatsMs = Math.min(0.45 * durationMs, 1900);
     const count = Math.min(MOST_BEATS, words.filter((word) => !isLeaning(word)).length, Math.floor(beatsMs / BEAT_MS));
-    const breakable = words.map((word) => ({ width: word.text.length / 2, penalty: isLeaning(word) ? 30 : 0 }));
+    const breakable = words.map((word) => ({
+      width: word.text.length / 2,
+      penalty: word.tied ? Infinity : isLeaning(word) ? 30 : 0,
+    }));
     const ends =
       count > 1 && words.length <= 12 && !context.isCover ? balancedBreakings(breakable, count).pop()!.ends : [];
     const beats = ends.map((end, index) => words.slice(ends[index - 1] ?? 0, end));
@@ -41,6 +50,7 @@ export const punch: Layout = {
         justify: words.length <= 12,
         lineGap: 0.13,
         unmarked: !isLast,
+        aside: !isLast,
       });
       const actor = reveal({ ...context, enterMs: Math.min(context.enterMs, 260) }, block, { atMs, atOnce: true });
       return (timeMs) => (timeMs < (startsMs[index + 1] ?? Infinity) ? actor(timeMs) : null);

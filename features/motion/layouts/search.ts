@@ -81,7 +81,10 @@ export const search: Layout = {
         together([
           card(context, field),
           (timeMs) => placed([magnifier(timeMs)], lensAt, 100),
-          reveal(context, block, { atMs: 0, animation: 'type' }),
+          reveal(context, block, {
+            atMs: 0,
+            animation: context.scene.chosen.includes('animationIn') ? undefined : 'type',
+          }),
         ]),
         centerOf(field),
         { atMs: -240, from: { scale: 0.85 } },

@@ -1,11 +1,12 @@
-import { group, type Op, rect, type Rect, shape, translate, type VideoColors } from '@/features/drawing';
+import { type Op, rect, type Rect, shape, type VideoColors } from '@/features/drawing';
 import { sum } from '@/utils';
 import { textOf } from '../content';
-import { appear, around, centerOf, drawWord, emblem, posed, reveal } from '../kit';
+import { appear, around, centerOf, drawWord, emblem, posed, reveal, together } from '../kit';
 import { linkLabel } from '../link-label';
 import { type Mark, markOf } from '../reveals/mark';
 import type { SetOptions, TextBlock, Word } from '../text';
 import type { Actor, SceneContext } from '../types';
+import { shifted } from './parts';
 
 const ORIGIN = { x: 0, y: 0 };
 /** By then every style's emblem has finished entering. */
@@ -85,6 +86,9 @@ export interface Tier {
   enter(atMs: number): Actor;
 }
 
+/** The voice has its own order here, so the words come as a group. */
+const unspoken = (words: readonly Word[]) => words.map((word) => ({ ...word, spoken: null }));
+
 export function textTier(
   context: SceneContext,
   words: readonly Word[],
@@ -94,14 +98,8 @@ export function textTier(
   color?: string,
 ): Tier[] {
   if (words.length === 0) return [];
-  // The voice has its own order here, so the words come as a group.
-  const block: TextBlock = context.set(
-    words.map((word) => ({ ...word, spoken: null })),
-    { ...box, y: 0 },
-    { ...options, valign: 'top' },
-  );
-  // Small words that slam or pop in would run into each other.
-  const animation = block.face === 'body' ? 'fade' : undefined;
+  const block: TextBlock = context.set(unspoken(words), { ...box, y: 0 }, { ...options, valign: 'top' });
+  const animation = color ? 'fade' : undefined;
   return [{ height: block.bounds.height, gap, enter: (atMs) => reveal(context, block, { atMs, color, animation }) }];
 }
 
@@ -118,7 +116,7 @@ function pillTier(
   const { colors, style } = context;
   const [height, side] = [2 * size, 0.8 * size];
   const block = context.set(
-    words,
+    unspoken(words),
     { x: box.x + side, y: 0, width: box.width - 2 * side, height: 4 * height },
     { face: 'body', maxSize: size, maxLines: 1, align, valign: 'top' },
   );
@@ -128,16 +126,15 @@ function pillTier(
     width: block.bounds.width + 2 * side,
     height: Math.max(height, block.bounds.height + 0.8 * size),
   };
-  const label = group(
-    block.words.flatMap((word) => drawWord(word, { fill: colors.onLabel })),
-    { transform: translate(0, (pill.height - block.bounds.height) / 2) },
-  );
-  const button = group([shape(rect(pill, Math.min(height / 2, 2 * style.radius)), { fill: colors.label }), label]);
+  const label = shifted(block, 0, (pill.height - block.bounds.height) / 2);
+  const face = shape(rect(pill, Math.min(height / 2, 2 * style.radius)), { fill: colors.label });
+  const button = (atMs: number) =>
+    together([face, reveal(context, label, { atMs, color: colors.onLabel, atOnce: true })]);
   return [
     {
       height: pill.height,
       gap,
-      enter: (atMs) => appear(context, button, centerOf(pill), { atMs, from: { scale: 0.8, y: 24 } }),
+      enter: (atMs) => appear(context, button(atMs), centerOf(pill), { atMs, from: { scale: 0.8, y: 24 } }),
     },
   ];
 }

@@ -12,9 +12,10 @@ export const spotlight: Layout = {
   family: 'type',
   wordsShare: besideGarnish,
   covers: ['9:16', '16:9', '4:5'],
-  suits: (content) => (isShort(content, 9) && content.focus.hero.some((word) => word.stressed) ? 1.4 : 0),
+  suits: (content) =>
+    isShort(content, 9) && content.clauses.length === 1 && content.focus.hero.some((word) => word.stressed) ? 1.4 : 0,
   compose(context) {
-    const hero = context.content.focus.hero.map((word) => ({ ...word, stressed: true }));
+    const { hero } = context.content.focus;
     const options = { maxSize: 480, maxLines: 2, justify: true };
     const { middle, bounds, heroMs, actors } = aroundHero(
       context,

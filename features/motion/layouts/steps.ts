@@ -17,7 +17,7 @@ import {
   settle,
 } from '../kit';
 import type { Actor, Layout, SceneContext } from '../types';
-import { bullet, garnish, overListGarnish, plain, setAlike, squeezed, titled, underPicture, withLead } from './parts';
+import { bullet, garnish, overListGarnish, setAlike, squeezed, titled, underPicture, withLead } from './parts';
 
 const segment = (from: Point, to: Point) => `M${from.x} ${from.y}L${to.x} ${to.y}`;
 
@@ -66,7 +66,7 @@ export const steps: Layout = {
     const centers = parts.map(([lead]) => centerOf(lead!));
     const blocks = setAlike(
       context,
-      items.map(plain),
+      items,
       parts.map(([, rest]) => inset(rest!, 14, 0)),
       isWide(context) ? { valign: 'top', maxSize: 130 } : { align: 'start', maxSize: 150 },
     );

@@ -38,6 +38,7 @@ export const cinematic: Style = {
       latin: 'Cinzel-700',
       arabic: 'ElMessiri-700',
       capitals: true,
+      details: { match: /\p{Ll}/u, latin: 'DMSerifDisplay-400', latinScale: 1.06 },
       tracking: 0.03,
       leading: 1.1,
       arabicScale: 1.1,

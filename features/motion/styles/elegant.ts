@@ -4,6 +4,8 @@ import type { Style } from '../types';
 import { accentAt, blackOf, ramp } from './inks';
 
 const ORIGIN = { x: 0, y: 0 };
+/** Cormorant's figures hang below the line, and its 1 looks like an I. */
+const FIGURES = { match: /\d/, latin: 'DMSerifDisplay-400', latinScale: 1.04 };
 
 /** An invitation card: a fine serif with italics, arches and gilt hairlines, never in a hurry. */
 export const elegant: Style = {
@@ -12,13 +14,19 @@ export const elegant: Style = {
     display: {
       latin: 'CormorantGaramond-600',
       stressed: 'CormorantGaramond-600i',
-      figures: 'Cinzel-700',
+      details: FIGURES,
       arabic: 'Amiri-700',
       latinScale: 1.14,
       tracking: -0.02,
       leading: 1.06,
     },
-    body: { latin: 'CormorantGaramond-600', stressed: 'CormorantGaramond-600i', arabic: 'Amiri-700', latinScale: 1.28 },
+    body: {
+      latin: 'CormorantGaramond-600',
+      stressed: 'CormorantGaramond-600i',
+      arabic: 'Amiri-700',
+      latinScale: 1.28,
+      details: FIGURES,
+    },
   },
   mark: 'color',
   ink: 'flat',

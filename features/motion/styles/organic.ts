@@ -27,7 +27,7 @@ export const organic: Style = {
   faces: {
     display: {
       latin: 'YoungSerif-400',
-      figures: 'DMSerifDisplay-400',
+      details: { match: /\d/, latin: 'DMSerifDisplay-400', latinScale: 1.08 },
       arabic: 'Marhey-600',
       tracking: -0.025,
       leading: 1.06,

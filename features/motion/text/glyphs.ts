@@ -27,21 +27,31 @@ export const fontFilesOf = (faces: readonly Face[]): string[] =>
     ...new Set([
       WIDEST_LATIN,
       WIDEST_ARABIC,
-      ...faces.flatMap((face) => [face.latin, face.arabic, face.stressed ?? [], face.figures ?? []].flat()),
+      ...faces.flatMap((face) => [face.latin, face.arabic, face.stressed ?? [], face.details?.latin ?? []].flat()),
     ]),
   ].map(fileOf);
 
-/** Emoji, and whatever else no bundled font can draw, are left out. A styled letter becomes its plain one. */
-export function drawable(text: string): string {
+function drawableChar(char: string): string | null {
   const has = (chars: string) => covers(WIDEST_LATIN, chars) || covers(WIDEST_ARABIC, chars);
-  return Array.from(text.normalize('NFC'), (char) => {
-    if (has(char)) return char;
-    if (/[\u2010-\u2012]/.test(char)) return '-';
-    const plain = char.normalize('NFKC');
-    if (has(plain)) return plain;
-    return /\p{Extended_Pictographic}/u.test(char) ? ' ' : '';
-  }).join('');
+  if (has(char)) return char;
+  if (/[\u2010-\u2012]/.test(char)) return '-';
+  const plain = char.normalize('NFKC');
+  return has(plain) ? plain : null;
 }
+
+/** Emoji, and whatever else no bundled font can draw, are left out. A styled letter becomes its plain one. */
+export const drawable = (text: string): string =>
+  Array.from(
+    text.normalize('NFC'),
+    (char) => drawableChar(char) ?? (/\p{Extended_Pictographic}/u.test(char) ? ' ' : ''),
+  ).join('');
+
+/** The stretches of a text that `drawable` leaves out. */
+export const undrawable = (text: string): string[] =>
+  Array.from(text.normalize('NFC'), (char) => (/\s/.test(char) || drawableChar(char) ? ' ' : char))
+    .join('')
+    .split(' ')
+    .filter((stretch) => /[^\p{C}\p{M}]/u.test(stretch));
 
 export const isArabicRun = (text: string): boolean => /[\u0600-\u06ff]/.test(text);
 
@@ -49,7 +59,7 @@ export const isArabicRun = (text: string): boolean => /[\u0600-\u06ff]/.test(tex
 export function fontFor(run: string, face: Face, stressed: boolean): string {
   const [wanted, widest] = isArabicRun(run)
     ? [face.arabic, WIDEST_ARABIC]
-    : [(stressed && (/\d/.test(run) ? face.figures : face.stressed)) || face.latin, WIDEST_LATIN];
+    : [(stressed && face.stressed) || face.latin, WIDEST_LATIN];
   return covers(wanted, run) ? wanted : widest;
 }
 

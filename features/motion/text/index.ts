@@ -1,4 +1,4 @@
-export { fontFilesOf } from './glyphs';
+export { fontFilesOf, undrawable } from './glyphs';
 export { createShaper, type Shaper } from './shape';
 export * from './types';
 export * from './typeset';

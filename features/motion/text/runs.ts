@@ -1,6 +1,7 @@
 import bidiFactory from 'bidi-js';
 import { hasArabic } from '@/features/language';
 import { isArabicRun } from './glyphs';
+import type { Word } from './types';
 
 const bidi = bidiFactory();
 
@@ -17,12 +18,20 @@ const JOINS = /[\p{L}\p{M}]/u;
 const asOneUnit = (word: string) =>
   word.replace(LATIN_CORE, (core) => (/\p{L}/u.test(core) ? 'a' : '0').repeat(core.length));
 
+/** A phone number, a link or any other detail with no Arabic word in it runs left to right, spaces and all. */
+function directed({ text, detail }: Pick<Word, 'text' | 'detail'>): string {
+  const plain = asOneUnit(text);
+  if (!detail || hasArabic(detail.whole.text) || /^[\p{N}.,٫٬%٪$£€]+$/u.test(detail.whole.text)) return plain;
+  const to = Math.min(detail.to, text.length);
+  return plain.slice(0, detail.from) + 'a'.repeat(Math.max(0, to - detail.from)) + plain.slice(to);
+}
+
 /** Each word's runs, in reading order. */
-export function runsOf(words: readonly string[], rtl: boolean): Run[][] {
-  if (!rtl && !isArabicRun(words.join(''))) return words.map((text) => [{ text, level: 0 }]);
-  const { levels } = bidi.getEmbeddingLevels(words.map(asOneUnit).join(' '), rtl ? 'rtl' : 'ltr');
+export function runsOf(words: readonly Pick<Word, 'text' | 'detail'>[], rtl: boolean): Run[][] {
+  if (!rtl && !words.some(({ text }) => isArabicRun(text))) return words.map(({ text }) => [{ text, level: 0 }]);
+  const { levels } = bidi.getEmbeddingLevels(words.map(directed).join(' '), rtl ? 'rtl' : 'ltr');
   let offset = 0;
-  return words.map((word) => {
+  return words.map(({ text: word }) => {
     const runs: Run[] = [];
     for (const char of word.split('')) {
       const level = levels[offset++]!;

@@ -17,6 +17,8 @@ export interface ShapedRun extends Run {
 
 export interface ShapedWord {
   word: Word;
+  /** As it is drawn, in the face's case. */
+  text: string;
   runs: ShapedRun[];
   width: number;
   top: number;
@@ -24,6 +26,16 @@ export interface ShapedWord {
 }
 
 export type Shaper = (words: readonly Word[], face: Face) => ShapedWord[];
+
+/** Greek and a few other letters have capitals that no bundled font holds. */
+const inCaseOf = ({ text, detail, asTyped }: Word, { capitals }: Face) =>
+  capitals && !detail && !asTyped ? text.replace(/[a-zà-öø-ÿœ]+/g, (letters) => letters.toUpperCase()) : text;
+
+function faceFor({ detail, text }: Word, face: Face): Face {
+  if (!face.details?.match.test(detail?.whole.text ?? (/^\P{L}+$/u.test(text) ? text : ''))) return face;
+  const { latin, latinScale } = face.details;
+  return { arabic: face.arabic, arabicScale: face.arabicScale, latin, latinScale };
+}
 
 export function createShaper(measurer: TextMeasurer, rtl: boolean): Shaper {
   const widths = new Map<string, number>();
@@ -45,22 +57,19 @@ export function createShaper(measurer: TextMeasurer, rtl: boolean): Shaper {
     return { ...run, files, scale, tracking, width: width * scale, top: top * scale, bottom: bottom * scale };
   }
 
-  // Greek and a few other letters have capitals that no bundled font holds.
-  const inCapitals = (text: string) => text.replace(/[a-zß-öø-ÿœ]+/g, (letters) => letters.toUpperCase());
-
-  return (words, face) =>
-    runsOf(
-      words.map(({ text }) => (face.capitals ? inCapitals(text) : text)),
-      rtl,
-    ).map((plain, index) => {
+  return (words, face) => {
+    const cased = words.map((word) => ({ text: inCaseOf(word, face), detail: word.detail }));
+    return runsOf(cased, rtl).map((plain, index) => {
       const word = words[index]!;
-      const runs = plain.map((run) => shapeRun(run, face, word.stressed));
+      const runs = plain.map((run) => shapeRun(run, faceFor(word, face), word.stressed));
       return {
         word,
+        text: cased[index]!.text,
         runs,
         width: sum(runs.map((run) => run.width)),
         top: Math.max(...runs.map((run) => run.top)),
         bottom: Math.max(...runs.map((run) => run.bottom)),
       };
     });
+  };
 }

@@ -1,4 +1,5 @@
-import type { Font, Rect } from '@/features/drawing';
+import type { Font, Rect, TextSource } from '@/features/drawing';
+import type { Detail, Language } from '@/features/language';
 
 /** What moves as one: a word with its punctuation, or a figure with its sign. */
 export interface Word {
@@ -8,8 +9,24 @@ export interface Word {
   stressed: boolean;
   /** It is one thing with the next word, as in a name or "7 am": they share a stress, a caption and, if they can, a line. */
   tied: boolean;
+  /** The price, date, link or other detail that it is part of, and which of its characters are. */
+  detail?: { whole: Detail; from: number; to: number };
+  /** It keeps its case in a face of capitals, as every detail does. */
+  asTyped?: boolean;
+  /** Its line ends after it. */
+  breaks?: boolean;
+  /** It is a piece of a word too long for any line, and the next word is the rest. */
+  runsOn?: boolean;
   /** When the voice says it, from the scene's start. */
   spoken: { startMs: number; endMs: number } | null;
+}
+
+/** What decides how a text is read into words. */
+export interface Reading {
+  language: Language;
+  region?: string | null;
+  productName?: string | null;
+  emphasis?: readonly string[];
 }
 
 /** A pair of bundled fonts, by file name without its folder and suffix. */
@@ -18,8 +35,6 @@ export interface Face {
   arabic: string;
   /** For stressed Latin words, such as an italic.  */
   stressed?: string;
-  /** For stressed figures, where the font's own hang below the line. */
-  figures?: string;
   capitals?: boolean;
   /** In ems. */
   tracking?: number;
@@ -27,6 +42,8 @@ export interface Face {
   /** Evens out fonts that look small or large for their size. */
   latinScale?: number;
   arabicScale?: number;
+  /** Another Latin font for details that match, where this one has no small letters or no plain figures. */
+  details?: { match: RegExp; latin: string; latinScale: number };
 }
 
 export interface Faces {
@@ -48,6 +65,8 @@ export interface SetOptions {
   wordGap?: number;
   /** Leaves no room for a mark around stressed words. */
   unmarked?: boolean;
+  /** A caption, a step of a count or an ornament: it is not one of the scene's blocks of text. */
+  aside?: boolean;
 }
 
 export interface PlacedRun {
@@ -55,6 +74,7 @@ export interface PlacedRun {
   font: Font;
   x: number;
   width: number;
+  source?: TextSource;
 }
 
 export interface PlacedWord {

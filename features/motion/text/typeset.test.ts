@@ -10,7 +10,7 @@ beforeAll(() => painter.load({ fonts: fontFilesOf(Object.values(faces)), images:
 
 function set(text: string, options: SetOptions = {}, rtl = false) {
   const setter = { shape: createShaper(painter, rtl), faces, rtl, markRoom: { side: 0, above: 0, below: 0 } };
-  return typeset(setter, wordsOf(text), BOX, options);
+  return typeset(setter, wordsOf(text, { language: rtl ? 'ar' : 'en' }), BOX, options);
 }
 
 function linesOf(text: string, options?: SetOptions) {
@@ -37,19 +37,15 @@ test('lines are balanced, break at a pause, and leave no short word alone on the
 });
 
 test('French signs and thousands stay with their words', () => {
-  expect(wordsOf('Prêt ? Déjà 10\u202f000 fans, 4,50 € et « 30 % »').map(({ text }) => text)).toEqual([
-    'Prêt ?',
-    'Déjà',
-    '10 000',
-    'fans,',
-    '4,50 €',
-    'et',
-    '« 30 % »',
-  ]);
+  expect(
+    wordsOf('Prêt ? Déjà 10\u202f000 fans, 4,50 € et « 30 % »', { language: 'fr' }).map(({ text }) => text),
+  ).toEqual(['Prêt ?', 'Déjà', '10 000', 'fans,', '4,50 €', 'et', '« 30 % »']);
 });
 
 test('stress finds a phrase, and a word behind its article, whatever their case and accents', () => {
-  const stressed = wordsOf('Un Café noir, et l’appli.', ['cafe noir', 'appli']).filter((word) => word.stressed);
+  const stressed = wordsOf('Un Café noir, et l’appli.', { language: 'fr', emphasis: ['cafe noir', 'appli'] }).filter(
+    (word) => word.stressed,
+  );
   expect(stressed.map(({ text }) => text)).toEqual(['Café', 'noir,', 'l’appli.']);
 });
 

@@ -4,14 +4,17 @@ import { balancedBreakings } from './lines';
 import { inVisualOrder } from './runs';
 import type { ShapedWord, Shaper } from './shape';
 import type { Face, Faces, PlacedRun, PlacedWord, SetOptions, TextBlock, Word } from './types';
-import { endsClause, isLeaning } from './words';
+import { endsClause, isLeaning, sharesDetail, unitsOf } from './words';
 
 /** A word is broken only when it is this long, and would otherwise be smaller than this. */
 const LONG_WORD = 16;
 const LEAST_SIZE = 44;
+/** A detail is parted only where it would otherwise be smaller than this. */
+const LEAST_DETAIL_SIZE = 45;
 const MOST_LINES = 24;
 /** In ems. */
 const SPACE = 0.25;
+const LONGEST_LINE = 9;
 const LINE_GAP = 0.09;
 const ITALIC_OVERHANG = 0.06;
 const OPERATOR = /^[+−×÷=]$/;
@@ -52,7 +55,12 @@ function broken({ word, width }: ShapedWord, mostEms: number): Word[] {
   if (width <= mostEms || word.text.length < LONG_WORD) return [word];
   const most = Math.ceil(word.text.length / Math.ceil((1.25 * width) / mostEms));
   const parts = new RegExp(`.{1,${most}}$|.{${most >> 1},${most - 1}}[./_-]|.{1,${most}}\\p{M}*`, 'gu');
-  return (word.text.match(parts) ?? []).map((text) => ({ ...word, text }));
+  return (word.text.match(parts) ?? []).map((text, index, all) => ({
+    ...word,
+    text,
+    detail: word.detail && { ...word.detail, from: 0, to: text.length },
+    ...(index < all.length - 1 && { breaks: true, runsOn: true }),
+  }));
 }
 
 function spaced(shaped: ShapedWord[], { side, above, below }: MarkRoom): Spaced[] {
@@ -149,13 +157,43 @@ function placeRow(row: Row, line: number, left: number, baseline: number, space:
 /** A line ends best at a pause, and worst inside a name or after a word that leans on the next. */
 function breakPenalty(words: readonly Word[], index: number, rtl: boolean): number {
   const [word, next] = [words[index]!, words[index + 1]];
-  if (!next) return 0;
+  if (!next || word.breaks) return 0;
+  if (sharesDetail(word, next)) return /[,،]$/.test(word.text) ? 0 : 16;
   if (word.tied) return rtl ? 16 : 9;
   if (endsClause(word) || next.text === '=') return -6;
   if (OPERATOR.test(word.text) || OPERATOR.test(next.text)) return 16;
   const inName = /^\p{Lu}/u.test(word.text) && /^\p{Lu}/u.test(next.text);
   const leans = isLeaning(word) || /^\p{N}+$/u.test(word.text);
   return (leans ? 3.5 : 0) + (word.stressed && next.stressed ? 3 : 0) + (inName ? (rtl ? 16 : 2) : 0);
+}
+
+/** What a line's end costs after each word. None may come inside a detail that a line can hold. */
+function breakablesOf(shaped: Spaced[], space: number, mostEms: number, rtl: boolean) {
+  const words = shaped.map(({ word }) => word);
+  const widths = shaped.map((one) => outerWidth(one) + space);
+  let at = 0;
+  return unitsOf(words).flatMap((unit) => {
+    const fits = sum(widths.slice(at, at + unit.length)) - space <= mostEms;
+    const from = (at += unit.length) - unit.length;
+    return unit.map((word, index) => ({
+      width: widths[from + index]!,
+      breaks: word.breaks,
+      penalty: fits && sharesDetail(word, unit[index + 1]) ? Infinity : breakPenalty(words, from + index, rtl),
+    }));
+  });
+}
+
+/** Tells each run which block it is of, so that what a frame shows can be read from its operations. */
+function sign(words: PlacedWord[], shaped: ShapedWord[]) {
+  const text = shaped.map((one) => one.text + (one.word.runsOn ? '' : ' ')).join('');
+  const block = { text: text.trim(), runs: 0 };
+  words.forEach(({ runs, size }, index) => {
+    const { top, bottom } = shaped[index]!;
+    for (const run of runs) {
+      const ink = { x: 0, y: -top * size, width: run.width, height: (top + bottom) * size };
+      run.source = { block, run: block.runs++, ink };
+    }
+  });
 }
 
 const NO_ROOM: MarkRoom = { side: 0, above: 0, below: 0 };
@@ -176,15 +214,14 @@ export function typeset(setter: Typesetter, words: readonly Word[], box: Rect, o
   const markRoom = face.stressed ? { ...room, side: Math.max(room.side, ITALIC_OVERHANG) } : room;
   const shaped = setter.shape(fitting, face);
   const space = SPACE + Math.max(0, face.tracking ?? 0) + (options.wordGap ?? 0);
-  const breakable = spaced(shaped, markRoom).map((one, index) => ({
-    width: outerWidth(one) + space,
-    penalty: breakPenalty(fitting, index, setter.rtl),
-  }));
+  const breakable = breakablesOf(spaced(shaped, markRoom), space, box.width / LEAST_DETAIL_SIZE, setter.rtl);
   // A limit on lines gives way before the text becomes too small to read.
   const ems = sum(breakable.map((word) => word.width));
   const needed = Math.ceil((1.15 * ems * LEAST_SIZE) / box.width);
   const useful = Math.ceil(Math.sqrt((ems * box.height) / box.width)) + 2;
-  const { rows } = balancedBreakings(breakable, Math.min(useful, Math.max(maxLines, needed)))
+  // Whoever breaks lines by hand wants those lines, unless they would be too long to read.
+  const wanted = words.some((word) => word.breaks) ? Math.ceil(ems / LONGEST_LINE) : maxLines;
+  const { rows } = balancedBreakings(breakable, Math.min(useful, Math.max(wanted, needed)))
     .map(({ ends, penalty }) => {
       const lines = ends.map((end, index) => spaced(shaped.slice(ends[index - 1] ?? 0, end), markRoom));
       const fitted = fitRows(lines, box, face, space, options);
@@ -201,10 +238,14 @@ export function typeset(setter: Typesetter, words: readonly Word[], box: Rect, o
     height: (row.top + row.bottom) * row.size,
   }));
   const width = Math.max(...lines.map((line) => line.width));
+  const placed = rows.flatMap((row, index) =>
+    placeRow(row, index, lines[index]!.x, top + row.baseline, space, setter.rtl),
+  );
+  if (!options.aside) sign(placed, shaped);
   return {
     bounds: { x: box.x + (box.width - width) * along, y: top, width, height },
     size: Math.min(...rows.map((row) => row.size)),
-    words: rows.flatMap((row, index) => placeRow(row, index, lines[index]!.x, top + row.baseline, space, setter.rtl)),
+    words: placed,
     lines,
     face: faceName,
     marked,

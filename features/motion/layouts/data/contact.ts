@@ -1,0 +1,96 @@
+import type { Rect } from '@/features/drawing';
+import { appear, around, centerOf, inset, isTall, isWide, OPENING_MS } from '../../kit';
+import { detailsIn } from '../../text';
+import type { Actor, Layout, SceneContext } from '../../types';
+import { lineOf, nameOf, signOffOf } from '../sign-off';
+import { entriesOf, type Entry } from './entries';
+import { linesOf, onCard } from './lines';
+import { across, column, drawn, fitted, lettering, narrowed, nothing, type Part } from './pieces';
+import { qrCodeOf } from './qr';
+
+const QR = 300;
+
+function codeOf(context: SceneContext, entries: readonly Entry[]): Part | null {
+  const entry = entries.find(({ kind }) => kind === 'link');
+  const code = entry && qrCodeOf(detailsIn(entry.words).find((detail) => detail.kind === 'link')?.url ?? entry.text);
+  if (!code) return null;
+  return drawn(QR, (box) => {
+    const center = centerOf(box);
+    const from = { scale: 0.6 };
+    return [appear(context, code(around(center, QR), context.style.radius), center, { atMs: entry.atMs, from })];
+  });
+}
+
+/** What stands at the head of the closing card. It is drawn by whoever brings it, in the box that it gets. */
+export interface Head {
+  width: number;
+  height: number;
+}
+
+/** The closing card from `atMs` on: the name, the action, a row for each detail, and a QR code for the link. */
+export function closingCard(context: SceneContext, head: Head | null, atMs: number): { actor: Actor; headBox: Rect } {
+  const { area, colors, logo } = context;
+  const entries = entriesOf(context, atMs + 200);
+  const code = codeOf(context, entries);
+  const { title, byline } = signOffOf(context);
+  const line = lineOf(context);
+  const isNamedInLine = line
+    .map(({ key }) => key)
+    .join('')
+    .includes(
+      nameOf(context)
+        .map(({ key }) => key)
+        .join(''),
+    );
+  // The head is the name itself where there is no logo.
+  const name = head ? (logo ? [...title, ...byline] : []) : isNamedInLine ? [] : nameOf(context);
+  let slot: Rect = { x: 0, y: 0, width: 0, height: 0 };
+  const mark: Part = (width) => {
+    const scale = head
+      ? Math.min(1, (0.8 * width) / head.width, ((isWide(context) ? 1.4 : 1) * (logo ? 220 : 120)) / head.height)
+      : 0;
+    const size = { width: scale * (head?.width ?? 0), height: scale * (head?.height ?? 0) };
+    return { height: size.height, at: (box) => ((slot = around(centerOf(box), size.width, size.height)), []) };
+  };
+  const named = lettering(context, name, { size: 64, color: colors.accentText, atMs });
+  const action = lettering(context, line, {
+    face: 'display',
+    size: isWide(context) ? 132 : 112,
+    lines: isWide(context) || line.length > 8 ? 4 : 2,
+    atMs: atMs + 80,
+  });
+  const brand = column([column([mark, named], 26), action], 44);
+  const lines = linesOf(context, entries, 58);
+  const beside = (part: Part) =>
+    across(
+      context,
+      [
+        { part, share: 1 },
+        { part: code!, width: QR },
+      ],
+      36,
+    );
+  const look = { atMs: atMs + 160, sides: 40, ends: 36 };
+  const whole = isWide(context)
+    ? across(
+        context,
+        [
+          { part: brand, share: 1 },
+          { part: narrowed(onCard(context, column([lines, code ?? nothing], 36), look)), share: 1.15 },
+        ],
+        80,
+      )
+    : code && (!isTall(context) || entries.length > 2)
+      ? column([beside(brand), onCard(context, lines, look)], 48)
+      : column([brand, onCard(context, column([lines, code ?? nothing], 36), look)], 52);
+  const { actor, inFrame } = fitted(whole, inset(area, 8, 12), 1.1);
+  return { actor, headBox: inFrame(slot) };
+}
+
+/** The closing card with no logo, for a video that ends on neither a reveal nor an end card. */
+export const contact: Layout = {
+  id: 'contact',
+  family: 'data',
+  data: ['contact'],
+  compose: (context) => [closingCard(context, null, OPENING_MS).actor],
+};
