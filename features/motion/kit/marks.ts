@@ -22,11 +22,11 @@ export const grown = (box: Rect, share: number, rtl: boolean): Rect => ({
 const drawnLine = (d: string, color: string, width: number) => (drawn: number) =>
   shape(path(d), { stroke: { color, width, trim: [0, drawn] } });
 
-/** For words on a fill, where no other colour would read. It takes no room, and runs through descenders. */
+/** For words on a fill, where no other colour would read. It fits between two lines. */
 export const underlineIn = (fill: string): Mark => ({
   room: { side: 0, above: 0, below: 0 },
-  prepare({ box, size, baseline }, { rtl }) {
-    const line = { ...box, y: rtl ? bottomOf(box) : baseline + 0.08 * size, height: 0.05 * size };
+  prepare({ box, size }, { rtl }) {
+    const line = { ...box, y: bottomOf(box) + 0.03 * size, height: 0.045 * size };
     return (drawn) => shape(rect(grown(line, drawn, rtl)), { fill });
   },
 });
