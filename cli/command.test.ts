@@ -60,6 +60,6 @@ it('inspects line for line, so that a bad line does not shift the answers', asyn
 it('lists a catalog of the promised size', async () => {
   const catalog = JSON.parse((await (await openCommand()).run(['catalog'])).stdout);
   const sizes = ['styles', 'layouts', 'transitions', 'backgrounds', 'palettes'].map((id) => new Set(catalog[id]).size);
-  expect(sizes).toEqual([11, 28, 15, 15, 14]);
+  expect(sizes).toEqual([11, 39, 15, 15, 14]);
   expect(catalog.captions.length).toBeGreaterThan(5);
 });
