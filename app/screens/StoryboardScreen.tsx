@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
-import { UndoButtons } from '@/components/editor';
+import { CrowdedNotice, UndoButtons } from '@/components/editor';
 import { Player, usePlayback } from '@/components/player';
 import { Trouble } from '@/components/resources';
 import { CaptionsSheet, SceneList, Tool, VideoMenu } from '@/components/storyboard';
@@ -44,6 +44,7 @@ function Board({
     <View className={classes.board}>
       <View className={classes.stage}>
         {notices}
+        <CrowdedNotice project={project} />
         {soundtrack.error && <Trouble error={soundtrack.error} onRetry={soundtrack.refetch} />}
         <View className={classes.player}>
           <Player film={film} shape={project.aspectRatio} playback={playback} sound={sound} />

@@ -1,5 +1,5 @@
 import { reviewClaims } from '@/features/claims';
-import { direct } from '@/features/plan';
+import { direct, isCrowded } from '@/features/plan';
 import {
   checkIdea,
   GENERATION_STEPS,
@@ -56,6 +56,7 @@ const STEPS: Record<GenerationStep, Step> = {
     const current = await catchUp(project, tools, options);
     await soundtrackOf(current, tools.files);
     await saveThumbnail(current, tools);
+    if (isCrowded(current)) options.onNotice?.({ kind: 'crowded' });
     return current;
   },
 };

@@ -7,6 +7,8 @@ export type Notice =
   | { kind: 'linkSkipped'; cause: Error }
   /** The speech did not fit the length that was asked for. */
   | { kind: 'lengthened'; targetSeconds: number; seconds: number }
+  /** There are too few scenes or seconds for the screenshots. */
+  | { kind: 'crowded' }
   /** An image's file is gone from the device, so the video goes on without it. */
   | { kind: 'assetMissing' };
 
