@@ -1,4 +1,4 @@
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, test } from 'vitest';
 import { openFilm } from '@/features/motion';
 import { direct } from '@/features/plan';
 import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
@@ -9,6 +9,7 @@ import { encoderInChromium, EXPORTED } from '@/services/encoder/testing/in-chrom
 import { createNodePainter } from '@/services/painter/painter.node';
 import { pixelsOf } from '@/services/painter/testing/painters';
 import { scratchFiles } from '@/testing/scratch';
+import { openContext } from './harness/browser';
 
 const SIDE = 720;
 const SPOTS = Array.from(
@@ -18,9 +19,7 @@ const SPOTS = Array.from(
 
 async function setUp() {
   const files = scratchFiles();
-  const web = await encoderInChromium(files);
-  onTestFinished(web.close);
-  return { files, web };
+  return { files, web: await encoderInChromium(await openContext(), files) };
 }
 
 test('the web encoder keeps the encoders’ contract', async () => {

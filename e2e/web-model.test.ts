@@ -1,15 +1,14 @@
 import { copyFile, readFile, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { build } from 'esbuild';
-import { chromium } from 'playwright-core';
 import { expect, onTestFinished, test } from 'vitest';
 import { untrainedQwen } from '@/services/gguf/testing/untrained';
 import { serveWeb } from '@/scripts/web';
 import { aiContract } from '@/services/ai/ai.contract';
 import type { Answer, Field, Prompt } from '@/services/ai';
-import { chromiumPath } from '@/testing/chromium';
 import { standInModel } from '@/testing/models';
 import { scratchFolder } from '@/testing/scratch';
+import { openContext } from './harness/browser';
 
 const PAGE = `import { aiContract } from '@/services/ai/ai.contract';
 import { createWebEngine } from '@/services/ai/ai.web';
@@ -35,12 +34,8 @@ async function openEngine(model: Uint8Array) {
   await copyFile('node_modules/@wllama/wllama/esm/wasm/wllama.wasm', path.join(folder, 'wllama.wasm'));
   await writeFile(path.join(folder, 'model.gguf'), model);
   const { server, origin } = await serveWeb(folder);
-  const browser = await chromium.launch({ executablePath: chromiumPath() });
-  onTestFinished(async () => {
-    await browser.close();
-    server.close();
-  });
-  const page = await browser.newPage();
+  onTestFinished(() => void server.close());
+  const page = await (await openContext()).newPage();
   const origins = new Set<string>();
   page.on('request', (request) => origins.add(new URL(request.url()).origin));
   // One thread: on a busy machine, several spend their time waiting for each other.

@@ -1,11 +1,11 @@
 import { execSync } from 'node:child_process';
 import { existsSync } from 'node:fs';
-import { chromium } from 'playwright-core';
+import { chromium, type LaunchOptions } from 'playwright-core';
 
 const DEBIAN_CHROMIUM = '/usr/bin/chromium';
 
 /** The browser for tests and benchmarks. A machine that has none gets Debian's as root, and Playwright's otherwise. */
-export function chromiumPath(): string {
+function chromiumPath(): string {
   const found = process.env.CHROMIUM ?? [DEBIAN_CHROMIUM, chromium.executablePath()].find(existsSync);
   if (found) return found;
   if (existsSync('/etc/debian_version') && process.getuid?.() === 0) {
@@ -17,3 +17,15 @@ export function chromiumPath(): string {
   execSync('npx playwright-core install --no-shell chromium', { stdio: 'inherit' });
   return chromium.executablePath();
 }
+
+export const chromiumOptions = (): LaunchOptions => ({
+  executablePath: chromiumPath(),
+  args: [
+    // Without a GPU, Mesa's WebGL is several times as fast as Chromium's own.
+    ...['--use-gl=angle', '--use-angle=gl-egl', '--ignore-gpu-blocklist', '--enable-gpu'],
+    // No test reaches past this machine, whatever the app asks for.
+    '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE localhost, EXCLUDE 127.0.0.1',
+    '--no-proxy-server',
+  ],
+  env: { ...process.env, EGL_PLATFORM: 'surfaceless' },
+});

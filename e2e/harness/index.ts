@@ -1,12 +1,13 @@
 import { existsSync } from 'node:fs';
 import path from 'node:path';
-import { chromium, type Locator } from 'playwright-core';
+import type { Locator } from 'playwright-core';
 import { expect, inject, onTestFinished } from 'vitest';
+import { aloneIn } from '@/cli/lock';
 import type { Language } from '@/features/language';
 import type { Project } from '@/features/project';
 import { buildWeb, serveWeb } from '@/scripts/web';
-import { chromiumPath } from '@/testing/chromium';
 import { scratchFolder } from '@/testing/scratch';
+import { openContext } from './browser';
 import type { Backstage, PageSetup } from './openStudio';
 import { serveResources } from './resources';
 
@@ -15,14 +16,6 @@ const VIEWPORTS = {
   small: { width: 360, height: 640 },
   tablet: { width: 1180, height: 820 },
 };
-
-const CHROMIUM_FLAGS = [
-  // Without a GPU, this is Chromium's fastest way to WebGL.
-  ...['--use-gl=angle', '--use-angle=gl-egl', '--ignore-gpu-blocklist', '--enable-gpu'],
-  // No test reaches past this machine, whatever the app asks for.
-  '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE localhost, EXCLUDE 127.0.0.1',
-  '--no-proxy-server',
-];
 
 export interface AppOptions extends Partial<Omit<PageSetup, 'catalog'>> {
   /** A first run. Otherwise every resource is installed and the app opens on Projects. */
@@ -41,25 +34,23 @@ export const seen = (locator: Locator): Promise<void> => locator.filter({ visibl
 export const gone = (locator: Locator): Promise<void> =>
   locator.filter({ visible: true }).first().waitFor({ state: 'hidden' });
 
-/** Opens the app in a browser profile of its own, until the running test ends. An uncaught error fails the test. */
+/** Opens the app with storage of its own, until the running test ends. An uncaught error fails the test. */
 export async function openApp(options: AppOptions = {}) {
   const { fresh, language = 'en', dark, size = 'phone', motion, init, real, ...rest } = options;
   const folder = inject('webBuild');
-  if (!existsSync(path.join(folder, 'index.html')))
-    await buildWeb(folder, { VIDEOMAKER_TEST_BUILD: '1' }, ['--no-minify']);
+  await aloneIn(folder, async () => {
+    if (!existsSync(path.join(folder, 'index.html')))
+      await buildWeb(folder, { VIDEOMAKER_TEST_BUILD: '1' }, ['--no-minify']);
+  });
   const [{ server, origin }, resources] = await Promise.all([serveWeb(folder), serveResources(real)]);
-  const profile = scratchFolder();
-  const context = await chromium.launchPersistentContext(profile, {
-    executablePath: chromiumPath(),
-    args: CHROMIUM_FLAGS,
-    env: { ...process.env, EGL_PLATFORM: 'surfaceless' },
+  const context = await openContext({
     viewport: VIEWPORTS[size],
     locale: language,
     colorScheme: dark ? 'dark' : 'light',
     reducedMotion: motion ? 'no-preference' : 'reduce',
   });
   context.setDefaultTimeout(60_000);
-  const page = context.pages()[0]!;
+  const page = await context.newPage();
   /** Every address asked for outside the app's own origin. */
   const requests: string[] = [];
   const errors: string[] = [];
@@ -74,7 +65,7 @@ export async function openApp(options: AppOptions = {}) {
   onTestFinished(async ({ task }) => {
     if (task.result?.state === 'fail' && !page.isClosed())
       await page.screenshot({ path: `test-results/${task.name.replace(/\W+/g, '-')}.png` });
-    await context.close();
+    await page.close();
     resources.stop();
     server.close();
     expect(errors).toEqual([]);
@@ -137,7 +128,7 @@ export async function openApp(options: AppOptions = {}) {
     /** Presses a button that saves a file, and gives that file's path. */
     async saved(name: string) {
       const [download] = await Promise.all([page.waitForEvent('download'), button(name).click()]);
-      const file = path.join(profile, download.suggestedFilename());
+      const file = path.join(scratchFolder(), download.suggestedFilename());
       await download.saveAs(file);
       return file;
     },

@@ -1,19 +1,16 @@
 import path from 'node:path';
 import { build } from 'esbuild';
-import { chromium } from 'playwright-core';
+import type { BrowserContext } from 'playwright-core';
 import type { Files } from '@/services/files';
-import { chromiumPath } from '@/testing/chromium';
 import type { EncoderPage } from './web-page';
 
 const ROOT = path.join(import.meta.dirname, '../../..');
 const CANVASKIT = path.join(ROOT, 'node_modules/canvaskit-wasm/bin/full/canvaskit.wasm');
-/** Without a GPU, Mesa's WebGL is several times as fast as Chromium's own. */
-const WEBGL = ['--use-gl=angle', '--use-angle=gl-egl', '--ignore-gpu-blocklist', '--enable-gpu'];
 
 export const EXPORTED = 'exported.mp4';
 
 /** Opens the web encoder in Chromium. It takes a project's files from `files`, and leaves its video there. */
-export async function encoderInChromium(files: Files) {
+export async function encoderInChromium(context: BrowserContext, files: Files) {
   const { outputFiles } = await build({
     absWorkingDir: ROOT,
     entryPoints: { page: 'services/encoder/testing/web-page.ts', 'opfs.worker': 'services/files/opfs.worker.ts' },
@@ -22,12 +19,6 @@ export async function encoderInChromium(files: Files) {
     external: ['fs', 'path', 'node:*', 'worker_threads', 'react-native'],
     write: false,
   });
-  const browser = await chromium.launch({
-    executablePath: chromiumPath(),
-    args: WEBGL,
-    env: { ...process.env, EGL_PLATFORM: 'surfaceless' },
-  });
-  const context = await browser.newContext();
   await context.route('**', async (route) => {
     const { pathname } = new URL(route.request().url());
     const script = outputFiles.find((file) => file.path === `${pathname}.js`);
@@ -48,5 +39,5 @@ export async function encoderInChromium(files: Files) {
       page.evaluate(`encoderPage.then((page) => page.${name}(...${JSON.stringify(args)}))`) as ReturnType<
         EncoderPage[Name]
       >;
-  return { page, check: call('check'), exportVideo: call('exportVideo'), close: () => browser.close() };
+  return { page, check: call('check'), exportVideo: call('exportVideo') };
 }
