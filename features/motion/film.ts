@@ -5,10 +5,11 @@ import { clamp, digestOf } from '@/utils';
 import { FRAMES } from './frame';
 import { layoutOf } from './layouts';
 import { schemesOf } from './schemes';
-import { prepareShot, type Shot, type ShotPlan } from './shot';
+import { momentIn, prepareShot, type Shot, type ShotPlan } from './shot';
 import { styleById } from './styles';
 import { createShaper, fontFilesOf } from './text';
 import { transitionById } from './transitions';
+import type { Moment } from './types';
 
 /** Raise it when the same project would be drawn differently, so that cached parts of exports are made again. */
 const DESIGN_VERSION = 5;
@@ -32,6 +33,12 @@ function plansOf(project: Project): ShotPlan[] {
       screenshots: mockup ? scene.assetIds.flatMap((id) => screenshots.filter((asset) => asset.id === id)) : [],
     };
   });
+}
+
+/** Gives the moment of a scene, by its index, that a sound may mark. It needs no fonts and no pictures. */
+export function momentsOf(project: Project): (index: number) => Moment | null {
+  const plans = plansOf(project);
+  return (index) => momentIn(plans[index]!);
 }
 
 /** Leaves out what changes no frame of the scene itself. */

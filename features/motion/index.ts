@@ -3,7 +3,7 @@ export { backgroundDocument, BACKGROUNDS } from './backgrounds';
 export { backgroundAt } from './backgrounds/document';
 export { CAPTION_STYLES } from './captions/styles';
 export { type Content, contentOf } from './content';
-export { openFilm } from './film';
+export { momentsOf, openFilm } from './film';
 export { FRAMES } from './frame';
 export { eachOnce, iconForNoun, iconsFor, type NamedIcon } from './icons/choose';
 export { drawIcon, iconNamed } from './icons/icon';

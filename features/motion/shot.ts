@@ -10,7 +10,7 @@ import { MARKS } from './kit/marks';
 import { layoutOf } from './layouts';
 import { styleById } from './styles';
 import { type Shaper, typeset, type Word, wordsOf } from './text';
-import type { ProjectLook, SceneContext } from './types';
+import type { Moment, ProjectLook, SceneContext } from './types';
 
 /** All that one scene's frames depend on, as plain data. */
 export interface ShotPlan {
@@ -87,11 +87,17 @@ function contextFor(plan: ShotPlan, content: Content, shape: Shaper, captioned: 
   };
 }
 
+const contentIn = ({ scene, project }: ShotPlan) =>
+  contentOf(scene, project.language, project.productName, project.region);
+
+export const momentIn = (plan: ShotPlan): Moment | null =>
+  layoutOf(plan.scene).moment?.(contextFor(plan, contentIn(plan), () => [], false, [])) ?? null;
+
 /** Measures and places everything once, so that a frame only moves what is there. */
 export function prepareShot(plan: ShotPlan, shape: Shaper): Shot {
   const { scene, colors } = plan;
   const layout = layoutOf(scene);
-  const content = contentOf(scene, plan.project.language, plan.project.productName, plan.project.region);
+  const content = contentIn(plan);
   const captionStyle = CAPTION_STYLES.find(({ id }) => id === scene.captionStyle) ?? CAPTION_STYLES[0]!;
 
   function compose(captioned: boolean) {

@@ -53,6 +53,12 @@ export interface ProjectLook {
   revealId: string | null;
 }
 
+export interface Moment {
+  kind: 'logo' | 'price';
+  /** From the scene's start. */
+  atMs: number;
+}
+
 /** Its name is the string `layout.<id>`. */
 export interface Layout {
   id: string;
@@ -79,6 +85,8 @@ export interface Layout {
   fullBleed?: boolean;
   /** It signs the video off: it gets the logo, the video's own colours and a camera that holds still. */
   closing?: boolean;
+  /** When its logo lands or its price is seen, for the sound to meet. It sets no text. */
+  moment?(context: SceneContext): Moment | null;
   /** From back to front. It copes with any words, and with none. */
   compose(context: SceneContext): Actor[];
 }

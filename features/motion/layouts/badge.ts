@@ -17,7 +17,7 @@ import {
 } from '../kit';
 import type { Layout } from '../types';
 import { countUp } from './figure';
-import { aroundDisc } from './focus';
+import { aroundDisc, heroMoment } from './focus';
 import { isShort } from './parts';
 
 /** The figure or the key word, slapped on as a turning seal. */
@@ -28,6 +28,7 @@ export const badge: Layout = {
   suits(content) {
     return content.figure && isShort(content, 7) ? (content.figure.kind === 'offer' ? 12 : 4) : 0;
   },
+  moment: heroMoment,
   compose(context) {
     const { colors, style } = context;
     const { middle, bounds, heroMs, actors } = aroundDisc(context, 780, 30);

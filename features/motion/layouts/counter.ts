@@ -2,7 +2,7 @@ import { group, pose, type Rect } from '@/features/drawing';
 import { appear, between, bottomOf, centerOf, flowOf, lined, times } from '../kit';
 import type { Layout } from '../types';
 import { counted, countUp } from './figure';
-import { aroundHero } from './focus';
+import { aroundHero, heroMoment } from './focus';
 import { besideGarnish, garnish } from './parts';
 
 const SCALE_HEIGHT = 96;
@@ -14,6 +14,7 @@ export const counter: Layout = {
   family: 'figure',
   wordsShare: besideGarnish,
   suits: ({ figure, headline }) => (figure && headline.length <= 10 ? (figure.value >= 10 ? 9 : 4) : 0),
+  moment: heroMoment,
   compose(context) {
     const { colors, width } = context;
     const options = { maxSize: 560, maxLines: 1 };

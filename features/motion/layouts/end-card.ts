@@ -25,6 +25,7 @@ export const endCard: Layout = {
   fullBleed: true,
   closing: true,
   data: ['contact'],
+  moment: () => ({ kind: 'logo', atMs: 0 }),
   compose(context) {
     if (context.content.rows.length > 0) return withRows(context);
     const { area, colors } = context;

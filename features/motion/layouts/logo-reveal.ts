@@ -33,8 +33,9 @@ function nameSaidAt({ content: { spoken } }: SceneContext, name: readonly Word[]
 /** The moment of the scene at which the mark lands: on its name, with time left for the words and a hold. */
 function landingOf(context: SceneContext): number {
   const saidMs = nameSaidAt(context, nameOf(context));
+  const lastMs = lineOf(context).length > 0 ? Infinity : LONGEST_BUILD_MS;
   const latestMs = Math.max(EARLIEST_LANDING_MS, context.durationMs - (saidMs === undefined ? 1400 : 900));
-  return clamp(saidMs === undefined ? USUAL_LANDING_MS : saidMs + 60, EARLIEST_LANDING_MS, latestMs);
+  return clamp(saidMs === undefined ? USUAL_LANDING_MS : saidMs + 60, EARLIEST_LANDING_MS, Math.min(latestMs, lastMs));
 }
 
 /** The mark's reveal around the origin, by the time of the reveal's own document. */
@@ -49,12 +50,15 @@ function staged(context: SceneContext, room: Pick<Rect, 'width' | 'height'>) {
   return { mark, draw };
 }
 
+/** When the closing card comes. A scene too short for both gives the card its time, and hurries the reveal. */
+const cardMsOf = ({ durationMs, scene: { data } }: SceneContext) =>
+  clamp(durationMs - rowsReadingMs({ data }), 0.5 * REVEALED_MS, REVEALED_MS);
+
 /** The mark lands in the middle, and is already on its way to the head of the closing card as its flourish ends. */
 function beforeCard(context: SceneContext): Actor[] {
-  const { area, durationMs } = context;
+  const { area } = context;
   if (!hasBrand(context)) return [closingCard(context, null, OPENING_MS).actor];
-  // A scene too short for both gives the card its time, and hurries the reveal.
-  const cardMs = clamp(durationMs - rowsReadingMs({ data: context.scene.data }), 0.5 * REVEALED_MS, REVEALED_MS);
+  const cardMs = cardMsOf(context);
   const landMs = 0.5 * cardMs;
   const { mark, draw } = staged(context, { width: Math.min(area.width - 70, 1200), height: 0.46 * area.height });
   const { actor, headBox } = closingCard(context, mark, cardMs);
@@ -76,11 +80,15 @@ export const logoReveal: Layout = {
   fullBleed: true,
   closing: true,
   data: ['contact'],
+  moment(context) {
+    if (context.content.rows.length === 0) return { kind: 'logo', atMs: landingOf(context) };
+    return { kind: 'logo', atMs: hasBrand(context) ? 0.5 * cardMsOf(context) : 0 };
+  },
   compose(context) {
     if (context.content.rows.length > 0) return beforeCard(context);
     const { area, durationMs } = context;
     const hasLine = lineOf(context).length > 0;
-    const landMs = Math.min(landingOf(context), hasLine ? Infinity : LONGEST_BUILD_MS);
+    const landMs = landingOf(context);
     const lineFirst = landMs > LONGEST_BUILD_MS;
     const signOff = signOffOf(context, lineFirst);
     const { title, line } = signOff;

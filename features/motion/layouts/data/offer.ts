@@ -135,6 +135,10 @@ export const offer: Layout = {
   id: 'offer',
   family: 'data',
   data: ['offer'],
+  moment(context) {
+    const [first] = dealsOf(entriesOf(context));
+    return first ? { kind: 'price', atMs: first.price.atMs } : null;
+  },
   compose(context) {
     const entries = entriesOf(context);
     const deals = dealsOf(entries);
