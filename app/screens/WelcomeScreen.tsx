@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { ResourceList, Showcase } from '@/components/resources';
+import { DownloadFailure, ResourceList, Showcase } from '@/components/resources';
 import { Button, Icon, Panel, ProgressBar, Screen, showBytes, Text } from '@/components/ui';
 import type { ResourceStatus } from '@/features/resources';
 import {
@@ -8,6 +8,7 @@ import {
   useMemoryShortage,
   useReadiness,
   useResourceActions,
+  useResourceJob,
   useResources,
 } from '@/hooks';
 import { sum } from '@/utils';
@@ -27,8 +28,16 @@ function useEssentials() {
   const shortage = useMemoryShortage();
   if (!resources || !readiness) return null;
   const model = readiness.engine === null && !shortage && resources.find(({ kind }) => kind === 'model');
-  const pack = readiness.voiceId === null && resources.find((resource) => resource.language === language);
+  const packs = resources.filter((resource) => resource.language === language);
+  const pack = readiness.voiceId === null && (packs.find(({ state }) => state === 'downloading') ?? packs[0]);
   return [model, pack].flatMap((status) => (status && status.state !== 'downloading' ? [status] : []));
+}
+
+/** The one whose failure stays in view. The voice comes first, since its failure may offer another. */
+function useFailed(essentials: readonly ResourceStatus[]) {
+  const [first, last] = [essentials[0], essentials.at(-1)];
+  const [firstJob, lastJob] = [useResourceJob(first?.id ?? ''), useResourceJob(last?.id ?? '')];
+  return lastJob.error !== undefined ? last : firstJob.error !== undefined ? first : undefined;
 }
 
 /** All that is on its way as one bar, since the cards may lie out of sight. */
@@ -52,6 +61,7 @@ export function WelcomeScreen({ navigation }: RouteProps<'Welcome'>) {
   const { download } = useResourceActions();
   const changeSettings = useChangeSettings();
   const essentials = useEssentials();
+  const failed = useFailed(essentials ?? []);
   const coming = useResources().data?.filter(({ state }) => state === 'downloading') ?? [];
   const leave = () => {
     changeSettings.mutate({ welcomed: true });
@@ -85,6 +95,7 @@ export function WelcomeScreen({ navigation }: RouteProps<'Welcome'>) {
       title={t('screen.welcome')}
       footer={
         <>
+          {failed && <DownloadFailure status={failed} />}
           <Downloading coming={coming} />
           {buttons}
         </>
@@ -101,7 +112,7 @@ export function WelcomeScreen({ navigation }: RouteProps<'Welcome'>) {
           ))}
         </View>
       </Panel>
-      <ResourceList />
+      <ResourceList toldElsewhere={failed?.id} />
     </Screen>
   );
 }

@@ -1,19 +1,9 @@
 import { type ReactNode, useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
-import {
-  Badge,
-  Banner,
-  Button,
-  Card,
-  Dialog,
-  IconButton,
-  IconDisc,
-  ProgressBar,
-  showBytes,
-  Text,
-} from '@/components/ui';
+import { Badge, Button, Card, Dialog, IconButton, IconDisc, ProgressBar, showBytes, Text } from '@/components/ui';
 import type { ResourceStatus } from '@/features/resources';
-import { explain, useLocale, useResourceActions, useResourceJob, useTheme, useTimeLeft } from '@/hooks';
+import { useLocale, useResourceActions, useResourceJob, useTheme, useTimeLeft } from '@/hooks';
+import { DownloadFailure } from './DownloadFailure';
 
 function Progress({ status, name }: { status: ResourceStatus; name: string }) {
   const { t } = useLocale();
@@ -35,8 +25,14 @@ function Progress({ status, name }: { status: ResourceStatus; name: string }) {
   );
 }
 
+interface ResourceCardProps {
+  status: ResourceStatus;
+  showsFailure: boolean;
+  children?: ReactNode;
+}
+
 /** One download, in whatever state it is. `children` show once it is ready. */
-export function ResourceCard({ status, children }: { status: ResourceStatus; children?: ReactNode }) {
+export function ResourceCard({ status, showsFailure, children }: ResourceCardProps) {
   const { t, nameOf } = useLocale();
   const theme = useTheme();
   const { id, kind, state, sizeBytes, missingBytes } = status;
@@ -105,7 +101,7 @@ export function ResourceCard({ status, children }: { status: ResourceStatus; chi
         )}
       </View>
       {started && <Progress status={status} name={name} />}
-      {job.error !== undefined && state !== 'ready' && <Banner tone="danger" message={explain(job.error)} />}
+      {showsFailure && <DownloadFailure status={status} />}
       {state === 'corrupt' && (
         <Button kind="outline" label={t('resources.downloadAgain')} onPress={() => download(id)} />
       )}

@@ -29,7 +29,8 @@ function SystemModel() {
   );
 }
 
-export function ResourceList() {
+/** `toldElsewhere` is the resource whose failure the screen shows itself. */
+export function ResourceList({ toldElsewhere }: { toldElsewhere?: string }) {
   const { t } = useLocale();
   const { data: resources, error, refetch } = useResources();
   const freeBytes = useFreeBytes();
@@ -52,14 +53,14 @@ export function ResourceList() {
             })}
           />
         )}
-        <ResourceCard status={model} />
+        <ResourceCard status={model} showsFailure={model.id !== toldElsewhere} />
         <SystemModel />
       </Section>
       <Section title={t('resources.voices')} hint={t('resources.voicesHint')}>
         {resources
           .filter(({ kind }) => kind === 'voice')
           .map((pack) => (
-            <ResourceCard key={pack.id} status={pack}>
+            <ResourceCard key={pack.id} status={pack} showsFailure={pack.id !== toldElsewhere}>
               <View className="flex-row flex-wrap gap-2">
                 {VOICES.filter(({ packId }) => packId === pack.id).map((voice) => (
                   <VoiceChip

@@ -1,3 +1,4 @@
+export * from './DownloadFailure';
 export * from './ResourceList';
 export * from './Showcase';
 export * from './Trouble';

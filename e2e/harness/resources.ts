@@ -41,10 +41,13 @@ export async function serveResources(real: PageSetup['real']) {
   const sourceOf = (name: string) => sources[name] ?? PIECE_SOURCE;
   /** How the next answers go wrong: `stall` sends half a piece and waits, `garble` sends other bytes. */
   const faults: ('stall' | 'garble')[] = [];
+  /** The names of the files that get a 403. */
+  const refused = new Set<string>();
 
   const { server, origin } = await listen((request, response) => {
     response.setHeader('Access-Control-Allow-Origin', '*').setHeader('Access-Control-Allow-Headers', 'range');
     if (request.method === 'OPTIONS') return void response.end();
+    if (refused.has(request.url!.slice(1))) return void response.writeHead(403).end();
     const { size, from } = sourceOf(request.url!.slice(1));
     const start = Number(/bytes=(\d+)/.exec(request.headers.range ?? '')?.[1] ?? 0);
     response.writeHead(206, {
@@ -69,5 +72,5 @@ export async function serveResources(real: PageSetup['real']) {
   const catalog = await Promise.all(
     RESOURCES.map(async (resource) => ({ ...resource, files: await Promise.all(resource.files.map(served)) })),
   );
-  return { catalog, origin, faults, stop: () => void server.close().closeAllConnections() };
+  return { catalog, origin, faults, refused, stop: () => void server.close().closeAllConnections() };
 }
