@@ -1,12 +1,13 @@
 import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
 import { usePlatform, useStudio } from '@/context';
 import { CODECS, type ExportFormat, type ExportJob, FRAME_RATES, RESOLUTIONS } from '@/features/export';
-import type { AspectRatio } from '@/features/project';
+import type { AspectRatio, Project } from '@/features/project';
 import { delivery } from '@/services/delivery';
 import { celebrate, toast } from './feedback';
 import { runJob, useJob } from './useJob';
 import { useLocale } from './useLocale';
-import { refreshProject } from './useProjects';
+import { refreshList, refreshProject } from './useProjects';
+import { SETTINGS_KEY } from './useSettings';
 
 const FORMATS: ExportFormat[] = RESOLUTIONS.flatMap((resolution) =>
   FRAME_RATES.flatMap((fps) => CODECS.map((codec) => ({ resolution, fps, codec }))),
@@ -24,21 +25,29 @@ export function useSupportedFormats(aspectRatio: AspectRatio) {
   });
 }
 
-export function useExport(id: string) {
+export function useExport({ id, updatedAt }: Project) {
   const studio = useStudio();
   const { exporter } = usePlatform();
   const client = useQueryClient();
   const name = `export ${id}`;
-  // An edit or a clean-up ends a finished export, so it is read again each time the screen opens.
-  const last = useQuery({ queryKey: ['project', id, 'export'], queryFn: () => studio.lastExport(id), gcTime: 0 });
+  // An edit outdates an export and a clean-up removes it, so nothing of this is kept between visits.
+  const past = useQuery({
+    queryKey: ['project', id, 'export', updatedAt],
+    queryFn: async () => ({ finished: await studio.lastExport(id), interrupted: await studio.interruptedExport(id) }),
+    gcTime: 0,
+  });
+  const refresh = () => Promise.all([refreshProject(client, id), client.invalidateQueries({ queryKey: SETTINGS_KEY })]);
   return {
     job: useJob<ExportJob>(name),
-    last,
+    past,
     pause: () => exporter.pause(),
     resume: () => exporter.resume(),
+    discard: useMutation({ mutationFn: () => studio.discardExport(id), onSettled: refresh }).mutate,
     start: (format: ExportFormat) =>
       void runJob<ExportJob>(client, name, async (signal, report) => {
-        await studio.exportVideo(id, format, report, signal).finally(() => refreshProject(client, id));
+        const done = studio.exportVideo(id, format, report, signal);
+        void refreshList(client);
+        await done.finally(refresh);
         celebrate();
       }),
   };
@@ -49,8 +58,8 @@ export interface Sending {
   /** A stored path. Its last part is the file's name. */
   path: string;
   mimeType: string;
-  /** Written to `path` first. */
-  text?: string;
+  /** Gives what is written to `path` first. */
+  make?(): Promise<Uint8Array>;
 }
 
 /** Hands a stored file to the photo library, to a folder or to the share sheet. */
@@ -58,8 +67,8 @@ export function useSend() {
   const { files } = usePlatform();
   const { t } = useLocale();
   return useMutation({
-    async mutationFn({ to, path, mimeType, text }: Sending) {
-      if (text !== undefined) await files.write(path, new TextEncoder().encode(text));
+    async mutationFn({ to, path, mimeType, make }: Sending) {
+      if (make) await files.write(path, await make());
       const file = { uri: await files.locate(path), name: path.slice(path.lastIndexOf('/') + 1), mimeType };
       if (to === 'share') return delivery.share?.(file);
       if (to === 'photos') {

@@ -19,6 +19,8 @@ export async function refreshProject(client: QueryClient, id: string): Promise<v
   await Promise.all([keyOf(id), LIST_KEY].map((queryKey) => client.invalidateQueries({ queryKey })));
 }
 
+export const refreshList = (client: QueryClient): Promise<void> => client.invalidateQueries({ queryKey: LIST_KEY });
+
 export function useProjects() {
   const studio = useStudio();
   return useQuery({ queryKey: LIST_KEY, queryFn: () => studio.listProjects() });

@@ -54,7 +54,8 @@ async function freeze(folder: string) {
   const projects = await Promise.all((await studio.listProjects()).map(({ id }) => studio.getProject(id)));
   const saved = projects.find((project) => project!.id === promo.id)!;
   await saveToFolder(saved, platform.files, createNodeFiles(path.join(folder, 'saved')));
-  const held = { settings, projects, savedId: promo.id, render: await studio.lastExport(promo.id), ids: storableIds() };
+  const { project, ...render } = (await studio.lastExport(promo.id))!;
+  const held = { settings, projects, savedId: promo.id, render, ids: storableIds() };
   fs.writeFileSync(path.join(folder, 'held.json'), `${JSON.stringify(held)}\n`);
   for (const { id } of [promo, shop]) await platform.files.remove(`projects/${id}/cache`);
   await platform.database.close();

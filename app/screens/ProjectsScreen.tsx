@@ -5,6 +5,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { FramesArt, ProjectCard, ProjectMenu } from '@/components/projects';
 import { Button, EmptyState, Loading, Screen } from '@/components/ui';
 import type { ProjectSummary } from '@/features/project';
+import type { ListedProject } from '@/features/studio';
 import { explain, useLocale, useProjects, useTextScale } from '@/hooks';
 import { clamp } from '@/utils';
 
@@ -33,7 +34,8 @@ export function ProjectsScreen() {
   );
   const create = () => navigation.navigate('NewVideo');
   const open = useCallback(
-    ({ id, status }: ProjectSummary) => navigation.navigate(SCREEN_OF_STATUS[status], { projectId: id }),
+    ({ id, status, exportState }: ListedProject) =>
+      navigation.navigate(exportState === 'running' ? 'Export' : SCREEN_OF_STATUS[status], { projectId: id }),
     [navigation],
   );
 

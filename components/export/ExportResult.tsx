@@ -1,10 +1,12 @@
 import { useVideoPlayer, VideoView } from 'expo-video';
 import { useWindowDimensions, View } from 'react-native';
-import { Button, fitShape, Icon, isolate, Row, Section, showBytes, Text } from '@/components/ui';
+import { Banner, Button, fitShape, Icon, isolate, Row, Section, showBytes, Text } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
-import { describeFormat, type ExportJob, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
+import { describeFormat, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
+import { drawThumbnail } from '@/features/motion';
 import { fileNameFor, type Project, projectPaths } from '@/features/project';
-import { type Sending, useLocale, useSend, useStoredSize, useStoredUri, useTheme } from '@/hooks';
+import type { FinishedExport } from '@/features/studio';
+import { type Sending, useLocale, usePlatform, useSend, useStoredSize, useStoredUri, useTheme } from '@/hooks';
 import { delivery } from '@/services/delivery';
 
 const SUBTITLE_TYPES = { srt: 'application/x-subrip', vtt: 'text/vtt' };
@@ -37,38 +39,57 @@ export function Destinations({ path }: { path: string }) {
 
 interface Props {
   project: Project;
-  job: ExportJob;
-  path: string;
+  finished: FinishedExport;
   onAgain(): void;
 }
 
 /** The finished file, playing from the file itself. */
-export function ExportResult({ project, job, path, onAgain }: Props) {
+export function ExportResult({ project, finished, onAgain }: Props) {
+  const { outputUri: path, isCurrent } = finished;
+  const { painter } = usePlatform();
   const { t } = useLocale();
   const theme = useTheme();
   const { width, height } = useWindowDimensions();
   const player = useVideoPlayer(useStoredUri(path));
   const bytes = useStoredSize(path);
   const send = useSend();
-  const size = fitShape(project.aspectRatio, Math.min(width, CONTENT_WIDTH.narrow) - 32, height * 0.46);
+  const size = fitShape(finished.project.aspectRatio, Math.min(width, CONTENT_WIDTH.narrow) - 32, height * 0.46);
+  const beside = (extension: string) => `${projectPaths(project.id).cache}/${fileNameFor(project.title)}.${extension}`;
+  const saveCover = () =>
+    send.mutate({
+      to: delivery.toPhotos ? 'photos' : 'files',
+      path: beside('jpg'),
+      mimeType: 'image/jpeg',
+      make: () => drawThumbnail(project, painter),
+    });
   return (
     <>
+      {!isCurrent && (
+        <Banner
+          tone="warning"
+          message={t('exporting.outdatedNote')}
+          action={{ label: t('exporting.afresh'), onPress: onAgain }}
+        />
+      )}
       <View className="items-center gap-3">
         <View className="overflow-hidden rounded-2xl" style={[size, { backgroundColor: theme.tint }]}>
           <VideoView player={player} playsInline surfaceType="textureView" aria-label={project.title} style={size} />
         </View>
         <View className="gap-0.5">
           <View className="flex-row items-center justify-center gap-2">
-            <Icon name="checkmark-circle" size={26} ink="success" />
+            {isCurrent && <Icon name="checkmark-circle" size={26} ink="success" />}
             <Text variant="title" role="heading" className="shrink">
-              {t('exporting.done')}
+              {t(isCurrent ? 'exporting.done' : 'exporting.outdated')}
             </Text>
           </View>
           <Text variant="hint" ink="muted" center>
-            {[isolate(describeFormat(job)), ...(bytes ? [showBytes(bytes)] : [])].join(' · ')}
+            {[isolate(describeFormat(finished)), ...(bytes ? [showBytes(bytes)] : [])].join(' · ')}
           </Text>
         </View>
       </View>
+      {isCurrent && (
+        <Row icon="image-outline" title={t('exporting.cover')} hint={t('exporting.coverHint')} onPress={saveCover} />
+      )}
       <Section title={t('exporting.subtitles')} hint={t('exporting.subtitlesHint')}>
         <View className="flex-row flex-wrap gap-2">
           {SUBTITLE_KINDS.map((kind) => (
@@ -81,16 +102,16 @@ export function ExportResult({ project, job, path, onAgain }: Props) {
               onPress={() =>
                 send.mutate({
                   to: 'files',
-                  path: `${projectPaths(project.id).cache}/${fileNameFor(project.title)}.${kind}`,
+                  path: beside(kind),
                   mimeType: SUBTITLE_TYPES[kind],
-                  text: subtitlesFor(project, kind),
+                  make: async () => new TextEncoder().encode(subtitlesFor(finished.project, kind)),
                 })
               }
             />
           ))}
         </View>
       </Section>
-      <Row icon="options-outline" title={t('exporting.again')} onPress={onAgain} />
+      {isCurrent && <Row icon="options-outline" title={t('exporting.again')} onPress={onAgain} />}
     </>
   );
 }

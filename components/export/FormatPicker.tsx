@@ -1,5 +1,5 @@
 import { Banner, isolate, Section, Tiles } from '@/components/ui';
-import { CODECS, type ExportFormat, FRAME_RATES, frameSize, RESOLUTIONS } from '@/features/export';
+import { CODECS, type ExportFormat, FRAME_RATES, frameSize, isSameFormat, RESOLUTIONS } from '@/features/export';
 import type { AspectRatio } from '@/features/project';
 import { needsPurchase } from '@/features/studio';
 import { useLocale } from '@/hooks';
@@ -7,8 +7,8 @@ import { useLocale } from '@/hooks';
 const CODEC_NAMES = { h264: 'H.264', hevc: 'HEVC' };
 const nameOf = (resolution: ExportFormat['resolution']) => resolution.replace('k', 'K');
 
-export const isAmong = (formats: readonly ExportFormat[], { resolution, fps, codec }: ExportFormat): boolean =>
-  formats.some((format) => format.resolution === resolution && format.fps === fps && format.codec === codec);
+export const isAmong = (formats: readonly ExportFormat[], format: ExportFormat): boolean =>
+  formats.some((other) => isSameFormat(other, format));
 
 interface Props {
   format: ExportFormat;

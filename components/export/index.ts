@@ -1,4 +1,4 @@
 export * from './ExportProgress';
 export * from './ExportResult';
-export * from './FormatPicker';
+export * from './ExportSetup';
 export * from './Unlock';

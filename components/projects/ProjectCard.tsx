@@ -7,6 +7,7 @@ import { memo } from 'react';
 import { View } from 'react-native';
 import { Badge, Card, Icon, IconButton, type IconName, showClock, Tap, Text, type Tone } from '@/components/ui';
 import type { ProjectStatus, ProjectSummary } from '@/features/project';
+import type { ListedProject } from '@/features/studio';
 import { useLocale, useTheme } from '@/hooks';
 import { Poster } from './Poster';
 
@@ -26,8 +27,8 @@ function lastEdited(updatedAt: string, language: keyof typeof DATE_LOCALES): str
 }
 
 interface Props {
-  project: ProjectSummary;
-  onOpen(project: ProjectSummary): void;
+  project: ListedProject;
+  onOpen(project: ListedProject): void;
   onMenu(project: ProjectSummary): void;
 }
 
@@ -36,7 +37,7 @@ export const ProjectCard = memo(function ProjectCard({ project, onOpen, onMenu }
   const theme = useTheme();
   const { tone, icon } = STATUS_LOOKS[project.status];
   const title = project.title || t('projects.untitled');
-  const status = t(`status.${project.status}`);
+  const status = t(`status.${project.exportState ?? project.status}`);
   const edited = lastEdited(project.updatedAt, language) ?? t('projects.justNow');
   const playable = project.status === 'ready' || project.status === 'exported';
   const facts = [project.aspectRatio, ...(playable ? [showClock(Math.round(project.durationMs / 1000))] : [])];
@@ -63,7 +64,7 @@ export const ProjectCard = memo(function ProjectCard({ project, onOpen, onMenu }
             {edited}
           </Text>
           <View className="me-8 mt-1.5 flex-row">
-            <Badge tone={tone} label={status} />
+            <Badge tone={project.exportState ? 'warning' : tone} label={status} />
           </View>
         </View>
       </Tap>

@@ -36,7 +36,7 @@ export function createExporter(files: Files, encoder: Encoder, filmOf = openFilm
   return {
     supports: (format, aspectRatio) => encoder.supports(videoSettings(format, aspectRatio)),
     async start(job) {
-      if (running) throw exportProblem('export.busy');
+      if (running) throw new Error('An exporter runs one job at a time');
       const control = (running = jobControl(job.onPause));
       const stopWatching = encoder.watchForeground?.((inForeground) => control.setPaused('background', !inForeground));
       try {

@@ -26,3 +26,6 @@ export const estimateBytes = (format: ExportFormat, aspect: AspectRatio, duratio
 
 export const describeFormat = ({ resolution, fps, codec }: ExportFormat): string =>
   `${resolution.replace('k', 'K')} ${fps} fps ${codec === 'hevc' ? 'HEVC' : 'H.264'}`;
+
+export const isSameFormat = (a: ExportFormat, b: ExportFormat): boolean =>
+  a.resolution === b.resolution && a.fps === b.fps && a.codec === b.codec;

@@ -1,5 +1,6 @@
 export { createExporter } from './exporter';
-export { describeFormat, estimateBytes, frameSize, videoSettings } from './formats';
+export { describeFormat, estimateBytes, frameSize, isSameFormat, videoSettings } from './formats';
+export { encodedFolder } from './part-cache';
 export { exportProblem } from './problem';
 export { SUBTITLE_KINDS, subtitlesFor } from './subtitles';
 export {

@@ -15,9 +15,11 @@ async function setupOf(input: Input, packetCount?: number): Promise<string | nul
   return String(description as Uint8Array);
 }
 
+export const encodedFolder = (projectId: string): string => `${projectPaths(projectId).cache}/encoded`;
+
 /** A project's encoded segments and sound. A part is named by its content, then by how it was encoded. */
 export function partCache(files: Files, projectId: string) {
-  const folder = `${projectPaths(projectId).cache}/encoded`;
+  const folder = encodedFolder(projectId);
   return {
     pathOf: (content: string, encoding: unknown) => `${folder}/${content}-${digestOf(encoding).slice(0, 8)}.mp4`,
     setupOf: (path: string, packetCount?: number) =>

@@ -13,7 +13,7 @@ export interface ExportFormat {
 export interface ExportJob extends ExportFormat {
   id: string;
   projectId: string;
-  state: 'queued' | 'rendering' | 'paused' | 'done' | 'failed' | 'cancelled';
+  state: 'queued' | 'rendering' | 'paused' | 'done';
   progress: number;
   outputUri: string | null;
 }

@@ -3,6 +3,7 @@ import type { Project } from '@/features/project';
 import type { Painter } from '@/services/painter';
 import { CAPTIONS_OFF } from './captions';
 import { openFilm } from './film';
+import { FRAMES } from './frame';
 
 const THUMBNAIL_SIDE = 720;
 const SHEET_WIDTH = 2000;
@@ -33,19 +34,21 @@ async function encoded(
   }
 }
 
-/** A JPEG of the opening scene, without the half of a caption that a still would catch. */
-export async function drawThumbnail(project: Project, painter: Painter): Promise<Uint8Array> {
+/** The opening scene, without the half of a caption that a still would catch. Its short side is 1080 times `scale`. */
+export async function drawCover(
+  project: Project,
+  painter: Painter,
+  format: 'png' | 'jpeg',
+  scale = 1,
+): Promise<Uint8Array> {
   const scenes = project.scenes.map((scene) => ({ ...scene, captionStyle: CAPTIONS_OFF }));
   const film = await openFilm({ ...project, scenes }, painter);
-  const { width, height } = film;
-  return encoded(
-    painter,
-    film.frame(posterTime(film, 0)),
-    width,
-    height,
-    THUMBNAIL_SIDE / Math.max(width, height),
-    'jpeg',
-  );
+  return encoded(painter, film.frame(posterTime(film, 0)), film.width, film.height, scale, format);
+}
+
+export function drawThumbnail(project: Project, painter: Painter): Promise<Uint8Array> {
+  const { width, height } = FRAMES[project.aspectRatio];
+  return drawCover(project, painter, 'jpeg', THUMBNAIL_SIDE / Math.max(width, height));
 }
 
 /** A PNG with three moments of each scene, side by side. */

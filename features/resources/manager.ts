@@ -1,16 +1,7 @@
 import { type Resource, type ResourceFile, resourcePath } from '@/config/resource';
 import type { Downloads } from '@/services/downloads';
 import type { Files } from '@/services/files';
-import {
-  Cancelled,
-  createTurns,
-  explainStorage,
-  formatBytes,
-  Problem,
-  stopIfCancelled,
-  sum,
-  unlessCancelled,
-} from '@/utils';
+import { Cancelled, createTurns, explainStorage, formatBytes, Problem, sum } from '@/utils';
 import {
   completePartial,
   corruptPath,
@@ -94,7 +85,6 @@ export function createResourceManager(tools: ResourceTools): ResourceManager {
   }
 
   async function install(file: ResourceFile, signal: AbortSignal) {
-    stopIfCancelled(signal);
     if ((await inspect(file)).whole) return;
     await files.remove(resourcePath(file));
     await files.remove(corruptPath(file));
@@ -108,12 +98,7 @@ export function createResourceManager(tools: ResourceTools): ResourceManager {
   async function fetchAll(resource: Resource, signal: AbortSignal) {
     await checkDevice(resource);
     await files.write(markPath(resource), new Uint8Array());
-    for (const file of resource.files) {
-      // A pack that waits for a shared file stops at once. One that is writing stops when the file is closed.
-      let started = false;
-      const turn = inTurn(file.name, () => ((started = true), install(file, signal)));
-      await unlessCancelled(turn, signal).catch((error) => (started ? turn : Promise.reject(error)));
-    }
+    for (const file of resource.files) await inTurn(file.name, () => install(file, signal), signal);
   }
 
   async function pause(id: string) {

@@ -1,7 +1,6 @@
-import { isSameVideo } from '@/features/editing';
-import { type ExportFormat, type ExportJob, exportProblem } from '@/features/export';
-import { fileNameFor, projectPaths, projectProblem } from '@/features/project';
-import { Cancelled, newId, stopIfCancelled } from '@/utils';
+import { encodedFolder, type ExportJob, exportProblem, isSameFormat } from '@/features/export';
+import { fileNameFor, type Project, projectPaths, projectProblem } from '@/features/project';
+import { Cancelled, newId, stopIfCancelled, unlessCancelled } from '@/utils';
 import type { ProjectQueue } from './project-queue';
 import { checkExportable } from './generation/export-gate';
 import { needsPurchase, type Purchases } from './purchases';
@@ -14,21 +13,32 @@ interface Tools extends Pick<Platform, 'files' | 'exporter'>, Pick<Studio, 'prev
   purchases: Purchases;
 }
 
+type Calls = Pick<Studio, 'listProjects' | 'exportVideo' | 'lastExport' | 'interruptedExport' | 'discardExport'>;
+
+/** Each render has a folder, so that the file in it can carry the project's title. */
+export const renderFolder = (projectId: string, id: string): string => `${projectPaths(projectId).renders}/${id}`;
+const renderPath = ({ id, title }: Project, renderId: string) =>
+  `${renderFolder(id, renderId)}/${fileNameFor(title)}.mp4`;
+
 /** The only way from a project to an MP4, so the checks here hold for every screen. */
 export function createExports({ files, exporter, store, queue, purchases, preview }: Tools) {
   let running: { job: ExportJob; done: Promise<ExportJob> } | null = null;
+  const isExporting = (id: string) => running?.job.projectId === id;
 
   async function encode(job: ExportJob, change: (fields: Partial<ExportJob>) => void, signal: AbortSignal) {
     const { projectId: id, resolution, fps, codec } = job;
-    if (needsPurchase(job) && !(await purchases.status()).unlocked) throw projectProblem('project.needsPurchase');
+    const format = { resolution, fps, codec };
+    if (needsPurchase(format) && !(await unlessCancelled(purchases.isUnlocked(), signal))) {
+      throw projectProblem('project.needsPurchase');
+    }
     await queue.withProject(id, async (project) => checkExportable(project), signal);
+    await store.changeSettings({ exportFormat: format });
     // Edits made from here on belong to the next export.
     const { project, soundtrack } = await preview(id, { signal });
     checkExportable(project);
-    const earlier = (await store.getExport(id))?.outputUri;
-    const output = `${projectPaths(id).renders}/${job.id}/${fileNameFor(project.title)}.mp4`;
+    const output = renderPath(project, job.id);
     await store.touch(id);
-    await store.saveExport(job);
+    await store.saveUnfinished(id, format);
 
     try {
       stopIfCancelled(signal);
@@ -36,68 +46,85 @@ export function createExports({ files, exporter, store, queue, purchases, previe
       change({ state: 'rendering' });
       await exporter.start({
         project,
-        format: { resolution, fps, codec },
+        format,
         soundtrack,
         output,
         onProgress: (progress) => change({ progress }),
         onPause: (paused) => change({ state: paused ? 'paused' : 'rendering' }),
       });
     } catch (error) {
-      change({ state: error instanceof Cancelled ? 'cancelled' : 'failed' });
-      await store.saveExport(job).catch(() => undefined);
+      // One that failed can be resumed, like one that a kill interrupted.
+      if (error instanceof Cancelled) await store.dropUnfinished(id);
       throw error;
     }
 
-    await store.saveExport({ ...job, state: 'done', progress: 1, outputUri: output });
     await queue.withProject(id, async (now) => {
-      if (isSameVideo(now, project)) await store.saveProject({ ...now, status: 'exported' });
+      const earlier = await store.getRender(id);
+      await store.saveRender({ ...format, id: job.id, finishedAt: new Date().toISOString(), project }, now);
+      if (earlier) await files.remove(renderFolder(id, earlier.id));
     });
-    if (earlier) await files.remove(earlier.slice(0, earlier.lastIndexOf('/')));
     change({ state: 'done', progress: 1, outputUri: output });
     return job;
   }
 
-  const exportVideo: Studio['exportVideo'] = (
-    projectId,
-    { resolution, fps, codec }: ExportFormat,
-    onChange,
-    parent,
-  ) => {
-    if (running) {
-      const { job, done } = running;
-      const isSame =
-        job.projectId === projectId && job.resolution === resolution && job.fps === fps && job.codec === codec;
-      return isSame ? done : Promise.reject(exportProblem('export.busy'));
-    }
-    const job: ExportJob = {
-      id: newId(),
-      projectId,
-      resolution,
-      fps,
-      codec,
-      state: 'queued',
-      progress: 0,
-      outputUri: null,
-    };
-    const change = (fields: Partial<ExportJob>) => {
-      Object.assign(job, fields);
-      onChange?.({ ...job });
-    };
-    change({});
-    const done = queue.track(projectId, parent, (signal) =>
-      encode(job, change, signal).finally(() => (running = null)),
-    );
-    running = { job, done };
-    return done;
+  const calls: Calls = {
+    async exportVideo(projectId, format, onChange, parent) {
+      if (running) {
+        if (isExporting(projectId) && isSameFormat(running.job, format)) return running.done;
+        throw exportProblem('export.busy', { title: (await store.getProject(running.job.projectId))?.title ?? '' });
+      }
+      const job: ExportJob = { ...format, id: newId(), projectId, state: 'queued', progress: 0, outputUri: null };
+      const change = (fields: Partial<ExportJob>) => {
+        Object.assign(job, fields);
+        onChange?.({ ...job });
+      };
+      const done = queue.track(projectId, parent, (signal) =>
+        encode(job, change, signal).finally(() => (running = null)),
+      );
+      running = { job, done };
+      change({});
+      return done;
+    },
+
+    lastExport: (id) =>
+      queue.withProject(id, async (now) => {
+        const render = await store.getRender(id);
+        const [file] = render ? await files.list(renderFolder(id, render.id)) : [];
+        if (!render || !file) return null;
+        const outputUri = renderPath(now, render.id);
+        if (file.path !== outputUri) {
+          // Where names ignore case, a direct move from "sale" to "Sale" would replace the file with itself.
+          const aside = `${renderFolder(id, render.id)}/${newId()}.mp4`;
+          await files.move(file.path, aside);
+          await files.move(aside, outputUri);
+        }
+        return {
+          ...render,
+          projectId: id,
+          state: 'done',
+          progress: 1,
+          outputUri,
+          isCurrent: now.status === 'exported',
+        };
+      }),
+
+    interruptedExport: async (id) => (isExporting(id) ? null : ((await store.listUnfinished()).get(id) ?? null)),
+
+    discardExport: (id) =>
+      queue.inTurn(id, async () => {
+        if (isExporting(id)) return;
+        await files.remove(encodedFolder(id));
+        await store.dropUnfinished(id);
+      }),
+
+    async listProjects() {
+      const [projects, unfinished] = await Promise.all([store.listProjects(), store.listUnfinished()]);
+      return projects.map((project) => ({
+        ...project,
+        exportState: isExporting(project.id) ? 'running' : unfinished.has(project.id) ? 'interrupted' : null,
+      }));
+    },
   };
 
-  async function lastExport(id: string): Promise<ExportJob | null> {
-    if (running?.job.projectId === id) return { ...running.job };
-    const job = await store.getExport(id);
-    if (!job?.outputUri) return job;
-    const isCurrent = (await store.getProject(id))?.status === 'exported' && (await files.size(job.outputUri)) !== null;
-    return isCurrent ? job : null;
-  }
-
-  return { exportVideo, lastExport, isExporting: (id: string) => running?.job.projectId === id };
+  return { calls, isExporting };
 }

@@ -1,4 +1,4 @@
-import { afterEdit, isEqual, isNewIdea, withStatusSince } from '@/features/editing';
+import { afterEdit, isEqual, isNewIdea } from '@/features/editing';
 import type { Project } from '@/features/project';
 import { stamped } from './project-queue';
 import type { Way } from './store/steps';
@@ -19,15 +19,16 @@ export function createHistory(store: Store) {
       const goesOn = last?.id === id && last.gesture === gesture && Date.now() - last.atMs < PAUSE_MS;
       last = null;
       // New Video holds the idea in its own form, which a step from before would contradict.
-      if (isNewIdea(before, after)) await store.saveProject(after).then(() => store.clearSteps(id));
-      else await (goesOn ? store.saveProject(after) : store.saveStep(after));
+      const startsOver = isNewIdea(before, after);
+      const saved = await (startsOver || goesOn ? store.saveProject(after) : store.saveStep(after));
+      if (startsOver) await store.clearSteps(id);
       if (gesture) last = { id, gesture, atMs: Date.now() };
-      return after;
+      return saved;
     },
 
     async travel(now: Project, way: Way): Promise<Project> {
       last = null;
-      return (await store.takeStep(now.id, way, (step) => stamped(withStatusSince(now, step)))) ?? now;
+      return (await store.takeStep(now.id, way, stamped)) ?? now;
     },
   };
 }

@@ -1,6 +1,8 @@
+import { isBlankDraft } from '@/features/brief';
 import { projectPaths, storedFilesOf } from '@/features/project';
 import type { Files } from '@/services/files';
 import { sum } from '@/utils';
+import { renderFolder } from './exports';
 import type { ProjectQueue } from './project-queue';
 import type { Store } from './store/store';
 
@@ -20,9 +22,9 @@ export function createHousekeeping(
   async function spareFiles(id: string, caches: boolean) {
     if (isExporting(id)) return [];
     const paths = projectPaths(id);
-    const [project, job, found] = await Promise.all([
+    const [project, render, found] = await Promise.all([
       store.getProject(id),
-      store.getExport(id),
+      store.getRender(id),
       files.list(paths.root),
     ]);
     if (!project) return found;
@@ -31,8 +33,8 @@ export function createHousekeeping(
     const needed = new Set([...versions.flatMap(storedFilesOf), paths.thumbnail].map(withoutExtension));
     const isSpare = (path: string) => {
       if (path.endsWith('.tmp')) return true;
-      if (path.startsWith(`${paths.cache}/`)) return caches && job?.state !== 'paused';
-      if (path === job?.outputUri) return caches;
+      if (path.startsWith(`${paths.cache}/`)) return caches;
+      if (render && path.startsWith(`${renderFolder(id, render.id)}/`)) return caches;
       // Retry uses the clips that an interrupted voice step had finished.
       if (project.step === 'voice' && path.startsWith(`${paths.voice}/`))
         return caches && !needed.has(withoutExtension(path));
@@ -46,8 +48,15 @@ export function createHousekeeping(
       if (isExporting(id)) return;
       if (!(await store.getProject(id))) await files.remove(projectPaths(id).root);
       for (const { path } of await spareFiles(id, caches)) await files.remove(path);
+      if (caches) await store.dropUnfinished(id);
       await store.untouch(id);
     });
+
+  async function blankDrafts() {
+    const untitled = (await store.listProjects()).filter(({ title }) => title === '');
+    const projects = await Promise.all(untitled.map(({ id }) => store.getProject(id)));
+    return projects.flatMap((project) => (project && isBlankDraft(project) ? project.id : []));
+  }
 
   const everyId = async () => [...new Set((await files.list('projects')).map(({ path }) => path.split('/')[1]!))];
 
@@ -56,6 +65,7 @@ export function createHousekeeping(
 
     /** Looks only at the projects that were worked on, so start-up does not slow down with their number. */
     async sweepTouched() {
+      for (const id of await blankDrafts()) await store.touch(id).then(() => store.deleteProject(id));
       for (const id of await store.listTouched()) await sweep(id, false);
     },
 

@@ -7,4 +7,4 @@ export { HIGH_RESOLUTION, needsPurchase } from './purchases';
 export { openSavedProject } from './saved-project';
 export { DEFAULT_SETTINGS, type Settings } from './settings';
 export { createStudio } from './studio';
-export type { Platform, Studio } from './types';
+export type { FinishedExport, ListedProject, Platform, Studio } from './types';

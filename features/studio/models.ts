@@ -5,7 +5,7 @@ import { projectProblem } from '@/features/project';
 import { checkedVoice, readyVoice, type ResourceManager } from '@/features/resources';
 import { writeScript } from '@/features/script';
 import type { AiEngine } from '@/services/ai';
-import { createTurns, stopIfCancelled } from '@/utils';
+import { createTurns } from '@/utils';
 import type { PipelineTools } from './generation/types';
 import type { Store } from './store/store';
 import type { Platform, Readiness } from './types';
@@ -16,25 +16,25 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
   const voice = checkedVoice(platform.voice, resources);
   const engine = platform.createEngine(resources.locateModel);
   const turns = createTurns();
-  const alone = <T>(work: () => Promise<T>) => turns('models', work);
+  const alone = <T>(work: () => Promise<T>, signal?: AbortSignal) => turns('models', work, signal);
 
   const voiceIn = async (language: Language, preferred: string | null) =>
     readyVoice(resources, language, [preferred, (await store.getSettings()).voices[language]]);
 
   const withEngine = <T>(language: Language, signal: AbortSignal | undefined, work: (engine: AiEngine) => Promise<T>) =>
     alone(async () => {
-      stopIfCancelled(signal);
       if (!(await engine.isAvailable(language))) throw projectProblem('project.noEngine');
       await voice.release();
       const written = work(engine).finally(() => engine.release());
       return resources.checkOnFailure(MODEL.id, written);
-    });
+    }, signal);
 
   const tools: PipelineTools = {
     files,
     painter,
     voice: {
-      synthesize: (...line) => alone(() => voice.synthesize(...line)),
+      synthesize: (text, language, voiceId, options) =>
+        alone(() => voice.synthesize(text, language, voiceId, options), options.signal),
       release: () => alone(() => voice.release()),
     },
     async readLink(url, signal) {

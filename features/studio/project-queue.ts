@@ -1,5 +1,5 @@
 import { type Project, projectProblem } from '@/features/project';
-import { childController, createTurns, stopIfCancelled } from '@/utils';
+import { childController, createTurns } from '@/utils';
 import type { Store } from './store/store';
 
 export type ProjectQueue = ReturnType<typeof createProjectQueue>;
@@ -34,19 +34,18 @@ export function createProjectQueue(store: Store) {
       parent?: AbortSignal,
     ): Promise<T> =>
       track(id, parent, (signal) =>
-        inTurn(id, async () => {
-          stopIfCancelled(signal);
-          const project = await store.getProject(id);
-          if (!project) throw projectProblem('project.gone');
-          return work(project, signal);
-        }),
+        inTurn(
+          id,
+          async () => {
+            const project = await store.getProject(id);
+            if (!project) throw projectProblem('project.gone');
+            return work(project, signal);
+          },
+          signal,
+        ),
       ),
 
-    async save(project: Project): Promise<Project> {
-      const saved = stamped(project);
-      await store.saveProject(saved);
-      return saved;
-    },
+    save: (project: Project): Promise<Project> => store.saveProject(stamped(project)),
 
     async stop(id: string): Promise<void> {
       const own = [...jobs].filter((job) => job.id === id);

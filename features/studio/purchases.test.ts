@@ -1,13 +1,17 @@
 import { afterEach, expect, it, vi } from 'vitest';
+import type { ExportFormat } from '@/features/export';
+import { createFakeExporter } from '@/features/export/exporter.fake';
 import { createFakeBilling } from '@/services/billing/billing.fake';
 import { openNodeDatabase } from '@/services/database/database.node';
-import { createPurchases, HIGH_RESOLUTION } from './purchases';
+import { scratchFiles } from '@/testing/scratch';
+import { createPurchases, HIGH_RESOLUTION, needsPurchase } from './purchases';
 import { openStore } from './store/store';
 
-async function setUp() {
+async function setUp(supports?: (format: ExportFormat) => boolean) {
+  const exporter = createFakeExporter(scratchFiles(), supports);
   const billing = createFakeBilling();
   const store = await openStore(openNodeDatabase(':memory:'));
-  return { shop: billing.state, store, purchases: createPurchases(billing, store) };
+  return { shop: billing.state, store, purchases: createPurchases({ billing, exporter }, store) };
 }
 
 afterEach(() => vi.useRealTimers());
@@ -36,4 +40,9 @@ it('restores a purchase from another device, and takes back a refunded one', asy
   expect(await purchases.restore()).toBe(true);
   shop.owned.clear();
   expect((await purchases.status()).unlocked).toBe(false);
+});
+
+it('is of no use on a device that encodes neither 2K nor 4K', async () => {
+  expect(await (await setUp((format) => !needsPurchase(format))).purchases.isUseful()).toBe(false);
+  expect(await (await setUp(({ codec }) => codec === 'hevc')).purchases.isUseful()).toBe(true);
 });

@@ -1,3 +1,4 @@
+import type { ExportFormat } from '@/features/export';
 import type { Language } from '@/features/language';
 
 export interface Settings {
@@ -8,6 +9,11 @@ export interface Settings {
   voices: Partial<Record<Language, string>>;
   onlineDictation: boolean;
   linkImport: boolean;
+  /** Null follows the device. */
+  theme: 'light' | 'dark' | null;
+  haptics: boolean;
+  /** That of the last export, of any project. */
+  exportFormat: ExportFormat | null;
   /** False until the user leaves the first run's Resources screen. */
   welcomed: boolean;
 }
@@ -18,5 +24,8 @@ export const DEFAULT_SETTINGS: Settings = {
   voices: {},
   onlineDictation: false,
   linkImport: false,
+  theme: null,
+  haptics: true,
+  exportFormat: null,
   welcomed: false,
 };

@@ -29,11 +29,11 @@ export async function createStudio(platform: Platform): Promise<Studio> {
   const { files } = platform;
   const store = await openStore(platform.database);
   const resources = createResourceManager(platform);
-  const purchases = createPurchases(platform.billing, store);
+  const purchases = createPurchases(platform, store);
   const queue = createProjectQueue(store);
   const history = createHistory(store);
   const { tools, withEngine, readiness } = createModels(platform, resources, store);
-  const { exportVideo, lastExport, isExporting } = createExports({
+  const { calls: exporting, isExporting } = createExports({
     ...platform,
     store,
     queue,
@@ -70,12 +70,10 @@ export async function createStudio(platform: Platform): Promise<Studio> {
     settings: store.getSettings,
     changeSettings: store.changeSettings,
     readiness,
-    listProjects: store.listProjects,
     getProject: store.getProject,
     createProject: (fields) => queue.save(newProject(fields)),
     preview,
-    exportVideo,
-    lastExport,
+    ...exporting,
     reclaimableBytes: housekeeping.reclaimableBytes,
     cleanUp: housekeeping.cleanUp,
 
@@ -96,9 +94,8 @@ export async function createStudio(platform: Platform): Promise<Studio> {
             const isMadeAgain = path.startsWith(`${from.cache}/`) || path.startsWith(`${from.renders}/`);
             if (!isMadeAgain) await files.copy(path, move(path));
           }
-          const status = source.status === 'exported' ? 'ready' : source.status;
           const createdAt = new Date().toISOString();
-          return queue.save({ ...withMovedFiles(source, move), id: copyId, title, status, createdAt });
+          return queue.save({ ...withMovedFiles(source, move), id: copyId, title, createdAt });
         });
       }),
 

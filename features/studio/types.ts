@@ -14,6 +14,7 @@ import type { VoiceSynth } from '@/services/voice';
 import type { GenerationOptions } from './generation/types';
 import type { Purchases } from './purchases';
 import type { Settings } from './settings';
+import type { Render } from './store/exports';
 import type { StepCounts } from './store/steps';
 
 /** The adapters of one platform. */
@@ -36,6 +37,16 @@ export interface Readiness {
   voiceId: string | null;
 }
 
+export interface ListedProject extends ProjectSummary {
+  exportState: 'running' | 'interrupted' | null;
+}
+
+export interface FinishedExport extends ExportJob, Render {
+  outputUri: string;
+  /** Whether the project would still give the same picture and sound. */
+  isCurrent: boolean;
+}
+
 /** Everything that the screens do. Each method rejects with a Problem, or with Cancelled. */
 export interface Studio {
   resources: ResourceManager;
@@ -45,7 +56,7 @@ export interface Studio {
   readiness(language: Language): Promise<Readiness>;
 
   /** Last edited first. */
-  listProjects(): Promise<ProjectSummary[]>;
+  listProjects(): Promise<ListedProject[]>;
   getProject(id: string): Promise<Project | null>;
   createProject(fields: Partial<Project>): Promise<Project>;
   /**
@@ -76,10 +87,14 @@ export interface Studio {
     onChange?: (job: ExportJob) => void,
     signal?: AbortSignal,
   ): Promise<ExportJob>;
-  /** A job left `paused` by a kill carries on when `exportVideo` is called with its format. */
-  lastExport(id: string): Promise<ExportJob | null>;
+  /** The last export that came to its end, while its file is there. The file follows the project's title. */
+  lastExport(id: string): Promise<FinishedExport | null>;
+  /** The format of an export that a kill or a failure stopped. `exportVideo` in that format carries it on. */
+  interruptedExport(id: string): Promise<ExportFormat | null>;
+  /** Forgets an interrupted export, and frees its parts. */
+  discardExport(id: string): Promise<void>;
 
-  /** The bytes that `cleanUp` would free: caches and finished renders, never what a project needs. */
+  /** The bytes that `cleanUp` would free: caches, interrupted exports and finished renders, never what a project needs. */
   reclaimableBytes(): Promise<number>;
   cleanUp(): Promise<void>;
 }

@@ -25,12 +25,14 @@ describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what
     const studio = await createStudio({ ...platform, billing });
     expect(await studio.settings()).toMatchObject(held.settings);
     expect(await studio.purchases.status()).toMatchObject({ unlocked: true });
-    expect(await studio.lastExport(held.savedId)).toMatchObject(held.render);
+    expect(await studio.lastExport(held.savedId)).toMatchObject({ ...held.render, isCurrent: true });
     expect((await studio.listProjects()).map(({ id }) => id)).toEqual(projects.map(({ id }) => id));
     for (const project of projects) {
       expect(await studio.getProject(project.id)).toMatchObject(project);
       if (project.step === null) expect((await studio.preview(project.id)).project).toMatchObject(project);
     }
+    expect((await studio.editProject(held.savedId, (now) => ({ ...now, title: 'New' }))).status).toBe('exported');
+    await studio.undo(held.savedId);
     await studio.cleanUp();
     for (const { id, undoSnapshot } of stored.filter((project) => project.undoSnapshot)) {
       await studio.undo(id);

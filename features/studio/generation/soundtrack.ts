@@ -10,13 +10,14 @@ function clipsOf({ scenes }: Project) {
   );
 }
 
+/** Names all that is heard. */
+export const soundDigest = (project: Project): string => digestOf([clipsOf(project), totalMs(project.scenes)]);
+
 export const soundtrackFolder = (id: string): string => `${projectPaths(id).cache}/soundtrack`;
 
 /** The stored path of the project's mixed voice track, which is mixed again only when a clip or a length changed. */
 export async function soundtrackOf(project: Project, files: Files): Promise<string> {
-  const clips = clipsOf(project);
-  const durationMs = totalMs(project.scenes);
-  const path = `${soundtrackFolder(project.id)}/${digestOf([clips, durationMs])}.wav`;
-  if ((await files.size(path)) === null) await mixSoundtrack(files, clips, durationMs, path);
+  const path = `${soundtrackFolder(project.id)}/${soundDigest(project)}.wav`;
+  if ((await files.size(path)) === null) await mixSoundtrack(files, clipsOf(project), totalMs(project.scenes), path);
   return path;
 }

@@ -87,6 +87,16 @@ const MIGRATIONS: readonly string[] = [
   CREATE INDEX stepsOfProject ON steps (projectId, way);
   INSERT INTO steps (projectId, way, format, document)
     SELECT id, 'undo', 1, json_patch(document, undoSnapshot) FROM projects WHERE json_type(undoSnapshot) = 'object';
+  CREATE TABLE renders (
+    projectId TEXT PRIMARY KEY REFERENCES projects ON DELETE CASCADE, id TEXT NOT NULL, resolution TEXT NOT NULL,
+    fps INTEGER NOT NULL, codec TEXT NOT NULL, finishedAt TEXT NOT NULL, format INTEGER NOT NULL, document TEXT NOT NULL
+  );
+  INSERT INTO renders SELECT projectId, exportJobs.id, resolution, fps, codec, updatedAt, 1, document
+    FROM exportJobs JOIN projects ON projects.id = projectId WHERE status = 'exported';
+  DELETE FROM exportJobs WHERE state NOT IN ('queued', 'rendering', 'paused');
+  ${namesIn('id state progress outputUri')
+    .map((name) => `ALTER TABLE exportJobs DROP COLUMN ${name};`)
+    .join(' ')}
   DROP TABLE assets; DROP TABLE scenes; DROP TABLE claims;
   ${namesIn(`${FIRST_PLAIN} ${FIRST_JSON} undoSnapshot`)
     .map((name) => `ALTER TABLE projects DROP COLUMN ${name};`)

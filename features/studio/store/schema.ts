@@ -1,5 +1,5 @@
-import { integer, real, sqliteTable, text } from 'drizzle-orm/sqlite-core';
-import type { ExportJob } from '@/features/export';
+import { integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
+import type { ExportFormat } from '@/features/export';
 import type { Project } from '@/features/project';
 
 const json = <T>() => text({ mode: 'json' }).$type<T>();
@@ -28,16 +28,23 @@ export const steps = sqliteTable('steps', {
   document: json<Record<string, unknown>>().notNull(),
 });
 
-/** Each project's latest export. */
-export const exportJobs = sqliteTable('exportJobs', {
+const exportFormat = () => ({
+  resolution: oneOf<ExportFormat['resolution']>().notNull(),
+  fps: integer().$type<ExportFormat['fps']>().notNull(),
+  codec: oneOf<ExportFormat['codec']>().notNull(),
+});
+
+/** The exports that have begun and not come to an end. */
+export const exportJobs = sqliteTable('exportJobs', { projectId: text().primaryKey(), ...exportFormat() });
+
+/** Each project's last finished export, with the `document` that it was made from. `id` names its folder. */
+export const renders = sqliteTable('renders', {
   projectId: text().primaryKey(),
   id: text().notNull(),
-  resolution: oneOf<ExportJob['resolution']>().notNull(),
-  fps: integer().$type<ExportJob['fps']>().notNull(),
-  codec: oneOf<ExportJob['codec']>().notNull(),
-  state: oneOf<ExportJob['state']>().notNull(),
-  progress: real().notNull(),
-  outputUri: text(),
+  ...exportFormat(),
+  finishedAt: text().notNull(),
+  format: integer().notNull(),
+  document: json<Record<string, unknown>>().notNull(),
 });
 
 export const entitlements = sqliteTable('entitlements', {

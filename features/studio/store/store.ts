@@ -1,13 +1,14 @@
-import { desc, eq, inArray } from 'drizzle-orm';
+import { desc, eq } from 'drizzle-orm';
 import { drizzle } from 'drizzle-orm/sqlite-proxy';
-import type { ExportJob } from '@/features/export';
 import { FORMAT, type Project, type ProjectSummary, totalMs, upgraded } from '@/features/project';
 import type { Entitlement } from '@/services/billing';
 import type { Database } from '@/services/database';
 import { createTurns } from '@/utils';
+import { isSameExport } from '../same-export';
 import { DEFAULT_SETTINGS, type Settings } from '../settings';
+import { exportsIn, type Render } from './exports';
 import { inTransaction, migrate } from './migrations';
-import { entitlements, exportJobs, projects, settings, touched } from './schema';
+import { entitlements, projects, settings, touched } from './schema';
 import { stepsIn, type Way } from './steps';
 
 export type Store = Awaited<ReturnType<typeof openStore>>;
@@ -17,10 +18,6 @@ export async function openStore(database: Database) {
   await migrate(database);
   const db = drizzle(async (sql, values) => ({ rows: await database.query(sql, values) }));
   await db.update(projects).set({ status: 'failed' }).where(eq(projects.status, 'generating'));
-  await db
-    .update(exportJobs)
-    .set({ state: 'paused' })
-    .where(inArray(exportJobs.state, ['queued', 'rendering']));
 
   // There is one connection, so a call that ran during another's transaction would see it half done.
   const inTurn = createTurns();
@@ -35,12 +32,22 @@ export async function openStore(database: Database) {
   }
 
   const steps = stepsIn(db);
+  const exported = exportsIn(db);
 
-  async function saveProject(project: Project) {
+  async function statusOf(project: Project): Promise<Project['status']> {
+    if (project.step !== null) return project.status;
+    const render = await exported.getRender(project.id);
+    return render && isSameExport(render.project, project) ? 'exported' : 'ready';
+  }
+
+  /** Resolves to the project as it is stored. A finished video's status is worked out here, and nowhere else. */
+  async function saveProject(given: Project): Promise<Project> {
+    const project = { ...given, status: await statusOf(given) };
     const { id, title, createdAt, updatedAt, status, aspectRatio, scenes } = project;
     const listed = { id, title, createdAt, updatedAt, status, aspectRatio, durationMs: totalMs(scenes) };
     const row = { ...listed, format: FORMAT, document: project };
     await db.insert(projects).values(row).onConflictDoUpdate({ target: projects.id, set: row });
+    return project;
   }
 
   return {
@@ -65,7 +72,7 @@ export async function openStore(database: Database) {
       inTransaction(database, async () => {
         await steps.push(project.id, 'undo');
         await steps.clear(project.id, 'redo');
-        await saveProject(project);
+        return saveProject(project);
       }),
     ),
 
@@ -76,8 +83,7 @@ export async function openStore(database: Database) {
         if (!step) return null;
         const project = restore(step);
         await steps.push(id, way === 'undo' ? 'redo' : 'undo');
-        await saveProject(project);
-        return project;
+        return saveProject(project);
       }),
     ),
 
@@ -87,13 +93,18 @@ export async function openStore(database: Database) {
 
     deleteProject: alone(async (id: string) => void (await db.delete(projects).where(eq(projects.id, id)))),
 
-    getExport: alone(
-      async (projectId: string): Promise<ExportJob | null> =>
-        (await db.select().from(exportJobs).where(eq(exportJobs.projectId, projectId)))[0] ?? null,
+    getRender: alone(exported.getRender),
+    /** Ends an export. `now` is the project as it stands, which may have been edited meanwhile. */
+    saveRender: alone((render: Render, now: Project) =>
+      inTransaction(database, async () => {
+        await exported.saveRender(render);
+        await exported.dropUnfinished(now.id);
+        await saveProject(now);
+      }),
     ),
-    saveExport: alone(async (job: ExportJob) => {
-      await db.insert(exportJobs).values(job).onConflictDoUpdate({ target: exportJobs.projectId, set: job });
-    }),
+    listUnfinished: alone(exported.listUnfinished),
+    saveUnfinished: alone(exported.saveUnfinished),
+    dropUnfinished: alone(exported.dropUnfinished),
 
     getEntitlement: alone(
       async (productId: string): Promise<Entitlement | null> =>

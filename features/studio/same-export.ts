@@ -1,0 +1,15 @@
+import { videoOf } from '@/features/editing';
+import { type Project, voiceSourceOf } from '@/features/project';
+import { digestOf } from '@/utils';
+import { soundDigest } from './generation/soundtrack';
+
+/** A line's source counts too, since its clip changes only once it has been spoken again. */
+const exportDigest = (project: Project) =>
+  digestOf([
+    videoOf({ ...project, facts: [] }),
+    soundDigest(project),
+    project.scenes.map((scene) => voiceSourceOf(project, scene)),
+  ]);
+
+/** No digest is stored. Both are worked out now, so that an update of the app outdates no export. */
+export const isSameExport = (exported: Project, now: Project): boolean => exportDigest(exported) === exportDigest(now);
