@@ -130,6 +130,12 @@ test('the accent can be overridden and restored, and the ending chosen', async (
   await page.getByRole('radio', { name: '#5B8DB8' }).click();
   await expect.poll(project).toMatchObject({ accentFromLogo: RED, accentOverride: '#5B8DB8' });
   await button('Other').click();
+  const { accentOverride } = await app.project();
+  await page.getByLabel('Accent color code').clear();
+  await page.getByLabel('Accent color code').pressSequentially('#12AB5');
+  await page.getByLabel('Accent color code').blur();
+  await seen(page.getByRole('alert'));
+  expect(await app.project()).toMatchObject({ accentOverride });
   await page.getByLabel('Accent color code').fill('0abf53');
   await expect.poll(project).toMatchObject({ accentOverride: '#0ABF53' });
   await page.getByRole('radio', { name: RED }).click();

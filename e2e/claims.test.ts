@@ -36,7 +36,7 @@ test('acceptance check 5: a price that is not in the prompt is flagged, and bloc
   await card('$9.99').getByRole('button', { name: 'Edit' }).click();
   await field('Sentence').fill('Yours for $5. Loved by 8,000 users.');
   await button('Save').click();
-  await card('8,000').getByRole('button', { name: 'Remove' }).click();
+  await card('8,000').getByRole('button', { name: 'Remove' }).dblclick();
   await seen(card('8,000').getByText('Removed'));
   expect(await button('Continue to export').isDisabled()).toBe(true);
   await button('Supported by me').click();

@@ -122,3 +122,35 @@ test('a scene is added, split when its line is too long, and deleted', async () 
   await seen(button('Play'));
   expect(await lines()).toEqual([half, half, 'Come early.', 'Taste it.']);
 });
+
+test('details are edited row by row under a preview that stays in sight, and typing is undone and redone', async () => {
+  const app = await openApp({ size: 'small' });
+  const { page, button, field, project } = app;
+  const scene = async () => (await project()).scenes[0]!;
+  await app.open(await app.seed({ ownScript: 'Warm bread.\nCome early.\nTaste it.' }));
+  await button(/^Scene 1, /).click();
+  await field('On-screen text').fill('Open\nevery day');
+  await button(/^Add details/).click();
+  await page.getByRole('radio', { name: 'Steps' }).click();
+  await field('1. Step').fill('Knead');
+  await button('Add a row').click();
+  await field('2. Step').fill('Bake');
+  await button('Delete: 1. Step').dblclick();
+  const rowsOf = (...texts: string[]) => ({ data: { kind: 'steps', rows: texts.map((text) => ({ text })) } });
+  await expect.poll(scene).toMatchObject({ text: 'Open\nevery day', ...rowsOf('Bake') });
+
+  await field('1. Step').pressSequentially('!!');
+  await button('Undo').click();
+  await expect.poll(() => field('1. Step').inputValue()).toBe('Bake');
+  await button('Undo').click();
+  await expect.poll(() => field('1. Step').inputValue()).toBe('Knead');
+  await button('Redo').click();
+  await expect.poll(scene).toMatchObject(rowsOf('Bake'));
+
+  await button('Add a scene after this one').scrollIntoViewIfNeeded();
+  expect((await button('Next scene').boundingBox())!.y).toBeGreaterThan(0);
+  await button('Add a scene after this one').dblclick();
+  await seen(page.getByText('Scene 2 of 4'));
+  await button('Undo').click();
+  await seen(page.getByText('Scene 1 of 3'));
+});

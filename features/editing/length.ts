@@ -17,7 +17,7 @@ export function withLength(scene: Scene, wantedMs: number, language: Language): 
 }
 
 /**
- * Gives back the time that an edited line no longer needs. It is measured from before the first edit, so a line that is
+ * Gives back the time that an edited line or row no longer needs. It is measured from before the first edit, so a line that is
  * cleared and typed again gets its length back. Speaking the line lengthens the scene if it must.
  */
 export function retimed(before: Scene, edited: Scene, language: Language): Scene {

@@ -78,10 +78,11 @@ export function editScene(project: Project, id: string, change: SceneChange): Pr
   return changeScene(project, id, (scene) => {
     let edited = withChosen(change.layoutId ? inLayout(project, scene, change.layoutId) : scene, fields);
     if (!keepsPicture(scene, edited)) edited.picture = '';
-    if (edited.voiceLine !== scene.voiceLine) {
-      edited = retimed(scene, { ...edited, ...unspoken(scene, edited.voiceLine) }, project.language);
-    }
     if (edited.data?.rows.length === 0) edited.data = null;
+    if (edited.voiceLine !== scene.voiceLine) Object.assign(edited, unspoken(scene, edited.voiceLine));
+    if (edited.voiceLine !== scene.voiceLine || edited.data !== scene.data) {
+      edited = retimed(scene, edited, project.language);
+    }
     return coverSpeech([durationMs === undefined ? edited : withLength(edited, durationMs, project.language)]);
   });
 }
