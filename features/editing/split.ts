@@ -1,4 +1,4 @@
-import { leastMs } from '@/features/plan';
+import { coverSpeech, leastMs } from '@/features/plan';
 import { MAX_SCENE_MS, MIN_SCENE_MS, newScene, type Project, released, type Scene } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { changeScene, insertScene } from './scenes';
@@ -33,9 +33,9 @@ export function splitScene(project: Project, id: string): Project {
   const durationMs = MIN_SCENE_MS;
   const saying = (line: string) => unspoken(whole, line);
   const { role, text, emphasisWords, picture } = whole;
-  const shortened = changeScene(project, id, (scene) => [
-    { ...released(scene, ['durationMs']), ...saying(first), durationMs, timedFor: null },
-  ]);
+  const shortened = changeScene(project, id, (scene) =>
+    coverSpeech([{ ...released(scene, ['durationMs']), ...saying(first), durationMs, timedFor: null }]),
+  );
   const added = newScene({
     role: role === 'step' ? role : 'point',
     text,
