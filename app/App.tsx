@@ -6,14 +6,14 @@ import * as SplashScreen from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { setBackgroundColorAsync } from 'expo-system-ui';
 import { useEffect } from 'react';
-import { Platform } from 'react-native';
+import { Appearance, Platform } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { openStudio } from '@/app/openStudio';
 import { Button, Direction, EmptyState, Loading, Toasts } from '@/components/ui';
 import { deviceLanguage, i18n } from '@/config/i18n';
-import { StudioContext } from '@/context';
-import { explain, SETTINGS_KEY, useLocale, useResourceUpdates, useSettings, useTheme } from '@/hooks';
+import { ChosenTheme, StudioContext } from '@/context';
+import { allowHaptics, explain, SETTINGS_KEY, useLocale, useResourceUpdates, useSettings, useTheme } from '@/hooks';
 import { Navigator } from './Navigator';
 import { queryClient } from './queryClient';
 
@@ -33,23 +33,27 @@ async function open() {
 }
 
 function Opened() {
-  const language = useSettings().interfaceLanguage ?? deviceLanguage();
+  const { interfaceLanguage, theme, haptics } = useSettings();
+  const language = interfaceLanguage ?? deviceLanguage();
   useResourceUpdates();
   useEffect(() => {
     void i18n.changeLanguage(language);
     if (Platform.OS === 'web') document.documentElement.lang = language;
   }, [language]);
+  useEffect(() => allowHaptics(haptics), [haptics]);
+  // The keyboard and the system's sheets follow this. A browser has no such call.
+  useEffect(() => {
+    if (Platform.OS !== 'web') Appearance.setColorScheme(theme ?? 'unspecified');
+  }, [theme]);
   return <Navigator />;
 }
 
+const useOpening = () => useQuery({ queryKey: ['studio'], queryFn: open, structuralSharing: false });
+
 function Shell() {
-  const { background } = useTheme();
+  const { background, dark } = useTheme();
   const { t, rtl } = useLocale();
-  const { data, error, isPending, refetch } = useQuery({
-    queryKey: ['studio'],
-    queryFn: open,
-    structuralSharing: false,
-  });
+  const { data, error, isPending, refetch } = useOpening();
   useEffect(() => void setBackgroundColorAsync(background), [background]);
   useEffect(() => {
     if (!isPending) SplashScreen.hide();
@@ -57,7 +61,7 @@ function Shell() {
 
   return (
     <Direction rtl={rtl} className="flex-1 overflow-hidden" style={{ backgroundColor: background }}>
-      <StatusBar style="auto" />
+      <StatusBar style={dark ? 'light' : 'dark'} />
       {isPending && <Loading />}
       {error && (
         <EmptyState art="alert-circle-outline" title={t('common.cannotOpen')} message={explain(error)}>
@@ -74,12 +78,22 @@ function Shell() {
   );
 }
 
+function Themed() {
+  const studio = useOpening().data?.studio;
+  const settings = useQuery({ queryKey: SETTINGS_KEY, queryFn: () => studio!.settings(), enabled: !!studio }).data;
+  return (
+    <ChosenTheme value={settings?.theme ?? null}>
+      <Shell />
+    </ChosenTheme>
+  );
+}
+
 export function App() {
   return (
     <GestureHandlerRootView style={{ flex: 1 }}>
       <SafeAreaProvider>
         <QueryClientProvider client={queryClient}>
-          <Shell />
+          <Themed />
         </QueryClientProvider>
       </SafeAreaProvider>
     </GestureHandlerRootView>

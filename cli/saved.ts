@@ -3,6 +3,7 @@ import path from 'node:path';
 import type { Project } from '@/features/project';
 import { catchUp, type MediaTools, openSavedProject } from '@/features/studio';
 import { createNodeFiles } from '@/services/files/files.node';
+import { createNodeImages } from '@/services/images/images.node';
 import { badInput } from './arguments';
 import { files, idForSaved } from './home';
 import { reporting } from './progress';
@@ -12,6 +13,10 @@ export async function openSaved(given: string, tools: MediaTools, signal: AbortS
   const folder = path.resolve(path.basename(given) === 'project.json' ? path.dirname(given) : given);
   const stats = await fs.stat(folder).catch(() => null);
   if (!stats?.isDirectory()) throw badInput(`${given} is not a folder. Name one that “make --save” wrote.`);
-  const project = await openSavedProject(createNodeFiles(folder), files, await idForSaved(folder));
+  const project = await openSavedProject(
+    createNodeFiles(folder),
+    { files, images: createNodeImages(files) },
+    await idForSaved(folder),
+  );
   return catchUp(project, tools, reporting(signal));
 }

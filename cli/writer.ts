@@ -1,6 +1,6 @@
 import path from 'node:path';
 import type { Project } from '@/features/project';
-import { isGguf } from '@/features/resources';
+import { inspectGguf } from '@/features/resources';
 import { arrangeOwnWords, checkLanguage, parseOwnScript, writeScript } from '@/features/script';
 import type { PipelineTools } from '@/features/studio';
 import { createNodeEngine } from '@/services/ai/ai.node';
@@ -24,7 +24,9 @@ const WAYS_TO_A_MODEL =
 async function findModel(given: string | undefined, signal: AbortSignal) {
   if (given) {
     const file = await inputFile('model', given);
-    if (!(await isGguf(files, file))) throw badInput(`The model ${given} is not a GGUF file.`);
+    const found = await inspectGguf(files, file);
+    if (found === 'other') throw badInput(`The model ${given} is not a GGUF file.`);
+    if (found === 'cut') throw badInput(`The model ${given} is cut off. Download or copy it again.`);
     return { id: null, file };
   }
   try {

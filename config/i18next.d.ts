@@ -3,6 +3,7 @@ import 'i18next';
 /** Every English catalog, so that a key which none defines fails to compile. */
 type Catalog = typeof import('./locales/en/ai.json') &
   typeof import('./locales/en/animation.json') &
+  typeof import('./locales/en/appearance.json') &
   typeof import('./locales/en/assets.json') &
   typeof import('./locales/en/background.json') &
   typeof import('./locales/en/caption.json') &

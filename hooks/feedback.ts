@@ -4,9 +4,12 @@ import { i18n } from '@/config/i18n';
 import type { Notice } from '@/features/studio';
 import { Cancelled, explainStorage, Problem } from '@/utils';
 
+let vibrates = true;
+export const allowHaptics = (allowed: boolean): void => void (vibrates = allowed);
+
 /** For locks, toggles and choices. */
-export const tick = (): void => void selectionAsync();
-export const celebrate = (): void => void notificationAsync(NotificationFeedbackType.Success);
+export const tick = (): void => void (vibrates && selectionAsync());
+export const celebrate = (): void => void (vibrates && notificationAsync(NotificationFeedbackType.Success));
 
 /** What went wrong, in the interface's language. */
 export function explain(error: unknown): string {

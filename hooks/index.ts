@@ -10,6 +10,7 @@ export * from './useGeneration';
 export * from './useLocale';
 export * from './useOnce';
 export * from './useProjects';
+export * from './usePurchases';
 export * from './useRemix';
 export * from './useResources';
 export * from './useSceneEdits';

@@ -1,5 +1,7 @@
-import { type QueryClient, skipToken, useQuery } from '@tanstack/react-query';
+import { useFocusEffect } from '@react-navigation/native';
+import { type QueryClient, skipToken, useQuery, useQueryClient } from '@tanstack/react-query';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
+import { useCallback } from 'react';
 import { Cancelled } from '@/utils';
 
 /** Long work that goes on when its screen is left. The query cache holds its state for whichever screen comes next. */
@@ -37,6 +39,13 @@ export async function runJob<Progress>(client: QueryClient, name: string, work: 
   }
 }
 
+export function forgetError(client: QueryClient, name: string): void {
+  client.setQueryData<Job<unknown>>(['job', name], (job) => (job?.error === undefined ? job : IDLE));
+}
+
+/** An error is forgotten when the screen that shows it is left, since its cure mostly lies on another. */
 export function useJob<Progress>(name: string): Job<Progress> {
+  const client = useQueryClient();
+  useFocusEffect(useCallback(() => () => forgetError(client, name), [client, name]));
   return useQuery<Job<Progress>>({ queryKey: ['job', name], queryFn: skipToken, gcTime: Infinity }).data ?? IDLE;
 }

@@ -4,7 +4,7 @@ import { useEffect } from 'react';
 import { Platform } from 'react-native';
 import { usePlatform, useStudio } from '@/context';
 import type { Language } from '@/features/language';
-import { runJob, useJob } from './useJob';
+import { forgetError, runJob, useJob } from './useJob';
 import { useSettings } from './useSettings';
 
 const KEY = ['resources'];
@@ -37,7 +37,8 @@ export function useResourceActions() {
   return {
     download: (id: string) => void runJob(client, `resource ${id}`, () => resources.download(id)),
     pause: useMutation({ mutationFn: resources.pause }).mutate,
-    remove: useMutation({ mutationFn: resources.remove }).mutate,
+    remove: useMutation({ mutationFn: resources.remove, onSuccess: (_, id) => forgetError(client, `resource ${id}`) })
+      .mutate,
     pickFile: useMutation({ mutationFn: pick }).mutate,
   };
 }
@@ -59,16 +60,4 @@ export function useReadiness(language: Language) {
   const studio = useStudio();
   const voice = useSettings().voices[language];
   return useQuery({ queryKey: [...KEY, 'readiness', language, voice], queryFn: () => studio.readiness(language) }).data;
-}
-
-export function usePurchases() {
-  const { purchases } = useStudio();
-  const client = useQueryClient();
-  const queryKey = ['purchases'];
-  const onSettled = () => client.invalidateQueries({ queryKey });
-  return {
-    status: useQuery({ queryKey, queryFn: () => purchases.status(), staleTime: 0 }).data,
-    buy: useMutation({ mutationFn: () => purchases.buy(), onSettled }),
-    restore: useMutation({ mutationFn: () => purchases.restore(), onSettled }),
-  };
 }

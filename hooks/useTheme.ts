@@ -1,8 +1,13 @@
+import { use } from 'react';
 import { useColorScheme, useWindowDimensions } from 'react-native';
 import { MOST_TEXT_SCALE, TALL_FROM, type Theme, THEMES, WIDE_FROM } from '@/config/theme';
+import { ChosenTheme } from '@/context';
 import { clamp } from '@/utils';
 
-export const useTheme = (): Theme => THEMES[useColorScheme() === 'dark' ? 'dark' : 'light'];
+export function useTheme(): Theme {
+  const ofDevice = useColorScheme() === 'dark' ? 'dark' : 'light';
+  return THEMES[use(ChosenTheme) ?? ofDevice];
+}
 
 export function useWide(): boolean {
   const { width, height } = useWindowDimensions();

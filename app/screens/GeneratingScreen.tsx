@@ -52,6 +52,7 @@ function Generating({ project, navigation }: Pick<RouteProps<'Generating'>, 'nav
         step={step === 'link' && !project.linkUrl ? 'script' : step}
         fraction={progress?.fraction ?? 0}
         failed={failed}
+        isLinkSkipped={project.step !== 'link' && project.linkSummary === null}
         hasLink={project.linkUrl !== null}
       />
       <WrittenScenes project={project} scenes={progress?.scenes ?? (isWritten ? project.scenes : [])} />

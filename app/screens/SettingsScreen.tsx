@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import { LanguagePicker } from '@/components/composer';
-import { AboutSection, PurchaseSection, StorageSection, VoiceSection } from '@/components/settings';
+import { AboutSection, AppearanceSection, PurchaseSection, StorageSection, VoiceSection } from '@/components/settings';
 import { Screen, Section, SwitchRow } from '@/components/ui';
 import { useChangeSettings, useLocale, useSettings } from '@/hooks';
 
@@ -21,6 +21,7 @@ export function SettingsScreen() {
         value={settings.defaultLanguage}
         onChange={(defaultLanguage) => change({ defaultLanguage })}
       />
+      <AppearanceSection />
       <VoiceSection />
       <Section title={t('settings.network')} hint={t('settings.networkHint')}>
         <View className="gap-2">

@@ -1,5 +1,5 @@
 import { ActivityIndicator, View } from 'react-native';
-import { Icon, type IconName, Panel, ProgressRing, Text, useToneTint } from '@/components/ui';
+import { Icon, type IconName, Panel, ProgressRing, Text, type Tone, useToneTint } from '@/components/ui';
 import { GENERATION_STEPS, type GenerationStep } from '@/features/project';
 import { useLocale, useTextScale, useTheme } from '@/hooks';
 import { sum } from '@/utils';
@@ -14,13 +14,18 @@ const STEPS: Record<GenerationStep, { icon: IconName; share: number }> = {
   preview: { icon: 'play-outline', share: 0.05 },
 };
 
-type StepState = 'done' | 'active' | 'failed' | 'waiting';
+type StepState = 'done' | 'skipped' | 'active' | 'failed' | 'waiting';
+
+const ENDINGS: Partial<Record<StepState, { tone: Tone; icon: IconName }>> = {
+  done: { tone: 'success', icon: 'checkmark' },
+  skipped: { tone: 'warning', icon: 'remove' },
+  failed: { tone: 'danger', icon: 'alert' },
+};
 
 function Step({ step, state }: { step: GenerationStep; state: StepState }) {
   const { t } = useLocale();
   const theme = useTheme();
-  const tone = state === 'failed' ? 'danger' : state === 'done' ? 'success' : 'accent';
-  const icon = state === 'failed' ? 'alert' : state === 'done' ? 'checkmark' : STEPS[step].icon;
+  const { tone, icon } = ENDINGS[state] ?? { tone: 'accent', icon: STEPS[step].icon };
   const name = t(`step.${step}`);
   return (
     <View
@@ -45,7 +50,7 @@ function Step({ step, state }: { step: GenerationStep; state: StepState }) {
         ink={state === 'waiting' ? 'muted' : 'text'}
         className="flex-1"
       >
-        {name}
+        {state === 'skipped' ? `${name} · ${t('stepState.skipped')}` : name}
       </Text>
     </View>
   );
@@ -57,13 +62,24 @@ interface Props {
   fraction: number;
   failed: boolean;
   hasLink: boolean;
+  /** Whether the link gave nothing, once its step is past. */
+  isLinkSkipped: boolean;
 }
 
-export function Steps({ step, fraction, failed, hasLink }: Props) {
+export function Steps({ step, fraction, failed, hasLink, isLinkSkipped }: Props) {
   const { t } = useLocale();
   const at = GENERATION_STEPS.indexOf(step);
   const done = sum(GENERATION_STEPS.slice(0, at).map((one) => STEPS[one].share)) + STEPS[step].share * fraction;
-  const stateOf = (index: number) => (index < at ? 'done' : index > at ? 'waiting' : failed ? 'failed' : 'active');
+  const stateOf = (index: number) =>
+    index < at
+      ? isLinkSkipped && GENERATION_STEPS[index] === 'link'
+        ? 'skipped'
+        : 'done'
+      : index > at
+        ? 'waiting'
+        : failed
+          ? 'failed'
+          : 'active';
   const headline = failed ? t('generating.failedAt', { step: t(`step.${step}`) }) : t(`stepDoing.${step}`);
   return (
     <Panel className="gap-5">

@@ -1,6 +1,18 @@
 import { type ReactNode, useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
-import { Badge, Button, Card, Dialog, IconButton, IconDisc, ProgressBar, showBytes, Text } from '@/components/ui';
+import {
+  Badge,
+  Banner,
+  Button,
+  Card,
+  Dialog,
+  IconButton,
+  IconDisc,
+  isolate,
+  ProgressBar,
+  showBytes,
+  Text,
+} from '@/components/ui';
 import type { ResourceStatus } from '@/features/resources';
 import { useLocale, useResourceActions, useResourceJob, useTheme, useTimeLeft } from '@/hooks';
 import { DownloadFailure } from './DownloadFailure';
@@ -35,7 +47,7 @@ interface ResourceCardProps {
 export function ResourceCard({ status, showsFailure, children }: ResourceCardProps) {
   const { t, nameOf } = useLocale();
   const theme = useTheme();
-  const { id, kind, state, sizeBytes, missingBytes } = status;
+  const { id, kind, state, sizeBytes, missingBytes, nextFile } = status;
   const { download, pause, remove, pickFile } = useResourceActions();
   const job = useResourceJob(id);
   const [removing, setRemoving] = useState(false);
@@ -102,6 +114,20 @@ export function ResourceCard({ status, showsFailure, children }: ResourceCardPro
       </View>
       {started && <Progress status={status} name={name} />}
       {showsFailure && <DownloadFailure status={status} />}
+      {state === 'paused' && !importing && (
+        <>
+          {nextFile && job.error === undefined && (
+            <Banner message={t('download.nextFile', { url: isolate(nextFile.url) })} />
+          )}
+          <Button
+            kind="outline"
+            icon="folder-open-outline"
+            label={t('resources.pickFile')}
+            aria-label={named(t('resources.pickFile'))}
+            onPress={() => pickFile(id)}
+          />
+        </>
+      )}
       {state === 'corrupt' && (
         <Button kind="outline" label={t('resources.downloadAgain')} onPress={() => download(id)} />
       )}

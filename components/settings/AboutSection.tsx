@@ -4,8 +4,8 @@ import { View } from 'react-native';
 import { Row, Section } from '@/components/ui';
 import { toast, useLocale } from '@/hooks';
 
-/** The publisher's address, set when the app is built. */
-const REPORT_EMAIL = process.env.EXPO_PUBLIC_REPORT_EMAIL ?? '';
+/** The publisher's address, set when the app is built. Without one there is nobody to report to. */
+const REPORT_EMAIL = process.env.EXPO_PUBLIC_REPORT_EMAIL;
 
 export function AboutSection() {
   const { t } = useLocale();
@@ -17,7 +17,9 @@ export function AboutSection() {
   return (
     <Section title={t('settings.about')}>
       <View className="gap-2">
-        <Row icon="flag-outline" title={t('settings.report')} hint={t('settings.reportHint')} onPress={report} />
+        {!!REPORT_EMAIL && (
+          <Row icon="flag-outline" title={t('settings.report')} hint={t('settings.reportHint')} onPress={report} />
+        )}
         <Row
           icon="document-text-outline"
           title={t('screen.licences')}

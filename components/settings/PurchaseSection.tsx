@@ -5,7 +5,9 @@ import { useLocale, usePlatform, usePurchases } from '@/hooks';
 export function PurchaseSection() {
   const { t } = useLocale();
   const { billing } = usePlatform();
-  const unlocked = usePurchases().status?.unlocked;
+  const { status, isUseful } = usePurchases();
+  const unlocked = status?.unlocked;
+  if (!isUseful) return null;
   return (
     <Section title={t('settings.purchases')}>
       <Row

@@ -1,4 +1,5 @@
 export * from './AboutSection';
+export * from './AppearanceSection';
 export * from './PurchaseSection';
 export * from './StorageSection';
 export * from './VoiceSection';

@@ -10,19 +10,22 @@ interface Format1 extends Stored {
   scenes: (Stored & { voiceStale: boolean; spokenFrom?: string })[];
 }
 
+/** Fills in the defaults, and leaves what is wrong or unknown for validation to name. */
+const AS_STORED = { assert: false, stripUnknown: false };
+
 function from1(stored: Stored): Stored {
   const old = stored as Format1;
   const upgradeScene = ({ voiceStale, spokenFrom, ...fields }: Format1['scenes'][number]) => {
     const { voiceLine, vocalizedByUser, voiceLineVocalized } = fields;
     const source = [voiceLine, vocalizedByUser && voiceLineVocalized, old.language, old.voiceId, old.pronunciations];
     const isCurrent = !voiceStale && (spokenFrom === undefined || spokenFrom === digestOf(source));
-    const scene = schema.scene.cast(fields, { assert: false });
+    const scene = schema.scene.cast(fields, AS_STORED);
     return { ...scene, spokenFrom: isCurrent ? voiceSourceOf(project, scene) : null };
   };
   // Only the command could choose a voice, and it keeps the one that a project has.
   const planned = old.voiceId ? ['voiceId'] : [];
   const voiceAlone = { music: 'none', soundEffects: false };
-  const project: Project = schema.project.cast({ ...old, ...voiceAlone, planned, scenes: [] }, { assert: false });
+  const project: Project = schema.project.cast({ ...old, ...voiceAlone, planned, scenes: [] }, AS_STORED);
   return { ...project, scenes: old.scenes.map(upgradeScene) };
 }
 

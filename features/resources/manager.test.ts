@@ -8,6 +8,7 @@ import type { Files } from '@/services/files';
 import { openPhoneFiles } from '@/services/files/files.native';
 import { ANSWERS, startFileServer } from '@/testing/file-server';
 import { device } from '@/testing/phone-storage';
+import { tinyGguf } from '@/testing/gguf';
 import { scratchFiles, scratchFolder } from '@/testing/scratch';
 import { seededRandom } from '@/utils';
 import { createResourceManager, type ResourceTools } from './manager';
@@ -59,7 +60,7 @@ async function setUp(adapter: keyof typeof ADAPTERS = 'fetch') {
       ...changes,
     });
   const statusOf = async (id: string) => (await start().list()).find((resource) => resource.id === id)!;
-  return { ...server, files, start, statusOf };
+  return { fileOf, ...server, files, start, statusOf };
 }
 
 const expectWholeModel = async (files: Files) =>
@@ -192,8 +193,21 @@ it('takes a pack or any GGUF from a picked file, and refuses another file by nam
   await expect(start().importFile('model', await picked(noise(50)))).rejects.toThrow('not model');
   await start().importFile('voice-en', await picked(CONTENTS.speech));
   await start().importFile('voice-en', await picked(await files.read('resources/speech')));
-  await start().importFile('model', await picked(new TextEncoder().encode('GGUF and more')));
+  await expect(start().importFile('model', await picked(tinyGguf().subarray(0, -1)))).rejects.toThrow('cut off');
+  await start().importFile('model', await picked(tinyGguf()));
   expect([(await statusOf('voice-en')).state, (await statusOf('model')).state]).toEqual(['ready', 'ready']);
   expect(await start().locateModel()).toMatch(/\.gguf$/);
   expect(requests).toEqual([]);
+});
+
+it('asks for the second file of a voice that is taken from files', async () => {
+  const { files, start, fileOf } = await setUp();
+  const manager = start({ catalog: [{ id: 'voice-ar', kind: 'voice', files: [fileOf('speech'), fileOf('model')] }] });
+  const take = async (bytes: Uint8Array) =>
+    manager.importFile('voice-ar', await files.write('picked', bytes).then(() => files.locate('picked')));
+  await take(CONTENTS.speech);
+  expect(await manager.list()).toMatchObject([{ state: 'paused', nextFile: { name: 'model' } }]);
+  await expect(take(noise(50))).rejects.toThrow('not model');
+  await take(CONTENTS.model);
+  expect(await manager.list()).toMatchObject([{ state: 'ready', nextFile: undefined }]);
 });

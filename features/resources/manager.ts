@@ -71,7 +71,9 @@ export function createResourceManager(tools: ResourceTools): ResourceManager {
       return bytes > 0 ? 'paused' : 'absent';
     };
     const missingBytes = sizeBytes - bytes;
-    return { id, kind, language, state: await state(), sizeBytes, missingBytes, progress: bytes / sizeBytes };
+    const lacking = resource.files.filter((_, index) => !parts[index]!.whole);
+    const nextFile = lacking.length < parts.length ? lacking[0] : undefined;
+    return { id, kind, language, nextFile, state: await state(), sizeBytes, missingBytes, progress: bytes / sizeBytes };
   }
 
   async function checkDevice(resource: Resource) {

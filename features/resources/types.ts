@@ -1,4 +1,4 @@
-import type { Resource } from '@/config/resource';
+import type { Resource, ResourceFile } from '@/config/resource';
 
 export type ResourceState = 'absent' | 'downloading' | 'paused' | 'ready' | 'corrupt';
 
@@ -7,6 +7,8 @@ export interface ResourceStatus extends Pick<Resource, 'id' | 'kind' | 'language
   sizeBytes: number;
   /** What is left to download. Zero for a pack whose files came with another. */
   missingBytes: number;
+  /** Of a pack that has some of its files, the next one that it lacks. */
+  nextFile?: ResourceFile;
   /** From 0 to 1. */
   progress: number;
 }

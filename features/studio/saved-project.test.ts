@@ -1,9 +1,12 @@
+import fs from 'node:fs';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { isVoiceStale, type Project, saveToFolder, storedFilesOf, withMovedFiles } from '@/features/project';
 import { addAsset } from '@/features/brand';
 import { picked, pngOf, ring } from '@/features/brand/testing/logos';
 import { openFilm } from '@/features/motion';
+import { createNodeFiles } from '@/services/files/files.node';
+import { RELEASES } from '@/testing/releases';
 import { scratchFiles, scratchFolder } from '@/testing/scratch';
 import { generated, studioWithVoices, testPlatform } from '@/testing/studio';
 import { Problem } from '@/utils';
@@ -22,7 +25,7 @@ async function setUp() {
   const json = new TextDecoder().decode(await folder.read('project.json'));
   const openAs = async (text: string) => {
     await folder.write('project.json', new TextEncoder().encode(text));
-    return openSavedProject(folder, platform.files, 'opened');
+    return openSavedProject(folder, platform, 'opened');
   };
   return { platform, project, folder, json, openAs };
 }
@@ -58,6 +61,46 @@ it('names the cause when a folder cannot be opened', async () => {
   await expect(openAs(json.replace('"layoutId": "', '"layoutId": "x'))).rejects.toThrow('scenes[0].layoutId');
   await folder.remove('assets');
   await expect(openAs(json)).rejects.toThrow('is missing');
+});
+
+it('names a picture that is cut off', async () => {
+  const { folder, json, openAs } = await setUp();
+  const { localUri } = JSON.parse(json).assets[0];
+  const whole = await folder.read(localUri);
+  for (const length of [0, 40, whole.length >> 1]) {
+    await folder.write(localUri, whole.subarray(0, length));
+    await expect(openAs(json)).rejects.toThrow(`${localUri} is cut off`);
+  }
+});
+
+it.each([1, 2])('in format %i, names what is misspelt and speaks a damaged clip again', async (format) => {
+  const { platform, folder: current } = await setUp();
+  const first = scratchFolder();
+  fs.cpSync(`${RELEASES}/1.0.0/saved`, first, { recursive: true });
+  const folder = format === 1 ? createNodeFiles(first) : current;
+  const json = new TextDecoder().decode(await folder.read('project.json'));
+  const open = async (text: string, encoding: BufferEncoding = 'utf8') => {
+    await folder.write('project.json', Buffer.from(text, encoding));
+    return openSavedProject(folder, platform, 'opened');
+  };
+  await expect(open(json.replace('"paletteId"', '"palette": "x", "paletteId"'))).rejects.toThrow('field palette');
+  await expect(open(json.replace('"locked"', '"lockd": true, "locked"'))).rejects.toThrow('field lockd');
+  await expect(open(json.replace('"voiceId": "', '"voiceId": "x'))).rejects.toThrow('voiceId is x');
+  await expect(open(json.replace('"text": "', '"text": "Café '), 'latin1')).rejects.toThrow('not UTF-8');
+
+  const staleIn = (project: Project) => project.scenes.flatMap((scene, at) => (isVoiceStale(project, scene) ? at : []));
+  expect(staleIn(await open(json))).toEqual([]);
+  const { voiceAudioUri } = JSON.parse(json).scenes[1];
+  const clip = await folder.read(voiceAudioUri);
+  for (const damaged of [
+    clip.subarray(0, 0),
+    clip.subarray(0, 44),
+    clip.subarray(0, clip.length >> 1),
+    clip.map(() => 7),
+  ]) {
+    await folder.write(voiceAudioUri, damaged);
+    expect(staleIn(await open(json))).toEqual([1]);
+  }
 });
 
 it('refuses a damaged file as bad input, or else can draw it', async () => {

@@ -12,7 +12,7 @@ export async function readSaved(folder: Files): Promise<Project | null> {
   const size = await folder.size(INDEX);
   if (size === null) return null;
   if (size > MAX_INDEX_BYTES) throw unreadable(`${INDEX} is larger than 5 MB`);
-  return parseSaved(new TextDecoder().decode(await folder.read(INDEX)));
+  return parseSaved(await folder.read(INDEX));
 }
 
 /** The index is replaced last, so a failure leaves the project that was there before. */

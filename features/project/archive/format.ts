@@ -14,9 +14,17 @@ export function serialize({ id, updatedAt, status, step, ...fields }: Project): 
   return `${JSON.stringify({ format: FORMAT, ...fields }, null, 2)}\n`;
 }
 
-export function parseSaved(json: string): Project {
+function textOf(bytes: Uint8Array): string {
   try {
-    const { format, ...fields } = JSON.parse(json) ?? {};
+    return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
+  } catch {
+    throw new Error('project.json is not UTF-8 text. Save it again with the UTF-8 encoding');
+  }
+}
+
+export function parseSaved(bytes: Uint8Array): Project {
+  try {
+    const { format, ...fields } = JSON.parse(textOf(bytes)) ?? {};
     if (format > FORMAT) throw new Error(`its format ${format} comes from a newer version`);
     if (!Number.isInteger(format) || format < 1) throw new Error(`project.json lacks "format": ${FORMAT}`);
     const { id, updatedAt } = newProject();
