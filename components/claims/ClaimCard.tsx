@@ -6,6 +6,13 @@ import type { Claim, Project } from '@/features/project';
 import { type Once, useEditProject, useLocale, useTheme } from '@/hooks';
 import { ConfirmDialog, RewriteDialog } from './ClaimDialog';
 
+const FIELD_NAMES = {
+  text: 'editor.text',
+  voiceLine: 'editor.voiceLine',
+  voiceLineVocalized: 'editor.vowelled',
+  data: 'claims.inDetails',
+} as const;
+
 /** An open claim's figure is marked, and a sentence that left the video is struck out. */
 function Sentence({ claim: { sentence, span, state } }: { claim: Claim }) {
   const theme = useTheme();
@@ -36,7 +43,7 @@ export function ClaimCard({ project, claim, once }: { project: Project; claim: C
   const [dialog, setDialog] = useState<'rewrite' | 'confirm' | null>(null);
   const index = project.scenes.findIndex(({ id }) => id === claim.sceneId);
   const locked = project.scenes[index]?.locked;
-  const place = `${t('storyboard.scene', { number: index + 1 })} · ${t(`editor.${claim.field}`)}`;
+  const place = `${t('storyboard.scene', { number: index + 1 })} · ${t(FIELD_NAMES[claim.field])}`;
   const dialogProps = { project, claim, onClose: () => setDialog(null) };
 
   return (

@@ -1,35 +1,30 @@
 import {
+  type Detail,
   findPeriod,
   isIn,
+  isSmallChange,
   type Language,
   type PlacedQuantity,
   quantitiesIn,
   type Quantity,
-  RANGE,
+  readDetails,
   splitSentences,
   wordSet,
 } from '@/features/language';
 import type { ClaimKind } from '@/features/project';
 import { type Count, countsPeople, namesUsers, readCount } from './counts';
-import {
-  BARGAIN,
-  type Counted,
-  findWordedOffer,
-  findWordedShare,
-  GIVING,
-  PRICING,
-  RATING,
-  SKY,
-  STORES,
-  WEIGHING,
-} from './lexicon';
+import { type Counted, findWordedShare, GIVING, RATING, SKY, STORES, WEIGHING } from './lexicon';
 import { readSentence, type Sentence } from './sentence';
+import { type Subject, subjectOf } from './subject';
 
 /** A rating, price, share or user count. It is a fact in the brief, and a claim in the script. */
 export interface Figure
   extends Pick<Quantity, 'value' | 'currency' | 'period' | 'outOf' | 'vague'>, Pick<Count, 'isOnlyCrowd'> {
   kind: ClaimKind;
   counted: Counted | null;
+  /** The upper end of a range. */
+  upTo: number | null;
+  subject: Subject;
   /** The periods named anywhere in its sentence, as in "the monthly plan is $5". */
   periodsNearby: Quantity['period'][];
   sentence: string;
@@ -41,15 +36,6 @@ type Meaning = Partial<Figure> & { kind: ClaimKind; next?: number };
 
 const ONWARDS = wordSet('on by in from and across only sur par et selon seulement على في من حسب فقط');
 const RATING_SCALES = [5, 10, 20, 100];
-
-const WORDED = {
-  free: { kind: 'price', value: 0 },
-  fiver: { kind: 'price', value: 5, currency: 'GBP' },
-  tenner: { kind: 'price', value: 10, currency: 'GBP' },
-  half: { kind: 'other', value: 50 },
-  third: { kind: 'other', value: 33 },
-  quarter: { kind: 'other', value: 25 },
-} as const;
 
 /** No noun follows, so the number is not a count of things. */
 function countsNothing(sentence: Sentence, { next }: PlacedQuantity): boolean {
@@ -102,29 +88,11 @@ function meaningOfNumber(sentence: Sentence, quantity: PlacedQuantity, following
   )
     return { kind: 'rating' };
   const count = readCount(sentence, quantity);
-  if (count) return { kind: 'userCount', ...count };
-  const period = findPeriod(sentence.tokens, next);
-  const isOffered = BARGAIN.has(sentence.keyAt(at - 1)) || BARGAIN.has(sentence.keyAt(next));
-  const looksLikePrice =
-    decimals.length === 2 ? isOffered || period || /^9[059]$/.test(decimals) : isOffered && period?.meaning === 'month';
-  const isPrice = (before.some((key) => isIn(PRICING, key)) || looksLikePrice) && (isBare || period);
-  return isPrice ? { kind: 'price', period: period?.meaning ?? null, next: period?.next } : null;
+  return count && { kind: 'userCount', ...count };
 }
 
 function meaningOf(sentence: Sentence, quantity: PlacedQuantity, following?: PlacedQuantity): Meaning | null {
   switch (quantity.kind) {
-    case 'percent':
-      return { kind: 'other' };
-    case 'money': {
-      const nearby = [...sentence.keysBefore(quantity.at, 3), sentence.keyAt(quantity.next)];
-      const isWeight = /pounds?$/i.test(quantity.text) && nearby.some((key) => WEIGHING.has(key));
-      if (quantity.currency === 'cent') return { kind: 'price', value: quantity.value / 100, currency: null };
-      // Under ten, balles are balls.
-      return isWeight ||
-        (/balles$/.test(quantity.text) && quantity.value < 10 && !BARGAIN.has(sentence.keyAt(quantity.at - 1)))
-        ? null
-        : { kind: 'price' };
-    }
     case 'rating': {
       const isOfTheSky = quantity.outOf === null && /\p{L}/u.test(quantity.text) && sentence.has(SKY);
       const isOffScale = quantity.value > (quantity.outOf ?? 5) || quantity.vague;
@@ -139,43 +107,70 @@ function meaningOf(sentence: Sentence, quantity: PlacedQuantity, following?: Pla
   }
 }
 
+/** A price or a percentage, unless it is a weight in pounds or a few balls. */
+function amountOf(sentence: Sentence, detail: Detail, at: number, next: number): (Meaning & { value: number }) | null {
+  if (detail.kind === 'percent') return { kind: 'other', value: detail.value, upTo: detail.upTo };
+  if (detail.kind !== 'price') return null;
+  const { text, value, upTo, currency, period } = detail;
+  const isWeight =
+    /pounds?$/i.test(text) && [...sentence.keysBefore(at, 3), sentence.keyAt(next)].some((key) => WEIGHING.has(key));
+  if (isWeight || (/balles$/.test(text) && value < 10 && !/^(?:a|pour|seulement)$/.test(sentence.keyAt(at - 1))))
+    return null;
+  const isChange = currency !== null && isSmallChange(currency);
+  return { kind: 'price', value: isChange ? value / 100 : value, upTo, currency: isChange ? null : currency, period };
+}
+
 function figuresOfSentence(text: string, offset: number, language: Language): Figure[] {
   const sentence = readSentence(text);
   const { tokens } = sentence;
-  const figures: Figure[] = [];
-  let periodsNearby: Figure['periodsNearby'] | undefined;
-  const add = (at: number, next: number, { next: _, ...meaning }: Meaning & { value: number }) => {
-    const [start, end] = [tokens[at]!.start, tokens[next - 1]!.end];
-    periodsNearby ??= [...new Set(tokens.map((_token, index) => findPeriod(tokens, index)?.meaning ?? null))];
-    figures.push({
-      ...{ currency: null, period: null, outOf: null, vague: false, counted: null, periodsNearby, ...meaning },
-      ...{ sentence: text, span: text.slice(start, end), start: offset + start, end: offset + end },
-    });
-  };
+  const found: (Meaning & { value: number; at: number; next: number })[] = [];
 
-  const inIdiom = new Set<number>();
-  for (let at = 0; at < tokens.length; at++) {
-    const [offer, part] = [findWordedOffer(tokens, at), findWordedShare(tokens, at)];
-    if (part && namesUsers(sentence, part.next)) add(at, part.next, { kind: 'other', value: Number(part.meaning) });
-    if (offer?.meaning === 'idiom') inIdiom.add(offer.next).add(offer.next - 1);
-    else if (offer) add(at, offer.next, WORDED[offer.meaning]);
-    if (offer) at = offer.next - 1;
+  // The digits of a date, a phone number or an address are no figure.
+  const taken = new Set<number>();
+  let next = 0;
+  for (const detail of readDetails(text, language)) {
+    let at = next;
+    while (tokens[at]!.start < detail.start) at++;
+    for (next = at; next < tokens.length && tokens[next]!.start < detail.end; next++) {
+      if (!/rating|measurement/.test(detail.kind)) taken.add(next);
+    }
+    const amount = amountOf(sentence, detail, at, next);
+    if (amount) found.push({ ...amount, at, next });
   }
-
-  const quantities = quantitiesIn(text, tokens, language).filter(({ next }) => !inIdiom.has(next));
-  quantities.forEach((own, index) => {
-    const following = quantities[index + 1];
-    // In "10 to 20 euros", the first number takes the second's unit.
-    const opensRange = own.kind === 'number' && following?.at === own.next + 1 && RANGE.test(sentence.keyAt(own.next));
-    const borrows = opensRange && /money|percent/.test(following.kind) && own.value < following.value;
-    const isRange = borrows && (sentence.keyAt(own.next) !== 'a' || /^(?:de|entre)$/.test(sentence.keyAt(own.at - 1)));
-    const quantity = isRange ? { ...following, value: own.value, at: own.at } : own;
-    const meaning = meaningOf(sentence, quantity, following);
-    const { value, currency, period, outOf, vague } = quantity;
-    if (meaning) add(quantity.at, meaning.next ?? quantity.next, { value, currency, period, outOf, vague, ...meaning });
+  tokens.forEach((_, at) => {
+    const part = findWordedShare(tokens, at);
+    if (part && namesUsers(sentence, part.next))
+      found.push({ kind: 'other', value: Number(part.meaning), at, next: part.next });
   });
-  return figures.sort((a, b) => a.start - b.start);
+  quantitiesIn(text, tokens, language).forEach((quantity, index, all) => {
+    const meaning = taken.has(quantity.at) ? null : meaningOf(sentence, quantity, all[index + 1]);
+    const { value, outOf, vague, at } = quantity;
+    if (meaning) found.push({ value, outOf, vague, ...meaning, at, next: meaning.next ?? quantity.next });
+  });
+  if (found.length === 0) return [];
+
+  const periodsNearby = [...new Set(tokens.map((_, index) => findPeriod(tokens, index)?.meaning ?? null))];
+  return found
+    .sort((a, b) => a.at - b.at)
+    .map(({ at, next, ...meaning }, index) => {
+      const [start, end] = [tokens[at]!.start, tokens[next - 1]!.end];
+      const bounds = { from: found[index - 1]?.next ?? 0, at, next, to: found[index + 1]?.at ?? tokens.length };
+      return {
+        ...{
+          upTo: null,
+          currency: null,
+          period: null,
+          outOf: null,
+          vague: false,
+          counted: null,
+          periodsNearby,
+          ...meaning,
+        },
+        ...{ sentence: text, span: text.slice(start, end), start: offset + start, end: offset + end },
+        subject: subjectOf(tokens, bounds, language),
+      };
+    });
 }
 
 export const figuresOf = (text: string, language: Language): Figure[] =>
-  splitSentences(text).flatMap((sentence) => figuresOfSentence(sentence.text, sentence.start, language));
+  splitSentences(text, language).flatMap((sentence) => figuresOfSentence(sentence.text, sentence.start, language));

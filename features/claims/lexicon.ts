@@ -97,9 +97,6 @@ export const STORES = wordSet(
 export const SKY = wordSet(`constellation constellations sky galaxy galaxies astronomy orion dipper planet planets
   telescope universe flag shine twinkle form ciel galaxie astronomie ourse planète univers drapeau brillent forment
   سماء كوكبة مجرة فلك كواكب كون راية تلمع تتكون تشكل يتكون`);
-export const PRICING = wordSet(`price priced prices cost costs pay fee prix tarif coûte coûtent payez
-  سعر سعره سعرها أسعار ثمن ثمنه ثمنها يكلف تكلف تكلفة ادفع`);
-export const BARGAIN = wordSet('only just from for at seulement à dès pour فقط غير ب');
 export const WEIGHING = wordSet(
   'lose lost shed drop gain weigh weighs weighing weight lift lifts holds carry of heavy',
 );
@@ -113,22 +110,6 @@ export const BARRIERS =
   par qui que et ou vos nos aux في على مع عن إلى لكل أو ways tips steps reasons things ideas times façons conseils
   astuces étapes raisons idées fois طرق نصائح خطوات أسباب أفكار مرات`);
 
-/** Prices and discounts that are said without a number. */
-export const findWordedOffer = phraseFinder({
-  free: `for free, is free, it's free, it free, and free, all free, always free, are free, free gift, free month,
-    free entry, free quote, free sample, free version, free trial, free to, free shipping, free delivery, free download,
-    free app, free plan, free forever, free of charge, totally free, completely free, download free, try free,
-    no cost, pay nothing, costs nothing, gratuit, gratuite, gratuits, gratuites, gratuitement, livraison offerte, مجانا, مجاني, مجانية, بالمجان,
-    فابور, ببلاش`,
-  half: `half price, half off, half the price, half the cost, save half, moitié prix, demi-tarif, نصف السعر, نصف الثمن, نص السعر, نص الثمن,
-    نصف سعر, نصف ثمن`,
-  third: 'a third off, save a third, up to a third, un tiers de réduction, économisez un tiers, خصم الثلث',
-  quarter: 'a quarter off, save a quarter, خصم الربع',
-  fiver: 'a fiver',
-  tenner: 'a tenner',
-  idiom: `feel free to, you're free to, are free to, be free to, is free of, is free from, set it free, and free of, and free from, and free your, and free up,
-    wild and free, young and free, light and free, are free of, are free from, you are free, hands are free, my two cents, like a million bucks, like a million dollars, million dollar question, million dollar smile, million dollar view`,
-});
 /** Percentages in other words, when they are said of users. */
 export const findWordedShare = phraseFinder({
   25: 'a quarter, one quarter, un quart, ربع',
@@ -137,4 +118,3 @@ export const findWordedShare = phraseFinder({
   67: 'two thirds, deux tiers, ثلثا, ثلثي',
   75: 'three quarters, trois quarts, ثلاثة أرباع',
 });
-export const FREE = wordSet('free offert offerte offerts offertes complimentary');

@@ -1,18 +1,18 @@
 import type { Claim, Project } from '@/features/project';
 import { digestOf } from '@/utils';
-import { findClaims } from './find';
+import { claimsOfScene, wordsIn } from './scene';
 
-type Reviewed = Pick<Project, 'scenes' | 'claims' | 'facts' | 'language'>;
-const FIELDS = ['text', 'voiceLine'] as const;
+type Reviewed = Pick<Project, 'scenes' | 'claims' | 'facts' | 'language' | 'linkUrl'>;
 
-function standingClaims({ scenes, facts, language }: Reviewed): Claim[] {
+const hasWords = (text: string, words: string) => ` ${text} `.includes(` ${words} `);
+
+function standingClaims({ scenes, facts, language, linkUrl }: Reviewed): Claim[] {
+  const sources = linkUrl ? [...facts, linkUrl] : facts;
   const claims = new Map<string, Claim>();
   for (const scene of scenes) {
-    for (const field of FIELDS) {
-      for (const { span, sentence, kind } of findClaims(scene[field], facts, language)) {
-        const id = digestOf([scene.id, field, sentence, span]);
-        claims.set(id, { id, sceneId: scene.id, field, span, sentence, kind, state: 'open', note: null });
-      }
+    for (const { field, span, sentence, kind } of claimsOfScene(scene, sources, language)) {
+      const id = digestOf([scene.id, field, sentence, span]);
+      claims.set(id, { id, sceneId: scene.id, field, span, sentence, kind, state: 'open', note: null });
     }
   }
   return [...claims.values()];
@@ -28,7 +28,8 @@ export function reviewClaims(project: Reviewed): Claim[] {
   const gone = project.claims.filter(({ id }) => !standing.some((claim) => claim.id === id));
   const fresh = standing.filter(({ id }) => !earlier.has(id));
   // Splitting a scene moves a sentence without changing it.
-  const isMoved = (from: Claim, to: Claim) => from.sentence === to.sentence && from.span === to.span;
+  const isMoved = (from: Claim, to: Claim) =>
+    from.sentence === to.sentence && (hasWords(from.span, to.span) || hasWords(to.span, from.span));
 
   const current = standing.map((claim): Claim => {
     const before = earlier.get(claim.id) ?? gone.find((one) => isMoved(one, claim));
@@ -39,7 +40,8 @@ export function reviewClaims(project: Reviewed): Claim[] {
     const succeeds = (next: Claim) =>
       isMoved(claim, next) || (next.sceneId === claim.sceneId && next.field === claim.field);
     if (fresh.some(succeeds)) return [];
-    const remains = project.scenes.find(({ id }) => id === claim.sceneId)?.[claim.field].trim();
+    const scene = project.scenes.find(({ id }) => id === claim.sceneId);
+    const remains = scene && wordsIn(scene, claim.field).trim();
     return [{ ...claim, state: remains ? 'edited' : 'removed' }];
   });
   return [...current, ...settled];

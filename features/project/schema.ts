@@ -120,7 +120,7 @@ export const scene = record({
 export const claim = record({
   id: text(),
   sceneId: text(),
-  field: oneOf(['text', 'voiceLine'] as const),
+  field: oneOf(['text', 'voiceLine', 'voiceLineVocalized', 'data'] as const),
   /** The figure as written, and the sentence that holds it. */
   span: text(),
   sentence: text(),

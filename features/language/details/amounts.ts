@@ -1,3 +1,4 @@
+import { partsAt } from '../quantities/digits';
 import type { PlacedQuantity } from '../quantities/read';
 import { findMeasure, findPeriod, RANGE } from '../quantities/units';
 import { isIn, wordSet } from '../text/fold';
@@ -9,9 +10,14 @@ const SAVING =
   promo soldes économisez خصم خصومات تخفيض تخفيضات حسم وفر`);
 /** Before a number that counts nothing, these make it a price. */
 const PRICING =
-  wordSet(`price priced prices cost costs pay fee only just was normally tickets entry prix tarif coûte coûtent
+  wordSet(`price priced prices cost costs pay fee only just was normally tickets entry asking prix tarif coûte coûtent
   payez seulement سعر سعره سعرها أسعار ثمن ثمنه ثمنها يكلف تكلف تكلفة ادفع فقط بس غير ب`);
 const OFFERING = wordSet('from for at now à dès pour من');
+const INSTEAD = wordSet('instead lieu بدل بدلا عوض');
+/** What a price is for each of. */
+const findEach = phraseFinder({
+  each: 'pp, each, per person, per head, per night, par personne, la nuit, للشخص, للفرد, لليلة',
+});
 const RATING = wordSet('rated rating score noté notée note تقييم تقييمنا تقييمه');
 const ROOMS =
   wordSet(`bed beds bedroom bedrooms br bd bath baths bathroom bathrooms ba pièce pièces chambre chambres ch sdb
@@ -26,6 +32,7 @@ const findWorded = phraseFinder({
   33: 'a third off, save a third, up to a third, un tiers de réduction, économisez un tiers, خصم الثلث',
   25: 'a quarter off, save a quarter, خصم الربع',
 });
+const findIdiom = phraseFinder({ idiom: 'my two cents, like a million, the million dollar' });
 /** What something can be free of, and the other uses of the word. */
 const BEFORE_FREE =
   wordSet(`gluten sugar dairy fat nut nuts lactose alcohol caffeine cruelty plastic chemical paraben bpa
@@ -79,7 +86,9 @@ function readBarePrice(scan: Scan, { at, next, value, decimals, inWords, text }:
     !isOnly;
   if (counts || /^(?:19|20)\d\d$/.test(text) || /^[-/:x×=]$/.test(period ? '' : scan.key(next))) return null;
   const isNamed =
-    scan.follows(PRICING, at) || (scan.follows(PRICING, at, 3) && !scan.isNoun(at - 1) && !scan.isDigits(at - 2));
+    scan.follows(PRICING, at) ||
+    (scan.follows(INSTEAD, at, 2) && scan.comesAfter(/price/, at, 4)) ||
+    (scan.follows(PRICING, at, 3) && !scan.isNoun(at - 1) && !scan.isDigits(at - 2));
   const isOffered = isOnly || scan.follows(OFFERING, at);
   const isRent = period !== null && /month|year/.test(period.meaning) && (isOffered || scan.key(next) === '/');
   const hasCents = decimals.length === 2 && (isOffered || period !== null || /^9[059]$/.test(decimals));
@@ -91,25 +100,18 @@ function readBarePrice(scan: Scan, { at, next, value, decimals, inWords, text }:
     : null;
 }
 
-/** "1/2", "1 1/2" and "1½" as one value. */
-function readParts(scan: Scan, at: number): { value: number; next: number } | null {
-  const whole = Number(scan.isDigits(at) && scan.key(at + 1) !== '/');
-  const from = at + whole;
-  const isTyped = scan.isDigits(from) && scan.key(from + 1) === '/';
-  const [, top, bottom] =
-    /^(\d)[/⁄](\d\d?)$/.exec(isTyped ? `${scan.key(from)}/${scan.key(from + 2)}` : scan.key(from)) ?? [];
-  if (!(Number(top) < Number(bottom))) return null;
-  return { value: (whole && Number(scan.key(at))) + Number(top) / Number(bottom), next: from + (isTyped ? 3 : 1) };
-}
-
 function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity | null): Found | null {
   const { at, value, negative } = quantity;
   const { kind, next, currency, period, unit, outOf } =
     upper && upper.kind !== 'number' ? upper : { ...quantity, next: (upper ?? quantity).next };
   const amount = { value, upTo: upper?.value ?? null, at, next };
-  if (quantity.vague) return null;
-  if (kind === 'money')
-    return { kind: 'price', ...amount, currency, period: period ?? findPeriod(scan.tokens, next)?.meaning ?? null };
+  if (quantity.vague || findIdiom(scan.tokens, at - 1)) return null;
+  if (kind === 'money') {
+    const later = period ? null : findPeriod(scan.tokens, next);
+    const isSlashed = scan.key(next) === '/' && scan.isGlued(next + 1) && scan.isWord(next + 1);
+    const end = (later ?? findEach(scan.tokens, next))?.next ?? next + (isSlashed ? 2 : 0);
+    return { kind: 'price', ...amount, currency, period: period ?? later?.meaning ?? null, next: end };
+  }
   if (kind === 'percent') {
     const isDiscount =
       negative || scan.follows(SAVING, at, 4) || [0, 1].some((gap) => isIn(SAVING, scan.key(next + gap)));
@@ -139,10 +141,16 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
 export const findAmount: Finder = (scan, at) => {
   const worded = readWorded(scan, at);
   if (worded) return worded;
-  const parts = readParts(scan, at);
+  const parts = partsAt(scan.tokens, at);
   const measure = parts && findMeasure(scan.tokens, parts.next);
   if (measure)
-    return { kind: 'measurement', value: parts.value, upTo: null, unit: measure.meaning, next: measure.next };
+    return {
+      kind: 'measurement',
+      value: parts.whole + parts.top / parts.bottom,
+      upTo: null,
+      unit: measure.meaning,
+      next: measure.next,
+    };
   const quantity = scan.quantity(at);
   if (!quantity) return null;
   const { kind, next, value } = quantity;

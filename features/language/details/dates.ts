@@ -7,7 +7,7 @@ import type { Day } from './types';
 
 /** After one of these, "5/4" is a day. */
 const DAY_LEADS =
-  wordSet(`on by until till til thru through from ends end ending starts starting opens due deadline before
+  wordSet(`on by until till til thru through from ends end ending start starts starting opens due deadline before
   expires date dates le les du au dès avant يوم تاريخ حتى لغاية قبل ينتهي يبدأ`);
 /** After one of these, a month alone is a date. */
 const MONTH_LEADS = wordSet(
@@ -16,7 +16,7 @@ const MONTH_LEADS = wordSet(
 const PARTS_OF = wordSet('of off price the de du des d l la prix tarif');
 const BEFORE_DAY = /^(?:the|le|يوم|الموافق)$/;
 const MOST_DAYS = 8;
-const NONE: Day = { weekday: null, day: null, month: null, year: null, isHijri: false };
+const NONE: Day = { weekday: null, day: null, month: null, year: null, isHijri: false, spelling: null };
 
 interface Part {
   day: Day;
@@ -33,7 +33,12 @@ const pastDot = (scan: Scan, at: number) =>
 function readMonth(scan: Scan, at: number) {
   const found = scan.isWord(at) ? FIND_MONTH[scan.language](scan.tokens, at) : null;
   const index = Number(found?.meaning);
-  return found && { month: (index % 12) + 1, isHijri: index >= 12, next: found.next };
+  return (
+    found && {
+      day: { month: (index % 12) + 1, isHijri: index >= 12, spelling: scan.written(at, found.next) },
+      next: found.next,
+    }
+  );
 }
 
 function readDayNumber(scan: Scan, at: number) {
@@ -72,7 +77,14 @@ function readDigitsDate(scan: Scan, at: number, weekday: number | null): Part | 
   );
   if (readMonth(scan, next) || second.length > 2) return null;
   if (/^(?:1[49]|20)\d\d$/.test(first) && third && Number(second) <= 12 && Number(third) <= 31) {
-    const day = { weekday, day: Number(third), month: Number(second), year: Number(first), isHijri: first < '15' };
+    const day = {
+      ...NONE,
+      weekday,
+      day: Number(third),
+      month: Number(second),
+      year: Number(first),
+      isHijri: first < '15',
+    };
     return day.day && day.month ? { day, isSure: true, next } : null;
   }
   const isDotted =
@@ -92,7 +104,13 @@ function readDigitsDate(scan: Scan, at: number, weekday: number | null): Part | 
   const isLed = scan.follows(DAY_LEADS, at) && (scan.language === 'fr' || !scan.quantity(at)?.unit);
   const isSure = year !== null || weekday !== null || isPadded || isNoShare || isLed;
   return {
-    day: { weekday, ...found, year, isHijri: year !== null && year < 1500 && year > 1400 && scan.language === 'ar' },
+    day: {
+      ...NONE,
+      weekday,
+      ...found,
+      year,
+      isHijri: /^14/.test(third) && third.length === 4 && scan.language === 'ar',
+    },
     isSure,
     next,
   };
@@ -108,29 +126,22 @@ function readDay(scan: Scan, at: number, weekday: number | null): Part | null {
     // "Only 2 may enter".
     const isVerb = scan.written(from) === 'may' && !number.isOrdinal && weekday === null && scan.isNoun(from + 1);
     if (!month || isVerb) return { day: { ...NONE, weekday, day: number.day }, isSure: false, next: number.next };
-    return withYear(
-      scan,
-      { ...NONE, weekday, day: number.day, month: month.month, isHijri: month.isHijri },
-      month.next,
-    );
+    return withYear(scan, { ...NONE, weekday, day: number.day, ...month.day }, month.next);
   }
   const month = readMonth(scan, at);
   if (!month) return null;
-  const day = { ...NONE, weekday, month: month.month, isHijri: month.isHijri };
+  const day = { ...NONE, weekday, ...month.day };
   const from = pastDot(scan, month.next);
   const after =
     scan.language === 'fr' || hasArabic(scan.key(at))
       ? null
       : readDayNumber(scan, from + Number(scan.key(from) === 'the'));
-  if (after && !(month.isHijri && scan.isNoun(after.next)))
+  if (after && !(month.day.isHijri && scan.isNoun(after.next)))
     return withYear(scan, { ...day, day: after.day }, after.next);
   const dated = withYear(scan, day, month.next);
   const isLed =
-    scan.follows(MONTH_LEADS, at) &&
-    !month.isHijri &&
-    (scan.key(at).length > 3 || scan.key(at) !== 'sep') &&
-    scan.key(at) !== 'sept';
-  return { ...dated, isSure: (dated.day.year !== null && !month.isHijri) || isLed };
+    scan.follows(MONTH_LEADS, at) && !month.day.isHijri && (scan.key(at) !== 'sept' || scan.language === 'en');
+  return { ...dated, isSure: (dated.day.year !== null && !month.day.isHijri) || isLed };
 }
 
 function readPart(scan: Scan, at: number): Part | null {
@@ -225,7 +236,7 @@ export const findDate: Finder = (scan, at) => {
     const dated = [...parts.slice(index), ...parts.slice(0, index).reverse()].find(
       (part) => part.day.month !== null,
     )?.day;
-    return day.day !== null && dated ? { ...day, month: dated.month, isHijri: dated.isHijri, year: dated.year } : day;
+    return day.day !== null && dated ? { ...dated, weekday: day.weekday, day: day.day } : day;
   });
   return { kind: 'date', days, isRange: joint === 'range', named: null, next };
 };

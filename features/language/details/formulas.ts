@@ -42,8 +42,9 @@ export const findFormula: Finder = (scan, at) => {
     [operators, next] = [operators + scan.key(next), end];
   }
   const isReaction = operators.includes('→') && operators.includes('+');
-  if (!/[=≈÷×^≤≥]/.test(operators) && !isReaction) return null;
   const written = scan.written(at, next);
+  const isPower = /[²³]/.test(written) && !/^[\d.,]*(?:[ck]?m|ft)[²³]/.test(written) && next > at + 1;
+  if (!/[=≈÷×^≤≥]/.test(operators) && !isReaction && !isPower) return null;
   const unopened = written.split(')').length > written.split('(').length && scan.key(next - 1) === ')';
   return { kind: 'formula', next: next - Number(unopened) };
 };

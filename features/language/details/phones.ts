@@ -67,7 +67,8 @@ export const findPhone: Finder = (scan, at) => {
     })
     .filter(({ typed, digits }) => digits.length <= 15 && typed.includes('(') === typed.includes(')'))
     .reverse();
-  const isCued = scan.follows(CUES, at, 4);
+  const isSecond = scan.comesAfter(/phone/, at, 1) && /^(?:or|ou|او|[/-])$/.test(scan.key(at - 1));
+  const isCued = isSecond || scan.follows(CUES, at, 4);
   if (!candidates[0] || (candidates[0].digits.length < 7 && !isCued)) return null;
 
   const region = scan.region && isSupportedCountry(scan.region) ? scan.region : undefined;
@@ -83,8 +84,9 @@ export const findPhone: Finder = (scan, at) => {
       return false;
     if (digits.length >= 7) return isCued || (/^\d{4}[ -]\d{4}$/.test(typed) && parsed(typed, region) !== undefined);
     // "Call 911", "le 3949".
-    const isShort = /^\d{3,6}$/.test(typed) && !/00$/.test(typed) && !scan.isNoun(next) && scan.key(next) !== ',';
-    return isShort && (scan.follows(CUES, at) || (scan.follows(CUES, at, 2) && !scan.isNoun(at - 1)));
+    const isShort =
+      /^\d{3,6}$/.test(typed) && !/00$/.test(typed) && !scan.isNoun(next) && scan.quantity(at)?.next === next;
+    return isShort && (isSecond || scan.follows(CUES, at) || (scan.follows(CUES, at, 2) && !scan.isNoun(at - 1)));
   });
   const countries = [...(region ? [region] : []), ...LIKELY[scan.language]];
   const best =

@@ -89,11 +89,9 @@ function endOfEnglishStreet(scan: Scan, at: number, hasNumber: boolean): number 
     const isStreet =
       STREETS.has(key) || (DOUBTFUL_STREETS.has(key) && (scan.isCapitalized(next) || (hasNumber && key.length === 2)));
     // In "Ask Dr. Lee", a name follows the title.
-    const isTitle =
-      /^(?:dr|st)$/.test(key) &&
-      !hasNumber &&
-      scan.isCapitalized(next + 1 + Number(hasDot(scan, next))) &&
-      !scan.follows(ON, at);
+    const name = next + 1 + Number(hasDot(scan, next));
+    const isOfName = STREETS.has(scan.key(name + 1)) || (!hasNumber && !scan.follows(ON, at));
+    const isTitle = /^(?:dr|st)$/.test(key) && scan.isCapitalized(name) && isOfName;
     if ((words > 0 || (hasNumber && key === 'broadway')) && isStreet && !isTitle) {
       end = next + 1;
       if (!STREETS.has(scan.key(end))) break;
@@ -113,7 +111,7 @@ function endOfLeadingStreet(scan: Scan, at: number, hasNumber: boolean): number 
     const isArea =
       isIn(ARABIC_AREAS, key) &&
       !/^ال/.test(key) &&
-      (/^ب?حي$/.test(key) || isLocated(scan, at)) &&
+      (hasNumber || /^ب?حي$/.test(key) || isLocated(scan, at)) &&
       scan.key(at - 1) !== 'عن';
     if (!isArea && (!isIn(ARABIC_STREETS, key) || key.includes('ال'))) return at;
     const end = scan.isDigits(at + 1)
@@ -124,7 +122,8 @@ function endOfLeadingStreet(scan: Scan, at: number, hasNumber: boolean): number 
   const isSure = FRENCH_STREETS.has(key);
   if (scan.language === 'en' ? key !== 'rue' : !isSure && !DOUBTFUL_FRENCH_STREETS.has(key)) return at;
   const from = at + 1 + Number(hasDot(scan, at));
-  // "Rue du 8 Mai".
+  // "52 av. J.-C." is a year, and "rue du 8 Mai" a street.
+  if (scan.key(from) === 'j' && /^[.c-]$/.test(scan.key(from + 1))) return at;
   if (isSure && scan.key(from) === 'du' && scan.isDigits(from + 1)) return findDate(scan, from + 1)?.next ?? at;
   const named = endOfName(scan, from);
   const isPlain =
@@ -153,45 +152,45 @@ const isLocated = (scan: Scan, at: number) =>
 const isLabelled = (scan: Scan, at: number) =>
   scan.key(at - 1) === '📍' || (scan.key(at - 1) === ':' && scan.follows(LABELS, at - 1));
 
+const POSTCODE = /^(?:[a-z]{1,2}\d[a-z\d]? ?\d[a-z]{2}|[a-z]\d[a-z] ?\d[a-z]\d|\d{5}(?:-\d{4})?)(?![\w]| ?\d)/i;
+
+function endOfPostcode(scan: Scan, at: number): number {
+  const length = POSTCODE.exec(scan.written(at, at + 7))?.[0].length ?? 0;
+  if (scan.isDigits(at) && scan.quantity(at)?.kind === 'money') return at;
+  let next = at;
+  while (scan.written(at, next).length < length) next++;
+  return next;
+}
+
+function endOfFlat(scan: Scan, at: number): number {
+  const number = at + 1 + Number(/^[.#]$/.test(scan.key(at + 1)));
+  const isNumbered = scan.isDigits(number) || (scan.isCapitalized(number) && scan.key(number).length === 1);
+  return UNITS.has(scan.key(at)) && isNumbered ? scan.endOfRun(number, /^[a-z\d]+$/) : at;
+}
+
+/** A town, with the postcode before or after it. */
+function endOfTown(scan: Scan, at: number, isJoined: boolean): number {
+  if (hasArabic(scan.key(at))) return findArabicCity(scan.tokens, at)?.next ?? endOfLeadingStreet(scan, at, true);
+  const postcode = endOfPostcode(scan, at);
+  if (postcode > at)
+    return scan.language === 'fr' ? Math.max(endOfName(scan, postcode), endOfWords(scan, postcode, 1)) : postcode;
+  for (let after = at + 1; after <= at + 3 && scan.isNoun(after - 1) && scan.language === 'en'; after++) {
+    if (endOfPostcode(scan, after) > after) return endOfPostcode(scan, after);
+  }
+  const end = isJoined || /^[A-Z]{2}$/.test(scan.written(at)) ? endOfName(scan, at) : at;
+  // A town ends its clause, unlike the first word of "…, Call us" or "…, Tickets $5".
+  const goesOn = (scan.isWord(end) && /^[,،-]$/.test(scan.key(at - 1))) || /^[\d:($€£+]/.test(scan.key(end));
+  return goesOn ? at : end;
+}
+
 /** The index after the flat, postcode and town that may follow a street. */
 function endOfAddress(scan: Scan, street: number): number {
   let end = street;
   for (let count = 0; count < 5; count++) {
-    let at = end + Number(hasDot(scan, end - 1) && (scan.key(end + 1) === ',' || UNITS.has(scan.key(end + 1))));
-    const isJoined = /^(?:[,،-]|a|in|في)$/.test(scan.key(at));
-    if (isJoined) at++;
-    const postcode = /^(?:[A-Z]{1,2}\d[A-Z\d]? ?\d[A-Z]{2}|[A-Z]\d[A-Z] ?\d[A-Z]\d|\d{5}(?:-\d{4})?)(?![\w€$])/.exec(
-      scan.written(at, at + 7),
-    );
-    let next = at;
-    if (UNITS.has(scan.key(at))) {
-      const number = at + 1 + Number(/^[.#]$/.test(scan.key(at + 1)));
-      if (scan.isDigits(number) || (scan.key(number).length === 1 && scan.isWord(number)))
-        next = scan.endOfRun(number, /^[a-z\d]+$/);
-    } else if (
-      postcode &&
-      !/money|code/.test(scan.isDigits(at) && !postcode[0].startsWith('0') ? (scan.quantity(at)?.kind ?? '') : '') &&
-      !scan.isDigits(at + 1 + (scan.isDigits(at) ? 0 : 99))
-    ) {
-      while (scan.written(at, next).length < postcode[0].length) next++;
-      if (scan.language === 'fr') next = Math.max(endOfName(scan, next), endOfWords(scan, next, 1));
-    } else if (hasArabic(scan.key(at))) {
-      next =
-        findArabicCity(scan.tokens, at)?.next ??
-        (/^ب?حي$/.test(scan.key(at)) || isJoined ? endOfLeadingStreet(scan, at, false) : at);
-    } else if (isJoined || /^[A-Z]{2}$/.test(scan.written(at))) {
-      next = endOfName(scan, at);
-      // A town ends its clause, unlike the first word of "…, Call us".
-      const isLast = !scan.isWord(next) || scan.isCapitalized(next) || !/^[,،-]$/.test(scan.key(at - 1));
-      if (
-        !isLast ||
-        scan.key(next) === ':' ||
-        (scan.isDigits(next) && scan.key(next).length !== 5) ||
-        /^[($€£+]$/.test(scan.key(next))
-      )
-        next = at;
-      else if (next > at + 1 && scan.isDigits(next) && scan.isGlued(next)) next--;
-    }
+    const dot = Number(hasDot(scan, end - 1) && (scan.key(end + 1) === ',' || UNITS.has(scan.key(end + 1))));
+    const isJoined = /^(?:[,،-]|a|in|في)$/.test(scan.key(end + dot));
+    const at = end + dot + Number(isJoined);
+    const next = UNITS.has(scan.key(at)) ? endOfFlat(scan, at) : endOfTown(scan, at, isJoined);
     if (next === at) break;
     end = next;
   }

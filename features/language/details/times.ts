@@ -1,3 +1,4 @@
+import { findPeriod } from '../quantities/units';
 import { wordSet } from '../text/fold';
 import { phraseFinder } from '../text/phrases';
 import { FIND_MONTH, findJoint } from './calendar';
@@ -100,7 +101,10 @@ export function readTime(scan: Scan, at: number, isExpected: boolean): Found | n
     return { kind: 'time', ...hoursOf(from, to, isExact), next: to.next };
   }
   const isLength =
-    !from.half && (scan.follows(LASTING, at) || (/^de?$/.test(scan.key(from.next)) && !scan.follows(AT, at)));
+    !from.half &&
+    (findPeriod(scan.tokens, from.next)?.meaning === 'day' ||
+      scan.follows(LASTING, at) ||
+      (/^de?$/.test(scan.key(from.next)) && !scan.follows(AT, at)));
   const isShape = scan.written(at, from.next) === '9:16';
   const isTold =
     scan.follows(AT, at) &&

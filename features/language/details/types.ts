@@ -8,6 +8,8 @@ export interface Day {
   month: number | null;
   year: number | null;
   isHijri: boolean;
+  /** The month as written, if it is in letters. */
+  spelling: string | null;
 }
 
 /** On the 24-hour clock if `isExact`. Else as typed, since nothing tells whether "7:30" is morning or evening. */

@@ -1,6 +1,6 @@
 import type { Language } from '../languages';
 import type { Token } from '../text/tokens';
-import type { Numeral } from './types';
+import type { Numeral, Parts } from './types';
 
 const SEPARATOR = /^[.,٫٬،']$/;
 /** Past this a run of digits is an identifier, and a double could not hold it. */
@@ -88,6 +88,22 @@ export function readBareDecimals(tokens: readonly Token[], at: number): Numeral 
     vague: false,
     weak: false,
     next: at + 2,
+  };
+}
+
+/** A proper fraction with any whole number before it: "1/2", "1 1/2", "1½". */
+export function partsAt(tokens: readonly Token[], at: number): Parts | null {
+  const keyAt = (index: number) => tokens[index]?.key ?? '';
+  const from = at + Number(digitsAt(tokens, at) !== undefined && keyAt(at + 1) !== '/');
+  const isTyped = keyAt(from + 1) === '/';
+  const [, top, bottom] =
+    /^([1-9])[/⁄]([1-9]\d?)$/.exec(isTyped ? `${keyAt(from)}/${keyAt(from + 2)}` : keyAt(from)) ?? [];
+  if (!(Number(top) < Number(bottom)) || keyAt(at).length > 3) return null;
+  return {
+    whole: from > at ? Number(keyAt(at)) : 0,
+    top: Number(top),
+    bottom: Number(bottom),
+    next: from + (isTyped ? 3 : 1),
   };
 }
 

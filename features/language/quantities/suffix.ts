@@ -83,11 +83,14 @@ export function readDuration({ tokens, language }: Place, value: number, unit: T
   return { ...plain, minor: minor.value, seconds, next: named?.next ?? minor.next };
 }
 
+const isOfLength = ({ tokens, at }: Place) =>
+  tokens.slice(Math.max(0, at - 3), at).some(({ key }) => isIn(LENGTHS, key));
+
 /** The half of the day. The Arabic letter for "pm" is also the one for metres. */
-function readHalf({ tokens, at }: Place, next: number, hour: number) {
+function readHalf(place: Place, next: number, hour: number) {
+  const { tokens } = place;
   const isEvening = tokens[next]?.key === 'م' && hour <= 12 && !/^[²2/]$/.test(tokens[next + 1]?.text ?? '');
-  if (isEvening && !tokens.slice(Math.max(0, at - 3), at).some(({ key }) => isIn(LENGTHS, key)))
-    return { meaning: 'pm' as const, next: next + 1 };
+  if (isEvening && !isOfLength(place)) return { meaning: 'pm' as const, next: next + 1 };
   const mark = findMark(tokens, next);
   return mark?.meaning === 'am' || mark?.meaning === 'pm' ? { meaning: mark.meaning, next: mark.next } : null;
 }
@@ -177,6 +180,9 @@ export function readSuffix(place: Place, numeral: Numeral): Reading | null {
   const unit = minutes ? { meaning: 'minute' as const, next: next + 1 } : findTimeUnit(tokens, next);
   if (unit && (token.key !== 'an' || language === 'fr'))
     return readDuration(place, numeral.value, unit.meaning, unit.next);
-  const measure = numeral.inWords || /^(?:go|mo|G|mp|MP|w|ha)$/.test(token.text) ? null : findMeasure(tokens, next);
+  // After a year, the Arabic letter for metres names the era.
+  const isEra = token.key === 'م' && /^(?:1\d|20)\d\d$/.test(tokens[at]!.key) && !isOfLength(place);
+  const measure =
+    numeral.inWords || isEra || /^(?:go|mo|G|mp|MP|w|ha)$/.test(token.text) ? null : findMeasure(tokens, next);
   return measure && { kind: 'measure', unit: measure.meaning, next: measure.next };
 }

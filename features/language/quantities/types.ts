@@ -61,3 +61,5 @@ export type Numeral = Pick<Quantity, 'value' | 'inWords' | 'whole' | 'decimals' 
   /** Also an ordinary word ("a", "un", "neuf"), so that it is a number only with a unit. */
   weak: boolean;
 };
+
+export type Parts = Record<'whole' | 'top' | 'bottom' | 'next', number>;
