@@ -4,7 +4,7 @@ export const USAGE = `Usage: videomaker VERB ...
   render DIR -o FILE          Export a saved project (--no-cache encodes every segment again)
   sheet DIR -o FILE.png       Draw a contact sheet of a saved project
   say "TEXT" -o FILE.wav      Speak one line (--language, --voice, --json)
-  inspect WHAT                hints, claims, accent or vowels: one JSON line out for each JSON line in
+  inspect WHAT                hints, details, claims, spoken, accent or vowels: a JSON line out for each one in
   catalog                     List the ids of styles, layouts, transitions, backgrounds, palettes and captions
 
 Options of make:

@@ -18,6 +18,15 @@ const text = yup.string().defined().max(MAX_CHARS);
 const read = <Shape extends yup.ObjectShape>(row: unknown, shape: Shape) =>
   yup.object(shape).required().validateSync(row, { strict: true });
 
+const LINE = {
+  text,
+  language: text.oneOf(LANGUAGES),
+  region: yup
+    .string()
+    .matches(/^[A-Z]{2}$/)
+    .nullable(),
+};
+
 const INSPECTORS = {
   async hints() {
     const { detectHints } = await import('@/features/brief');
@@ -26,6 +35,20 @@ const INSPECTORS = {
   async claims() {
     const { checkLine } = await import('@/features/claims');
     return async (row) => checkLine(read(row, { brief: text, line: text, language: text.oneOf(LANGUAGES) }));
+  },
+  async details() {
+    const { detailsOfIdea } = await import('@/features/brief');
+    return async (row) => {
+      const { text: idea, language, region } = read(row, LINE);
+      return { details: detailsOfIdea(idea, language, region).map(({ kind, text }) => ({ kind, text })) };
+    };
+  },
+  async spoken() {
+    const { spokenText } = await import('@/features/voice');
+    return async (row) => {
+      const { text: line, language, region } = read(row, LINE);
+      return { spoken: spokenText(line, language, region) };
+    };
   },
   async accent() {
     const { extractAccent } = await import('@/features/brand');

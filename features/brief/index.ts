@@ -20,3 +20,4 @@ export { readIdea } from './idea';
 export { webAddressOf } from './link/address';
 export { importLink } from './link/import';
 export { linkProblem } from './link/problem';
+export { detailsOfIdea } from './idea-details';

@@ -1,3 +1,4 @@
+import bidiFactory from 'bidi-js';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import type { Language } from '@/features/language';
@@ -79,3 +80,23 @@ test('no words can break a file’s structure or the order of its cues', () => {
     }),
   );
 });
+
+test('a cue does not end at a title, nor inside a detail', () => {
+  expect(textsOf(subtitlesFor(spoken(['Voici M. Dupont. Bonjour !'], 'fr'), 'srt'))).toEqual([
+    'Voici M. Dupont.',
+    'Bonjour !',
+  ]);
+  expect(textsOf(subtitlesFor(spoken(['Just call Dr. Lee on (415) 555-0132 before the weekend.']), 'srt'))).toEqual([
+    'Just call Dr. Lee on',
+    '(415) 555-0132 before the weekend.',
+  ]);
+});
+
+test.each(['0500 000 234', '+966 50 000 0234', '٠٥٠٠ ٠٠٠ ٢٣٤', '@dar.alyasmin'])(
+  '%s keeps its order in an Arabic cue',
+  (contact) => {
+    const [cue] = textsOf(subtitlesFor(spoken([`للطلب ${contact} الآن`], 'ar'), 'srt'));
+    const bidi = bidiFactory();
+    expect(bidi.getReorderedString(cue!, bidi.getEmbeddingLevels(cue!, 'rtl'))).toContain(contact);
+  },
+);

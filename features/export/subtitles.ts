@@ -1,3 +1,4 @@
+import { type Detail, hasArabic, isShortened, type Language, readDetails, splitSentences } from '@/features/language';
 import { type Project, type Scene, sceneStarts, VOICE_LEAD_MS, type WordTiming } from '@/features/project';
 
 export const SUBTITLE_KINDS = ['srt', 'vtt'] as const;
@@ -6,9 +7,11 @@ export type SubtitleKind = (typeof SUBTITLE_KINDS)[number];
 /** The usual limit of one line. A cue is one line, which also fits a tall video. */
 const CUE_CHARS = 42;
 const LINGER_MS = 600;
-const ENDS_SENTENCE = /[.!?…؟]["'»”’)\s]*$/;
 const WORD_JOINER = '\u2060';
 const RIGHT_TO_LEFT_MARK = '\u200F';
+
+/** An override, and not an isolate: groups of Arabic digits run right to left even inside one. */
+const leftToRight = (text: string) => `\u202D${text}\u202C`;
 
 const textOf = (words: readonly WordTiming[]) => words.map((word) => word.text).join(' ');
 
@@ -20,14 +23,37 @@ function wordsOf({ voiceWords, voiceLine, durationMs }: Scene): WordTiming[] {
   return words.map((text, index) => ({ text, startMs: index * eachMs, endMs: (index + 1) * eachMs }));
 }
 
-function sentencesOf(words: readonly WordTiming[]): WordTiming[][] {
-  const sentences: WordTiming[][] = [[]];
+/** A line's sentences, in which each detail is one word, and so is a title with its name. */
+function sentencesOf(words: readonly WordTiming[], language: Language): WordTiming[][] {
+  const line = textOf(words);
+  const details = readDetails(line, language).filter(({ text }) => text.length <= CUE_CHARS);
+  const starts = splitSentences(line, language).map(({ start }) => start);
+  const sentences: WordTiming[][] = [];
+  let at = 0;
   for (const word of words) {
-    sentences[sentences.length - 1]!.push(word);
-    if (ENDS_SENTENCE.test(word.text)) sentences.push([]);
+    if (starts.length > 0 && starts[0]! <= at) sentences.push([]);
+    while (starts[0]! <= at) starts.shift();
+    const sentence = sentences[sentences.length - 1]!;
+    const last = sentence[sentence.length - 1];
+    const isTitled = last?.text.endsWith('.') && isShortened(last.text, word.text);
+    if (last && (isTitled || details.some(({ start, end }) => start < at && at < end))) {
+      Object.assign(last, { text: `${last.text} ${word.text}`, endMs: word.endMs });
+    } else sentence.push({ ...word });
+    at += word.text.length + 1;
   }
-  return sentences.filter((sentence) => sentence.length > 0);
+  return sentences;
 }
+
+const readsLeftToRight = ({ kind, text }: Detail) => /phone|link|email|handle|code/.test(kind) && !hasArabic(text);
+
+/** Keeps the order of a phone number's groups, and the "@" or "+" on its left. */
+const withDirections = (cue: string): string =>
+  readDetails(cue, 'ar')
+    .filter(readsLeftToRight)
+    .reduceRight(
+      (text, detail) => text.slice(0, detail.start) + leftToRight(detail.text) + text.slice(detail.end),
+      cue,
+    );
 
 /** Splits a long sentence near its middle, after a comma where one is close, until each part fits. */
 function linesOf(words: WordTiming[]): WordTiming[][] {
@@ -42,14 +68,14 @@ function linesOf(words: WordTiming[]): WordTiming[][] {
   return [...linesOf(words.slice(0, split)), ...linesOf(words.slice(split))];
 }
 
-function cuesOf(scene: Scene, sceneStartMs: number): WordTiming[] {
+function cuesOf(scene: Scene, sceneStartMs: number, language: Language): WordTiming[] {
   const shown = wordsOf(scene)
     .map((word) => ({ ...word, text: word.text.replace(/[\s\p{Cc}]+/gu, ' ').trim() }))
     .filter(({ text }) => text !== '');
-  const lines = sentencesOf(shown).flatMap(linesOf);
+  const lines = sentencesOf(shown, language).flatMap(linesOf);
   const inVideo = (ms: number) => sceneStartMs + Math.min(VOICE_LEAD_MS + ms, scene.durationMs);
   return lines.map((words, index) => ({
-    text: textOf(words),
+    text: language === 'ar' ? withDirections(textOf(words)) : textOf(words),
     startMs: inVideo(words[0]!.startMs),
     endMs: inVideo(Math.min(words[words.length - 1]!.endMs + LINGER_MS, lines[index + 1]?.[0]!.startMs ?? Infinity)),
   }));
@@ -70,7 +96,7 @@ export function subtitlesFor({ scenes, language }: Project, kind: SubtitleKind):
   // The marks keep a leading brand name and the final punctuation on their own sides.
   const mark = language === 'ar' ? RIGHT_TO_LEFT_MARK : '';
   const blocks = scenes
-    .flatMap((scene, index) => cuesOf(scene, starts[index]!))
+    .flatMap((scene, index) => cuesOf(scene, starts[index]!, language))
     .map(({ text, startMs, endMs }, index) =>
       [index + 1, `${clock(startMs)} --> ${clock(endMs)}`, `${mark}${ESCAPES[kind](text)}${mark}`, ''].join('\n'),
     );

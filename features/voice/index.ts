@@ -4,3 +4,4 @@ export { estimateSpeechMs } from './estimate';
 export { createVoiceSynth } from './synth';
 export { type Voice, VOICES } from './voices';
 export { createVowelMarker } from './vowels/marker';
+export { spokenText } from './spoken/spoken-form';

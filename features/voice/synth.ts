@@ -13,7 +13,7 @@ import { createVowelMarker } from './vowels/marker';
 import { ARABIC_LETTER, VOWEL_MARK } from './vowels/marks';
 
 /** Part of every clip's name. Raise it when the same line would be said differently. */
-const CLIP_VERSION = 1;
+const CLIP_VERSION = 2;
 const MOST_CHARACTERS = 5000;
 
 function voiceOf(id: string, language: Language): Voice {
@@ -39,10 +39,10 @@ export function createVoiceSynth({ inference, files, bundled }: SpeakerParts): V
   }
 
   async function record(text: string, voice: Voice, uri: string, options: SpeechOptions): Promise<Clip> {
-    const { speed = 1, pronunciations, signal } = options;
+    const { speed = 1, signal } = options;
     const vocalized = voice.language === 'ar' ? (options.vocalized ?? (await marker.mark(text))) : null;
     const said = cleanText(vocalized ?? text);
-    const words = await withVowels(spokenForm(said, voice.language, pronunciations));
+    const words = await withVowels(spokenForm(said, voice.language, options));
     const phonemes = await pronouncer.pronounce(words, voice);
     const sounded = words.map((word, at) => ({ ...word, phonemes: phonemes[at]! })).filter((word) => word.phonemes);
     const { wav, durationMs, words: times } = await master(await speaker.speak(sounded, voice, speed, signal));
@@ -63,8 +63,8 @@ export function createVoiceSynth({ inference, files, bundled }: SpeakerParts): V
       throw voiceProblem('voice.tooLong', { most: MOST_CHARACTERS }, 'input');
     }
     const text = cleanText(written);
-    const { folder, speed = 1, pronunciations = {}, vocalized = null } = options;
-    const name = `${folder}/${digestOf([CLIP_VERSION, text, voiceId, speed, respellingsIn(text, pronunciations), vocalized])}`;
+    const { folder, speed = 1, pronunciations = {}, vocalized = null, region = null } = options;
+    const name = `${folder}/${digestOf([CLIP_VERSION, text, voiceId, speed, respellingsIn(text, pronunciations), vocalized, region])}`;
     const [uri, notes] = [`${name}.wav`, `${name}.json`];
     if ((await files.size(uri)) !== null && (await files.size(notes)) !== null) {
       return { ...(JSON.parse(new TextDecoder().decode(await files.read(notes))) as Clip), uri };

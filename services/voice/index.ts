@@ -7,6 +7,8 @@ export interface SpeechOptions {
   /** 1 is the voice's natural pace. */
   speed?: number;
   pronunciations?: Record<string, string>;
+  /** The country whose dates the text uses: in GB, "2/8" is in August. */
+  region?: string | null;
   /** The user's own vowelled Arabic line, spoken in place of the model's. */
   vocalized?: string | null;
   signal?: AbortSignal;

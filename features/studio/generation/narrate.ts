@@ -38,6 +38,7 @@ async function speak(
     const clip = await tools.voice.synthesize(scene.voiceLine, project.language, voiceId, {
       folder: projectPaths(project.id).voice,
       pronunciations: project.pronunciations,
+      region: project.region,
       vocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : null,
       speed,
       signal,

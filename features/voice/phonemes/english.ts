@@ -20,6 +20,40 @@ function roleOf(word: string, before: string, after: string): WordUse {
   return word === 'content' ? 'noun' : 'usual';
 }
 
+/** Spellings whose other word the lexicon lacks: its sound, and the words beside it that call for it. */
+const OTHER_WORDS = new Map([
+  [
+    'read',
+    {
+      phonemes: 'ɹˈɛd',
+      before: /^(?:ha(?:ve|s|d|ving)|\w+'ve|was|were|is|are|been|be|he|she|it|most|well|widely|already)$/,
+      after: /^by$/,
+    },
+  ],
+  [
+    'lead',
+    {
+      phonemes: 'lˈɛd',
+      before: /^(?:of|contains?|no|without|heavy|molten)$/,
+      after: /^(?:pencils?|paint|pipes?|free|acid|poisoning|weights?|crystal)$/,
+    },
+  ],
+  ['bass', { phonemes: 'bˈAs', before: /^(?!sea$|striped$|grilled$|largemouth$)/, after: /^guitars?$/ }],
+  ['wound', { phonemes: 'wˈWnd', before: /^(?:hand|tightly)$/, after: /^(?:up|down|around)$/ }],
+  ['minute', { phonemes: 'mInˈut', before: /^(?:very|most)$/, after: /^(?:details?|particles|amounts?|traces?)$/ }],
+]);
+const PAST = /^(?:yesterday|ago|last|earlier)$/;
+
+function otherWord(words: readonly SpokenWord[], at: number, before: string, after: string): string | undefined {
+  const word = words[at]!.text.toLowerCase();
+  const other = OTHER_WORDS.get(word);
+  if (!other) return undefined;
+  const rest = words.slice(at, at + 8);
+  const clause = rest.slice(0, rest.findIndex(({ pause }) => pause) + 1 || rest.length);
+  const isPast = word === 'read' && /^(?:i|you|we|they)$/.test(before) && clause.some(({ text }) => PAST.test(text));
+  return isPast || other.before.test(before) || other.after.test(after) ? other.phonemes : undefined;
+}
+
 /** The short words whose sound follows the next word's. */
 function weakForm(word: string, next: string): string | undefined {
   const beforeVowel = /^[ˈˌ]?[AIOWYaiuæɑɐɔəɛɜɪʊʌᵻ]/.test(next);
@@ -55,8 +89,10 @@ export function pronounceEnglish(words: readonly SpokenWord[], lexicons: English
     const shouted = (isCapitals(previous) || isCapitals(next)) && !/^[AP]M$/.test(text);
     const isLetter = text === 'A' && before !== '' && !shouted;
     const weak = pause || isLetter ? undefined : weakForm(lower, phonemes[at + 1] ?? '');
-    const use = roleOf(lower, before, pause ? '' : (next?.text.toLowerCase() ?? ''));
-    const full = weak ?? (text === 'I' ? 'ˌI' : sayEnglish(text, lexicons, use, shouted));
+    const after = pause ? '' : (next?.text.toLowerCase() ?? '');
+    const use = roleOf(lower, before, after);
+    const full =
+      weak ?? otherWord(words, at, before, after) ?? (text === 'I' ? 'ˌI' : sayEnglish(text, lexicons, use, shouted));
     // A clause does not end on a weak word: "what it's for".
     phonemes[at] = pause && !/[ˈˌ]/.test(full) && lower !== 'it' ? full.replace(/[AIOWYiuæɑɔɛɜɪʊʌ]/, 'ˌ$&') : full;
   }

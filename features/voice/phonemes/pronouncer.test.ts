@@ -24,6 +24,9 @@ test.each([
   ['Record a record', 'ɹəkˈɔɹd ɐ ɹˈɛkəɹd'],
   ['Live music. Live your life', 'lˈIv mjˈuzɪk lˈɪv jʊɹ lˈIf'],
   ['Sooo good, LED', 'sˌO ɡˈʊd ˌɛlˌidˈi'],
+  ['We read it last week. We read it', 'wi ɹˈɛd ɪt lˈæst wˈik wi ɹˈid ɪt'],
+  ['lead pencils, lead us', 'lˈɛd pˈɛnsᵊlz lˈid ˌʌs'],
+  ['IT support', 'ˌItˈi səpˈɔɹt'],
   ['TRY IT NOW', 'tɹˈI ɪt nˈW'],
   ['PDFs, NASA, iOS', 'pˌidˌiˈɛfs nˈæsə ˌIˌOˈɛs'],
   ['Fitbuddy, Brewly, Kavora, Zellija', 'fˈɪtbˌʌdi bɹˈuli kəvˈOɹə zˌɛlˈiʤə'],
@@ -38,6 +41,7 @@ test.each([
   ['Ne cherchez plus, gagnez plus', 'nə ʃɛʁʃˈe plˈy ɡaɲˈe plˈys'],
   ['Edition e-commerce, boostez vos smoothies', 'edisjˈɔ̃ ikɔmˈɛʁs bustˈe vo smuzˈi'],
   ['allez-y, a-t-il', 'alezˈi atˈil'],
+  ['les poules couvent, le couvent', 'le pˈul kˈuv lə kuvˈɑ̃'],
   ['le président, ils président', 'lə pʁezidˈɑ̃ il pʁezˈid'],
   ['Téléchargez Sunny Coffee', 'teleʃaʁʒˈe sœnˈi kɔfˈi'],
 ])('French: %s', async (text, phonemes) => expect(await phonemesOf(text, 'fr')).toBe(phonemes));

@@ -1,11 +1,9 @@
 import { toCardinal, toOrdinal } from 'n2words/en-US';
+import { monthName, weekdayName } from '@/features/language';
 import { digitByDigit, formOf, tableOf } from './tables';
 import type { Wording } from './types';
 
-const MONTHS = 'January February March April May June July August September October November December'.split(' ');
-const MONTH = new RegExp(`^(?:${MONTHS.map((month) => `${month}|${month.slice(0, 3)}`).join('|')}|sept)$`, 'i');
 const BEFORE_YEAR = /^(?:in|since|from|until|by|of|est|circa)$/;
-const ORDINAL = /(?:first|second|third|(?:four|fif|six|seven|eigh|nin|ten|eleven|twelf|teen|tie)th)$/;
 /** Between one of these and a noun, a unit is singular: "a fifty dollar voucher". */
 const DETERMINER = /^(?:an?|our|this|each|one)$/;
 
@@ -24,50 +22,96 @@ export const ENGLISH: Wording = {
   decimals: (digits) => `point ${digitByDigit(digits, cardinal)}`,
   counted: (value, noun, say, { before, after }) =>
     `${say('')} ${formOf(noun, value !== 1 && !(DETERMINER.test(before) && !/^(?:of|a|per|)$/.test(after)))}`,
-  price(whole, cents, noun) {
+  price(whole, cents, noun, change) {
     if (whole === 0)
-      return `${cardinal(cents)} ${formOf(noun.startsWith('pound') ? 'penny|pence' : 'cent', cents !== 1)}`;
+      return `${cardinal(cents)} ${formOf(change ?? (noun.startsWith('pound') ? 'penny|pence' : 'cent'), cents !== 1)}`;
     const amount = `${cardinal(whole)} ${formOf(noun, whole !== 1)}`;
     return cents < 10 ? `${amount} and ${cardinal(cents)}` : `${amount} ${cardinal(cents)}`;
   },
   ordinal: (value) => toOrdinal(value),
-  bare({ kind, value, text }, { earlier = '', before, after }) {
+  ruler: (value) => `the ${toOrdinal(value)}`,
+  bare({ kind, value, text }, { before, after }) {
     if (kind === 'decade') return `${year(value).replace(/y$/, 'ie')}s`;
-    if (/^\d{4}$/.test(text) && (value >= 1900 || BEFORE_YEAR.test(before))) return year(value);
-    if (!/^\d\d?$/.test(text) || value < 1 || value > 31) return null;
-    if (MONTH.test(before) || (/^(?:to|through)$/.test(before) && ORDINAL.test(earlier) && !MONTH.test(after)))
-      return toOrdinal(value);
-    if (after === 'may') return null;
-    return MONTH.test(after) ? `${before === 'the' ? '' : 'the'} ${toOrdinal(value)} of` : null;
+    if (text === '911' && !/[^s]s$|^people$/.test(after)) return digitByDigit(text, cardinal);
+    const isYear = value >= 1900 || BEFORE_YEAR.test(before) || before === 'ad' || /^(?:bce?|ad|ce)$/.test(after);
+    return /^\d{4}$/.test(text) && isYear ? year(value) : null;
+  },
+  fraction({ whole, top, bottom }, unit) {
+    const name = formOf(bottom === 2 ? 'half' : bottom === 4 ? 'quarter' : toOrdinal(bottom), top > 1);
+    const article = (next: string) => (/^(?:[aeio]|hour)/.test(next) ? `an ${next}` : `a ${next}`);
+    if (whole)
+      return `${cardinal(whole)} and ${top > 1 ? `${cardinal(top)} ${name}` : article(name)} ${unit ? formOf(unit, true) : ''}`;
+    if (!unit) return `${cardinal(top)} ${name}`;
+    return `${bottom === 2 ? name : `${cardinal(top)} ${name} of`} ${article(formOf(unit, false))}`;
   },
   time(hour, minute, half) {
-    const ending = half?.toUpperCase() ?? (minute ? '' : "o'clock");
-    return `${cardinal(hour)} ${minute ? twoDigits(minute) : ''} ${ending}`;
+    const ending = half?.toUpperCase() ?? (minute === 0 ? "o'clock" : '');
+    return `${cardinal(hour % 12 || 12)} ${minute ? twoDigits(minute) : ''} ${ending}`;
   },
-  date: (day, month, value) => `${MONTHS[month - 1]} ${toOrdinal(day)} ${year(value)}`,
+  always: 'twenty-four seven',
+  day(day, isMonthFirst, { before }) {
+    const [weekday, month, nth] = [
+      weekdayName(day.weekday, 'en'),
+      monthName(day, 'en'),
+      day.day ? toOrdinal(day.day) : '',
+    ];
+    const the = before === 'the' && !weekday ? '' : 'the';
+    const date =
+      !nth || (isMonthFirst && (month || !weekday)) ? `${month} ${nth}` : `${the} ${nth} ${month && `of ${month}`}`;
+    return `${weekday} ${date} ${day.year ? year(day.year) : ''}`;
+  },
+  houseNumber(digits) {
+    const [first, rest] = [Math.floor(Number(digits) / 100), Number(digits) % 100];
+    if (digits.length > 4) return digitByDigit(digits, cardinal);
+    return first === 0 || digits.endsWith('000')
+      ? cardinal(Number(digits))
+      : `${cardinal(first)} ${rest ? twoDigits(rest) : 'hundred'}`;
+  },
+  postcode: (digits) => digitByDigit(digits, cardinal),
+  streets:
+    tableOf(`st=Street, dr=Drive, rd=Road, ave=Avenue, blvd=Boulevard, ln=Lane, ct=Court, pl=Place, sq=Square, hwy=Highway,
+    pkwy=Parkway, apt=Apartment, ste=Suite, n=North, s=South, e=East, w=West, ne=Northeast, nw=Northwest, se=Southeast,
+    sw=Southwest`),
+  phoneGroups: /\d{3}(?=\d{3,4}$|\d{6})|\d{1,4}/g,
   digits: (group) => (/^[1-9]00$/.test(group) ? cardinal(Number(group)) : digitByDigit(group, cardinal)),
   atLeast: (words) => `${words} plus`,
-  monthFirst: true,
+
   scales: ['million|million', 'billion|billion', 'trillion|trillion'],
-  fractions: {
-    ...{ '1/2': 'one half', '1/3': 'one third', '2/3': 'two thirds', '1/4': 'one quarter', '3/4': 'three quarters' },
-    ...{ '24/7': 'twenty-four seven', '50/50': 'fifty fifty' },
-  },
-  nouns: { star: 'star' },
+  nouns: { star: 'star', fils: 'fils|fils', millime: 'millime' },
   signs: {
     ...{ percent: 'percent', minus: 'minus', plus: 'plus', and: 'and', at: 'at', equals: 'equals', about: 'about' },
     ...{ number: 'number', hashtag: 'hashtag', to: 'to', per: 'per', outOf: 'out of', times: 'times', by: 'by' },
-    ...{ dot: 'dot', slash: 'slash', dash: 'dash', underscore: 'underscore' },
+    ...{
+      dot: 'dot',
+      slash: 'slash',
+      dash: 'dash',
+      underscore: 'underscore',
+      or: 'or',
+      noon: 'noon',
+      midnight: 'midnight',
+    },
+    ...{
+      divided: 'divided by',
+      power: 'to the power of',
+      squared: 'squared',
+      cubed: 'cubed',
+      root: 'the square root of',
+    },
+    ...{
+      pi: 'pi',
+      less: 'is less than',
+      more: 'is greater than',
+      atMost: 'is at most',
+      atLeast: 'is at least',
+      gives: 'gives',
+    },
   },
   abbreviations: tableOf(`Mr=Mister, Mrs=Missus, Ms=Miz, Dr=Doctor, Prof.=Professor, Jr=Junior, Sr.=Senior, Mt=Mount,
     St=Street, St Name=Saint, Ave=Avenue, Blvd=Boulevard, Rd=Road, Inc.=Inc, Ltd=Limited, Co.=Co, Dept=Department,
     vs=versus, etc=et cetera, e.g=for example, i.e=that is, approx=approximately, incl=including, est. 1=established,
-    no. 1=number, w/=with, w/o=without, Jan.=January, Feb=February, Mar.=March, Apr=April, Jun.=June, Jul=July,
-    Aug=August, Sep=September, Sept=September, Oct=October, Nov=November, Dec=December, Jan 1=January, Mar 1=March,
-    Jun 1=June, Mon=Monday, Tue=Tuesday, Tues=Tuesday, Wed=Wednesday, Thu=Thursday, Thurs=Thursday, Fri=Friday,
-    Sat-Sun=Saturday to Sunday, -Sat=to Saturday, -Sun=to Sunday, -Fri=to Friday, /mo=per month, /yr=per year,
-    /wk=per week, /hr=per hour, /h=per hour, /min=per minute, /kg=per kilo, /lb=per pound, lbs=pounds, lb=pound,
-    oz=ounces, ft=feet, sq=square, kcal=calories, kWh=kilowatt hours, mAh=milliamp hours, Hz=hertz, fps=frames per second,
-    Sat Name=Saturday, Sat 1=Saturday, Sun 1=Sunday, T&Cs=terms and conditions,
-    Mbps=megabits per second, mins=minutes, hrs=hours, C++=C plus plus, C#=C sharp`),
+    no. 1=number, w/=with, w/o=without, Feb=February, Aug=August, Sept=September, Oct=October, Nov=November, Dec=December,
+    Tues=Tuesday, Thurs=Thursday, Fri=Friday, Apt=Apartment, /mo=per month, /yr=per year, /wk=per week, /hr=per hour,
+    /h=per hour, /min=per minute, /kg=per kilo, /lb=per pound, lbs=pounds, oz=ounces, sq=square, mAh=milliamp hours,
+    fps=frames per second, Mbps=megabits per second, mins=minutes, hrs=hours, T&Cs=terms and conditions, 1:1=one to one,
+    50/50=fifty fifty, m²=square meter, pp=per person, BOGO=buy one get one, C++=C plus plus, C#=C sharp`),
 };

@@ -1,5 +1,6 @@
 import {
   currencyNames,
+  digitsOfCurrency,
   familyOf,
   hasArabic,
   type Language,
@@ -38,27 +39,15 @@ export function sayDigits(digits: string, wording: Wording): string {
   return /^[1-9]\d{0,2}$/.test(digits) ? wording.cardinal(Number(digits), ALONE) : wording.digits(digits);
 }
 
-function sayDate(groups: string[], wording: Wording): string | null {
-  const [first = 0, second = 0, third = 0] = groups.map(Number);
-  if (groups.length !== 3 || groups[1]!.length > 2) return null;
-  const monthFirst = second > 12 || (wording.monthFirst && first <= 12);
-  const [day, month, year] =
-    groups[0]!.length === 4 ? [third, second, first] : monthFirst ? [second, first, third] : [first, second, third];
-  if (day < 1 || day > 31 || month < 1 || month > 12 || (year > 99 && year < 1000) || year > 2999) return null;
-  return wording.date(day, month, year < 100 ? 2000 + year : year);
-}
-
 function sayCode(text: string, wording: Wording): string {
   const groups = toWesternDigits(text).match(/\d+/g) ?? [];
-  const date = /\d{4}|\//.test(toWesternDigits(text)) && !text.includes(':') && sayDate(groups, wording);
-  if (date) return date;
   const isDialled = groups.join('').length >= 7;
   if (isDialled) return groups.map(wording.digits).join(groups.length > 1 ? ', ' : '');
   const joint = text.includes(':') ? wording.signs.by : text.includes('.') ? wording.signs.dot : '';
   return groups.map((group) => sayDigits(group, wording)).join(` ${joint} `);
 }
 
-function nounOf(
+export function nounOf(
   { currency, unit }: Pick<Quantity, 'currency' | 'unit'>,
   { nouns, language }: Wording,
 ): Noun | undefined {
@@ -73,19 +62,19 @@ function sayWithUnit(quantity: Quantity, wording: Wording, around: Around): stri
   const { kind, value, unit, minor, outOf, currency, decimals } = quantity;
   const say = (after: string) => figure(quantity, wording, { ...around, after });
   if (kind === 'percent') return `${say('')} ${wording.signs.percent}`;
-  if (kind === 'time') return wording.time(value, minor, unit === 'am' || unit === 'pm' ? unit : null, around);
+  if (kind === 'time') return wording.time(value, minor, unit === 'am' || unit === 'pm' ? unit : null);
   if (outOf !== null && outOf < LARGEST) {
     const limit = `${wording.signs.outOf} ${wording.cardinal(Math.round(outOf), { ...ALONE, before: wording.signs.outOf })}`;
-    return (
-      wording.fractions[`${value}/${outOf}`] ?? `${say('')} ${limit} ${unit ? formOf(wording.nouns.star!, true) : ''}`
-    );
+    return `${say('')} ${limit} ${unit ? formOf(wording.nouns.star!, true) : ''}`;
   }
   const noun = nounOf(quantity, wording);
   if (!noun) return say(around.after);
-  if (currency && quantity.scale === 1 && /^\d\d?$/.test(decimals)) {
-    const [whole, cents] = [Number(quantity.whole), Number(decimals.padEnd(2, '0'))];
+  const digits = currency ? Math.max(2, digitsOfCurrency(currency)) : 0;
+  if (decimals && decimals.length <= digits && quantity.scale === 1) {
+    const [whole, cents] = [Number(quantity.whole), Number(decimals.padEnd(digits, '0'))];
+    const change = digits === 3 ? wording.nouns[currency === 'TND' ? 'millime' : 'fils']! : null;
     return cents
-      ? wording.price(whole, cents, noun, around)
+      ? wording.price(whole, cents, noun, change, around)
       : sayWithUnit({ ...quantity, decimals: '' }, wording, around);
   }
   // "A 30-min class" is a thirty-minute class.

@@ -1,12 +1,12 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import type { Language } from '@/features/language';
+import { cleanText, type Language } from '@/features/language';
 import { anyLanguage, anyLine } from '../testing/lines';
 import { withoutMarks } from '../vowels/marks';
-import { spokenForm, textOf } from './spoken-form';
+import { spokenForm, spokenText, textOf } from './spoken-form';
 
 const said = (text: string, language: Language, pronunciations?: Record<string, string>) =>
-  withoutMarks(textOf(spokenForm(text, language, pronunciations))).replace(/\.$/, '');
+  withoutMarks(textOf(spokenForm(cleanText(text), language, { pronunciations }))).replace(/\.$/, '');
 
 describe.each<[Language, [string, string][]]>([
   [
@@ -34,6 +34,39 @@ describe.each<[Language, [string, string][]]>([
       ['This 50ml bottle holds 50ml', 'This fifty milliliter bottle holds fifty milliliters'],
       ['Win a $50 gift card', 'Win a fifty dollar gift card'],
       ['Only 2 may enter', 'Only two may enter'],
+      ['(415) 555-0132', 'four one five, five five five, zero one three two'],
+      ['415.555.0132', 'four one five, five five five, zero one three two'],
+      [
+        'Dial 911, or +1 4155550132',
+        'Dial nine one one, or plus one, four one five, five five five, zero one three two',
+      ],
+      ['911', 'nine one one'],
+      ['Sun 1/24', 'Sunday January twenty-fourth'],
+      ['Ends 12/31', 'Ends December thirty-first'],
+      ['25 jul', 'the twenty-fifth of July'],
+      ['Sat 16 & Sun 17 Jan', 'Saturday the sixteenth and Sunday the seventeenth of January'],
+      ['Open 12-3pm, Sat 9-5', 'Open twelve to three PM, Saturday nine to five'],
+      ['Louis XIV and World War II', 'Louis the fourteenth and World War two'],
+      ["Henry VIII's IV, the part I love", "Henry the eighth's IV, the part I love"],
+      ['10 - 4 = 6', 'ten minus four equals six'],
+      ['3 × 4', 'three times four'],
+      ['E = mc²', 'E equals M C squared'],
+      ['2H₂ + O₂ → 2H₂O', 'two H two plus O two gives two H two O'],
+      ['1 1/2 tsp, ½ cup, .5, 1/6', 'one and a half teaspoons, half a cup, zero point five, one sixth'],
+      ['$.99, 50p, A$5', 'ninety-nine cents, fifty pence, five Australian dollars'],
+      ['₹2,50,000, ₩9,000', 'two hundred fifty thousand rupees, nine thousand won'],
+      ['$18-22/hr', 'eighteen to twenty-two dollars per hour'],
+      [
+        '343 m/s, 1,450 sq ft',
+        'three hundred forty-three meters per second, one thousand four hundred fifty square feet',
+      ],
+      ['Elm Dr., Apt. 4B', 'Elm Drive, Apartment four B'],
+      ['214 W St. John St. Book now', 'two fourteen West Saint John Street. Book now'],
+      ['1:1 coaching', 'one to one coaching'],
+      ['1525 BC', 'fifteen twenty-five BC'],
+      ['Bees dance.[3] They hum [4, 5].', 'Bees dance. They hum'],
+      ['𝗕𝗶𝗴 𝘀𝗮𝗹𝗲 by Наталья', 'Big sale by Natalya'],
+      ['DM @nonnalucia_nj', 'DM at nonnalucia underscore nj'],
     ],
   ],
   [
@@ -46,6 +79,15 @@ describe.each<[Language, [string, string][]]>([
       ['2 400 clients, 2 M€', "deux mille quatre cents clients, deux millions d'euros"],
       ['7j/7 de 9h à 21h30', 'sept jours sur sept de neuf heures à vingt et une heures trente'],
       ['-20 % pour 21 personnes', 'moins vingt pour cent pour vingt et une personnes'],
+      ['0 800 12 34 56', 'zéro, huit cents, douze, trente-quatre, cinquante-six'],
+      ['le 5/04, les 17/18 juin', 'le cinq avril, les dix-sept et dix-huit juin'],
+      ['du 1er au 9 mai de 9h à midi', 'du premier au neuf mai de neuf heures à midi'],
+      ['Louis XIV, XVIIe siècle, Napoléon Ier', 'Louis quatorze, dix-septième siècle, Napoléon premier'],
+      ['1/6, 3 × 4 = 12', 'un sixième, trois fois quatre égale douze'],
+      ['21 tables, 31 livres, 1 place', 'vingt et une tables, trente et un livres, une place'],
+      ['52 av. J.-C.', 'cinquante-deux avant Jésus-Christ'],
+      ['14 av. Hugo, 69003 Lyon', 'quatorze avenue Hugo, soixante-neuf zéro zéro trois Lyon'],
+      ['12,500 DT', 'douze dinars cinq cents'],
       ['La version 2.0', 'La version deux point zéro'],
       ['M. Dupont est n°1', 'Monsieur Dupont est numéro un'],
       ['06 12 34 56 78', 'zéro six, douze, trente-quatre, cinquante-six, soixante-dix-huit'],
@@ -62,12 +104,24 @@ describe.each<[Language, [string, string][]]>([
       ['مقابل 49 ر.س أو $5 أو $2', 'مقابل تسعة وأربعين ريالا أو خمسة دولارات أو دولارين'],
       ['5 ملايين مستخدم', 'خمسة ملايين مستخدم'],
       ['يوم 1 مايو حتى 11 مساء', 'يوم الأول من مايو حتى الحادية عشرة مساء'],
+      ['920012345', 'تسعة اثنين صفر صفر, واحد اثنين ثلاثة أربعة خمسة'],
+      ['من 1 إلى 15 رمضان', 'من الأول إلى الخامس عشر من رمضان'],
+      ['2.500 د.ك', 'ديناران وخمسمئة فلس'],
+      ['حتى 11 م', 'حتى الحادية عشرة مساء'],
+      ['طوله 11 م', 'طوله أحد عشر مترا'],
+      ['لدينا 2 مطعم', 'لدينا مطعمين'],
+      ['س + 2 = 5', 'سين زائد اثنين يساوي خمسة'],
       ['عند 9:30', 'عند التاسعة والنصف'],
       ['جرّب DarZellija اليوم', 'جرب Dar Zellija اليوم'],
     ],
   ],
 ])('%s', (language, cases) => {
   test.each(cases)('%s', (text, words) => expect(said(text, language)).toBe(words));
+});
+
+test('the region tells which day "2/8" is', () => {
+  expect(spokenText('Ends 2/8', 'en', 'US')).toBe('Ends February eighth.');
+  expect(spokenText('Ends 2/8', 'en', 'GB')).toBe('Ends August second.');
 });
 
 test('a respelling replaces the whole name, in any case and inside an address', () => {
