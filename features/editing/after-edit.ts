@@ -16,12 +16,6 @@ export const isSameVideo = (a: Project, b: Project): boolean => isEqual(videoOf(
 export const isNewIdea = (before: Project, after: Project): boolean =>
   after.step !== null && (before.step !== after.step || !isEqual(choicesIn(before), choicesIn(after)));
 
-/** A project is "exported" only while it is the video that was exported. */
-export function withStatusSince(before: Project, after: Project): Project {
-  if (after.step !== null) return after;
-  return { ...after, status: before.status === 'exported' && isSameVideo(before, after) ? 'exported' : 'ready' };
-}
-
 const picturesOf = ({ assets }: Project) => assets.filter(({ kind }) => kind !== 'logo');
 
 /** Pictures that changed are placed again. A picture that an edit took off its last scene stays off. */
@@ -37,5 +31,5 @@ function withPicturesSettled(before: Project, edited: Project): Project {
 /** Settles what follows from any edit, so that no screen has to remember it. */
 export function afterEdit(before: Project, edited: Project): Project {
   const placed = withPicturesSettled(before, edited);
-  return withStatusSince(before, { ...placed, claims: reviewClaims(placed) });
+  return { ...placed, claims: reviewClaims(placed) };
 }

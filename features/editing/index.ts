@@ -1,4 +1,4 @@
-export { afterEdit, isEqual, isNewIdea, isSameVideo, videoOf, withStatusSince } from './after-edit';
+export { afterEdit, isEqual, isNewIdea, isSameVideo, videoOf } from './after-edit';
 export { confirmClaim, removeClaim, rewriteClaim } from './claims';
 export { stressableWords, toggleStress } from './emphasis';
 export { endingOf, setEnding } from './ending';

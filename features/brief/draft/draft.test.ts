@@ -85,3 +85,10 @@ describe('a draft', () => {
     );
   });
 });
+
+it('leaves a style that planning picked on "auto" for the next video', () => {
+  const made = newProject({ prompt: 'A bakery', stylePackId: 'organic', planned: ['stylePackId'] });
+  expect(chosen(formOf(made, 'en')).stylePackId).toBeNull();
+  expect(withChoices(made, {})).toMatchObject({ stylePackId: null, planned: [] });
+  expect(withChoices(made, { stylePackId: 'organic' })).toMatchObject({ stylePackId: 'organic', planned: [] });
+});

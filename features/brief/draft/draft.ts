@@ -1,5 +1,5 @@
 import type { Language } from '@/features/language';
-import { newProject, type Project, type ProjectChoices, titleFor } from '@/features/project';
+import { asChosen, newProject, type Project, type ProjectChoices, titleFor } from '@/features/project';
 import { detectHints } from '../hints';
 import { webAddressOf } from '../link/address';
 
@@ -109,7 +109,7 @@ export function choicesOf(draft: IdeaForm, usualLanguage: Language): Omit<Projec
 
 /** The project with these choices, to be generated from its first step. A title that the user gave it stays. */
 export function withChoices(project: Project, choices: Partial<ProjectChoices>): Project {
-  const next: Project = { ...project, ...choices, status: 'draft', step: 'link' };
+  const next: Project = { ...asChosen(project), ...choices, status: 'draft', step: 'link' };
   return project.title === titleFor(project) ? { ...next, title: titleFor(next) } : next;
 }
 
@@ -128,7 +128,8 @@ export function draftOf(given: Partial<Project>, usualLanguage: Language): Proje
 }
 
 /** The draft that a saved project was left as: wherever it differs from its text's hints, the user chose so. */
-export function formOf(project: Project, usualLanguage: Language): IdeaForm {
+export function formOf(saved: Project, usualLanguage: Language): IdeaForm {
+  const project = asChosen(saved);
   const { paletteId, customColors, omitted, linkUrl, ownScript, prompt } = project;
   const typed = withText(
     { ...EMPTY_FORM, paletteId, customColors, omitted, link: linkUrl ?? '' },
