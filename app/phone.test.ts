@@ -23,7 +23,7 @@ import { user } from '@/testing/phone/pickers';
 import { app } from '@/testing/phone/react-native';
 import { scratchFolder } from '@/testing/scratch';
 import { studioWithVoices, testPlatform } from '@/testing/studio';
-import type { Problem } from '@/utils';
+import { Cancelled, type Problem } from '@/utils';
 
 const { encoder, store } = await vi.hoisted(async () => ({
   encoder: (await import('@/services/encoder/testing/frame-encoder')).standInFrameEncoder(),
@@ -177,4 +177,13 @@ describe.each(['ios', 'android'] as const)('a purchase on %s', (system) => {
     expect(await export2k()).toBe('project.needsPurchase');
     expect(await studio.exportVideo(id, FORMAT)).toMatchObject({ state: 'done' });
   });
+});
+
+test('a store that never answers leaves the stored purchase in force, and Cancel works meanwhile', async () => {
+  const { studio, id } = await openPhone('android', { reallyEncodes: false });
+  const format = { ...FORMAT, resolution: '2k' } as const;
+  await studio.purchases.buy();
+  store.state.part = 'silent';
+  await expect(studio.exportVideo(id, format, undefined, AbortSignal.timeout(20))).rejects.toBeInstanceOf(Cancelled);
+  expect(await studio.exportVideo(id, format)).toMatchObject({ state: 'done' });
 });
