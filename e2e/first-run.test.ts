@@ -1,6 +1,8 @@
 import { writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { expect, test } from 'vitest';
+import arabic from '@/config/locales/ar/resources.json';
+import { NABRA_MODEL } from '@/config/voice-packs';
 import { scratchFolder } from '@/testing/scratch';
 import { gone, openApp, seen } from './harness';
 
@@ -79,4 +81,16 @@ test('a device with 2 GB of memory is told before the download, and can still vo
   await page.getByRole('textbox', { name: 'Your script' }).fill('Warm bread | We bake at dawn.\nCome and taste it.');
   await button('Generate').click();
   await seen(button(/^Scene 1, Warm bread/));
+});
+
+test('a refused Arabic voice offers the accented one in one tap, in view on a small phone', async () => {
+  const { page, button, resources, backstage } = await openApp({ fresh: true, language: 'ar', size: 'small' });
+  const labelled = (key: keyof typeof arabic) => button(new RegExp(`^${arabic[key].split(/\(?\{\{/)[0]}\\(?\u2068`));
+  resources.refused.add(NABRA_MODEL.name);
+  await labelled('welcome.download').click();
+  const { y, height } = (await labelled('resources.getAccented').boundingBox())!;
+  expect(y + height).toBeLessThan(page.viewportSize()!.height);
+  await labelled('resources.getAccented').click();
+  await expect.poll(() => backstage(({ studio }) => studio.readiness('ar'))).toMatchObject({ voiceId: 'ar-sara' });
+  await gone(labelled('welcome.download'));
 });
