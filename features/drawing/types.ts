@@ -45,6 +45,8 @@ export interface GroupOp {
   opacity?: number;
   /** In the group's own space, after its transform. */
   clip?: Shape;
+  /** It is the scene's main picture, this wide around its origin, which a cut may carry across. Painters ignore it. */
+  subject?: number;
   /** Gaussian sigma. It needs a layer, which is slow: keep it brief. */
   blur?: number;
 }
@@ -122,6 +124,8 @@ export interface Film {
   /** When each scene starts. */
   cuts: readonly number[];
   frame(timeMs: number): readonly Op[];
+  /** The moment that shows a scene best, where the film knows it. */
+  posterMs?(sceneIndex: number): number;
   /** Equal for two spans only if they show the same frames, wherever in the video they lie. */
   fingerprint(fromMs: number, toMs: number): string;
 }

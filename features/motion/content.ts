@@ -145,7 +145,7 @@ function rowsOf({ data }: Scene, reading: Reading, spoken: Word[]): Row[] {
   const read = (text: string) => timed(wordsOf(text, reading), spoken).map((word) => ({ ...word, asTyped: true }));
   return (data?.rows ?? [])
     .map((row) => ({ ...row, words: read(row.text), labelWords: read(row.label) }))
-    .filter(({ words, labelWords }) => words.length + labelWords.length > 0);
+    .filter(({ kind, words, labelWords }) => kind === 'rating' || words.length + labelWords.length > 0);
 }
 
 /** The words of the product's name picture nothing. The closing scene's picture is a list. */

@@ -1,7 +1,8 @@
 import type { Film, Op } from '@/features/drawing';
-import { type Project, sceneStarts, totalMs } from '@/features/project';
+import { type Project, type Scene, sceneStarts, totalMs } from '@/features/project';
 import type { Painter } from '@/services/painter';
 import { clamp, digestOf } from '@/utils';
+import { carrying } from './carry';
 import { FRAMES } from './frame';
 import { layoutOf } from './layouts';
 import { schemesOf } from './schemes';
@@ -22,15 +23,17 @@ function plansOf(project: Project): ShotPlan[] {
   const screenshots = assets.filter(({ kind }) => kind === 'screenshot');
   return project.scenes.map((scene, index) => {
     const { closing, mockup } = layoutOf(scene);
+    const shown = mockup ? scene.assetIds.flatMap((id) => screenshots.filter((asset) => asset.id === id)) : [];
     return {
-      scene,
+      // A device with nothing of the user's in it would show an app that does not exist.
+      scene: mockup && shown.length === 0 ? { ...scene, layoutId: 'headline' } : scene,
       project: closing ? look : { ...look, linkUrl: null, revealId: null },
       aspect: aspectRatio,
       opens: index === 0,
       colors: schemeFor(closing ? 0 : scene.seed),
       ownColors: schemeFor(0),
       logo: (closing && assets.find(({ kind }) => kind === 'logo')) || null,
-      screenshots: mockup ? scene.assetIds.flatMap((id) => screenshots.filter((asset) => asset.id === id)) : [],
+      screenshots: shown,
     };
   });
 }
@@ -57,6 +60,16 @@ function seenOf({ scene, ...plan }: ShotPlan) {
   return { ...plan, shown };
 }
 
+/** Each straddles the cut that ends its scene, and takes nothing from the video's length. */
+export function changesOf(scenes: readonly Scene[]) {
+  const cuts = sceneStarts(scenes);
+  return scenes.slice(0, -1).map((scene, index) => {
+    const transition = transitionById(scene.transitionId);
+    const lengthMs = Math.min(transition.durationMs, 0.6 * scene.durationMs, 0.6 * scenes[index + 1]!.durationMs);
+    return { transition, lengthMs, startMs: cuts[index + 1]! - lengthMs / 2, endMs: cuts[index + 1]! + lengthMs / 2 };
+  });
+}
+
 /** Loads the fonts and pictures. Each scene is set when its first frame is asked for. */
 export async function openFilm(project: Project, painter: Painter): Promise<Film> {
   const { scenes } = project;
@@ -73,14 +86,10 @@ export async function openFilm(project: Project, painter: Painter): Promise<Film
   const cuts = sceneStarts(scenes);
   const durationMs = totalMs(scenes);
   const shots: Shot[] = [];
-  const shotAt = (index: number, timeMs: number) =>
-    (shots[index] ??= prepareShot(plans[index]!, shape))(timeMs - cuts[index]!);
-  /** Each straddles the cut that ends its scene, and takes nothing from the video's length. */
-  const changes = scenes.slice(0, -1).map((scene, index) => {
-    const transition = transitionById(scene.transitionId);
-    const lengthMs = Math.min(transition.durationMs, 0.6 * scene.durationMs, 0.6 * scenes[index + 1]!.durationMs);
-    return { transition, lengthMs, startMs: cuts[index + 1]! - lengthMs / 2, endMs: cuts[index + 1]! + lengthMs / 2 };
-  });
+  const shotOf = (index: number) => (shots[index] ??= prepareShot(plans[index]!, shape));
+  const shotAt = (index: number, timeMs: number) => shotOf(index).frame(timeMs - cuts[index]!);
+  const changes = changesOf(scenes);
+  const drawers: ReturnType<typeof carrying>[] = [];
 
   function frame(askedMs: number): readonly Op[] {
     if (scenes.length === 0) return [];
@@ -89,15 +98,12 @@ export async function openFilm(project: Project, painter: Painter): Promise<Film
     const index = upcoming < 0 ? changes.length : upcoming;
     const change = changes[index];
     if (!change || timeMs < change.startMs) return shotAt(index, timeMs);
-    return change.transition.draw({
-      from: shotAt(index, timeMs),
-      to: shotAt(index + 1, timeMs),
-      progress: (timeMs - change.startMs) / change.lengthMs,
-      width,
-      height,
-      direction: rtl ? -1 : 1,
-      colors: plans[index]!.colors,
-    });
+    const { transition, startMs, endMs, lengthMs } = change;
+    const setting = { width, height, direction: rtl ? -1 : 1, colors: plans[index]!.colors } as const;
+    drawers[index] ??= carrying(shotAt(index, startMs), shotAt(index + 1, endMs), (from, to, progress) =>
+      transition.draw({ ...setting, from, to, progress }),
+    );
+    return drawers[index](shotAt(index, timeMs), shotAt(index + 1, timeMs), (timeMs - startMs) / lengthMs);
   }
 
   function fingerprint(fromMs: number, toMs: number): string {
@@ -116,5 +122,6 @@ export async function openFilm(project: Project, painter: Painter): Promise<Film
     ]);
   }
 
-  return { width, height, durationMs, cuts, frame, fingerprint };
+  const posterMs = (index: number) => (scenes[index] ? cuts[index]! + shotOf(index).posterMs : 0);
+  return { width, height, durationMs, cuts, frame, fingerprint, posterMs };
 }

@@ -5,7 +5,7 @@ const GLANCE_MS = 500;
 const WORD_MS = 300;
 /** Rows are scanned, which is quicker than reading a sentence. */
 const ROW_WORD_MS = 220;
-const ENTRANCE_MS = 900;
+const ENTRANCE_MS = 1000;
 const LEAST_HOLD_MS = 2000;
 const LONGEST_HOLD_MS = 7000;
 const CLOSING_HOLD_MS = 3000;

@@ -4,18 +4,20 @@ import type { Painter } from '@/services/painter';
 import { CAPTIONS_OFF } from './captions';
 import { openFilm } from './film';
 import { FRAMES } from './frame';
+import { POSTER_SHARE } from './shot';
 
 const THUMBNAIL_SIDE = 720;
 const SHEET_WIDTH = 2000;
 const SHEET_GAP = 0.03;
 /** Shares of a scene's length: entering, mid-way and complete. */
-const MOMENTS = [0.1, 0.35, 0.78];
+const MOMENTS = [0.1, 0.4, POSTER_SHARE];
 
 const momentOf = ({ cuts, durationMs }: Film, index: number, share: number) =>
   (cuts[index] ?? 0) + share * ((cuts[index + 1] ?? durationMs) - (cuts[index] ?? 0));
 
 /** The moment that shows a scene best: all of it has entered, and none has left. */
-export const posterTime = (film: Film, sceneIndex: number): number => momentOf(film, sceneIndex, 0.78);
+export const posterTime = (film: Film, sceneIndex: number): number =>
+  film.posterMs?.(sceneIndex) ?? momentOf(film, sceneIndex, POSTER_SHARE);
 
 async function encoded(
   painter: Painter,

@@ -36,6 +36,10 @@ export interface SceneContext {
   /** The style's entrance time at the scene's energy. */
   enterMs: number;
   random: Random;
+  /** When things enter. `entranceAt` notes each, so that the shot can tell where it would stand still. */
+  entrancesMs: number[];
+  /** Words of the voice on which something new must happen. It is filled once the layout is composed: read it in actors. */
+  beatsMs: number[];
   wordsOf(text: string): Word[];
   /** Fits the words into the box, as large as it and `maxSize` allow. */
   set(words: readonly Word[], box: Rect, options?: SetOptions): TextBlock;
@@ -75,15 +79,15 @@ export interface Layout {
   data?: readonly DataKind[];
   /** The shapes in which it draws behind the captions, so that they need a plate. */
   underCaptions?: readonly AspectRatio[];
-  /** In 16:9 the captions keep to this share of the width, on the side where reading starts. */
-  wideCaptions?: number;
+  /** The share of the width that the captions keep to, on the side where reading starts. */
+  captionsShare?: Partial<Record<AspectRatio, number>>;
   /** The share of the safe area that the words and their captions keep to: its top, or in 16:9 its starting side. */
   wordsShare?(content: Content): Partial<Record<AspectRatio, number>>;
   /** The shapes in which its captions line up with the edge where reading starts, as its words do. */
   flush?: readonly AspectRatio[];
   /** It fills the frame, so the style's decoration stays away. */
   fullBleed?: boolean;
-  /** It signs the video off: it gets the logo, the video's own colours and a camera that holds still. */
+  /** It signs the video off: it gets the logo and the video's own colours, and ends on a still hold. */
   closing?: boolean;
   /** When its logo lands or its price is seen, for the sound to meet. It sets no text. */
   moment?(context: SceneContext): Moment | null;

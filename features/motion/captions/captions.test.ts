@@ -38,7 +38,9 @@ test.each(CAPTION_STYLES.filter(({ id }) => id !== 'off'))(
   '$id shows each word while it is said, and moves',
   async ({ id }) => {
     const line = 'We baked 2,400 loaves, and every one of them was gone by noon.';
-    const film = await filmOf([{ text: '', captionStyle: id, durationMs: 6000, ...voiced(line) }]);
+    const film = await filmOf([
+      { text: '', chosen: ['captionStyle'], captionStyle: id, durationMs: 6000, ...voiced(line) },
+    ]);
     line.split(' ').forEach((word, index) => expect(wordsAt(film, VOICE_LEAD_MS + 400 * index + 200)).toContain(word));
     expect(film.frame(700).at(-1)).not.toEqual(film.frame(1100).at(-1));
   },

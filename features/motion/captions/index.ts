@@ -1,11 +1,14 @@
 import { ease, group, type Op, path, progress, type Rect, shape, translate } from '@/features/drawing';
+import type { Scene } from '@/features/project';
 import { sum } from '@/utils';
+import { type Content, contentOf } from '../content';
 import { FRAMES } from '../frame';
 import { centerOf, flowOf, inset, roundedBox, UNCOVERED_MS, unionOf } from '../kit';
-import { type PlacedWord } from '../text';
+import { layoutOf } from '../layouts';
+import { type PlacedWord, type Reading, wordsOf } from '../text';
 import type { Actor, Layout, SceneContext } from '../types';
 import { cuesOf, isRepeated } from './cues';
-import type { CaptionStyle } from './styles';
+import { CAPTIONS_OFF, type CaptionStyle } from './styles';
 
 export { isRepeated } from './cues';
 export * from './styles';
@@ -16,6 +19,31 @@ const FADE_MS = 120;
 const RECENTRE_MS = 260;
 const TERSE_CHARS = 18;
 const PAD = { side: 30, end: 16 };
+
+/** Of what the voice says over rows, this share may go unshown: the rows need the room more. */
+const ASIDE_OVER_ROWS = 0.35;
+
+/** Captions stand aside, and give up their room, when the picture says the same words. */
+export function isCaptioned(scene: Scene, content: Content, project: Reading): boolean {
+  const { family, closing } = layoutOf(scene);
+  const { spoken, headline, rows, list } = content;
+  const shown = [
+    ...headline,
+    ...rows.flatMap(({ words, labelWords }) => [...words, ...labelWords]),
+    ...(family === 'list' ? list.items.flat() : []),
+    ...(closing || scene.data?.kind === 'contact' ? wordsOf(project.productName ?? '', project) : []),
+  ];
+  const spare = rows.length > 0 ? Math.floor(ASIDE_OVER_ROWS * spoken.length) : 0;
+  return scene.captionStyle !== CAPTIONS_OFF && !isRepeated(spoken, shown, spare);
+}
+
+/** Whether the scene would show captions, if they were on. */
+export const hasCaptions = (scene: Scene, project: Reading): boolean =>
+  isCaptioned(
+    { ...scene, captionStyle: '' },
+    contentOf(scene, project.language, project.productName, project.region),
+    project,
+  );
 
 /** The scene's captions, less those that repeat its headline. Over a picture, a style with no plate gets one. */
 export function captions(context: SceneContext, band: Rect, style: CaptionStyle, layout: Layout): Actor {

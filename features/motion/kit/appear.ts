@@ -48,6 +48,27 @@ export const sway = (timeMs: number, periodMs: number, phase = 0): number =>
 export const settle = (timeMs: number, startMs: number, durationMs: number): number =>
   ease.enter(progress(timeMs, startMs, durationMs));
 
+/** By then whatever turns or drifts as it enters has come to rest. */
+const AT_REST_MS = 1700;
+const COASTED_MS = 2300;
+
+/** A clock that slows down and stops, for things that would otherwise idle. */
+export const coasting = (timeMs: number): number =>
+  timeMs < 0 ? timeMs : COASTED_MS * (1 - (1 - progress(timeMs, 0, AT_REST_MS)) ** 2);
+
+/** Plays by that clock, and is drawn only once when it has stopped. */
+export function comingToRest<Drawn>(draw: (timeMs: number) => Drawn): (timeMs: number) => Drawn {
+  const rested = draw(COASTED_MS);
+  return (timeMs) => (timeMs < AT_REST_MS ? draw(coasting(timeMs)) : rested);
+}
+
+/** How many of these moments have passed, as a number that glides from each whole value to the next. */
+export const passed = (momentsMs: readonly number[], timeMs: number, glideMs = 600): number =>
+  momentsMs.reduce((count, ms) => count + ease.smooth(progress(timeMs, ms - 0.2 * glideMs, glideMs)), 0);
+
+/** From 0 to 1 and back again, as such a count goes up. */
+export const toAndFro = (count: number): number => 1 - Math.abs((count % 2) - 1);
+
 /** Draws what was made around (0, 0) with a radius of 100. */
 export const placed = (ops: readonly Op[], { x, y }: Point, radius: number, rotate = 0): Op =>
   group(ops, { transform: pose({ x, y, scale: radius / 100, rotate }) });
@@ -71,8 +92,3 @@ export function posed(thing: Actor | Op, change: Pose): Actor {
   const transform = pose(change);
   return (timeMs) => group(playAll([thing], timeMs), { transform });
 }
-
-export const tilted =
-  (thing: Actor, { x, y }: Point, degreesAt: (timeMs: number) => number): Actor =>
-  (timeMs) =>
-    group(playAll([thing], timeMs), { transform: pose({ rotate: degreesAt(timeMs), originX: x, originY: y }) });

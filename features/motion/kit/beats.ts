@@ -1,34 +1,17 @@
 import { ease, group, type Op, pose, progress } from '@/features/drawing';
-import { isLeaning } from '../text';
 import type { SceneContext } from '../types';
 import { placed } from './appear';
 import { polar } from './geometry';
 import { times } from './shapes';
 
 const ORIGIN = { x: 0, y: 0 };
-/** By then the picture has entered. */
-const FIRST_BEAT_MS = 800;
-const LEAST_APART_MS = 1200;
 const THROWN = 5;
-
-/** The moments that the voice leans on: its stressed words, then other words of weight where those leave a gap. */
-function beatsOf({ content, durationMs, scene }: SceneContext): number[] {
-  const stressed = content.spoken.filter((word) => word.stressed);
-  const others = scene.energy === 'calm' ? [] : content.spoken.filter((word) => !isLeaning(word));
-  const beatsMs: number[] = [];
-  for (const { spoken } of [...stressed, ...others]) {
-    const { startMs } = spoken!;
-    const isFree = beatsMs.every((beatMs) => Math.abs(beatMs - startMs) >= LEAST_APART_MS);
-    if (isFree && startMs >= FIRST_BEAT_MS && startMs < durationMs - 500) beatsMs.push(startMs);
-  }
-  return beatsMs;
-}
 
 /** On each beat, a picture of that size around (0, 0) swells and throws off a few of the style's motifs. */
 export function onTheBeat(context: SceneContext, picture: (timeMs: number) => Op, size: number, motifs: readonly Op[]) {
   const { tilt } = context.style;
-  const lengthMs = Math.min(LEAST_APART_MS, 450 + context.enterMs);
-  const beatsMs = beatsOf(context);
+  const lengthMs = 450 + context.enterMs;
+  const { beatsMs } = context;
   return (timeMs: number): Op => {
     const beat = beatsMs.findIndex((beatMs) => timeMs >= beatMs && timeMs < beatMs + lengthMs);
     if (beat < 0) return picture(timeMs);

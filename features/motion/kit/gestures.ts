@@ -10,8 +10,6 @@ const now = (timeMs: number, periodMs: number, lengthMs: number) =>
   progress(((timeMs % periodMs) + periodMs) % periodMs, 0, lengthMs);
 const hump = (share: number) => Math.sin(Math.PI * share);
 
-const float: Gesture = (timeMs, zest) => ({ y: 2 * sway(timeMs, 3100), rotate: 4 * zest * sway(timeMs, 2600) });
-
 const GESTURES: [Gesture, IconName[]][] = [
   [
     (timeMs, zest) => ({ scale: 1 + 0.13 * zest * Math.abs(Math.sin(2 * Math.PI * now(timeMs, 1300, 560))) }),
@@ -150,6 +148,11 @@ const GESTURES: [Gesture, IconName[]][] = [
   [(timeMs, zest) => ({ x: 6 * zest * sway(timeMs, 2200), y: 6 * zest * sway(timeMs, 2200, 0.25) }), ['search']],
 ];
 
-/** A bell rings, a heart beats and a plant sways. Anything else floats. */
-export const gestureOf = (icon: Icon | undefined): Gesture =>
-  GESTURES.find(([, names]) => icon && names.includes(icon.name))?.[0] ?? float;
+const ACT_MS = 1100;
+
+/** Once it is drawn a bell rings, a heart beats and a plant sways, and then it stands still. */
+export function gestureOf(icon: Icon | undefined): Gesture {
+  const gesture = GESTURES.find(([, names]) => icon && names.includes(icon.name))?.[0];
+  return (timeMs, zest) =>
+    gesture && timeMs < ACT_MS ? gesture(timeMs, zest * Math.min(1, 2 * hump(timeMs / ACT_MS))) : {};
+}

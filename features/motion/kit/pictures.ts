@@ -16,7 +16,7 @@ import { drawIcon, type Icon } from '../icons/icon';
 import { illustrationOf } from '../icons/illustration';
 import { keyOf } from '../text';
 import type { Actor, Motif, SceneContext } from '../types';
-import { appear, placed, sway } from './appear';
+import { appear, comingToRest, placed } from './appear';
 import { onTheBeat } from './beats';
 import { flowOf, inset, type Point } from './geometry';
 import { gestureOf } from './gestures';
@@ -48,7 +48,8 @@ export function glyph(
 ): (timeMs: number) => Op {
   if (!icon) {
     const motif = [drawMotif(context.style.motifs[0]!, color)];
-    return (timeMs) => placed(motif, { x: 0, y: 0 }, 0.46 * size, 8 * sway(timeMs, 5000));
+    const still = placed(motif, { x: 0, y: 0 }, 0.46 * size);
+    return () => still;
   }
   const look = { x: 0, y: 0, size, color, weight };
   const whole = drawIcon(icon, look);
@@ -130,7 +131,7 @@ export function leadPicture(
     : relay(context, size, color);
   return onTheBeat(
     context,
-    picture,
+    (timeMs) => group([picture(timeMs)], { subject: size }),
     size,
     context.style.motifs.map((motif) => drawMotif(motif, sparks)),
   );
@@ -143,7 +144,8 @@ export function emblem(context: SceneContext, center: Point, radius: number, { k
   // A cover finds the emblem's own flourish under way.
   const startMs = Math.max(entranceAt(context, OPENING_MS), OPENING_MS - 700);
   const { tilt } = context.style;
-  const actor: Actor = (timeMs) => placed([...behind(timeMs - startMs), drawing(timeMs)], center, radius);
+  const holder = comingToRest(behind);
+  const actor: Actor = (timeMs) => placed([...holder(timeMs - startMs), drawing(timeMs)], center, radius);
   const from = { scale: tilt > 0 ? 0.3 : 0.7, rotate: -8 * tilt * flowOf(context) };
   return appear(context, actor, center, { from, pace: 1.6 });
 }
@@ -177,14 +179,14 @@ export function cutOut(context: SceneContext, icon: Icon, atMs: number): (timeMs
   return (timeMs) => [...plate, drawing(timeMs)];
 }
 
-/** A picture that is stuck on at that moment, and bobs. */
+/** A picture that is stuck on at that moment. */
 export function pin(context: SceneContext, icon: Icon, { x, y }: Point, radius: number, atMs: number): Actor {
   const drawing = cutOut(context, icon, atMs);
   const lean = 1.6 * context.style.tilt * Math.sign(x - context.width / 2);
-  const bobbing: Actor = (timeMs) => placed(drawing(timeMs), { x, y: y + 7 * sway(timeMs - atMs, 2900) }, radius, lean);
+  const stuck: Actor = (timeMs) => placed(drawing(timeMs), { x, y }, radius, lean);
   return appear(
     context,
-    bobbing,
+    stuck,
     { x, y },
     { atMs, from: { scale: 0.3, rotate: -6 * lean, y: 0.4 * radius }, pace: 1.6 },
   );

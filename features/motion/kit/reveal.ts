@@ -83,6 +83,7 @@ export function reveal(context: SceneContext, block: TextBlock, options: RevealO
     atMs,
     options.atOnce,
   );
+  context.entrancesMs.push(...startsMs);
   const isHeadline = !color && block.face === 'display';
   const mark = color ? underlineIn(color) : MARKS[isHeadline && block.marked ? style.mark : 'color'];
 

@@ -1,6 +1,6 @@
 import type { Rect } from '@/features/drawing';
 import type { Actor, SceneContext } from '../types';
-import { appear, placed, sway } from './appear';
+import { appear, placed } from './appear';
 import { bottomOf, distanceTo, type Point } from './geometry';
 import { drawMotif } from './pictures';
 import { times } from './shapes';
@@ -34,15 +34,8 @@ export function scatter(context: SceneContext, avoid: readonly Rect[], usual = 5
     if (!spot) return [];
     spots.push(spot);
     const motif = [drawMotif(style.motifs[index % style.motifs.length]!, inks[index % inks.length]!)];
-    const [phase, lean] = [random.next(), random.between(-6, 6) * style.tilt];
-    const actor: Actor = (timeMs) =>
-      placed(
-        motif,
-        { x: spot.x, y: spot.y + 10 * sway(timeMs, 3800, phase) },
-        radius,
-        lean + 4 * style.tilt * sway(timeMs, 5200, phase),
-      );
+    const still = placed(motif, spot, radius, random.between(-6, 6) * style.tilt);
     const from = { scale: 0, rotate: -90 };
-    return [appear(context, actor, spot, { atMs: 120 + 70 * index, from, pace: 1.8 })];
+    return [appear(context, still, spot, { atMs: 120 + 70 * index, from, pace: 1.8 })];
   });
 }

@@ -12,8 +12,10 @@ export const UNCOVERED_MS = 320;
 const LONGEST_ENTRANCE_MS = 2000;
 
 /** When an entrance starts. On a cover, those of the opening are over before the first frame. */
-export const entranceAt = ({ isCover }: SceneContext, atMs: number): number =>
-  isCover && atMs < OPENED_MS ? atMs - LONGEST_ENTRANCE_MS : atMs;
+export function entranceAt({ isCover, entrancesMs }: SceneContext, atMs: number): number {
+  entrancesMs.push(atMs);
+  return isCover && atMs < OPENED_MS ? atMs - LONGEST_ENTRANCE_MS : atMs;
+}
 
 /** The latest that anything may enter and still be read. */
 export const latestOf = ({ durationMs }: SceneContext) => Math.max(0.35 * durationMs, durationMs - 1100);
@@ -54,7 +56,7 @@ export const LONGEST_STILL_MS = 2900;
 const SHORTEST_STILL_MS = 1300;
 
 /** The moment for something new after `lastMs`: on a word that is `liked` if it can be, else on any word of weight. */
-export function beatAfter({ content, durationMs }: SceneContext, lastMs: number, liked: readonly Word[] = []): number {
+function beatAfter({ content, durationMs }: SceneContext, lastMs: number, liked: readonly Word[] = []): number {
   const byMs = Math.min(lastMs + LONGEST_STILL_MS, durationMs - SHORTEST_STILL_MS);
   const latest = (words: readonly Word[]) =>
     Math.max(

@@ -35,7 +35,7 @@ export const anchor: Layout = {
   id: 'anchor',
   family: 'picture',
   wordsShare: () => ({ '9:16': 0.64, '4:5': 0.46 }),
-  wideCaptions: 0.56,
+  captionsShare: { '16:9': 0.56 },
   covers: ['9:16', '16:9', '4:5'],
   flush: ASPECT_RATIOS,
   fullBleed: true,

@@ -3,6 +3,7 @@ import {
   around,
   burst,
   centerOf,
+  coasting,
   contained,
   filled,
   flowOf,
@@ -49,7 +50,7 @@ export const badge: Layout = {
     const goods = context.content.icons.find(({ vague }) => !vague);
     return [
       ...scatter(context, [bounds], 5),
-      appear(context, (timeMs) => placed(face, center, radius, timeMs * 0.01), center, {
+      appear(context, (timeMs) => placed(face, center, radius, 0.01 * coasting(timeMs)), center, {
         from: { scale: 0, rotate: -70 },
       }),
       ...actors,

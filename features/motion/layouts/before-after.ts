@@ -15,7 +15,6 @@ import {
   posed,
   reveal,
   rows,
-  sway,
   together,
 } from '../kit';
 import { detailsIn, unitsOf, type Word } from '../text';
@@ -72,7 +71,7 @@ export const beforeAfter: Layout = {
       : { x: centerOf(first).x, y: bottomOf(first) + GAP / 2 };
     const arrow = chip(context, iconNamed('arrow-right'), ARROW, startsMs[1]! - 200, colors.fg, colors.bg);
     const turn = isWide(context) ? (context.rtl ? 180 : 0) : 90;
-    const pointing = posed((timeMs) => arrow(timeMs, { x: joint.x + 5 * sway(timeMs, 1300), y: joint.y }), {
+    const pointing = posed((timeMs) => arrow(timeMs, joint), {
       rotate: turn,
       originX: joint.x,
       originY: joint.y,

@@ -39,7 +39,7 @@ export const counter: Layout = {
     ];
     const needle = lined(`M${centerOf(middle).x} ${y - 6}v58`, colors.accentMark, 10);
     const scale = (timeMs: number) => {
-      const x = -flowOf(context) * ((900 * counted(context, timeMs, heroMs) + 0.012 * (timeMs + 1000)) % (5 * TICK));
+      const x = -flowOf(context) * ((900 * counted(context, timeMs, heroMs)) % (5 * TICK));
       return group([group(ticks, { transform: pose({ x }), opacity: 0.55 }), needle]);
     };
     return [

@@ -29,13 +29,13 @@ export const gauge: Layout = {
     const radius = contained(middle).width / 2;
     const share = shareOf(context.content);
     const mirrored = { transform: pose({ scaleX: flowOf(context) }) };
+    const ticks = lined(TICKS, colors.muted, 0.6);
     const dial = (timeMs: number) => {
       const reached = share * counted(context, timeMs, heroMs);
       const hand = [
         lined(TRACK, colors.accentMark, 11, reached),
         placed([filled(DISC, colors.bg)], polar({ x: 0, y: 0 }, 85, 360 * reached - 90), 2.8),
       ];
-      const ticks = placed([lined(TICKS, colors.muted, 0.6)], { x: 0, y: 0 }, 100, timeMs * 0.004);
       return placed(
         [ticks, filled(TRACK, colors.surface), lined(TRACK, colors.line, 11), group(hand, mirrored)],
         center,

@@ -1,16 +1,14 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { colorsFor, type Film, PALETTES } from '@/features/drawing';
+import { colorsFor, PALETTES } from '@/features/drawing';
 import { fold, type Language, LANGUAGES } from '@/features/language';
-import { ASPECT_RATIOS, type AspectRatio, ENERGIES, newProject, STYLE_IDS } from '@/features/project';
+import { ASPECT_RATIOS, ENERGIES, newProject, STYLE_IDS } from '@/features/project';
 import { ANIMATIONS } from '../animations';
 import { CAPTION_STYLES } from '../captions';
-import { FRAMES } from '../frame';
-import { bottomOf, rightOf } from '../kit';
 import { schemesOf } from '../schemes';
 import { styleById } from '../styles';
 import { filmOf, screenshotOf, voiced, sceneOf } from '../testing/films';
-import { contrastsIn, overlap, textsIn, wordsAt } from '../testing/inspect';
+import { contrastsIn, faultsAt, textsIn, wordsAt } from '../testing/inspect';
 import { LAYOUTS, layoutsFor } from './index';
 
 const TEXTS: Record<Language, { texts: string[]; stressed: string[]; line: string }> = {
@@ -46,30 +44,15 @@ const TEXTS: Record<Language, { texts: string[]; stressed: string[]; line: strin
   },
 };
 const FOR_WORDS = layoutsFor({ data: null });
+/** A closing line is never cut into takes, and a mockup is drawn only with a screenshot. */
+const WHOLE = { role: 'end' as const, assetIds: ['shot-0'] };
+const assets = [screenshotOf(0)];
+/** A list leaves out the word that joins its last item. */
+const JOINERS = / (and|et|puis|ثم) /g;
 const DURATION_MS = 6000;
 /** Everything has entered, and the camera is at its closest. */
 const SETTLED_MS = 5950;
 const letters = (text: string) => fold(text).replace(/[^\p{L}\p{N}]/gu, '');
-
-function faultsAt(film: Film, aspect: AspectRatio, timeMs: number): string[] {
-  const { safe } = FRAMES[aspect];
-  const texts = textsIn(film.frame(timeMs));
-  return texts.flatMap((one, index) => {
-    // An italic's tail may hang into the margin, as it does in print.
-    const hang = 2 + 0.1 * one.size;
-    const isInside =
-      one.box.x >= safe.x - hang &&
-      rightOf(one.box) <= rightOf(safe) + hang &&
-      one.box.y >= safe.y - 4 &&
-      bottomOf(one.box) <= bottomOf(safe) + 4;
-    return [
-      ...(isInside ? [] : [`${one.text} is outside the safe area`]),
-      ...(one.missesGlyphs ? [`${one.text} misses a glyph`] : []),
-      ...(one.letterSpacing !== 0 && /[\u0621-\u064a]/.test(one.text) ? [`${one.text} is letter-spaced`] : []),
-      ...texts.slice(index + 1).flatMap((other) => (overlap(one, other) ? [`${one.text} overlaps ${other.text}`] : [])),
-    ];
-  });
-}
 
 test('there are 28 layouts for words and 11 for rows, each with its own id', () => {
   expect(new Set(LAYOUTS.map(({ id }) => id)).size).toBe(39);
@@ -87,6 +70,7 @@ describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (lay
           const stylePackId = STYLE_IDS[turn++ % STYLE_IDS.length]!;
           const captionStyle = turn % 3 ? styleById(stylePackId).captionStyle : 'off';
           const scene = {
+            ...WHOLE,
             layoutId,
             text,
             emphasisWords: stressed,
@@ -95,10 +79,10 @@ describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (lay
             captionStyle,
             ...voiced(line, 560),
           };
-          const film = await filmOf([scene], { aspectRatio, language, stylePackId });
+          const film = await filmOf([scene], { aspectRatio, language, stylePackId, assets });
           const texts = textsIn(film.frame(SETTLED_MS));
           const shown = [...letters(texts.map((one) => one.text).join(''))];
-          const lost = [...letters(text)].filter(
+          const lost = [...letters(LAYOUTS[layoutIndex]!.family === 'list' ? text.replace(JOINERS, ' ') : text)].filter(
             (letter) => !shown.includes(letter) || !shown.splice(shown.indexOf(letter), 1),
           );
           const found = [
@@ -109,7 +93,7 @@ describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (lay
                 one.size < (text.length < 40 ? 43 : 32) ? [`${one.text} is only ${one.size.toFixed()}`] : [],
               )
               .slice(0, 1),
-            ...(lost.length > 'puis'.length ? [`${lost.join('')} is lost`] : []),
+            ...(lost.length > 0 ? [`${lost.join('')} is lost`] : []),
           ];
           faults.push(...found.map((fault) => `${stylePackId} ${aspectRatio}: ${fault}`));
         }
@@ -126,6 +110,7 @@ describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (lay
       const seed = (index >> 2) % 2;
       const captionStyle = CAPTION_STYLES[(index + 3 * layoutIndex) % (CAPTION_STYLES.length - 1)]!.id;
       const scene = {
+        ...WHOLE,
         layoutId,
         seed,
         text: 'Ready? Notes, 30% off',
@@ -135,7 +120,7 @@ describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (lay
         captionStyle,
         ...voiced(TEXTS.en.line, 620),
       };
-      const fields = { paletteId, stylePackId, aspectRatio };
+      const fields = { paletteId, stylePackId, aspectRatio, assets };
       const film = await filmOf([scene], fields);
       const { bg } = schemesOf(newProject(fields), styleById(stylePackId))(LAYOUTS[layoutIndex]!.closing ? 0 : seed);
       const faint = contrastsIn(film, film.frame(5800), bg).filter(({ ratio }) => ratio < 4.5);
@@ -151,7 +136,7 @@ describe.each(FOR_WORDS.map(({ id }, index) => [id, index] as const))('%s', (lay
 
   test('shows no word that the scene does not hold', async () => {
     const { text, voiceLine } = sceneOf({ text: 'Notes, photos and plans', voiceLine: 'Keep them all together' });
-    const film = await filmOf([{ layoutId, text, voiceLine }]);
+    const film = await filmOf([{ ...WHOLE, layoutId, text, voiceLine }], { assets });
     const shown = [300, 1200, 2000, 3500].flatMap((timeMs) => wordsAt(film, timeMs));
     expect(shown.length).toBeGreaterThan(3);
     expect(shown.filter((word) => !letters(text + voiceLine).includes(letters(word)))).toEqual([]);
@@ -215,10 +200,10 @@ test('any words, at any length of scene and moment, give finite operations that 
     aspectRatio: fc.constantFrom(...ASPECT_RATIOS),
     language: fc.constantFrom(...LANGUAGES),
   });
-  const assets = [screenshotOf(0), screenshotOf(1, { width: 4000, height: 90 })];
+  const shots = [...assets, screenshotOf(1, { width: 4000, height: 90 })];
   await fc.assert(
     fc.asyncProperty(scenes, projects, async (scene, fields) => {
-      const film = await filmOf([{}, scene], { ...fields, assets });
+      const film = await filmOf([{}, scene], { ...fields, assets: shots });
       for (const share of [-0.04, 0.1, 0.5, 0.97]) {
         const ops = film.frame(film.cuts[1]! + share * scene.durationMs);
         const written = JSON.stringify(ops, (name, value) =>

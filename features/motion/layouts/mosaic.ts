@@ -1,4 +1,4 @@
-import { ease, group, progress, type Rect } from '@/features/drawing';
+import { group, type Rect } from '@/features/drawing';
 import { ASPECT_RATIOS } from '@/features/project';
 import {
   appear,
@@ -11,6 +11,7 @@ import {
   isTall,
   isWide,
   leadPicture,
+  passed,
   placed,
   QUARTER,
   reveal,
@@ -27,7 +28,6 @@ const CUTS = [
   'M-100 100Q-100 -100 100 -100Q100 100 -100 100Z',
   'M-100 -100L100 100H-100Z',
 ];
-const TURN_EVERY_MS = 1700;
 const ORIGIN = { x: 0, y: 0 };
 
 const gridOf = (context: SceneContext, box: Rect, across: number, down: number) =>
@@ -43,7 +43,7 @@ const gridOf = (context: SceneContext, box: Rect, across: number, down: number) 
     ),
   );
 
-/** The cells, and the room left for words. Cells overhang the frame, because the camera starts further out. */
+/** The cells, and the room left for words. Cells overhang the frame a little. */
 function planOf(context: SceneContext): { cells: Rect[]; box: Rect } {
   const { area, width, height, rtl } = context;
   if (isWide(context)) {
@@ -61,11 +61,11 @@ function planOf(context: SceneContext): { cells: Rect[]; box: Rect } {
   };
 }
 
-/** A wall of geometric tiles that turn one by one, with the scene's picture set among them. */
+/** A wall of geometric tiles that turn on the beat, with the scene's picture set among them. */
 export const mosaic: Layout = {
   id: 'mosaic',
   family: 'picture',
-  wideCaptions: 0.6,
+  captionsShare: { '16:9': 0.6 },
   covers: ['9:16', '16:9', '4:5'],
   flush: ASPECT_RATIOS,
   fullBleed: true,
@@ -102,19 +102,14 @@ export const mosaic: Layout = {
       const cut = [
         index % 5 === 3 ? placed([drawMotif(style.motifs[0]!, ink)], ORIGIN, 62) : filled(random.pick(CUTS), ink),
       ];
-      const [quarter, offsetMs] = [Math.floor(random.between(0, 4)), random.between(0, 2 * TURN_EVERY_MS)];
+      const [quarter, offsetMs] = [Math.floor(random.between(0, 4)), random.between(0, 250)];
       const base = [filled(TILE, ground)];
       const center = centerOf(cell);
       const tile: Actor = (timeMs) => {
         if (drawing) return placed([...base, drawing(timeMs)], center, cell.width / 2);
-        const beats = (timeMs + offsetMs + 1000) / (2 * TURN_EVERY_MS);
-        const turning = ease.smooth(progress(beats % 1, 0.8, 0.2));
-        const shape = placed(
-          cut,
-          ORIGIN,
-          100 - 120 * turning * (1 - turning),
-          90 * (quarter + Math.floor(beats) + turning),
-        );
+        const turns = passed(context.beatsMs, timeMs - offsetMs);
+        const turning = turns % 1;
+        const shape = placed(cut, ORIGIN, 100 - 120 * turning * (1 - turning), 90 * (quarter + turns));
         return placed([...base, group([shape])], center, cell.width / 2);
       };
       return [appear(context, tile, center, { atMs, from: { scale: 0, rotate: -30 }, solid: true })];

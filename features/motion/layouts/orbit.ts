@@ -8,6 +8,7 @@ import {
   flowOf,
   isWide,
   lined,
+  passed,
   placed,
   reveal,
   settle,
@@ -46,7 +47,9 @@ export const orbit: Layout = {
       const large = icon && cutOut(context, icon, atMs);
       return (timeMs: number) => {
         const angle =
-          ((STARTS[index]! + flowOf(context) * (0.011 * timeMs - 20 - 60 * (1 - settle(timeMs, 0, 1600)))) * Math.PI) /
+          ((STARTS[index]! +
+            flowOf(context) * (36 * passed(context.beatsMs, timeMs, 900) - 60 * (1 - settle(timeMs, 0, 1600)))) *
+            Math.PI) /
           180;
         const [x, y] = [reach * Math.cos(angle), across * Math.sin(angle)];
         const size = (large ? 0.42 : 0.11) * radius * (1 + 0.18 * Math.sin(angle)) * style.ease((timeMs - atMs) / 600);

@@ -71,7 +71,7 @@ export interface Pairing {
 }
 
 function sideBySide(context: SceneContext, textFirst: boolean): Pairing {
-  const [text, picture] = columns(context.area, [1.25, 1], 90, context.rtl === textFirst);
+  const [text, picture] = columns(context.area, [1.25, 1], 0.055 * context.area.width, context.rtl === textFirst);
   return {
     block: context.set(context.words, inset(text!, 0, 40), { align: 'start', maxSize: 220 }),
     picture: picture!,
@@ -117,8 +117,8 @@ export function overWidePicture(context: SceneContext): Pairing {
 }
 
 /** The same, but side by side in 16:9. */
-export function overPicture(context: SceneContext): Pairing {
-  if (!isWide(context)) return overWidePicture(context);
+export function overPicture(context: SceneContext, isBeside = isWide(context)): Pairing {
+  if (!isBeside) return overWidePicture(context);
   const { block, picture } = sideBySide(context, true);
   return { block, picture: between(picture, 70, context.height - 70) };
 }
@@ -204,10 +204,7 @@ export function garnish(context: SceneContext, avoid: readonly Rect[], motifs: n
       const plate = [filled(context.style.plate, dark ? blend(bg, accentMark, 0.17) : tints[0])];
       const picture = leadPicture(context, 160, accentMark, { keepsIcon: spots.length > 1 });
       const grounded: Actor = (timeMs) =>
-        group([
-          placed(plate, spot, spot.radius, context.style.tilt * timeMs * 0.002),
-          placed([picture(timeMs)], spot, spot.radius),
-        ]);
+        group([placed(plate, spot, spot.radius), placed([picture(timeMs)], spot, spot.radius)]);
       return drawingBack(
         context,
         appear(context, grounded, spot, { from: { scale: 0.4, y: 0.5 * spot.radius }, pace: 1.6 }),

@@ -1,4 +1,5 @@
 import { circle, group, polygon, type Rect, shape } from '@/features/drawing';
+import { clamp } from '@/utils';
 import {
   appear,
   bottomOf,
@@ -83,9 +84,16 @@ export const question: Layout = {
     const typing: Actor = (timeMs) =>
       group(
         times(3, (index) =>
-          shape(circle(x + 66 * (index - 1), y - 14 * Math.max(0, sway(timeMs, 900, -index / 6)), 19), {
-            fill: colors.bg,
-          }),
+          shape(
+            circle(
+              x + 66 * (index - 1),
+              y - 14 * Math.max(0, sway(clamp(timeMs - replyMs - 150 * index, 0, 900), 900)),
+              19,
+            ),
+            {
+              fill: colors.bg,
+            },
+          ),
         ),
       );
     return [

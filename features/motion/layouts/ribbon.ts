@@ -1,6 +1,20 @@
 import { group, pose, rect, shape } from '@/features/drawing';
 import { drawIcon } from '../icons/icon';
-import { appear, between, bottomOf, centerOf, drawMotif, flowOf, isTall, isWide, placed, reveal, times } from '../kit';
+import {
+  appear,
+  between,
+  bottomOf,
+  centerOf,
+  coasting,
+  drawMotif,
+  passed,
+  flowOf,
+  isTall,
+  isWide,
+  placed,
+  reveal,
+  times,
+} from '../kit';
 import type { Actor, Layout } from '../types';
 import { isShort, surePictures } from './parts';
 
@@ -20,6 +34,8 @@ export const ribbon: Layout = {
     const clear = thick / 2 + 86;
     const box = between(area, Math.max(area.y, ys[0]! + clear), Math.min(bottomOf(area), ys[1]! - clear));
     const step = 1.05 * thick;
+
+    const run = (timeMs: number) => 0.14 * coasting(timeMs + 600) + 2 * step * passed(context.beatsMs, timeMs, 800);
 
     const tape = (y: number, turn: number, fill: string, ink: string, way: number): Actor => {
       const icons = surePictures(content).slice(0, 2);
@@ -47,10 +63,7 @@ export const ribbon: Layout = {
       const center = { x: centerOf(area).x, y };
       const running: Actor = (timeMs) =>
         placed(
-          [
-            band,
-            group(printed, { transform: pose({ x: way * ((((timeMs + 1000) * 0.11) % (4 * step)) - 2 * step) }) }),
-          ],
+          [band, group(printed, { transform: pose({ x: way * ((run(timeMs) % (4 * step)) - 2 * step) }) })],
           center,
           100,
           turn,

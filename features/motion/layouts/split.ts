@@ -12,8 +12,10 @@ import {
   isWide,
   leadPicture,
   lined,
+  passed,
   placed,
   reveal,
+  settle,
   times,
 } from '../kit';
 import type { TextBlock } from '../text';
@@ -21,7 +23,6 @@ import type { Layout, SceneContext } from '../types';
 import { drawingBack, overFoot, textShare } from './parts';
 
 const ECHOES = 3;
-const ECHO_MS = 4800;
 
 /** The words, and the part of any box that the field covers. */
 function planOf(context: SceneContext): { block: TextBlock; partOf(box: Rect): Rect } {
@@ -44,7 +45,7 @@ function planOf(context: SceneContext): { block: TextBlock; partOf(box: Rect): R
 export const split: Layout = {
   id: 'split',
   family: 'picture',
-  wideCaptions: 0.57,
+  captionsShare: { '16:9': 0.57 },
   wordsShare: () => ({ '9:16': 0.64 }),
   covers: ASPECT_RATIOS,
   flush: ASPECT_RATIOS,
@@ -59,15 +60,11 @@ export const split: Layout = {
     const drawing = leadPicture(context, 200, colors.onAccent);
     const outline = rect(field, 2 * style.radius);
     const panel = (timeMs: number) => {
+      const rung = 0.5 + settle(timeMs, -300, 1500) + passed(context.beatsMs, timeMs, 900);
       const echoes = times(ECHOES, (index) => {
-        const spread = ((timeMs + 1000) / ECHO_MS + index / ECHOES) % 1;
+        const spread = ((rung + index) / ECHOES) % 1;
         const ink = withAlpha(colors.onAccent, 0.2 * Math.min(5 * spread, 1 - spread));
-        return placed(
-          [lined(style.plate, ink, 9 * (1 - spread) ** 2)],
-          center,
-          radius * (0.9 + 1.4 * spread),
-          timeMs * 0.001 * style.tilt,
-        );
+        return placed([lined(style.plate, ink, 9 * (1 - spread) ** 2)], center, radius * (0.9 + 1.4 * spread));
       });
       return group([
         shape(outline, { fill: colors.accent }),

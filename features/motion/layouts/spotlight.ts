@@ -23,16 +23,18 @@ export const spotlight: Layout = {
     );
     const center = centerOf(middle);
     const ripples = (timeMs: number) =>
-      group(
-        times(3, (index) => {
-          const startMs = Math.max(heroMs, 0) + 130 * index;
-          const radius = 200 + (420 + 170 * index) * settle(timeMs, startMs, RIPPLE_MS);
-          const width = 0.5 + 9 * (1 - settle(timeMs, startMs, RIPPLE_MS));
-          return group([placed([lined(ring(100), context.colors.tints[0], width)], center, radius)], {
-            opacity: progress(timeMs, startMs, 100) * (1 - progress(timeMs, startMs, RIPPLE_MS)),
-          });
-        }),
-      );
+      timeMs > heroMs + RIPPLE_MS + 400
+        ? null
+        : group(
+            times(3, (index) => {
+              const startMs = Math.max(heroMs, 0) + 130 * index;
+              const radius = 200 + (420 + 170 * index) * settle(timeMs, startMs, RIPPLE_MS);
+              const width = 0.5 + 9 * (1 - settle(timeMs, startMs, RIPPLE_MS));
+              return group([placed([lined(ring(100), context.colors.tints[0], width)], center, radius)], {
+                opacity: progress(timeMs, startMs, 100) * (1 - progress(timeMs, startMs, RIPPLE_MS)),
+              });
+            }),
+          );
     return [
       ripples,
       ...garnish(context, [bounds], 4),

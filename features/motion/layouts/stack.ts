@@ -1,10 +1,10 @@
 import { group, pose } from '@/features/drawing';
 import { clamp } from '@/utils';
-import { appear, centerOf, flowOf, isWide, reveal, scatter, settle, times } from '../kit';
+import { appear, centerOf, flowOf, reveal, scatter, settle, times } from '../kit';
 import { cardIn } from '../mockups';
 import type { Actor, Layout } from '../types';
 import { overPicture } from './parts';
-import { framed, hung, overScreens, ratioOf, screenOf, turnAt } from './screens';
+import { framed, hung, overScreens, ratioOf, screenOf, turnsOf } from './screens';
 
 const DEPTH = 3;
 
@@ -13,27 +13,26 @@ export const stack: Layout = {
   id: 'stack',
   family: 'mockup',
   mockup: 'stack',
-  wideCaptions: 0.54,
+  captionsShare: { '16:9': 0.54 },
   flush: ['16:9'],
   wordsShare: overScreens,
   fullBleed: true,
   compose(context) {
     const { block, picture } = overPicture(context);
-    const ratio = ratioOf(context.screenshots[0], 0.52, 1.7, 0.56);
+    const ratio = ratioOf(context, cardIn, 0.44, 1.9);
     const box = hung(
-      { ...picture, y: picture.y + 30, height: picture.height - 30 },
+      { ...picture, y: picture.y + 30, height: picture.height - 70 },
       ratio,
       picture.width * (ratio > 1 ? 0.9 : 0.62),
-      isWide(context) ? -0.1 : 0.08,
     );
     const center = centerOf(box);
-    const count = Math.max(1, context.screenshots.length);
-    const cards = times(count + DEPTH - 1, (index) =>
+    const turnAt = turnsOf(context);
+    const cards = times(context.screenshots.length + DEPTH - 1, (index) =>
       framed(context, cardIn, box, (screen) => screenOf(context, screen, index)),
     );
     const flow = flowOf(context);
     const pile: Actor = (timeMs) => {
-      const turn = turnAt(context, count, timeMs);
+      const turn = turnAt(timeMs);
       const fan = settle(timeMs, 250, 1100);
       const ops = cards.flatMap((draw, index) => {
         const depth = index - turn;

@@ -36,7 +36,7 @@ function stop(context: SceneContext): Actor[] {
     group([
       lined(goes, colors.line, 10),
       lined(came, colors.accentMark, 10, settle(timeMs, -300, 800)),
-      lined(goes, colors.accentMark, 10, ease.smooth(progress(timeMs, context.durationMs - 900, 1100))),
+      lined(goes, colors.accentMark, 10, ease.smooth(progress(timeMs, context.durationMs - 700, 900))),
       stopAt(-radius - 110, colors.accentMark),
       stopAt(radius + 110, timeMs > context.durationMs - 520 ? colors.accentMark : colors.line),
     ]);

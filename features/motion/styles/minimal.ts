@@ -1,4 +1,4 @@
-import { ease, progress, rect, shape } from '@/features/drawing';
+import { ease, rect, shape } from '@/features/drawing';
 import { DISC, filled, lined, placed, PLUS, polar, ring, settle } from '../kit';
 import type { Style } from '../types';
 import { footOf } from './edges';
@@ -44,14 +44,14 @@ export const minimal: Style = {
   }),
   decorate(context) {
     if (context.scene.backgroundId !== 'grid' || context.isOverPicture) return [];
-    const { area, colors, rtl, durationMs } = context;
+    const { area, colors, rtl } = context;
     const foot = footOf(context);
     const line = { x: area.x, y: foot.y + 0.3 * foot.height, width: area.width, height: 3 };
     const track = shape(rect(line), { fill: colors.line });
     return [
       () => track,
       (timeMs) => {
-        const width = line.width * ease.sine(progress(timeMs, 0, durationMs));
+        const width = 0.2 * line.width * settle(timeMs, 0, 1600);
         return shape(rect({ ...line, x: rtl ? line.x + line.width - width : line.x, width }), {
           fill: colors.accentMark,
         });

@@ -45,5 +45,8 @@ export const screenshotOf = (order: number, fields: Partial<Asset> = {}): Asset 
   ...fields,
 });
 
+export const projectOf = (scenes: Partial<Scene>[], fields: Partial<Project> = {}): Project =>
+  newProject({ stylePackId: 'minimal', scenes: scenes.map(sceneOf), ...fields });
+
 export const filmOf = (scenes: Partial<Scene>[], fields: Partial<Project> = {}): Promise<Film> =>
-  openFilm(newProject({ stylePackId: 'minimal', scenes: scenes.map(sceneOf), ...fields }), painter);
+  openFilm(projectOf(scenes, fields), painter);

@@ -15,6 +15,8 @@ import {
   shape,
   type TextOp,
 } from '@/features/drawing';
+import type { AspectRatio } from '@/features/project';
+import { FRAMES } from '../frame';
 import { bottomOf, centerOf, type Point, rightOf, times, unionOf } from '../kit';
 import { painter } from './films';
 
@@ -142,5 +144,26 @@ export function contrastsIn(
         .map((at) => pixels.toString('hex', at, at + 3)),
     );
     return { text, ratio: Math.min(...[...behind].map((hex) => contrast(fill, `#${hex}`))) };
+  });
+}
+
+/** Text outside the safe area, without a glyph, letter-spaced in Arabic or over other text. */
+export function faultsAt(film: Film, aspect: AspectRatio, timeMs: number): string[] {
+  const { safe } = FRAMES[aspect];
+  const texts = textsIn(film.frame(timeMs));
+  return texts.flatMap((one, index) => {
+    // An italic's tail may hang into the margin, as it does in print.
+    const hang = 2 + 0.1 * one.size;
+    const isInside =
+      one.box.x >= safe.x - hang &&
+      rightOf(one.box) <= rightOf(safe) + hang &&
+      one.box.y >= safe.y - 4 &&
+      bottomOf(one.box) <= bottomOf(safe) + 4;
+    return [
+      ...(isInside ? [] : [`${one.text} is outside the safe area`]),
+      ...(one.missesGlyphs ? [`${one.text} misses a glyph`] : []),
+      ...(one.letterSpacing !== 0 && /[\u0621-\u064a]/.test(one.text) ? [`${one.text} is letter-spaced`] : []),
+      ...texts.slice(index + 1).flatMap((other) => (overlap(one, other) ? [`${one.text} overlaps ${other.text}`] : [])),
+    ];
   });
 }

@@ -1,8 +1,8 @@
 import { group, rect } from '@/features/drawing';
+import { readQuantities } from '@/features/language';
 import { clamp } from '@/utils';
 import { appear, around, burst, centerOf, filled, flowOf, placed, times } from '../../kit';
 import { grown } from '../../kit/marks';
-import { detailsIn } from '../../text';
 import type { Layout, SceneContext } from '../../types';
 import { quotationMark, unquoted } from '../quote';
 import { entriesOf, type Entry, sorted } from './entries';
@@ -16,8 +16,8 @@ const RADIUS = 50;
 const ORIGIN = { x: 0, y: 0 };
 
 /** Only a rating out of five is drawn as stars, and each is filled as far as the rating goes. */
-function stars(context: SceneContext, { words, atMs }: Entry): Part {
-  const rating = detailsIn(words).find((detail) => detail.kind === 'rating');
+function stars(context: SceneContext, { text, atMs }: Entry): Part {
+  const [rating] = readQuantities(text, context.project.language);
   if (!rating || (rating.outOf ?? STARS) !== STARS || rating.value > STARS) return nothing;
   const { colors, rtl } = context;
   return drawn(2 * RADIUS, (box) =>
