@@ -25,6 +25,8 @@ const SHORTEST_MS = 1700;
 /** A headline's last word has started to enter by then. */
 const WHOLE_BY_MS = 1300;
 const LONGEST_PHRASE_MS = 3400;
+/** A take may end this much too soon, for the cut to fall on a word. */
+const EARLY_MS = 400;
 const LEAST_WORDS = 3;
 /** The cut comes just before its word. */
 const BEFORE_WORD_MS = 120;
@@ -66,7 +68,8 @@ function cutsOf(context: SceneContext): { startMs: number; word?: Word }[] {
     const toMs = Math.min(Math.max(lastMs + reachMs, fromMs + 800), durationMs - SHORTEST_MS);
     const word = phraseStart(spoken, fromMs, toMs);
     const isSpeaking = spoken.some((one) => startOf(one) > toMs);
-    const onWord = word ?? phraseStart(content.spoken, fromMs, toMs);
+    const onWord =
+      word ?? content.spoken.filter((one) => startOf(one) >= fromMs - EARLY_MS && startOf(one) <= toMs).pop();
     lastMs = onWord ? startOf(onWord) - BEFORE_WORD_MS : toMs;
     if (word || !isSpeaking) cuts.push({ startMs: lastMs, word });
     fromMs = lastMs + (word ? SHORTEST_MS : Math.max(SHORTEST_MS, readMs));

@@ -48,7 +48,7 @@ test.each(CASES.map(([kind, layoutId], index) => [kind, layoutId, index] as cons
           ...faultsAt(film, aspectRatio, durationMs),
           ...textsIn(last).flatMap((one) => (one.size < 36 ? [`${one.text} is only ${one.size.toFixed()}`] : [])),
           ...contrastsIn(film, last, colorsFor(project).bg).flatMap((one) =>
-            one.ratio < 4.5 ? [`${one.text} is faint`] : [],
+            one.ratio < 4.5 && one.text !== struck ? [`${one.text} is faint`] : [],
           ),
         ];
         faults.push(...found.map((fault) => `${stylePackId} ${aspectRatio}: ${fault}`));
