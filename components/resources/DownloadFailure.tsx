@@ -8,7 +8,7 @@ export function DownloadFailure({ status }: { status: ResourceStatus }) {
   const { download } = useResourceActions();
   const { error } = useResourceJob(status.id);
   const accented = useResources().data?.find(({ id }) => id === `${status.id}-accented`);
-  if (error === undefined || status.state === 'ready') return null;
+  if (error === undefined || status.state === 'ready' || status.state === 'downloading') return null;
   if (!isRefusal(error) || !accented || accented.state === 'ready' || accented.state === 'downloading') {
     return <Banner tone="danger" message={explain(error)} />;
   }
