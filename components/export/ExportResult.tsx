@@ -3,7 +3,7 @@ import { useWindowDimensions, View } from 'react-native';
 import { Banner, Button, fitShape, Icon, isolate, Row, Section, showBytes, Text } from '@/components/ui';
 import { CONTENT_WIDTH } from '@/config/theme';
 import { describeFormat, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
-import { drawThumbnail } from '@/features/motion';
+import { drawCover } from '@/features/motion';
 import { fileNameFor, type Project, projectPaths } from '@/features/project';
 import type { FinishedExport } from '@/features/studio';
 import { type Sending, useLocale, usePlatform, useSend, useStoredSize, useStoredUri, useTheme } from '@/hooks';
@@ -60,7 +60,7 @@ export function ExportResult({ project, finished, onAgain }: Props) {
       to: delivery.toPhotos ? 'photos' : 'files',
       path: beside('jpg'),
       mimeType: 'image/jpeg',
-      make: () => drawThumbnail(project, painter),
+      make: () => drawCover(project, painter, 'jpeg'),
     });
   return (
     <>

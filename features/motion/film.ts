@@ -70,6 +70,10 @@ export function changesOf(scenes: readonly Scene[]) {
   });
 }
 
+/** Names all that a project shows, with no painter. */
+export const filmDigest = (project: Project): string =>
+  digestOf([plansOf(project).map(seenOf), project.scenes.slice(0, -1).map((scene) => scene.transitionId)]);
+
 /** Loads the fonts and pictures. Each scene is set when its first frame is asked for. */
 export async function openFilm(project: Project, painter: Painter): Promise<Film> {
   const { scenes } = project;

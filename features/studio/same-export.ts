@@ -1,4 +1,4 @@
-import { videoOf } from '@/features/editing';
+import { filmDigest } from '@/features/motion';
 import { type Project, voiceSourceOf } from '@/features/project';
 import { digestOf } from '@/utils';
 import { soundDigest } from './generation/soundtrack';
@@ -6,7 +6,7 @@ import { soundDigest } from './generation/soundtrack';
 /** A line's source counts too, since its clip changes only once it has been spoken again. */
 const exportDigest = (project: Project) =>
   digestOf([
-    videoOf({ ...project, facts: [] }),
+    filmDigest(project),
     soundDigest(project),
     project.scenes.map((scene) => voiceSourceOf(project, scene)),
   ]);
