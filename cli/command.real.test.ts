@@ -26,6 +26,10 @@ it('makes a narrated video with a real model and voice, and asks only for its do
   expect(made).toMatchObject({ status: 0 });
   const report = JSON.parse(made.stdout);
   expect(report).toMatchObject({ writer: 'model', model: 'stand-in-135m.gguf', language: 'en', openClaims: [] });
+  expect(report.scenes.at(-1).onScreen).toContainEqual({
+    text: expect.stringMatching(/nimbus/i),
+    ms: expect.any(Number),
+  });
   expect(report.tokens.generated).toBeGreaterThan(10);
   expect(Math.abs(report.durationMs - 8000)).toBeLessThanOrEqual(500);
   const video = await decodeVideo(at('nimbus.mp4'), ({ colorAt }) =>

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { CrowdedNotice, UndoButtons } from '@/components/editor';
 import { Player, usePlayback } from '@/components/player';
 import { Trouble } from '@/components/resources';
-import { CaptionsSheet, SceneList, Tool, VideoMenu } from '@/components/storyboard';
+import { CaptionsSheet, SceneList, Tool, UndrawnNotice, VideoMenu } from '@/components/storyboard';
 import { Badge, Banner, Button, Loading, Screen, showSeconds, WithProject } from '@/components/ui';
 import type { Film } from '@/features/drawing';
 import { canRemix } from '@/features/editing';
@@ -45,6 +45,7 @@ function Board({
       <View className={classes.stage}>
         {notices}
         <CrowdedNotice project={project} />
+        <UndrawnNotice project={project} />
         {soundtrack.error && <Trouble error={soundtrack.error} onRetry={soundtrack.refetch} />}
         <View className={classes.player}>
           <Player film={film} shape={project.aspectRatio} playback={playback} sound={sound} />

@@ -1,3 +1,4 @@
+import { onScreenOf } from '@/features/motion';
 import { type Project, readSaved, saveToFolder } from '@/features/project';
 import type { MediaTools } from '@/features/studio';
 import { createNodeFiles } from '@/services/files/files.node';
@@ -29,7 +30,7 @@ export async function readDelivery(values: ValuesOf<typeof DELIVERY_OPTIONS>) {
       // Exporting what was saved fills the cache that `render` reads.
       if (request.output) project = await openSaved(folder, tools, signal);
     }
-    if (values.json) console.log(JSON.stringify(reportOf(project, writer)));
+    if (values.json) console.log(JSON.stringify(reportOf(project, writer, await onScreenOf(project, tools.painter))));
     await writeVideo(project, request, { signal });
   };
 }

@@ -2,4 +2,5 @@ export * from './CaptionsSheet';
 export * from './LockedScenes';
 export * from './SceneList';
 export * from './Tool';
+export * from './UndrawnNotice';
 export * from './VideoMenu';

@@ -11,7 +11,7 @@ export { drawIcon, iconNamed } from './icons/icon';
 export { lookAlike } from './icons/illustration';
 export { layoutById, layoutOf, LAYOUTS, layoutsFor } from './layouts';
 export { MOCKUP_SHAPES } from './mockups';
-export { onScreenOf } from './on-screen';
+export { type OnScreen, onScreenOf } from './on-screen';
 export { rowsReadingMs } from './reading';
 export { revealFor, REVEALS } from './reveals';
 export { revealDocument, stageReveal, STILL } from './reveals/document';
