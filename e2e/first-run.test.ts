@@ -3,6 +3,7 @@ import path from 'node:path';
 import { expect, test } from 'vitest';
 import arabic from '@/config/locales/ar/resources.json';
 import { NABRA_MODEL } from '@/config/voice-packs';
+import { tinyGguf } from '@/testing/gguf';
 import { scratchFolder } from '@/testing/scratch';
 import { gone, openApp, seen } from './harness';
 
@@ -52,7 +53,7 @@ test('a download pauses, resumes after a restart, is refused when damaged, and c
   await button('Delete: AI model').click();
   await button('Delete').click();
 
-  const pick = async (content: string) => {
+  const pick = async (content: string | Uint8Array) => {
     const file = path.join(scratchFolder(), 'picked');
     await writeFile(file, content);
     const [chooser] = await Promise.all([
@@ -63,7 +64,9 @@ test('a download pauses, resumes after a restart, is refused when damaged, and c
   };
   await pick('a shopping list');
   await seen(page.getByRole('alert').filter({ hasText: 'That file is not' }));
-  await pick('GGUF and its tensors');
+  await pick(tinyGguf().subarray(0, -1));
+  await seen(page.getByRole('alert').filter({ hasText: 'cut off' }));
+  await pick(tinyGguf());
   await seen(button('Delete: AI model'));
   await gone(page.getByRole('alert'));
 });
