@@ -46,6 +46,13 @@ it('has no stock lines: with no model, a bare idea is refused with the ways to g
   expect(stderr).toMatch(/none could be fetched[^]*--model/);
 });
 
+it('needs no model for the README’s idea', async () => {
+  const idea = /npm run make -- "([^"]+)"/.exec(fs.readFileSync('README.md', 'utf8'))![1]!.replaceAll('\\\n', '');
+  const { stderr } = await (await openCommand()).run(['make', idea]);
+  // This hub has no voice either, so the run ends there.
+  expect(stderr).toMatch(/own sentences are arranged[^]*kokoro/);
+});
+
 it('inspects line for line, so that a bad line does not shift the answers', async () => {
   const lines = '\ufeff{"idea":"Pub de 20 secondes pour Lumio"}\r\n\r\n{"idea":\r\n{"idea":"A square, neon teaser"}';
   const { status, stdout, stderr } = await (await openCommand()).run(['inspect', 'hints'], lines);
