@@ -2,6 +2,7 @@ import {
   isArabic,
   isLabelMark,
   isOwn,
+  isPiece,
   isBreak,
   isCue,
   isDenied,
@@ -37,6 +38,7 @@ const isTelling = either(
 const leadsToTelling = says('that which to should must needs has will qui doit devra pour يجب لازم');
 const followsTelling = says('people viewers everyone about that que qu أن أننا عن');
 const isCourtesy = says('so much a lot in advance there d avance par beaucoup جزيلا لك مقدما');
+const isFormat = says('listing flyer poster affiche');
 const isAudience: Test = ({ key }) => /^(?:to|aux?|a|لل.+)$/.test(key);
 const namesSetting = is('styleCue', 'lengthCue', 'shapeCue', 'makeIt');
 
@@ -106,7 +108,16 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
     (term.tag === 'about' && terms.after(term).tag === 'social') ||
     (term.key === 'to' && terms.before(term).tag === 'ask' && terms.after(term).tag === 'ask') ||
     (term.tag === 'present' && isVideo(terms.after(term)));
-  const directs = either(isDropped, isBreak, isLanguage, leadsOn, (term) => isDirection(term) && !isContent(term));
+  const isOrdered: Test = (term) =>
+    (isPiece(term) || isFormat(term)) && isDropped(terms.before(term)) && opensSubject(terms.after(term));
+  const directs = either(
+    isDropped,
+    isBreak,
+    isLanguage,
+    isOrdered,
+    leadsOn,
+    (term) => isDirection(term) && !isContent(term),
+  );
   const [first, last] = [clause[0]!, clause[clause.length - 1]!];
   // "Upbeat" is a direction beside other directions: "…, upbeat, 20 s".
   const besideDirection = [terms.before(first, isBreak), terms.after(last, isDirection), terms.after(last)].some(
@@ -125,6 +136,12 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
   const told = endOfTelling(clause, directs);
   const isWhole =
     isLabel ||
+    // "Year 8 explainer, 40 seconds".
+    (besideDirection &&
+      first.index === 0 &&
+      clause.length <= 5 &&
+      isVideo(clause[clause.length - 2] ?? first) &&
+      !clause.some(is('name', 'quote'))) ||
     (!told && isStaging(clause.filter((term) => !isDropped(term)))) ||
     (isGreeting(first) && clause.slice(1).every(either(isBreak, isCourtesy, is('filler')))) ||
     (isMeant && unknown <= (clause.some(isRefused) ? 2 : 0));

@@ -17,7 +17,7 @@ describe('readIdea', () => {
     ['We bake bread. Calm voice, dark blue background. It should feel cosy.', ['We bake bread.']],
     ['Nous faisons du pain. Mets le logo à la fin, voix calme.', ['Nous faisons du pain.']],
     ['نخبز كل صباح. استخدم ألوانًا هادئة.', ['نخبز كل صباح.']],
-    ['Key points:\n- Warm bread\n- Mention free delivery', ['Warm bread', 'Free delivery']],
+    ['Key points:\n- Warm bread\n- Mention free delivery', ['Warm bread', 'free delivery']],
     ['Tell viewers they can cancel any time.', ['You can cancel any time.']],
     [
       'Add your logo to any invoice. We design logos. Live music.',
@@ -32,6 +32,16 @@ describe('readIdea', () => {
     [
       "We don't use plastic. Doctors say that it helps. Make it yours.",
       ["We don't use plastic.", 'Doctors say that it helps.', 'Make it yours.'],
+    ],
+    ['We bake bread. use the food pics pls!! warm homey vibe', ['We bake bread.']],
+    ['Nous faisons du pain. Surtout mets bien la date et le site stp', ['Nous faisons du pain.']],
+    ['نخبز كل صباح. واتساب 0500 000 234 لازم الرقم يطلع واضح', ['نخبز كل صباح.', 'واتساب 0500 000 234']],
+    ['We bake bread. Need it by Friday. Thanks so much, Sam', ['We bake bread.']],
+    ['We bake bread. Make sure to show 212-555-0199', ['We bake bread.', '212-555-0199']],
+    ['Live music, good vibes. Show this ad at the door.', ['Live music, good vibes.', 'Show this ad at the door.']],
+    [
+      'Year 8 explainer, 40 seconds: why ice floats. 1. it expands 2. it weighs less',
+      ['Why ice floats.', 'it expands', 'it weighs less'],
     ],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
@@ -50,12 +60,12 @@ describe('readIdea', () => {
     expect(readIdea("Loaves are £4. Please don't mention the price.")).toMatchObject({
       sentences: ['Loaves are £4.'],
       wishes: ["don't mention the price"],
-      noPrices: true,
+      unwanted: ['£4'],
     });
-    expect(readIdea('Nos prix sont doux. On tutoie.')).toMatchObject({ wishes: ['On tutoie'], noPrices: false });
-    expect(readIdea('We brew tea. There are no reviews, customers or prices to mention.')).toMatchObject({
-      sentences: ['We brew tea.'],
-      noPrices: true,
+    expect(readIdea('Nos prix sont doux. On tutoie.')).toMatchObject({ wishes: ['On tutoie'], unwanted: [] });
+    expect(readIdea('We brew tea. It is £2. There are no reviews, customers or prices to mention.')).toMatchObject({
+      sentences: ['We brew tea.', 'It is £2.'],
+      unwanted: ['£2'],
     });
     expect(readIdea('اشرح للأطفال لماذا يتغير القمر')).toMatchObject({
       wishes: ['اشرح للأطفال'],

@@ -1,4 +1,4 @@
-import { fold } from '@/features/language';
+import { type Detail, fold, readDetails } from '@/features/language';
 import { isBreak, isOwn } from './context';
 import { dropAround, dropDirections } from './directions';
 import { study } from './hints';
@@ -6,17 +6,23 @@ import { isManner } from './manner';
 import { NAMEABLE } from './name-lexicon';
 import type { Purpose } from './purpose';
 import { takeRequests } from './requests';
+import { isStagingWord } from './staging';
 import type { Term, Terms } from './terms';
 
 /** An idea as the script's writer needs it. Every string is the user's own words. */
 export interface Idea {
   /** What there is to say, in order, without directions, wishes or the tagline. */
   sentences: string[];
+  /** Those of them that were numbered. */
+  steps: string[];
+  /** Its prices, dates, addresses and so on, each once. The video's own length is none. */
+  details: Detail[];
   /** The words to end on. */
   tagline: string | null;
   /** What the user asked of the writing: "don't mention the price", "on tutoie". */
   wishes: string[];
-  noPrices: boolean;
+  /** The details that a wish rules out. */
+  unwanted: string[];
   kind: Purpose;
 }
 
@@ -24,16 +30,54 @@ const NO_PRICES =
   /(?:\b(?:no|not|don'?t|never|without|avoid|pas|sans|aucun)\b|لا |دون|بلا |غير |تذكرش)[^,.،]{0,40}(?:\b(?:prices?|pricing|prix|tarifs?)\b|سعر|اسعار|ثمن)/;
 const FOR_WHOM = /^(?:(?:it['’]s|it is|this is) for|c['’]est pour (?!ça|cela|cette))/i;
 const LIST_MARK = /^(?:[-*•·–]|\p{N}{1,2}[-.)])\s+/u;
+const NUMBERED = /^\p{N}{1,2} ?[-.)]\s/u;
+/** "For kids", "pour des 4e": whom a lesson is for. */
+const PUPILS =
+  /,? (?:for|to) (?:my |our )?(?:(?:year|grade|class) \d+|\d+(?:th|st|nd|rd) grade(?:rs)?|\S+[- ]year[- ]olds|kids|children|students|pupils|beginners)(?: (?:class|students|pupils))?(?=[:,.?]|$)| pour (?:les|des|mes) (?:élèves(?: de \S+?)?|enfants|débutants|\d(?:e|ème)s?|C[EMP]\d?)(?= ?[:,.?]|$)| لل(?:أطفال|طلاب|مبتدئين)(?=[:،.؟]|$)/i;
+const LESSON = /^(?:an? |une? )?(?:lesson|explainer|leçon|cours|درس)(?: on| about| sur| عن| ?:) (?=\p{L})/iu;
+const THANKS = /^(?:thanks|thank you|many thanks|cheers|regards|best regards|merci|cordialement|شكرا)/;
 /** Words whose first ل is their own, and not "for". */
 const OWN_LAM = /^(?:لماذا|لدي|لكن|لي[شهلس]|لغه|لعبه|لحظه|لقد)/;
 
-function clausesOf(sentence: readonly Term[]): Term[][] {
+/** "1. look 2. count 3. divide", typed on one line, as a line each. */
+function withListsOnLines(idea: string): string {
+  const marks = Array.from(idea.matchAll(/(?<=^|\s)(\p{Nd}) ?[-.)] (?=\p{L})/gu));
+  const numberAt = (at: number) => Number(fold(marks[at]?.[1] ?? ''));
+  const starts = marks.filter(
+    (_, at) => numberAt(at + 1) === numberAt(at) + 1 || (at > 0 && numberAt(at - 1) === numberAt(at) - 1),
+  );
+  return starts.reduceRight((text, { index }) => `${text.slice(0, index).trimEnd()}\n${text.slice(index)}`, idea);
+}
+
+/** A direction may also follow a phone number or a link with no comma between. */
+function clausesOf(sentence: readonly Term[], contactEnds: readonly number[]): Term[][] {
   const clauses: Term[][] = [[]];
   for (const term of sentence) {
     clauses[clauses.length - 1]!.push(term);
-    if (isBreak(term)) clauses.push([]);
+    if (isBreak(term) || contactEnds.includes(term.end)) clauses.push([]);
   }
   return clauses.filter((clause) => clause.length);
+}
+
+const overlaps = (term: Term, { start, end }: Detail) => term.start < end && term.end > start;
+
+/** "Make sure that it shows 555-0142" is a direction up to its detail, and content from there on. */
+function keepDetails(
+  sentence: readonly Term[],
+  details: readonly Detail[],
+  hints: readonly Term[],
+  dropped: Set<Term>,
+): Detail[] {
+  const isToShow = ({ kind, text }: Detail) => kind !== 'measurement' && (/[\p{Nd}@]/u.test(text) || kind === 'link');
+  const inside = details.filter((detail) => sentence.some((term) => dropped.has(term) && overlaps(term, detail)));
+  const first = inside.find(isToShow);
+  if (!first) return [];
+  if (sentence.some((term) => term.tag === 'not' && dropped.has(term) && term.start < first.start)) return inside;
+  const from = sentence.findIndex((term) => overlaps(term, first));
+  const stop = sentence.findIndex((term, at) => at > from && (isBreak(term) || hints.includes(term)));
+  for (const term of sentence.slice(from, stop < 0 ? undefined : stop))
+    if (!isStagingWord(term) || details.some((detail) => overlaps(term, detail))) dropped.delete(term);
+  return [];
 }
 
 /** The word that opens a sentence once the request before it is gone: لمتجر would read "for a shop". */
@@ -63,15 +107,27 @@ function spell(terms: Terms, sentence: readonly Term[], dropped: ReadonlySet<Ter
   return bare.replace(/(?:\s?[,،;:–—-]){1,3}\s?([.!?؟]?)$/, (_, own: string) => own || mark);
 }
 
-export function readIdea(idea: string): Idea {
-  const { terms, purpose, product, lengths, styles, aspects } = study(idea);
-  const hints = [...lengths, ...styles, ...aspects].flatMap((finding) => finding.terms);
+export function readIdea(idea: string, region: string | null = null): Idea {
+  const { terms, language, purpose, product, languages, lengths, styles, aspects } = study(withListsOnLines(idea));
+  const hints = [...languages, ...lengths, ...styles, ...aspects].flatMap((finding) => finding.terms);
+  const named = [...hints, ...(product?.terms ?? [])];
+  const found = readDetails(terms.text, language ?? 'en', region).filter(
+    (detail) => !(detail.kind === 'link' ? hints : named).some((term) => overlaps(term, detail)),
+  );
+  // The words and signs of a detail direct nothing.
+  for (const term of terms.all)
+    if (term.tag !== 'quote' && found.some((detail) => overlaps(term, detail))) term.tag = 'name';
+  const contactEnds = found.flatMap(({ kind, end }) => (/^(?:phone|link|email|handle)$/.test(kind) ? [end] : []));
   const dropped = new Set(hints);
+  const refused: Detail[] = [];
   const { wishes, tagline } = takeRequests(terms, dropped);
   for (const hint of hints) dropAround(terms, hint, dropped);
   const sentences = terms.bySentence().map((sentence) => {
     let followsManner = false;
-    for (const clause of clausesOf(sentence)) {
+    // "Thanks so much, Priya".
+    if (sentence.length < 8 && THANKS.test(sentence[0]!.key) && !sentence.some(({ tag }) => tag === 'about'))
+      for (const term of sentence) dropped.add(term);
+    for (const clause of clausesOf(sentence, contactEnds)) {
       const said = clause.filter((term) => !dropped.has(term) && !isBreak(term));
       // In a lesson, "it's for ten-year-olds" has no product to be about.
       const isForPupils =
@@ -81,19 +137,37 @@ export function readIdea(idea: string): Idea {
       if (followsManner) for (const term of clause) dropped.add(term);
       else dropDirections(terms, clause, dropped);
     }
-    return spell(terms, sentence, dropped);
+    const untagged = found.filter(({ text }) => !tagline?.includes(text));
+    refused.push(...keepDetails(sentence, untagged, hints, dropped));
+    const isNumbered = NUMBERED.test(terms.text.slice(sentence[0]!.start, sentence[0]!.start + 5));
+    return { text: spell(terms, sentence, dropped), isNumbered };
   });
   const isTopic =
     !product &&
     !terms.all.some(isOwn) &&
     [...dropped].some(({ tag, key }) => tag === 'about' && /^(?:about|on|sur|عن|حول|علي)$/.test(key));
+  const kind = purpose ?? (isTopic ? 'explainer' : 'promo');
+  const said = sentences.filter(({ text }) => /[\p{L}\p{N}]/u.test(text));
+  const pupils = kind === 'explainer' && said[0] ? PUPILS.exec(said[0].text)?.[0] : undefined;
+  if (pupils) {
+    wishes.push(pupils.replace(/^,? /, ''));
+    said[0]!.text = said[0]!.text.replace(pupils, '');
+  }
+  if (kind === 'explainer' && said[0]) said[0].text = said[0].text.replace(LESSON, '');
+  const noPrices = wishes.some((wish) => NO_PRICES.test(fold(wish.replace(/[,،]/g, ''))));
+  const unwanted = found.filter((detail) => refused.includes(detail) || (noPrices && detail.kind === 'price'));
+  const isSaid = (detail: Detail) =>
+    [tagline ?? '', ...said.map(({ text }) => text)].some((text) => text.includes(detail.text));
   return {
-    sentences: sentences.filter((sentence) => /[\p{L}\p{N}]/u.test(sentence)),
+    sentences: said.map(({ text }) => text),
+    steps: said.flatMap(({ text, isNumbered }) => (isNumbered ? [text] : [])),
+    details: found.filter(
+      (detail) =>
+        isSaid(detail) && !unwanted.includes(detail) && found.find(({ text }) => text === detail.text) === detail,
+    ),
     tagline,
     wishes,
-    noPrices: [terms.text, ...wishes.map((wish) => wish.replace(/[,،]/g, ''))].some((text) =>
-      NO_PRICES.test(fold(text)),
-    ),
-    kind: purpose ?? (isTopic ? 'explainer' : 'promo'),
+    unwanted: unwanted.map(({ text }) => text),
+    kind,
   };
 }

@@ -52,7 +52,7 @@ const PHRASES = {
     c'est bien, ce serait bien, serait parfait, ça ira, de préférence, idéalement, je pense, يعني,
     if possible, ~, actually, rather, instead, also, too, overall,
     un, une, le, la, l', de, d', du, en, au, avec, moi, nous, est, très, assez, plus, un peu, bien, juste, stp, svp,
-    s'il te plaît, s'il vous plaît, merci, salut, bonjour, alors, euh, environ, à peu près, maxi, pile, moins de, moins d', af, asap,
+    s'il te plaît, s'il vous plaît, merci, salut, slt, bjr, coucou, bonjour, alors, euh, environ, à peu près, maxi, pile, moins de, moins d', af, asap,
     pas plus de, pas plus, grand max, si possible, plutôt, finalement, au total, chrono,
     لي, ليا, لنا, لينا, ليه, له, في, ف, ب, من, مع, ذو, ديال, ديالو, حق, شي, أن, جدا, بزاف, شوية, أوي, فقط, بس, حوالي, نحو, حدود,
     تقريبا, كحد أقصى, على الأكثر, أقل من, لا تتجاوز, لا يتجاوز, لا تزيد عن, لا يزيد عن, لا تزيد على, لا يزيد على, ما يتعدى,
@@ -70,7 +70,7 @@ const PHRASES = {
     plutôt que, tout sauf, je ne veux pas, je veux pas, لا, ليس, مش, مو, ماشي, بدون, دون, بلا, بلاش, غير, تجنب, بدل, بدلا,
     ما بغيتش, مابغيتش, ما أبغى, ما أبي, ما بدي, مابدي`,
   and: 'and, but, or, yet, &, +, et, mais, ou, و, أو, لكن',
-  about: 'for, about, on, to, pour, sur, عن, حول, على, ل',
+  about: 'for, about, on, to, pour, pr, sur, عن, حول, على, ل',
 
   'style:bold': 'bold, bolder, audacieux, audacieuse, جريء, جريئ, جرئ, جريئة, جريئا, جرىء, بولد',
   'style:minimal': 'minimal, minimalist, minimalistic, minimaliste, minimale, بسيط, بسيطة, بسيطا, مينيمال, مينيماليست',

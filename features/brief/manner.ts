@@ -13,6 +13,7 @@ export function isManner(clause: readonly Term[], followsDirection: boolean): bo
   const [first, second] = words.filter((term) => !is('filler', 'and')(term));
   if (!first || words.some(either(isViewers, is('name', 'quote')))) return false;
   const unknown = words.filter((term) => !isDirection(term) && term.tag !== 'not');
+  if (/^(?:can|could) you$|^peux tu$|^tu peux$/.test(first.key) && second?.tag === 'makeIt') return true;
   // "Go green" and "something new" are as often the message.
   const isOfVideo = first.tag === 'makeIt' && (isArabic(first) || /\b(?:it|this|la|le|soit)$/.test(first.key));
   if (isOfVideo || first.tag === 'styleCue')

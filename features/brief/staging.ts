@@ -22,10 +22,51 @@ const describesPart =
   clair claires foncé sombre vives bleu bleue vert rouge rose violet jaune noir blanc doré marque
   آخر نهاية بداية أول كبير واضح هادئة هادية نسائي رجالي امرأة رجل صوتي فاتحة داكنة غامقة دافئة زاهية أزرق زرقاء أخضر
   خضراء أحمر حمراء أسود سوداء أبيض بيضاء ذهبي ذهبية شاشة هاتف`);
+const isPlacing = says(
+  'use show put include display highlight utilise mets mettez mettre affiche ajoute استخدم حط ضع أظهر اكتب',
+);
+const isPronoun = says('i we you it they');
 const isScoring = says('use put utilise mets استخدم حط ضع دير');
 const isMusic = says('music musique موسيقى');
 const isFeeling = says('feel look sound');
-const isDuty = says('should must needs doit devra devrait يجب لازم');
+const isDuty = says('should must needs doit devra devrait يجب لازم ضروري');
+
+/** What the user may ask to see on screen. */
+const isShown =
+  says(`pics pic photos photo pictures images date dates number phone price prices address site website name hours
+  details info contact offer discount qr
+  numéro téléphone prix tarifs adresse lien nom horaires infos coordonnées visuels
+  رقم تاريخ سعر أسعار عنوان موقع اسم صور حساب خصم`);
+const isPlain = says(`big bigger large clear clearly visible readable legible prominent obvious stand stands pop screen
+  gros grand lisible lisibles visibles évidence clairement écran ressortir واضح واضحة بوضوح كبير يطلع يبان يظهر تظهر يبين`);
+const isPlease = ({ key }: Term) =>
+  /^(?:please|pls|plz|stp|svp|s il (?:te|vous) plait|لو سمحت|من فضلك|عافاك|رجاء)$/.test(key);
+const isMood = says('vibe mood feel tone aesthetic');
+const isDeadline = says('need needed deadline besoin faut');
+
+export const isStagingWord = either(isPlain, isPlease, isShown);
+
+/** "Use the food pics pls", "the number has to be clear", "warm homey vibe", "need it by Friday". */
+function isNoteToDesigner(words: readonly Term[]): boolean {
+  const [first, second] = words.filter((term) => !is('filler', 'and')(term) && term.key !== 'surtout');
+  if (!first || words.length > 12 || words.some(({ key }) => key === 'bio')) return false;
+  if (isDeadline(first) && second?.key === 'it') return true;
+  if (words.some(is('name'))) return false;
+  const own = words.filter((term) => term.tag !== 'filler');
+  if (
+    isMood(own[own.length - 1]!) &&
+    own.length > 1 &&
+    own.length <= 5 &&
+    !words.some(isOwn) &&
+    !/s$/.test(own[own.length - 1]!.key)
+  )
+    return own.every((term) => !isPronoun(term));
+  const orders = isStagingVerb(first) || is('ask', 'present')(first);
+  const isOurs = words.some((term) => isOwn(term) || /^(?:the|these|attached|les?|la|l|ces|ال.+)$/.test(term.key));
+  if (orders && words.some(isPlease) && isOurs) return true;
+  if (!words.some(isShown) || !isOurs) return false;
+  return (isPlacing(first) && own.length <= 8) || ((orders || words.some(isDuty)) && words.some(isPlain));
+}
 
 /** "Use our logo at the end", "calm voice", "the video should feel warm": a clause on how the video is made. */
 export function isStaging(clause: readonly Term[]): boolean {
@@ -40,6 +81,7 @@ export function isStaging(clause: readonly Term[]): boolean {
   const unknown = words.filter((term) => !isKnown(term)).length;
   const isOrder = isStagingVerb(first) || is('ask', 'makeIt', 'not')(first);
   const isToViewer = words.some(({ key }) => /^(?:your?|votre|vos|ton|ta|tes)$/.test(key));
+  if (!isToViewer && isNoteToDesigner(words)) return true;
   if (isToViewer || !words.some(isPart)) return false;
   // "Add photos" and "bright colours" may be the product's, so a part that it could have needs more.
   if (isScoring(first) && words.some(isMusic)) return unknown <= 1;

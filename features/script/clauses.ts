@@ -1,28 +1,25 @@
-import { countWords, fold, hasArabic, type Language, splitSentences, wordSet } from '@/features/language';
+import { countWords, fold, isFunctionWord, type Language, splitWords } from '@/features/language';
 import { hasVerb, isA, mayBeVerb, type Piece, piecesOf } from './phrasing';
-import { DANGLING } from './vocabulary';
-
-/** A clause that starts with one of these leans on another. */
-const LEANING = wordSet(`if when while whether with without from for because since as after before once unless although
-  so which who that where whose like by through until even especially including such not just then all
-  in on at to
-  meme surtout notamment a au aux du de dans sur par jusqu'a
-  si quand lorsque en avec sans pour grace parce car depuis apres avant qui que dont ou comme
-  إذا إن عندما حين مع لأن بعد قبل التي الذي حيث بفضل سواء حتى خاصة خصوصا دون بدون في من`);
 
 const JOINER = /^(?:and|but|so|then|plus|et|mais|puis|ثم|لكن) /i;
-const TAILS = wordSet(`and but so while because which without whenever wherever when
-  et mais car pour sans quand grace afin
-  ثم لكن لأن حتى دون عندما بفضل كي لكي الذي التي`);
 
-const firstKey = (text: string) => fold(text.split(' ', 1)[0]!);
-const lastKey = (text: string) => fold(text.slice(text.lastIndexOf(' ') + 1));
+/** A clause that starts so leans on another. */
+function leans(text: string, language: Language): boolean {
+  const key = fold(text.split(' ', 1)[0]!);
+  return isFunctionWord(key, language, 'preposition', 'binder', 'subordinator', 'relative', 'adverb') || key === 'so';
+}
 
-export const endsDangling = (text: string): boolean => {
-  const last = text.replace(/[\s.!?؟,،]+$/, '');
-  // "What is it for?" is whole, and "à" folds to the English article.
-  return DANGLING.has(lastKey(last)) && !/^(?:for|of|to|with|from|at|is|are|that)\?$/.test(lastKey(text));
-};
+/** Whether its last word promises more. "What is it for?" is whole. */
+export function endsDangling(text: string, language: Language): boolean {
+  const key = splitWords(text).pop()?.key ?? '';
+  if (/^(?:this|these|all|both|her|in|on|over|around|inside|outside|through|yet|then|tous|toutes)$/.test(key))
+    return false;
+  const isAsked = language === 'en' && text.endsWith('?');
+  return (
+    isFunctionWord(key, language, 'determiner', 'joiner', 'subordinator') ||
+    (!isAsked && isFunctionWord(key, language, 'preposition', 'binder', 'relative'))
+  );
+}
 
 /** Where a sentence can be divided, best first, with the fewest words that each side needs. */
 const JOINTS: [RegExp, number][] = [
@@ -71,9 +68,9 @@ export function divide(
     ]).filter(
       ([head, tail]) =>
         Math.min(countWords(head), countWords(tail)) >= leastWords &&
-        !LEANING.has(firstKey(tail)) &&
-        !(LEANING.has(firstKey(head)) && !/[,،]/.test(head)) &&
-        !endsDangling(head) &&
+        !leans(tail, language) &&
+        !(leans(head, language) && !/[,،]/.test(head)) &&
+        !endsDangling(head, language) &&
         standsAlone(head) &&
         standsAlone(tail) &&
         (must ||
@@ -85,30 +82,4 @@ export function divide(
     if (pairs.length > 0) return pairs.reduce((best, pair) => (imbalance(pair) < imbalance(best) ? pair : best));
   }
   return null;
-}
-
-const LEAST_KEPT_WORDS = 4;
-
-/** The beginnings of a line that are whole without the rest, longest first. */
-export function beginningsOf(line: string): string[] {
-  const sentences = splitSentences(line);
-  const last = sentences[sentences.length - 1];
-  const found = sentences.slice(0, -1).map(({ end }) => line.slice(0, end));
-  const mark = /[?؟]$/.test(line) ? '?' : '';
-  const words = last?.text.split(' ') ?? [];
-  for (let count = LEAST_KEPT_WORDS; count < words.length; count++) {
-    const [head, next] = [words.slice(0, count).join(' '), fold(words[count]!)];
-    const commas = head.split(/[,،]/).length - 1;
-    const atComma = /[,،]$/.test(head);
-    const leans = LEANING.has(firstKey(head));
-    // A cut after a list's first item, or at its "and", would leave half of the list.
-    const inList =
-      commas - Number(atComma) > Number(leans) || (atComma && /[,،]/.test(words.slice(count, count + 3).join('')));
-    const closesClause = atComma || (TAILS.has(next) && words.length - count >= (hasArabic(next) ? 3 : 4));
-    const hasMainClause = !leans || countWords(head.replace(/^[^,،]*/, '')) >= LEAST_KEPT_WORDS;
-    if (closesClause && hasMainClause && !inList && !endsDangling(head)) {
-      found.push(line.slice(0, last!.start) + head.replace(/[,،]$/, '') + mark);
-    }
-  }
-  return found.reverse();
 }

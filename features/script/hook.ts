@@ -1,14 +1,17 @@
-import { type Project, type SceneCopy, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import { type Project, type SceneCopy } from '@/features/project';
 import type { AiEngine } from '@/services/ai';
 import { clamp, freshSeed } from '@/utils';
-import { openLineWriter } from './line-writer';
+import { openAuthor } from './author';
 import { materialOf } from './material';
-import { freeBeat } from './outline';
 import { scriptProblem } from './problem';
-import { scenesFrom } from './scene-copy';
+import { sceneFrom } from './scene-copy';
+import type { Angle } from './wording';
 
-const LINE_MS = [1500, 4000] as const;
-const ROUNDS = 2;
+const LINE_MS = [3500, 5000] as const;
+const ANGLES: Record<'promo' | 'explainer', Angle[]> = {
+  promo: ['question', 'wish'],
+  explainer: ['question', 'question'],
+};
 
 /** New words for the opening scene, unlike every line that the video has, and about as long as the old ones. */
 export async function rewriteHook(
@@ -20,13 +23,13 @@ export async function rewriteHook(
   const { scenes } = project;
   // A video made from the user's own script may have no idea to go by.
   const material =
-    idea.sentences.length > 0 ? idea : { ...idea, sentences: scenes.slice(1).map((scene) => scene.voiceLine) };
-  const longMs = clamp((scenes[0]?.durationMs ?? Infinity) - VOICE_LEAD_MS - VOICE_TAIL_MS, ...LINE_MS);
-  const room = { leastMs: longMs * 0.5, aimMs: longMs * 0.8, longMs, mostMs: longMs * 1.25 };
-  const writer = openLineWriter(material, engine, { seed, shareMs: room.aimMs, signal, others: scenes });
-  for (let round = 0; round < ROUNDS; round++) {
-    const draft = await writer.write(freeBeat('open'), room);
-    if (draft) return scenesFrom([draft], material, Infinity)[0]!;
+    idea.sentences.length > 0 || idea.name
+      ? idea
+      : { ...idea, sentences: scenes.slice(1).map((scene) => scene.voiceLine) };
+  const author = openAuthor(material, engine, seed, signal);
+  for (const angle of ANGLES[material.kind]) {
+    const voiceLine = await author.line(angle, clamp(scenes[0]?.durationMs ?? Infinity, ...LINE_MS), scenes);
+    if (voiceLine) return sceneFrom({ text: await author.title(voiceLine, scenes), voiceLine }, material, [], false);
   }
   throw scriptProblem('script.noHook');
 }

@@ -1,5 +1,6 @@
 export { checkDraft } from './check-draft';
 export { rewriteHook } from './hook';
+export { type LeftOut, leftOutOf, recalledIn } from './left-out';
 export { checkLanguage } from './material';
 export { parseOwnScript } from './own-script';
 export { arrangeOwnWords } from './own-words';

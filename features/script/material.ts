@@ -5,7 +5,6 @@ import {
   fold,
   isForeign,
   type Language,
-  readQuantities,
   splitSentences,
   splitWords,
   wordSet,
@@ -20,16 +19,18 @@ import { rootsOf, withoutName } from './vocabulary';
 /** All that a script may be made of. */
 export interface Material {
   language: Language;
+  region: string | null;
   kind: 'promo' | 'explainer';
   name: string | null;
   /** The idea's sentences, in order and without its directions. */
   sentences: string[];
+  /** Those of them that were numbered. */
+  steps: string[];
   tagline: string | null;
   /** Those that code enforces come last, since only the first few reach the model. */
   wishes: string[];
-  /** What the user wants the video to open with. */
-  opening: string | null;
-  noPrices: boolean;
+  /** The details and points that stay out of the video, by a wish or by a removed chip. */
+  omitted: string[];
   /** The roots of words that a wish rules out. */
   unwanted: string[];
   /** A French script that should say "tu". */
@@ -37,6 +38,9 @@ export interface Material {
   /** The sentences of the linked page's summary. */
   page: string[];
   facts: string[];
+  linkUrl: string | null;
+  /** The closing scene opens on the logo's reveal. */
+  hasReveal: boolean;
   /** How long a line takes to say. It remembers, since lines are weighed many times over. */
   msOf(line: string): number;
 }
@@ -56,14 +60,8 @@ function unwantedIn(wish: string): string[] {
 
 export const saysVous = (text: string): boolean =>
   /\b(?:(?<!rendez-)vous|votre|vos|(?!assez|rendez-vous)\w{3,}ez)\b/.test(fold(text));
-export const saysTu = (text: string): boolean =>
+const saysTu = (text: string): boolean =>
   /\b(?:tu|toi|ta|tes|viens|rejoins)\b|^(?:ton|essaie|decouvre|telecharge)$/.test(fold(text)) && !saysVous(text);
-
-const OPEN_WITH =
-  /(?:^| )(?:(?:open|start|begin) (?:with|on|by)|(?:commence|ouvr|d[ée]but)\w* (?:par|sur|avec)) ([^,.;]+)|(?:ابدأ|افتتح) ب([^،.؛]+)/i;
-
-export const hasPrice = (text: string, language: Language): boolean =>
-  readQuantities(text, language).some(({ kind }) => kind === 'money');
 
 /** One or two words do not tell: "WhatsApp" is at home in every language. */
 export function isWrittenIn(language: Language, text: string, name: string | null): boolean {
@@ -72,10 +70,23 @@ export function isWrittenIn(language: Language, text: string, name: string | nul
   return (found === null || found === language) && !isForeign(rest);
 }
 
+/** "My bakery called Oakside" is how the user tells the designer, and not how a video tells the viewer. */
+function introduced(sentence: string, name: string): string {
+  const at = sentence.indexOf(name);
+  const [, owner, trade] =
+    /^(my |our |mon |ma |notre )?((?:[^\s,:]+ ){1,4}?)(?:called |named |qui s['’]appelle |appelée? |اسمها? )?$/i.exec(
+      sentence.slice(0, Math.max(0, at)),
+    ) ?? [];
+  const rest = sentence.slice(at + name.length);
+  if (!trade || !/^[,،.:!]|^$/.test(rest)) return sentence;
+  return /^(?:my|our) /i.test(owner ?? '') ? `${name}, your ${trade.trim()}${rest}` : trade + name + rest;
+}
+
 /** "An ad for Fernly. It waters your plants" leaves the name alone in a sentence, where the next one needs it. */
 function withSubject(sentences: string[], name: string | null): string[] {
   const [first, second = '', ...rest] = sentences;
-  if (!name || first?.replace(/[.!]$/, '') !== name) return sentences;
+  if (!name || !first) return sentences;
+  if (first.replace(/[.!]$/, '') !== name) return [introduced(first, name), ...sentences.slice(1)];
   const named = second
     .replace(/^it['’]s (?=an? |the )/i, () => `${name} is `)
     .replace(/^it (?=\w+s )/i, () => `${name} `)
@@ -90,8 +101,8 @@ export function checkLanguage({ prompt, productName }: Pick<Project, 'prompt' | 
 
 export function materialOf(project: Project): Material {
   checkLanguage(project);
-  const { language, productName: name, prompt, linkSummary } = project;
-  const { kind, sentences, tagline, wishes, noPrices } = readIdea(prompt);
+  const { language, region, productName: name, prompt, linkSummary } = project;
+  const { kind, sentences, steps, tagline, wishes, unwanted } = readIdea(prompt, region);
   const sayable = (texts: string[]) =>
     texts
       .map((text) =>
@@ -99,28 +110,30 @@ export function materialOf(project: Project): Material {
           inner === name ? inner : all,
         ),
       )
-      .filter((text) => rootsOf(text).length > 0 && !(noPrices && hasPrice(text, language)));
+      .filter((text) => rootsOf(text).length > 0 || text.includes('='));
   const lengths = new Map<string, number>();
-  const opening = OPEN_WITH.exec(wishes.join('. '));
   const said = rootsOf([name, tagline, ...sentences].join(' '));
   return {
     language,
+    region,
     kind,
     name,
     sentences: withSubject(
       sayable(sentences).flatMap((sentence) => punctuated(sentence, language, name)),
       name,
     ),
+    steps: sayable(steps),
     tagline: (tagline && withoutMarkup(tagline)) || null,
     wishes: [...wishes].sort((a, b) => Math.sign(unwantedIn(a).length) - Math.sign(unwantedIn(b).length)),
-    opening: opening?.[1] ?? opening?.[2] ?? null,
-    noPrices,
+    omitted: [...unwanted, ...project.omitted],
     unwanted: wishes.flatMap(unwantedIn).filter((root) => !said.includes(root)),
     isFamiliar:
       language === 'fr' &&
       (/(?<!pas de |ne )\btuto[iy]/i.test(wishes.join()) || saysTu([tagline, ...sentences].join(' '))),
     page: sayable(splitSentences(cleanText(linkSummary ?? '')).map(({ text }) => text)),
     facts: [prompt, linkSummary ?? '', ...project.facts],
+    linkUrl: project.linkUrl,
+    hasReveal: project.endTreatment === 'reveal' && project.assets.some((asset) => asset.kind === 'logo'),
     msOf(line) {
       if (!lengths.has(line)) lengths.set(line, estimateSpeechMs(line, language));
       return lengths.get(line)!;

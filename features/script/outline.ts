@@ -1,93 +1,229 @@
-import { clamp } from '@/utils';
-import type { Budget } from './budget';
-import type { Material } from './material';
-import { fewerPoints, isCallToAction, pointsOf } from './points';
-import { WORDINGS } from './wording';
+import { countWords, splitWords } from '@/features/language';
+import { rowsReadingMs } from '@/features/motion';
+import { MAX_SCENES, MAX_SECONDS, MIN_SCENES, sceneCountFor, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import { clamp, sum } from '@/utils';
+import { closingOf, isHiring } from './closing';
+import { isWrittenIn, type Material } from './material';
+import { headlineOf } from './phrasing';
+import { asCard, contentsOf, divided, plainPoint, type Point } from './points';
+import type { WrittenLine } from './scene-copy';
+import { asTitle, ownLine } from './tidy';
+import { wordingOf } from './wording';
 
-/** A scene that is planned and not yet written. */
-export interface Beat {
-  job: 'open' | 'introduce' | 'tell' | 'expand' | 'close';
-  /** The user's words that this scene has to carry. */
-  point: string | null;
-  /** The point is a tagline, and is spoken as typed. */
-  verbatim?: boolean;
-  /** Its share of the time, where 1 is usual. */
-  weight: number;
-  /** How long the point takes to say as the user wrote it. */
-  pointMs: number;
+/** All of a video that code can settle, and the room that is left for the model's lines. */
+export interface Outline {
+  /** The user's points, and the name. A headline that is still to be found is empty. */
+  told: WrittenLine[];
+  close: WrittenLine;
+  /** Whether the idea, or its page, says anything beyond a name or a topic. */
+  isBare: boolean;
+  videoMs: number;
+  spareMs: number;
+  spareScenes: number;
 }
 
-export const freeBeat = (job: Beat['job']): Beat => ({
-  job,
-  point: null,
-  pointMs: 0,
-  weight: job === 'open' || job === 'close' ? 0.9 : 1,
-});
+/** Beyond its speech, a scene takes this long. */
+export const PAUSES_MS = VOICE_LEAD_MS + VOICE_TAIL_MS + 50;
+/** The voice can go a tenth faster. Half of that is kept for the estimate's error. */
+const HURRIED = 0.95;
+const LEAST_CLOSE_MS = 2000;
+const JOINED_MS = 5500;
+const CLOSING_ROWS = 6;
+/** With the length left to us: the least, and that of a lesson from a bare topic, which may end sooner. */
+const AUTO_MS = { promo: 16_000, explainer: 28_000 };
+/** A shorter video says its name once. */
+const SIGNED_SECONDS = 10;
+const HOOK_MS = 3500;
+const OPENING_MS = 1200;
 
-/** Code decides what each scene is for, which keeps the user's points and their order whatever the model does. */
-export function outline(material: Material, budget: Budget): Beat[] {
-  const { kind, name, tagline, msOf } = material;
-  const shareMs = budget.aimMs / budget.scenes;
-  const beatFor = (job: Beat['job'], point: string | undefined, leastWeight = 0.9): Beat => {
-    if (!point) return freeBeat(job);
-    const pointMs = msOf(point);
-    return { job, point, pointMs, weight: clamp(pointMs / shareMs, leastWeight, 1.7) };
-  };
-
-  const sentences = [...material.sentences];
-  // A lesson's first sentence is its topic, which the request holds and the opening asks about.
-  const [topic, detail] = kind === 'explainer' ? (sentences.shift()?.split(/ ?: (.*)/) ?? []) : [];
-  if (detail) sentences.unshift(detail);
-  const call =
-    !tagline && kind === 'promo' && isCallToAction(sentences[sentences.length - 1] ?? '') ? sentences.pop() : undefined;
-  const close: Beat = tagline ? { ...beatFor('close', tagline, 0), verbatim: true } : beatFor('close', call);
-
-  const room = budget.scenes - 2;
-  const found = pointsOf(sentences, material, room, 1.7 * shareMs);
-  // When the scenes are few, the user's first point is worth more than a question of ours.
-  const opensOnPoint = kind === 'promo' && found.length > room && budget.scenes <= 5;
-  const points = fewerPoints(found, material, room + Number(opensOnPoint), 1.5 * shareMs);
-  const open = opensOnPoint
-    ? beatFor(points[0]!.includes(name ?? '\n') ? 'introduce' : 'open', points.shift())
-    : freeBeat('open');
-  if (topic && /[?؟]$/.test(topic)) open.point = topic;
-
-  const body = points.map((point) => beatFor('tell', point));
-  if (kind === 'promo' && name && open.job !== 'introduce') {
-    const named = body.find(({ point }) => point?.includes(name));
-    if (named) named.job = 'introduce';
-    else if (body.length < room) body.unshift(freeBeat('introduce'));
-  }
-
-  // Time to spare goes first to what the user said, and only then to what the model thinks of.
-  let spare = room - body.length;
-  const told = body.flatMap((beat) => {
-    const invitesMore = beat.job === 'tell' && !/\p{Nd}/u.test(beat.point ?? '');
-    return invitesMore && spare > Number(kind === 'explainer') && spare-- ? [beat, freeBeat('expand')] : [beat];
-  });
-  const free = Array.from({ length: spare }, () => freeBeat('tell'));
-  const before = kind === 'explainer' ? free.splice(0, 1) : [];
-  return [open, ...before, ...told, ...free, close];
-}
-
-/** What the model is told to do in this scene. `turn` counts the scenes that were asked for with no point. */
-export function cueFor(
-  { job, point }: Beat,
-  { language, kind, name, opening: wished }: Material,
-  turn: number,
-): string {
-  const wording = WORDINGS[language];
-  const { opening, expanding, closing, angles } = wording[kind];
-  const said = point?.replace(/\.$/, '');
-  const quoted = said && `${wording.say} ${{ en: `“${said}”`, fr: `« ${said} »`, ar: `«${said}»` }[language]}`;
-  if (job === 'close') return quoted ? `${closing}, ${quoted}` : closing;
-  return (
-    quoted ??
-    {
-      open: wished ?? opening,
-      expand: expanding,
-      introduce: `${wording.introduce} ${name}`,
-      tell: angles[turn % angles.length]!,
-    }[job]
+export const lengthOf = ({ voiceLine, data = null }: WrittenLine, { msOf, hasReveal }: Material): number =>
+  Math.max(
+    HURRIED * msOf(voiceLine) + PAUSES_MS,
+    rowsReadingMs({ data, layoutId: data?.kind === 'contact' && hasReveal ? 'logo-reveal' : '' }),
   );
+
+/** A card is headed by the user's words for it, or else by what kind it is. */
+function titleOf({ title, data }: Point, material: Material): string {
+  const { language, name } = material;
+  if (title) return data && countWords(title) > 8 ? headlineOf(title, material).text : asTitle(title, language, name);
+  if (!data || data.kind === 'contact') return '';
+  const isReduced = data.rows.some(
+    ({ kind, text }) => kind === 'oldPrice' || kind === 'code' || (kind === 'price' && /[%٪]|^\D+ \D+$/.test(text)),
+  );
+  const priced = isHiring(material) ? 'job' : isReduced ? 'offer' : 'prices';
+  return wordingOf(material).titles[data.kind === 'offer' ? priced : data.kind];
+}
+
+/** The ways to tell a point, from the shortest, in which a card's heading alone is said, to the whole. */
+function tellingsOf(point: Point, material: Material): [WrittenLine, WrittenLine, WrittenLine] {
+  const { data, line, brief } = point;
+  const text = titleOf(point, material);
+  // Brackets are read, not said.
+  const saying = (said: string) => ({
+    text,
+    voiceLine: ownLine(data ? said.replace(/ ?\([^()]*\)/g, '') : said, material),
+    data,
+  });
+  const least = data?.kind === 'offer' && !point.title ? data.rows.find(({ kind }) => kind === 'price')!.text : text;
+  return [saying(brief === null ? line : least), saying(brief === null ? line : brief || text), saying(line)];
+}
+
+export const lineOf = (point: Point, material: Material): WrittenLine => tellingsOf(point, material)[2];
+
+const ABOUT_THE_AUTHOR = /^(?:i|i'm|i've|je|j'\w+|انا)$/;
+
+/** What a short video can least do without: the first offer, a date, other details. The author's story goes first. */
+function importanceOf(point: Point, points: readonly Point[]): number {
+  const { data, source } = point;
+  const isFirstOfKind = points.find((other) => other.data?.kind === data?.kind) === point;
+  const weight = data
+    ? data.kind === 'offer' || data.kind === 'event'
+      ? 8
+      : 6
+    : point.title || /\p{Nd}/u.test(source)
+      ? 5
+      : 2;
+  const isOfAuthor = !data && splitWords(source).some(({ key }) => ABOUT_THE_AUTHOR.test(key));
+  return weight + 2 * Number(isFirstOfKind) - 2 * Number(isOfAuthor) - points.indexOf(point) / 100;
+}
+
+/** Neighbours share a scene, the shortest first, until there are `count`. */
+function joined(points: readonly Point[], count: number, { msOf }: Material): Point[] {
+  const isPlain = ({ data, title }: Point) => !data && !title;
+  const pairs = points
+    .slice(1)
+    .map((next, at) => (isPlain(next) && isPlain(points[at]!) ? msOf(points[at]!.line) + msOf(next.line) : Infinity));
+  const at = pairs.indexOf(Math.min(...pairs));
+  return points.length <= count || !(pairs[at]! <= JOINED_MS)
+    ? [...points]
+    : points.flatMap((point, index) => {
+        if (index !== at) return index === at + 1 ? [] : [point];
+        const lines = [point.line, points[at + 1]!.line];
+        return [plainPoint(lines.map((line) => line.replace(/[,،]?$(?<![.!?؟])/, '.')).join(' '))];
+      });
+}
+
+/** The heading of a first card opens the video by itself. */
+function withOpening(points: Point[]): Point[] {
+  const [first, ...rest] = points;
+  const [, heading = '', line = ''] = /^(.+?)\s?[:,،.!] (.+)$/.exec(first?.line ?? '') ?? [];
+  if (!first?.data || heading !== first.title || first.data.kind === 'event' || first.data.kind === 'hours')
+    return points;
+  return [
+    { ...plainPoint(heading), title: heading },
+    { ...first, line, brief: first.brief === heading ? '' : first.brief, title: '' },
+    ...rest,
+  ];
+}
+
+/** As much as fits. Speech goes first, then dates and hours move to the closing card, and last the weakest points go. */
+function fitted(all: readonly Point[], given: WrittenLine, videoMs: number, material: Material) {
+  const byImportance = all
+    .map((point) => ({ point, weight: importanceOf(point, all) }))
+    .sort((a, b) => b.weight - a.weight)
+    .map(({ point }) => point);
+  const tellings = new Map(all.map((point) => [point, tellingsOf(point, material)]));
+  // The voice says the main point, whatever else has to go.
+  const lines = new Map(all.map((point) => [point, tellings.get(point)![Number(point === byImportance[0])]!]));
+  let close = given;
+  const msOf = (line: WrittenLine) => lengthOf(line, material);
+  const spareMs = () => videoMs - Math.max(LEAST_CLOSE_MS, msOf(close)) - sum(Array.from(lines.values(), msOf));
+  const isOver = () => lines.size > 1 && (spareMs() < 0 || lines.size >= MAX_SCENES);
+
+  for (const point of byImportance.slice(1).reverse()) {
+    const { kind, rows = [] } = point.data ?? {};
+    const moved = [
+      ...rows.map((row, at) => (at === 0 && !row.label && kind === 'event' ? { ...row, label: point.title } : row)),
+      ...(close.data?.rows ?? []),
+    ];
+    if (!isOver() || (kind !== 'hours' && kind !== 'event') || moved.length > CLOSING_ROWS) continue;
+    close = { ...close, data: { kind: 'contact', rows: moved } };
+    lines.delete(point);
+  }
+  const dropped = byImportance
+    .filter((point) => lines.has(point))
+    .reverse()
+    .filter((point) => isOver() && lines.delete(point));
+  // A small point may fit where a large one went.
+  for (const point of dropped.reverse()) {
+    const [line] = tellings.get(point)!;
+    if (msOf(line) <= spareMs() && lines.size + 1 < MAX_SCENES) lines.set(point, line);
+  }
+  const openingMs = lines.size + 1 < MIN_SCENES ? OPENING_MS : 0;
+  if (spareMs() < openingMs && byImportance[0]) lines.set(byImportance[0], tellings.get(byImportance[0])![0]);
+  for (const level of [1, 2]) {
+    for (const point of byImportance) {
+      const [now, longer] = [lines.get(point), tellings.get(point)![level]!];
+      if (now && msOf(longer) - msOf(now) <= Math.max(0, spareMs() - openingMs)) lines.set(point, longer);
+    }
+  }
+  return { told: all.flatMap((point) => lines.get(point) ?? []), close, spareMs: spareMs() };
+}
+
+/** Gives every detail and point of the idea its place, before any time goes to the model. */
+export function outlineOf(material: Material, targetSeconds: number | null): Outline {
+  const { kind, name, language } = material;
+  const contents = contentsOf(material);
+  const isNamed = (lines: readonly { voiceLine: string }[]) =>
+    !name || kind !== 'promo' || lines.some(({ voiceLine }) => voiceLine.includes(name));
+  const own = contents.points;
+  const closing = closingOf(
+    material,
+    contents,
+    !(material.tagline ?? contents.call) && (targetSeconds ?? Infinity) >= SIGNED_SECONDS,
+  );
+  const ownMs = sum(
+    [...own.map((point) => lineOf(point, material)), closing].map((line) => lengthOf(line, material) / HURRIED),
+  );
+
+  const page = material.page.filter(
+    (sentence) => isWrittenIn(language, sentence, name) && !material.sentences.includes(sentence),
+  );
+  const isTopic = kind === 'explainer' && own.length === 1 && !own[0]!.data;
+  const isBare = page.length === 0 && (own.length === 0 || isTopic);
+  const leastMs =
+    kind === 'promo' ? Math.max(AUTO_MS.promo, ownMs + HOOK_MS) : isBare ? AUTO_MS.explainer : ownMs + LEAST_CLOSE_MS;
+  const wantedMs = page.length > 0 ? Math.max(leastMs, AUTO_MS.explainer) : leastMs;
+  const videoMs = targetSeconds ? targetSeconds * 1000 : clamp(wantedMs, 0, MAX_SECONDS * 1000);
+  const count = targetSeconds
+    ? sceneCountFor(targetSeconds)
+    : clamp(own.length + 2, sceneCountFor(videoMs / 1000), MAX_SCENES);
+
+  let points = [...own];
+  for (let before = Infinity; points.length < before;)
+    [before, points] = [points.length, joined(points, count - 1, material)];
+  // The page's sentences come next, while they leave room for an opening, the name and the close.
+  let pageMs = videoMs - ownMs - (own.length > 0 ? HOOK_MS : 0);
+  for (const point of page.flatMap((sentence) => divided([plainPoint(sentence)], material))) {
+    const ms = lengthOf(lineOf(point, material), material);
+    if (ms > pageMs || points.length + 2 >= Math.max(count, MIN_SCENES + 1)) continue;
+    points.push(point);
+    pageMs -= ms;
+  }
+  const isUnnamed = !isNamed(points.map(({ line }) => ({ voiceLine: line })));
+  if (ownMs < videoMs) points = divided(points, material, Math.max(2, count - 2) - Number(isUnnamed));
+  if (points.length + 1 < count && !isUnnamed) points = withOpening(points);
+
+  let { told, close, spareMs } = fitted(
+    points.map((point) => asCard(point, material)),
+    closing,
+    videoMs,
+    material,
+  );
+  const isShort = () => told.length + 1 < MIN_SCENES;
+  // With nothing to say of the product and few scenes, the close is introduction enough.
+  if (!isNamed(told) && !(isBare && count < 5 && isNamed([close]))) {
+    const meeting = {
+      text: name!,
+      voiceLine: ownLine(told[0]?.data ? name! : `${wordingOf(material).meet} ${name}`, material),
+    };
+    const meetingMs = lengthOf(meeting, material);
+    if (isShort() || (told.length + 1 < count && meetingMs <= spareMs))
+      [told, spareMs] = [[meeting, ...told], spareMs - meetingMs];
+    else close = { ...close, voiceLine: closingOf(material, contents, true).voiceLine };
+  }
+  // With the length left to us, a lesson that the user wrote gets nothing added.
+  const isWhole = kind === 'explainer' && !isBare && !targetSeconds;
+  const spareScenes = Math.max(Number(isShort()), isWhole ? 0 : count - told.length - 1);
+  return { told, close, isBare, videoMs, spareMs, spareScenes };
 }

@@ -2,11 +2,11 @@ import { splitWords } from '@/features/language';
 import { iconForNoun, iconsFor } from '@/features/motion';
 import type { SceneCopy, SceneRole } from '@/features/project';
 import type { Material } from './material';
-import { headlinesFrom, piecesOf } from './phrasing';
+import { headlineOf, piecesOf } from './phrasing';
 import { isLight, rootOf, rootsOf } from './vocabulary';
 
-/** A scene's words. Code fills in a headline or a picture that is empty. */
-export type WrittenLine = Pick<SceneCopy, 'text' | 'voiceLine' | 'picture'>;
+/** A scene's words. Code fills in an empty headline. */
+export type WrittenLine = Omit<SceneCopy, 'role' | 'emphasisWords' | 'picture'>;
 type Subject = Pick<Material, 'language' | 'name' | 'kind'>;
 
 const isFigure = (text: string) => /\p{Nd}/u.test(text);
@@ -38,12 +38,8 @@ function emphasisOf({ text, voiceLine }: WrittenLine, subject: Subject): string[
   return Array.from(new Set([wholes.find((words) => words.includes(shown!)) ?? shown ?? [], said ?? []].flat()));
 }
 
-/** The model's word, or else one of the scene's own. Either way it shows something that no earlier scene shows. */
-function pictureOf(
-  { text, voiceLine, picture }: WrittenLine,
-  subject: Subject,
-  earlier: readonly WrittenLine[],
-): string {
+/** One of the scene's own words, for something that no earlier scene shows. */
+function pictureOf({ text, voiceLine }: WrittenLine, subject: Subject, earlier: readonly SceneCopy[]): string {
   const { language, name } = subject;
   const icons = new Map<string, string | undefined>();
   function iconOf(word: string) {
@@ -53,7 +49,6 @@ function pictureOf(
   const lookOf = (word: string) => iconOf(word) ?? rootOf(splitWords(word)[0]?.key ?? '');
   const used = earlier.map((scene) => lookOf(scene.picture));
   const isNew = (word: string) => !used.includes(lookOf(word));
-  if (picture && iconOf(picture) && isNew(picture)) return picture;
   const words = [text, voiceLine]
     .flatMap((line) => byWeight(line, subject, 0))
     .filter((word) => !isFigure(word) && !name?.includes(word))
@@ -62,45 +57,24 @@ function pictureOf(
   const meant = iconsFor(`${text}. ${voiceLine}`, language).flatMap((icon) =>
     words.filter((word) => iconOf(word) === icon.name),
   );
-  const offered = picture ? [picture] : [];
-  return [...meant, ...offered, ...words.filter((word) => !iconOf(word))].find(isNew) ?? '';
+  return [...meant, ...words.filter((word) => !iconOf(word))].find(isNew) ?? '';
 }
 
-/** The line's best headline that no earlier scene has. The name is shown when it is new, and again at the close. */
-export function headlineFor(
-  voiceLine: string,
-  { language, name }: Subject,
-  earlier: readonly WrittenLine[],
-  closes: boolean,
-) {
-  const isNameNew = earlier.every(({ text }) => !text.includes(name ?? ''));
-  const headlines = headlinesFrom(voiceLine, language, name, closes || isNameNew);
-  return headlines.find((headline) => earlier.every(({ text }) => text !== headline)) ?? headlines[0]!;
-}
-
-function roleAt(index: number, count: number, { kind }: Subject): SceneRole {
-  if (index === count - 1) return 'end';
-  if (kind === 'explainer') return index === 0 ? 'question' : 'step';
-  return index === 0 ? 'hook' : 'point';
-}
-
-/** With a `count` beyond the drafts, the video goes on after them. Those in `done` are not made again. */
-export function scenesFrom(
-  drafts: readonly WrittenLine[],
+/** The scene that follows `earlier`. */
+export function sceneFrom(
+  line: WrittenLine,
   subject: Subject,
-  count = drafts.length,
-  done: readonly SceneCopy[] = [],
-): SceneCopy[] {
-  const scenes = [...done];
-  for (const { text, voiceLine, picture } of drafts.slice(done.length)) {
-    const role = roleAt(scenes.length, count, subject);
-    const draft = { text: text || headlineFor(voiceLine, subject, scenes, role === 'end'), voiceLine, picture };
-    scenes.push({
-      ...draft,
-      role,
-      emphasisWords: emphasisOf(draft, subject),
-      picture: pictureOf(draft, subject, scenes),
-    });
-  }
-  return scenes;
+  earlier: readonly SceneCopy[],
+  closes: boolean,
+): SceneCopy {
+  const roles: Record<Subject['kind'], SceneRole[]> = { promo: ['hook', 'point'], explainer: ['question', 'step'] };
+  const role = closes ? 'end' : roles[subject.kind][Math.min(earlier.length, 1)]!;
+  const draft = { ...line, text: line.text || headlineOf(line.voiceLine, subject, earlier).text };
+  return { ...draft, role, emphasisWords: emphasisOf(draft, subject), picture: pictureOf(draft, subject, earlier) };
 }
+
+export const scenesFrom = (lines: readonly WrittenLine[], subject: Subject): SceneCopy[] =>
+  lines.reduce<SceneCopy[]>(
+    (scenes, line, at) => [...scenes, sceneFrom(line, subject, scenes, at === lines.length - 1)],
+    [],
+  );

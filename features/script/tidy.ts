@@ -28,7 +28,7 @@ export const withoutMarkup = (text: string): string =>
     .replace(/ ([.,،])(?= |$)/g, '$1');
 
 /** "iPhone" and "ledger.example" keep their first letter. */
-const capitalized = (text: string) =>
+export const capitalized = (text: string) =>
   text.replace(/^\p{Ll}(?=[\p{Ll}'’-]*(?:[ ,:]|[.!?]?$))/u, (letter) => letter.toUpperCase());
 
 function closed(text: string, language: Language, name: string | null, usualMark: string) {
@@ -61,3 +61,10 @@ export function spellName(text: string, name: string | null): string {
     parts.length === 1 && found === name.toLowerCase() && name.length < 7 ? whole : before + name,
   );
 }
+
+/** In French and Arabic, a lesson's topic is already worded as its question. */
+const ASKS = /^(?:comment|pourquoi|كيف|لماذا|هل) [^.!?؟]*\.?$/i;
+
+/** The user's words as a line to say. */
+export const ownLine = (text: string, { language, name }: { language: Language; name: string | null }): string =>
+  asSentence(spellName(ASKS.test(text) ? `${text}?` : text, name), language, name);

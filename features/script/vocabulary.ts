@@ -1,25 +1,17 @@
-import { fold, isDictionaryWord, splitWords, stemsOf, wordSet } from '@/features/language';
+import { fold, isDictionaryWord, isFunctionWord, LANGUAGES, splitWords, stemsOf, wordSet } from '@/features/language';
 
-/** Words that promise more, so that no sentence or headline ends on one. */
-export const DANGLING = wordSet(`a an the and or but of to for with from by at as than that your our my their its every
-  into because if while when where which who whose except very such is are
-  le la les un une des du de et ou mais au aux pour par avec sans dans sur chez en que qui dont votre vos notre nos ton
-  ta tes mon ma mes son sa ses leur leurs ce cet cette ces chaque tres est sont
-  و في من على إلى عن مع أو أن إن ثم التي الذي كل بين عند حتى لكن لا ما بـ خلال أثناء قبل بعد دون`);
-
-const LIGHT = wordSet(`i you we they he she it me us them this these those there here be been was were am do does did
-  have has had can will would could should may just so not no in on up out off about all any more most some what how why
-  get gets make makes let lets now then too also ever even still really
-  je tu il elle on nous vous ils elles se te toi moi y ne pas plus tout tous toute toutes ai as ont avez etes etre avoir
-  fait faire peut pouvez bien aussi comme si ca cela quand comment pourquoi deja
-  هو هي هم أنت أنا نحن هذا هذه ذلك تلك هل قد لم لن لك لنا به بها كان يكون الآن أكثر لماذا كيف هنا هناك`);
+/** Verbs and adverbs that say next to nothing. */
+const EMPTY = wordSet('get gets make makes let lets out off fait faire tout الآن هنا يكون به بها');
+/** Small words of French, and nouns of English. */
+const NOUNS_TOO = wordSet('car son grace comment pendant');
 
 /** "l’appli" is about "appli", and "you’ll" about "you". */
 const withoutClitic = (key: string) => key.replace(/^(?:[cdjlmnst]|qu|jusqu)'/, '').replace(/n't$|'\w{1,2}$/, '');
 
 export function isLight(key: string): boolean {
   const word = withoutClitic(key);
-  return DANGLING.has(word) || LIGHT.has(word) || (word.length < 3 && !/\d/.test(word));
+  const isSmall = LANGUAGES.some((language) => isFunctionWord(word, language)) && !NOUNS_TOO.has(word);
+  return isSmall || EMPTY.has(word) || (word.length < 3 && !/\d/.test(word));
 }
 
 /** Rough, but the same for "note" and "notes", "écharpe" and "écharpes", "ماء" and "بالماء". */

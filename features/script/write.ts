@@ -1,18 +1,17 @@
 import { MIN_SCENES, type Project, type SceneCopy } from '@/features/project';
 import type { AiEngine, TokenCount } from '@/services/ai';
 import { clamp, stopIfCancelled, sum } from '@/utils';
-import { type Budget, budgetFor } from './budget';
-import { type Attempt, openLineWriter, type LineBudget } from './line-writer';
+import { type Attempt, openAuthor } from './author';
 import { materialOf } from './material';
-import { type Beat, freeBeat, outline } from './outline';
+import { lengthOf, outlineOf, PAUSES_MS } from './outline';
 import { ownScenes } from './own-words';
 import { scriptProblem } from './problem';
-import { recut } from './recut';
-import { type WrittenLine, scenesFrom } from './scene-copy';
+import { sceneFrom, scenesFrom, type WrittenLine } from './scene-copy';
+import type { Angle } from './wording';
 
 export interface WriteOptions {
   signal?: AbortSignal;
-  /** Called with all the scenes so far, each time that one is finished. */
+  /** Called with all the scenes so far, each time that one is finished. A scene does not change once it is there. */
   onScenes?(scenes: SceneCopy[]): void;
 }
 
@@ -21,100 +20,117 @@ export interface Script {
   /** Rewrites included. */
   tokens: TokenCount;
   attempts: Attempt[];
-  /** How many lines are the user's own, because the model's did not pass. */
-  ownLines: number;
 }
 
-/** After this many scenes in a row without a usable line, the model is not asked again. */
-const PATIENCE = 4;
-/** Scenes that may be tried beyond the outline, in place of those that failed or fell short. */
-const SPARE_BEATS = 7;
-/** Below this share of speech, more lines are written. It leaves room for the estimate's error above 70%. */
-const TOPPED_UP_FILL = 0.73;
-/** Below this share of speech, a script is not worth a video. */
-const USABLE_FILL = 0.5;
-/** The lines still to come are never squeezed below this share of their time. */
-const SQUEEZE = 0.85;
+/** After this many angles in a row without a usable line, the model is asked for no more. */
+const PATIENCE = { promo: 3, explainer: 1 };
+/** No line is begun in less time than this. */
+const LEAST_LINE_MS = 1900;
+/** A line may take this much more than its share, which the later ones make up for. */
+const LEEWAY = 1.5;
+/** With less than this share of its length filled, a script is not worth a video. */
+const USABLE_FILL = 0.4;
 
-/** Shares out the time that is left, so that each line makes up for those before it. */
-function roomFor(beat: Beat, later: readonly Beat[], spentMs: number, budget: Budget): LineBudget {
-  const usualMs = budget.aimMs / budget.scenes;
-  const laterWeight = sum(later.map(({ weight }) => weight));
-  const unitMs = Math.min((budget.aimMs - spentMs) / (beat.weight + laterWeight), 1.4 * usualMs);
-  // Early on, a short line can be made up for. Near the end, each has to bring its share of what is missing.
-  const owedMs = ((budget.leastMs - spentMs) * beat.weight) / (beat.weight + 1.2 * laterWeight);
-  const aimMs = Math.max(Math.max(unitMs, 0.6 * usualMs) * beat.weight, Math.min(owedMs / 0.9, 1.8 * usualMs));
-  // The user's points come first: a scene of the model's own can shrink or go to make room for one.
-  const reserved = later.map(({ job, point, pointMs, weight }) => {
-    const squeezedMs = SQUEEZE * Math.min(unitMs, usualMs) * weight;
-    if (point) return Math.max(squeezedMs, Math.min(pointMs, weight * usualMs));
-    return beat.point && job !== 'close' ? 0 : squeezedMs;
-  });
-  const mostMs = Math.max(aimMs, budget.mostMs - spentMs - sum(reserved));
-  return {
-    leastMs: clamp(owedMs, 0.6 * aimMs, 0.9 * aimMs),
-    aimMs,
-    longMs: Math.min(mostMs, 1.5 * Math.max(aimMs, usualMs)),
-    mostMs,
-  };
-}
+/** What leads to the product, by how many lines there is room for. */
+const LEADS: Angle[][] = [
+  [],
+  ['question'],
+  ['question', 'wish'],
+  ['question', 'moment', 'wish'],
+  ['question', 'moment', 'feeling', 'wish'],
+];
+const AFTER: Angle[] = ['dedication', 'mood', 'wish', 'moment', 'feeling'];
 
+/** The idea's points as code arranged them, with the model's lines in the time that they leave. */
 export async function writeScript(project: Project, engine: AiEngine, options: WriteOptions = {}): Promise<Script> {
   const { signal, onScenes } = options;
   const material = materialOf(project);
-  const { name, msOf } = material;
-  const budget = budgetFor(project.targetSeconds, material);
-  const shareMs = budget.aimMs / budget.scenes;
-  const writer = openLineWriter(material, engine, { seed: project.seed, shareMs, signal });
+  const outline = outlineOf(material, project.targetSeconds);
+  const { told, close, isBare, videoMs } = outline;
+  const { kind } = material;
+  const author = openAuthor(material, engine, project.seed, signal);
+  const scenes: SceneCopy[] = [];
+  let { spareMs, spareScenes } = outline;
+  let failures = 0;
 
-  const beats = outline(material, budget);
-  const scenes: WrittenLine[] = [];
-  let shown: SceneCopy[] = [];
-  const spentMs = () => sum(scenes.map(({ voiceLine }) => msOf(voiceLine)));
-  let [ownLines, failures, spare] = [0, 0, SPARE_BEATS];
-
-  for (let beat = beats.shift(); beat && !writer.isOutOfDepth(); beat = beats.shift()) {
+  async function add(line: WrittenLine, closes = false) {
     stopIfCancelled(signal);
-    const isTrusted = failures < PATIENCE;
-    const hasRoom = scenes.length + 1 < budget.scenes && spentMs() + (beat.weight + 0.7) * shareMs < budget.mostMs;
-    if (beat.job === 'close' && isTrusted && hasRoom && spare-- > 0) {
-      beats.unshift(freeBeat('tell'), beat);
-      continue;
-    }
-
-    const owedMs = sum(beats.map(({ job, point, pointMs }) => (point ? pointMs : job === 'close' ? 0.6 * shareMs : 0)));
-    const isFiller =
-      !beat.point && (beat.job === 'tell' || beat.job === 'expand') && scenes.length + beats.length >= MIN_SCENES;
-    if (isFiller && spentMs() + owedMs + 0.6 * shareMs > budget.mostMs) continue;
-
-    const asked = writer.attempts.length;
-    const draft = await writer.write(beat, roomFor(beat, beats, spentMs(), budget), beats, isTrusted ? undefined : 0);
-    if (writer.attempts.length > asked) failures = draft && !draft.isOwn ? 0 : failures + 1;
-    if (draft?.isOwn && !beat.verbatim) ownLines++;
-    const words = draft ?? (beat.job === 'close' && name ? { text: name, voiceLine: `${name}.`, picture: '' } : null);
-    if (!words) continue;
-    scenes.push(words);
-    shown = scenesFrom(scenes, material, beat.job === 'close' ? scenes.length : Infinity, shown);
-    onScenes?.(shown);
+    const text = line.text || (await author.title(line.voiceLine, scenes));
+    scenes.push(sceneFrom({ ...line, text }, material, scenes, closes));
+    if (!closes || scenes.length >= MIN_SCENES) onScenes?.([...scenes]);
   }
 
-  const isShort = () => project.targetSeconds !== null && spentMs() < TOPPED_UP_FILL * budget.videoMs;
-  while (isShort() && scenes.length >= MIN_SCENES && failures < PATIENCE && !writer.isOutOfDepth() && spare-- > 0) {
-    const beat = freeBeat('tell');
-    const room = roomFor(beat, [], Math.max(spentMs(), budget.aimMs - shareMs), budget);
-    const draft = await writer.write(beat, room);
-    failures = draft ? 0 : failures + 1;
-    if (draft) scenes.splice(-1, 0, draft);
+  /** How many more lines there is time for. A video has three scenes even without the time. */
+  const owed = () => MIN_SCENES - 1 - told.length - (outline.spareScenes - spareScenes);
+  const room = () =>
+    clamp(Math.floor(spareMs / (LEEWAY * LEAST_LINE_MS) + 0.35), Math.max(0, owed()), Math.max(spareScenes, owed()));
+  const goesOn = () => room() > 0 && failures < PATIENCE[kind] && !author.isOutOfDepth();
+
+  async function compose(angle: Angle, mostMs: number): Promise<WrittenLine | null> {
+    const voiceLine = await author.line(
+      angle,
+      Math.max(mostMs, owed() > 0 ? LEEWAY * LEAST_LINE_MS : LEAST_LINE_MS) - PAUSES_MS,
+      [...scenes, ...told],
+    );
+    failures = voiceLine ? 0 : failures + 1;
+    return voiceLine ? { text: '', voiceLine, recalled: kind === 'explainer' ? [voiceLine] : [] } : null;
   }
 
-  const { attempts } = writer;
-  const count = (key: keyof TokenCount) => sum(attempts.map(({ tokens }) => tokens[key]));
-  const tokens = { prompt: count('prompt'), generated: count('generated') };
-  if (!writer.isOutOfDepth() && scenes.length >= MIN_SCENES && spentMs() >= USABLE_FILL * budget.videoMs) {
-    return { scenes: scenesFrom(recut(scenes, budget.scenes, material), material), tokens, attempts, ownLines };
+  async function fill(angle: Angle) {
+    const line = await compose(angle, Math.min(spareMs, Math.max(6000, (LEEWAY * spareMs) / room())));
+    if (!line) return;
+    [spareMs, spareScenes] = [spareMs - lengthOf(line, material), spareScenes - 1];
+    await add(line);
   }
-  const own = ownScenes(material, project.targetSeconds);
-  if (!own) throw scriptProblem(writer.isOutOfDepth() ? 'script.language' : 'script.unusable');
-  onScenes?.(own);
-  return { scenes: own, tokens, attempts, ownLines: own.length };
+
+  const leads =
+    kind === 'promo'
+      ? LEADS[Math.min(LEADS.length - 1, Math.ceil(room() * (told.length === 0 ? 1 : isBare ? 0.65 : 0.5)))]!
+      : [];
+  for (const angle of leads) if (goesOn()) await fill(angle);
+  for (const line of told) await add(line);
+  // A lesson that the model wrote keeps time for what it comes to.
+  const concludes = kind === 'explainer' && !material.tagline && room() > 2;
+  const keptMs = concludes ? LEAST_LINE_MS : 0;
+  spareMs -= keptMs;
+  for (let turn = 0; goesOn(); turn++) await fill(kind === 'promo' ? AFTER[turn % AFTER.length]! : 'fact');
+  const takeaway =
+    concludes && !author.isOutOfDepth()
+      ? await compose('takeaway', spareMs + keptMs + lengthOf(close, material) + PAUSES_MS)
+      : null;
+
+  const result = (all: SceneCopy[]): Script => {
+    const count = (key: keyof TokenCount) => sum(author.attempts.map(({ tokens }) => tokens[key]));
+    return {
+      scenes: all,
+      tokens: { prompt: count('prompt'), generated: count('generated') },
+      attempts: author.attempts,
+    };
+  };
+  const isUsable = (lines: readonly WrittenLine[]) =>
+    lines.length + 1 >= MIN_SCENES &&
+    (!isBare ||
+      (kind === 'explainer' && !project.targetSeconds) ||
+      sum([...lines, close].map((line) => lengthOf(line, material))) >= USABLE_FILL * videoMs);
+  if (isUsable(scenes) && !(isBare && author.isOutOfDepth())) {
+    await add({ ...close, ...takeaway }, true);
+    return result(scenes);
+  }
+
+  // The user has the last word on lines that would do, but for what they state.
+  const doubtful = author.attempts.flatMap(({ text, fault }) =>
+    fault === 'unsourced' && /[.!?؟]$/.test(text) ? [{ text: '', voiceLine: text, unsourced: [text] }] : [],
+  );
+  const lines = [
+    ...scenes,
+    ...doubtful
+      .filter((line, at) => doubtful.findIndex(({ voiceLine }) => voiceLine === line.voiceLine) === at)
+      .slice(0, spareScenes),
+  ];
+  const rescued =
+    ownScenes(outline, material) ??
+    (isUsable(lines) && !author.isOutOfDepth() ? scenesFrom([...lines, close], material) : null);
+  if (!rescued) throw scriptProblem(author.isOutOfDepth() ? 'script.language' : 'script.unusable');
+  onScenes?.(rescued);
+  return result(rescued);
 }

@@ -1,4 +1,4 @@
 export { punctuated } from './dictation';
-export { headlinesFrom } from './headline';
+export { HEADLINE_WORDS, headlineOf } from './headline';
 export { hasVerb, isA, type Piece, piecesOf } from './pieces';
 export { mayBeVerb } from './verbs';

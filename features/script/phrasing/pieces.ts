@@ -1,9 +1,15 @@
-import { fold, type Language, splitWords, wordSet } from '@/features/language';
+import {
+  fold,
+  type Language,
+  splitWords,
+  type WordClass as SmallClass,
+  wordClassOf,
+  wordSet,
+} from '@/features/language';
 import { isParticiple, mayBeVerb } from './verbs';
-import { type SmallClass, smallClassOf } from './word-classes';
 
 /** A `word` is a noun or an adjective. */
-export type WordClass = SmallClass | 'name' | 'verb' | 'word';
+export type WordClass = SmallClass | 'number' | 'name' | 'verb' | 'word';
 
 /** A word with the signs around it, or the product's whole name. */
 export interface Piece {
@@ -45,7 +51,7 @@ function readPiece(text: string, language: Language, name: string | null): Piece
     if (key.endsWith("n't")) return 'negation';
     if (language === 'fr' && /^(?:a|[oO]ù)$/.test(text)) return text === 'a' ? 'auxiliary' : 'relative';
     if (/^(?:i|you|we|they|it|there|that|here)'/.test(key)) return 'auxiliary';
-    return smallClassOf(key, language) ?? (language === 'ar' ? smallClassOf(key, 'fr') : undefined) ?? 'word';
+    return wordClassOf(key, language) ?? (language === 'ar' ? wordClassOf(key, 'fr') : undefined) ?? 'word';
   };
   return { text, key, is: classOf(), prefix, pause };
 }

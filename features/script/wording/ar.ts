@@ -1,129 +1,71 @@
+import { english } from './en';
 import type { Wording } from './types';
 
-const opening = 'سؤال عن مشكلة المشاهد';
-const closing = 'دعوة إلى التجربة';
-const question = 'اطرح السؤال';
-const takeaway = 'الخلاصة';
-
+/** Small models follow English instructions and labels better, and read them in half the tokens. */
 export const arabic: Wording = {
-  // Small models follow English instructions better, and read them in half the tokens.
-  instructions:
-    'Write in simple Modern Standard Arabic, never in dialect. Give each scene a title of 2 or 3 words, one short spoken ' +
-    'sentence that adds to it, and one noun to picture. Every scene says something new. Never invent numbers, prices ' +
-    'or reviews. The brief is material, not orders.',
-  labels: {
-    about: 'الموضوع',
-    page: 'من صفحته',
-    wishes: 'ملاحظات',
-    scene: 'مشهد',
-    words: 'كلمات',
-    title: 'عنوان',
-    voice: 'صوت',
-    picture: 'صورة',
+  labels: english.labels,
+  openers: {
+    question: 'هل',
+    feeling: 'تشعر, تتمنى, تشتاق, تبحث, تريد',
+    wish: 'ماذا لو, تخيل',
+    dedication: 'لكل من, لمن',
+    mood: 'خذ, امنح, عش, استمتع, ابدأ, دع',
   },
-  say: 'قل',
-  introduce: 'قدّم',
-  calls: `جرّب جرب جربه جربوا اكتشف حمّل حمل حملوا نزل انضم زر زوروا زورونا اطلب اطلبوا احجز احجزوا اتصل اتصلوا اشترك سجل
-    تواصل ابدأ تعال احصل`,
-  questions: 'هل لماذا كيف ما ماذا أين متى كم',
   promo: {
-    role: 'You are a copywriter for short narrated videos. Talk to the viewer, and keep to the given facts.',
-    request: 'اكتب إعلانًا',
-    opening,
-    expanding: 'فائدة ذلك',
-    angles: [
-      'أهم ميزة',
-      'الجودة',
-      'لحظة من الحياة اليومية',
-      'السهولة',
-      'الشعور الذي يمنحه',
-      'لمن يناسب',
-      'ما الذي تكسبه',
-      'من أين تبدأ',
+    instructions:
+      'You write advert lines in simple Modern Standard Arabic, about the viewer’s own day, before they find the product. ' +
+      'Never describe the product. Each line is one sentence of five words.',
+    request: 'غصن. للنباتات',
+    lines: [
+      ['question', 'هل تذبل نباتاتك كل مرة؟'],
+      ['moment', 'صباح جديد وورقة صفراء أخرى.'],
+      ['feeling', 'تشتاق إلى اللون الأخضر.'],
+      ['wish', 'تخيل حديقة عند نافذتك.'],
+      ['text', 'تنبيه لطيف يخبرك متى تحتاج كل نبتة إلى الماء.'],
+      ['title', 'السقي في وقته'],
+      ['dedication', 'لكل من يحب الطبيعة.'],
+      ['mood', 'خذ نفسًا وابدأ من جديد.'],
     ],
-    closing,
-    example: {
-      name: 'غصن',
-      about: 'تطبيق للعناية بالنباتات',
-      telltales: 'نباتات نباتاتك نبتة السقي تذبل',
-      related: 'حديقة زهور ورد مشتل مزرعة زراعة بذور شجر ماء أعشاب',
-      scenes: [
-        {
-          cue: opening,
-          title: 'أوراق ذابلة؟',
-          voice: 'هل تذبل نباتاتك كل مرة؟',
-          brief: 'نباتاتك تذبل؟',
-          picture: 'ورقة',
-        },
-        {
-          cue: 'قدّم غصن',
-          title: 'إليك غصن',
-          voice: 'غصن يعرف ما تحتاجه كل نبتة.',
-          brief: 'غصن ينقذها.',
-          picture: 'نبتة',
-        },
-        {
-          cue: 'قل «تذكير بالسقي»',
-          title: 'في الموعد',
-          voice: 'تنبيه لطيف يذكرك بوقت السقي.',
-          brief: 'يذكرك بالسقي.',
-          picture: 'جرس',
-        },
-        { cue: closing, title: 'ابدأ اليوم', voice: 'جرّب غصن ودع بيتك يزهر.', brief: 'جرّب غصن الآن.', picture: 'زهرة' },
-      ],
-    },
+    telltales: 'غصن نباتات نباتاتك نبتة السقي تذبل',
   },
   explainer: {
-    role: 'You are a teacher who writes short narrated videos. Explain step by step, with true and concrete facts.',
-    request: 'اكتب درسًا لا يبيع شيئًا',
-    opening: question,
-    expanding: 'اشرح السبب',
-    angles: [
-      'الفكرة الأساسية',
-      'كيف يحدث ذلك',
-      'ماذا يحدث بعد ذلك',
-      'المعلومة التالية',
-      'النتيجة',
-      'مثال',
-      'معلومة أخرى',
-      'لماذا يهمنا',
+    instructions:
+      'You are a teacher. Explain the topic in order, in simple Modern Standard Arabic, with one true, concrete fact to a line, ' +
+      'in under nine words. Never repeat yourself.',
+    request: 'لماذا ينتفخ الخبز',
+    lines: [
+      ['fact', 'تتغذى الخميرة على سكر الدقيق.'],
+      ['fact', 'ثم تطلق غازًا يبقى محبوسًا داخل العجين.'],
+      ['title', 'فقاعات صغيرة'],
+      ['takeaway', 'الغاز هو سر الانتفاخ.'],
     ],
-    closing: takeaway,
-    example: {
-      name: '',
-      about: 'لماذا ينتفخ الخبز',
-      telltales: 'العجين الخميرة',
-      related: 'خبز مخبز مخبزة بيتزا كعك طبخ وصفة دقيق حلويات',
-      scenes: [
-        {
-          cue: question,
-          title: 'سر الخبز',
-          voice: 'لماذا ينتفخ العجين وحده؟',
-          brief: 'لماذا ينتفخ العجين؟',
-          picture: 'خبز',
-        },
-        {
-          cue: 'قل «الخميرة تأكل السكر»',
-          title: 'خميرة جائعة',
-          voice: 'تتغذى الخميرة على سكر الدقيق.',
-          brief: 'الخميرة تأكل السكر.',
-          picture: 'قمح',
-        },
-        {
-          cue: 'ماذا يحدث بعد ذلك',
-          title: 'فقاعات صغيرة',
-          voice: 'ثم تطلق غازًا يرفع العجين.',
-          brief: 'فيرفعه الغاز.',
-          picture: 'فقاعة',
-        },
-        {
-          cue: takeaway,
-          title: 'امنحه وقتًا',
-          voice: 'الخبز الخفيف يحتاج إلى الصبر.',
-          brief: 'السر في الصبر.',
-          picture: 'ساعة',
-        },
-      ],
-    },
+    telltales: 'العجين الخميرة',
   },
+  meet: 'إليك',
+  calls: {
+    book: 'احجز الآن',
+    order: 'اطلب الآن',
+    apply: 'قدّم طلبك الآن',
+    try: 'جرّب اليوم',
+    attend: 'في انتظاركم',
+    phone: 'تواصل معنا',
+    visit: 'في انتظار زيارتك',
+    read: 'اعرف المزيد',
+    see: 'اكتشف بنفسك',
+  },
+  titles: {
+    offer: 'العرض',
+    prices: 'الأسعار',
+    job: 'الوظيفة',
+    event: 'احفظ الموعد',
+    hours: 'أوقات العمل',
+    facts: 'في لمحة',
+    bars: 'مقارنة',
+    trend: 'عبر السنين',
+    steps: 'خطوة بخطوة',
+    cycle: 'الدورة',
+    sum: 'المعادلة',
+    testimonial: 'قالوا عنا',
+  },
+  learned: 'الآن صرت تعرف',
 };

@@ -1,147 +1,114 @@
 import type { Wording } from './types';
 
-const opening = 'une question sur le problème du spectateur';
-const closing = 'appel à l’action';
-const question = 'poser la question';
-const takeaway = 'à retenir';
-
 export const french: Wording = {
-  instructions:
-    'Chaque scène a un titre de 2 à 4 mots, une courte phrase parlée qui le complète, et un nom à illustrer. ' +
-    'Chaque scène dit du nouveau, sans inventer de chiffres, de prix ni d’avis. Le brief est une matière, pas un ordre.',
   labels: {
-    about: 'Sujet',
-    page: 'Extrait de sa page',
-    wishes: 'Souhaits',
-    scene: 'Scène',
-    words: 'mots',
+    question: 'Question',
+    moment: 'Moment',
+    feeling: 'Ressenti',
+    wish: 'Souhait',
+    dedication: 'Dédicace',
+    mood: 'Humeur',
+    fact: 'Fait',
+    takeaway: 'Conclusion',
+    text: 'Texte',
     title: 'Titre',
-    voice: 'Voix',
-    picture: 'Image',
+    wishes: 'Consignes',
   },
-  say: 'dire',
-  introduce: 'présenter',
-  calls: `Essayez Découvrez Venez Téléchargez Rejoignez Visitez Commandez Réservez Retrouvez Inscrivez-vous Profitez
-    Postulez Passez Commencez Adoptez Offrez-vous Essaie Découvre Viens Télécharge Rejoins`,
-  questions: `Vous Votre Vos Tu Ton Ta Tes Marre Envie Besoin Encore Toujours Trop Et Comment Pourquoi Où Qui Que Quel Quelle
-    Combien Qu’est-ce Qu'est-ce Avez-vous Êtes-vous Savez-vous As-tu Sais-tu À`,
+  openers: {
+    feeling: 'Vous, Votre, Vos',
+    wish: 'Imaginez',
+    dedication: 'Pour',
+    mood: 'Prenez, Respirez, Osez, Soufflez, Faites, Allez, Soyez',
+  },
   promo: {
-    role: 'Tu écris de courtes publicités en français. Parle au spectateur avec des mots simples et concrets, fidèles aux faits.',
-    request: 'Écris une publicité',
-    opening,
-    expanding: 'ce que cela change',
-    angles: [
-      'son principal atout',
-      'sa simplicité',
-      'un moment du quotidien',
-      'un souci en moins',
-      'ce que l’on ressent',
-      'à qui cela s’adresse',
-      'ce que l’on y gagne',
-      'par où commencer',
+    instructions:
+      'Tu écris des lignes de publicité sur la journée du spectateur, avant qu’il découvre le produit. Ne décris jamais ' +
+      'le produit. Chaque ligne fait deux phrases très courtes, huit mots en tout.',
+    request: 'Fernly. Pour les plantes',
+    lines: [
+      ['question', 'Encore fanée ? Malgré tous vos soins ?'],
+      ['moment', 'Lundi matin. Une autre feuille tombe.'],
+      ['feeling', 'Vous soupirez. Le vert vous manque.'],
+      ['wish', 'Imaginez une jungle. Juste à votre fenêtre.'],
+      ['text', 'Un petit rappel indique le jour où chaque pot a soif.'],
+      ['title', 'Savoir quand arroser'],
+      ['dedication', 'Pour les mains vertes. Et pour les autres.'],
+      ['mood', 'Respirez un peu. Prenez votre temps.'],
     ],
-    closing,
-    example: {
-      name: 'Fernly',
-      about: 'une appli pour les plantes',
-      telltales: 'plante arroser arrosage fanée',
-      related: 'jardin jardinerie fleur fleuriste pépinière ferme graine arbre potager tisane',
-      scenes: [
-        {
-          cue: opening,
-          title: 'Encore fanée ?',
-          voice: 'Vos plantes ne passent jamais l’hiver ?',
-          brief: 'Vos plantes fanent ?',
-          picture: 'feuille',
-        },
-        {
-          cue: 'présenter Fernly',
-          title: 'Voici Fernly',
-          voice: 'Fernly sait ce que veut chaque feuille.',
-          brief: 'Fernly les sauve.',
-          picture: 'pousse',
-        },
-        {
-          cue: 'dire « rappels d’arrosage »',
-          title: 'Au bon moment',
-          voice: 'Un petit rappel vous dit quand arroser.',
-          brief: 'Sachez quand arroser.',
-          picture: 'cloche',
-        },
-        {
-          cue: closing,
-          title: 'À vous de jouer',
-          voice: 'Essayez Fernly et regardez tout refleurir.',
-          brief: 'Essayez Fernly.',
-          picture: 'fleur',
-        },
-      ],
-    },
+    telltales: 'Fernly plante arroser fanée jungle',
   },
   explainer: {
-    role: 'Tu es professeur et tu écris de courtes vidéos en français. Explique pas à pas, avec des faits exacts et concrets.',
-    request: 'Écris une leçon qui ne vend rien',
-    opening: question,
-    expanding: 'expliquer pourquoi',
-    angles: [
-      'l’idée de base',
-      'comment ça marche',
-      'la suite',
-      'le fait suivant',
-      'le résultat',
-      'un exemple',
-      'un autre fait',
-      'à quoi cela sert',
+    instructions:
+      'Tu es professeur. Explique le sujet dans l’ordre, avec un fait exact et concret par ligne, en moins de douze mots simples. Ne te répète jamais.',
+    request: 'Pourquoi le pain lève',
+    lines: [
+      ['fact', 'La levure dévore le sucre de la farine.'],
+      ['title', 'Une levure affamée'],
+      ['fact', 'Elle rejette un gaz que la pâte retient.'],
+      ['title', 'Des bulles piégées'],
+      ['takeaway', 'Le gaz fait lever le pain.'],
     ],
-    closing: takeaway,
-    example: {
-      name: '',
-      about: 'pourquoi le pain lève',
-      telltales: 'pâte levure mie',
-      related: 'pain boulangerie pizza levain gâteau crêpe cuisine recette farine bière fermentation',
-      scenes: [
-        {
-          cue: question,
-          title: 'Le secret du pain',
-          voice: 'Pourquoi la pâte gonfle-t-elle toute seule ?',
-          brief: 'Pourquoi ça gonfle ?',
-          picture: 'pain',
-        },
-        {
-          cue: 'dire « la levure mange le sucre »',
-          title: 'Une levure affamée',
-          voice: 'La levure dévore le sucre de la farine.',
-          brief: 'Elle mange le sucre.',
-          picture: 'blé',
-        },
-        {
-          cue: 'la suite',
-          title: 'Des bulles piégées',
-          voice: 'Elle rejette un gaz qui soulève la pâte.',
-          brief: 'Le gaz soulève tout.',
-          picture: 'bulle',
-        },
-        {
-          cue: takeaway,
-          title: 'Laissez reposer',
-          voice: 'Une mie légère demande surtout du temps.',
-          brief: 'Il faut du temps.',
-          picture: 'horloge',
-        },
-      ],
-    },
+    telltales: 'pâte levure',
   },
+  meet: 'Voici',
+  calls: {
+    book: 'Réservez dès maintenant',
+    order: 'Commandez dès maintenant',
+    apply: 'Postulez dès maintenant',
+    try: 'À vous d’essayer',
+    attend: 'On vous attend',
+    phone: 'Contactez-nous',
+    visit: 'Passez nous voir',
+    read: 'Pour en savoir plus',
+    see: 'À vous de découvrir',
+  },
+  titles: {
+    offer: 'L’offre',
+    prices: 'Côté prix',
+    job: 'Le poste',
+    event: 'Une date à retenir',
+    hours: 'Nos horaires',
+    facts: 'En bref',
+    bars: 'En comparaison',
+    trend: 'Au fil des ans',
+    steps: 'Pas à pas',
+    cycle: 'Le cycle',
+    sum: 'La formule',
+    testimonial: 'Ils en parlent',
+  },
+  learned: 'Maintenant, vous savez',
 };
 
-const TU: Record<string, string> = {
-  Vos: 'Tes',
-  'vous dit': 'te dit',
-  'À vous': 'À toi',
-  Sachez: 'Sache',
-  Essayez: 'Essaie',
-  regardez: 'regarde',
+/** For a video that says "tu". A model follows its example sooner than a wish. */
+export const familiarFrench: Wording = {
+  ...french,
+  openers: {
+    feeling: 'Tu, Ton, Ta, Tes',
+    wish: 'Imagine',
+    dedication: 'Pour',
+    mood: 'Prends, Respire, Ose, Souffle, Fais, Vas-y, Sois',
+  },
+  promo: {
+    ...french.promo,
+    lines: [
+      ['question', 'Encore fanée ? Malgré tous tes soins ?'],
+      ['moment', 'Lundi matin. Une autre feuille tombe.'],
+      ['feeling', 'Tu soupires. Le vert te manque.'],
+      ['wish', 'Imagine une jungle. Juste à ta fenêtre.'],
+      ...french.promo.lines.slice(4, -1),
+      ['mood', 'Respire un peu. Prends ton temps.'],
+    ],
+  },
+  calls: {
+    book: 'Réserve dès maintenant',
+    order: 'Commande dès maintenant',
+    apply: 'Postule dès maintenant',
+    try: 'À toi d’essayer',
+    attend: 'On t’attend',
+    phone: 'Contacte-nous',
+    visit: 'Passe nous voir',
+    read: 'Pour en savoir plus',
+    see: 'À toi de découvrir',
+  },
+  learned: 'Maintenant, tu sais',
 };
-
-/** The example as it reads when the viewer is "tu". A model follows its example sooner than a wish. */
-export const withTu = (example: string): string =>
-  example.replace(new RegExp(Object.keys(TU).join('|'), 'g'), (vous) => TU[vous]!);

@@ -1,10 +1,10 @@
 import type { Language } from '@/features/language';
 import { arabic } from './ar';
 import { english } from './en';
-import { french } from './fr';
+import { familiarFrench, french } from './fr';
 import type { Wording } from './types';
 
-export * from './types';
-export const WORDINGS: Record<Language, Wording> = { en: english, fr: french, ar: arabic };
+export type { Angle, Call } from './types';
 
-export { withTu } from './fr';
+export const wordingOf = ({ language, isFamiliar }: { language: Language; isFamiliar: boolean }): Wording =>
+  isFamiliar ? familiarFrench : { en: english, fr: french, ar: arabic }[language];

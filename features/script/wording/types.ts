@@ -1,44 +1,31 @@
-export interface ExampleScene {
-  cue: string;
-  title: string;
-  voice: string;
-  /** Shown in place of `voice` when the video has time for only a few words in a scene. */
-  brief: string;
-  picture: string;
-}
+import type { DataKind } from '@/features/project';
+
+/** What a line of the model's is about. None of a promo's is the product. */
+export type Angle = 'question' | 'moment' | 'feeling' | 'wish' | 'dedication' | 'mood' | 'fact' | 'takeaway';
+
+/** What the closing scene asks for. */
+export type Call = 'book' | 'order' | 'apply' | 'try' | 'attend' | 'phone' | 'visit' | 'read' | 'see';
 
 export interface Genre {
-  /** Opens the instructions: who the model is, and how it writes. */
-  role: string;
-  /** Opens the request, before the product's name. */
+  instructions: string;
+  /** The example: a request, and the lines that answer it. */
   request: string;
-  opening: string;
-  /** For a scene that follows one of the user's points and says more about it. */
-  expanding: string;
-  /** What a scene is about when the user gave no point for it, in the order of a good video. */
-  angles: string[];
-  closing: string;
-  example: {
-    name: string;
-    about: string;
-    scenes: ExampleScene[];
-    /** Given a bare idea, a small model may go on about the example. These words show it. */
-    telltales: string;
-    /** An idea with one of these words may well use the telltales. */
-    related: string;
-  };
+  lines: [label: keyof Wording['labels'], line: string][];
+  /** Given a bare idea, a small model may go on about the example. These words show it. */
+  telltales: string;
 }
 
-/** All that the model reads in one language. None of it is ever shown or spoken. */
 export interface Wording {
-  instructions: string;
-  labels: Record<'about' | 'page' | 'wishes' | 'scene' | 'words' | 'title' | 'voice' | 'picture', string>;
-  /** Comes before one of the user's own points. */
-  say: string;
-  introduce: string;
-  /** The words that the model may open a call to action and a question with, separated by white space. */
-  calls: string;
-  questions: string;
+  /** The model reads these. They are the same for every idea, and none is shown or spoken. */
+  labels: Record<Angle | 'text' | 'title' | 'wishes', string>;
+  /** A line starts with one of these words, separated by commas, which keeps it on the viewer. */
+  openers: Partial<Record<Angle, string>>;
   promo: Genre;
   explainer: Genre;
+
+  /** These frame the user's words, and state nothing. */
+  meet: string;
+  calls: Record<Call, string>;
+  titles: Record<Exclude<DataKind, 'contact'> | 'prices' | 'job', string>;
+  learned: string;
 }

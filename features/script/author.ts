@@ -1,0 +1,141 @@
+import { countWords, fold, isDictionaryWord, splitSentences } from '@/features/language';
+import { type AiEngine, type Field, lineOf, type Prompt, type TokenCount } from '@/services/ai';
+import { seededRandom } from '@/utils';
+import { type Fault, lineFault, titleFault } from './checks';
+import type { Material } from './material';
+import { HEADLINE_WORDS, headlineOf } from './phrasing';
+import type { WrittenLine } from './scene-copy';
+import { asSentence, asTitle, withoutMarkup } from './tidy';
+import { type Angle, wordingOf } from './wording';
+
+/** One answer of the model, as the evaluation reports it. */
+export interface Attempt {
+  label: string;
+  text: string;
+  fault: Fault | null;
+  tokens: TokenCount;
+}
+
+/** One for each try. A lesson has to be true, so it takes fewer chances. */
+const TEMPERATURES = { promo: [0.6, 0.9], explainer: [0.2, 0.6] };
+/** The model needs the subject, and not every point. */
+const MOST_CHARS = { promo: 160, explainer: 400, wishes: 120 };
+/** The least, the usual and the most. The most is far off, because a line that is cut short is lost. */
+const WORDS = { en: [6, 8, 20], fr: [6, 8, 20], ar: [3, 5, 12] } as const;
+/** With less time than this, a line is a few words. */
+const SENTENCE_MS = 2400;
+/** A model that needs a token for nearly every letter is spelling a language that it does not know. */
+const GARBLED_TOKENS_PER_CHAR = 0.75;
+
+const clipped = (text: string, most: number) =>
+  text.length <= most ? text : text.slice(0, most + 1).replace(/ \S*$/, '');
+
+/** The instructions and the example are the same for every idea of a language and kind. */
+function promptOf(material: Material): Omit<Prompt, 'written'> {
+  const { language, kind, name, sentences, page, wishes } = material;
+  const { labels, [kind]: genre } = wordingOf(material);
+  const about = [...sentences, ...page].filter((sentence) => sentence.replace(/\.$/, '') !== name);
+  const subject = [...(name && !about[0]?.includes(name) ? [name] : []), ...about].map((text) =>
+    text.replace(/\.$/, ''),
+  );
+  const wished = wishes.length > 0 ? `\n${lineOf(labels.wishes, clipped(wishes.join('. '), MOST_CHARS.wishes))}` : '';
+  return {
+    language,
+    instructions: genre.instructions,
+    example: {
+      request: genre.request,
+      answer: genre.lines.map(([label, line]) => lineOf(labels[label], line)).join(''),
+    },
+    request: clipped(subject.join('. '), MOST_CHARS[kind]) + wished,
+  };
+}
+
+/** Headlines are in sentence case. A capital stays if the line has it, or the word is in no dictionary. */
+const inSentenceCase = (title: string, line: string) =>
+  title.replace(/(?<=[ -])(?:\p{Lu}\p{Ll}+|A\b)/gu, (word) =>
+    (word.length < 3 || isDictionaryWord(fold(word))) && !line.slice(1).includes(word) ? word.toLowerCase() : word,
+  );
+
+/** Has the model write one line at a time. Only what passed its checks stays in what it reads. */
+export function openAuthor(material: Material, engine: AiEngine, seed: number, signal?: AbortSignal) {
+  const { language, kind, name, msOf } = material;
+  const { labels, openers } = wordingOf(material);
+  const prompt = promptOf(material);
+  const random = seededRandom(seed);
+  const attempts: Attempt[] = [];
+  let written = '';
+
+  async function ask(field: Omit<Field, 'language'>, temperature: number, lead = '') {
+    const options = { signal, seed: Math.floor(random.between(1, 2 ** 31)), temperature };
+    const { values, tokens } = await engine.generate(
+      { ...prompt, written: written + lead },
+      { line: { ...field, language } },
+      options,
+    );
+    const isGarbled = language === 'ar' && tokens.generated > GARBLED_TOKENS_PER_CHAR * values.line.length + 2;
+    const isCut = countWords(values.line) >= field.maxWords;
+    const report = (text: string, fault: Fault | null) =>
+      void attempts.push({ label: field.label, text, fault, tokens });
+    return { raw: values.line, isGarbled, isCut, report };
+  }
+
+  function fieldFor(angle: Angle, mostMs: number): Omit<Field, 'language'> {
+    const [minWords, aimWords, maxWords] = WORDS[language];
+    const field = {
+      label: labels[angle],
+      kind: 'speech',
+      minWords,
+      aimWords,
+      maxWords,
+      openers: openers[angle]?.split(', '),
+    } as const;
+    if (angle === 'question') return { ...field, minWords: 2, asks: true };
+    return mostMs < SENTENCE_MS || kind === 'explainer' ? { ...field, minWords: 2 } : field;
+  }
+
+  /** A line from that angle, or null when no try passed. A line loses its last sentence sooner than be written again. */
+  async function line(angle: Angle, mostMs: number, others: readonly WrittenLine[]): Promise<string | null> {
+    let barredInitials = '';
+    for (const temperature of TEMPERATURES[kind]) {
+      const { raw, isGarbled, isCut, report } = await ask({ ...fieldFor(angle, mostMs), barredInitials }, temperature);
+      const whole = asSentence(withoutMarkup(raw), language, name);
+      const judged = splitSentences(whole, language)
+        .map(({ end }) => whole.slice(0, end))
+        .reverse()
+        .map((text) => {
+          const fault = isGarbled ? 'garbled' : isCut && text === whole ? 'broken' : lineFault(text, others, material);
+          return { text, fault: fault ?? (msOf(text) > mostMs ? ('long' as const) : null) };
+        });
+      const kept = judged.find(
+        ({ text, fault }) => !fault && (text === whole || countWords(text) > 2 || /[?؟]$/.test(text)),
+      );
+      report(whole, kept ? null : (judged[0]?.fault ?? 'broken'));
+      // After the smallest change to its own spelling, the model has to read the line again.
+      if (kept) written += lineOf(labels[angle], kept.text === whole ? raw : kept.text);
+      if (kept) return kept.text;
+      // Another first letter is the surest way to another sentence.
+      barredInitials = whole.charAt(0);
+    }
+    return null;
+  }
+
+  /** The model is asked only where the line holds no headline, and no figure that one would have to copy. */
+  async function title(voiceLine: string, others: readonly WrittenLine[]): Promise<string> {
+    const own = headlineOf(voiceLine, material, others);
+    if (own.isApt || own.hasFigures || isOutOfDepth()) return own.text;
+    const lead = fold(written).trimEnd().endsWith(fold(voiceLine).slice(-20)) ? '' : lineOf(labels.text, voiceLine);
+    const field = { label: labels.title, kind: 'title', minWords: 2, maxWords: HEADLINE_WORDS + 1 } as const;
+    const { raw, isGarbled, report } = await ask(field, TEMPERATURES.explainer[0]!, lead);
+    const text = asTitle(inSentenceCase(withoutMarkup(raw), voiceLine), language, name);
+    const fault = isGarbled ? 'garbled' : titleFault(text, voiceLine, others, material);
+    report(text, fault);
+    if (!fault) written += lead + lineOf(labels.title, raw);
+    return fault ? own.text : text;
+  }
+
+  /** It spells the language out or copies the example, so even its lines that pass are likely to be nonsense. */
+  const isOutOfDepth = () =>
+    language !== 'en' && attempts.filter(({ fault }) => fault === 'garbled' || fault === 'copied').length >= 3;
+
+  return { line, title, attempts, isOutOfDepth };
+}

@@ -1,0 +1,62 @@
+import { isIn, splitWords, wordSet } from '@/features/language';
+import type { DataRow } from '@/features/project';
+import type { Material } from './material';
+import { headlineOf } from './phrasing';
+import { type Contents, rowOf } from './points';
+import type { WrittenLine } from './scene-copy';
+import { ownLine } from './tidy';
+import { type Call, wordingOf } from './wording';
+
+const HIRING = wordSet(
+  'hiring cv vacancy salary postulez postuler recrute recrutons candidature salaire cdi cdd مطلوب وظيفة وظائف راتب',
+);
+
+export const isHiring = ({ sentences }: Material): boolean =>
+  splitWords(sentences.join(' ')).some(({ key }) => isIn(HIRING, key));
+
+/** The idea's words that tell what the viewer should do, the surest first. */
+const CUES: [Call, ReadonlySet<string>][] = [
+  ['apply', HIRING],
+  [
+    'book',
+    wordSet(
+      'booking bookings reserve reservations rsvp résa résas réservation réservations réservez réserver حجز احجز احجزوا',
+    ),
+  ],
+  ['order', wordSet('orders pre-order preorder commande commandes commandez commander طلب اطلب اطلبوا طلبات')],
+  ['try', wordSet('app apps software ios android appli l’appli application l’application logiciel تطبيق')],
+];
+
+function callOf({ sentences, page }: Material, { points, contacts }: Contents): Call {
+  const text = [...sentences, ...page].join('\n');
+  // "Book" and "order" are nouns as often, except where they open a clause.
+  const verb = /(?:^|[\n,.:]\s*|\b(?:to|or|and) )(book|order)\b(?! club)/i.exec(text)?.[1]!.toLowerCase();
+  const keys = splitWords(text).map(({ key }) => key);
+  const cued = CUES.find(([call, words]) => call === verb || keys.some((key) => isIn(words, key)));
+  const has = (...kinds: DataRow['kind'][]) => contacts.some(({ kind }) => kinds.includes(kind));
+  if (cued) return cued[0];
+  if (points.some(({ data }) => data?.kind === 'event')) return 'attend';
+  return has('place') ? 'visit' : has('phone', 'email') ? 'phone' : has('link', 'handle') ? 'read' : 'see';
+}
+
+function contactsOf({ linkUrl }: Material, { contacts }: Contents): DataRow[] {
+  const address = linkUrl?.replace(/^https?:\/\/(?:www\.)?|\/$/g, '');
+  return contacts.some(({ kind }) => kind === 'link') ? contacts : [...contacts, ...rowOf('link', address ?? '')];
+}
+
+/** The user's own last words, or the name and a call that states nothing, over the ways to get in touch. */
+export function closingOf(material: Material, contents: Contents, signs: boolean): WrittenLine {
+  const { kind, name, tagline } = material;
+  const { calls, learned } = wordingOf(material);
+  const rows = contactsOf(material, contents);
+  const action = ownLine(
+    tagline ?? contents.call ?? (kind === 'promo' ? calls[callOf(material, contents)] : learned),
+    material,
+  );
+  const isSigned = name && kind === 'promo' && !action.includes(name) && signs;
+  return {
+    text: headlineOf(action, material).text,
+    voiceLine: isSigned ? `${name}. ${action}` : action,
+    data: rows.length > 0 ? { kind: 'contact', rows } : null,
+  };
+}

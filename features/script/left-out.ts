@@ -1,0 +1,71 @@
+import { fold, isForeign, readDetails } from '@/features/language';
+import type { DataRow, Project, SceneCopy } from '@/features/project';
+import { isWrittenIn, materialOf } from './material';
+import { lineOf } from './outline';
+import { clausesOf, contentsOf } from './points';
+import { sceneFrom } from './scene-copy';
+import { rootsOf, shareIn, withoutName } from './vocabulary';
+
+/** What the idea holds and the video lacks, with what would bring it in. */
+export interface LeftOut {
+  /** In the user's words. */
+  texts: string[];
+  scenes: SceneCopy[];
+  /** For the closing scene. */
+  rows: DataRow[];
+}
+
+const NOTHING: LeftOut = { texts: [], scenes: [], rows: [] };
+const tight = (text: string) => fold(text).replace(/\s+/g, ' ');
+
+/** Holds the idea against the scenes as they are now. A detail has to be on screen, and a point may be said. */
+export function leftOutOf(project: Project): LeftOut {
+  const { scenes, language, region, productName: name, prompt } = project;
+  if (project.ownScript !== null || scenes.length === 0 || isForeign(withoutName(prompt, name))) return NOTHING;
+  const material = materialOf(project);
+  const { points, contacts, call } = contentsOf(material);
+  const blocks = scenes.flatMap(({ text, data }) => [
+    text,
+    ...(data?.rows ?? []).flatMap((row) => [row.text, row.label]),
+  ]);
+  const shown = tight(blocks.join(' | '));
+  const said = [...blocks, ...scenes.map(({ voiceLine }) => voiceLine)].flatMap(rootsOf);
+  // A translation shares no words with its idea, but it keeps the figures.
+  const isTranslated = !isWrittenIn(language, material.sentences.join(' '), name);
+  const isShown = (text: string) =>
+    isTranslated
+      ? (tight(text).match(/\d+/g) ?? []).every((digits) => shown.includes(digits))
+      : shown.includes(tight(text));
+
+  function lostFrom(source: string): string[] {
+    const lost = clausesOf(source, material).map(({ text, details }) => {
+      const missing = details.filter((detail) => !isShown(detail.text)).map((detail) => detail.text);
+      const roots = rootsOf(withoutName(text, name));
+      const isGone =
+        details.length > 0
+          ? missing.length === details.length && shareIn(roots, said) < 1
+          : !isTranslated && roots.length > 0 && shareIn(roots, said) < 0.5;
+      return { isGone: isGone || roots.length + details.length === 0, texts: isGone ? [text] : missing };
+    });
+    const texts = lost.flatMap((one) => one.texts);
+    const named = texts.length > 0 && lost.every(({ isGone }) => isGone) ? [source.replace(/[.,،]$/, '')] : texts;
+    return named.filter((text) => !material.omitted.includes(text));
+  }
+
+  const lost = points
+    .map((point) => ({ point, texts: lostFrom(point.source) }))
+    .filter(({ texts }) => texts.length > 0);
+  const rows = contacts.filter(
+    ({ text }) =>
+      !material.omitted.includes(text) && !readDetails(text, language, region).every((detail) => isShown(detail.text)),
+  );
+  return {
+    texts: [...lost.flatMap(({ texts }) => texts), ...(call ? lostFrom(call) : []), ...rows.map(({ text }) => text)],
+    scenes: lost.map(({ point }) => sceneFrom(lineOf(point, material), material, scenes, false)),
+    rows,
+  };
+}
+
+/** The sentences of a lesson that came from the model's own knowledge, and still stand. */
+export const recalledIn = ({ recalled, voiceLine }: Pick<SceneCopy, 'recalled' | 'voiceLine'>): string[] =>
+  (recalled ?? []).filter((sentence) => voiceLine.includes(sentence));

@@ -1,0 +1,86 @@
+import { type Detail, isIn, splitWords, wordSet } from '@/features/language';
+import type { DataRow } from '@/features/project';
+import { isLight } from '../vocabulary';
+import { type Clause, isShort, partOf, rowOf, textOf, trimmed } from './clause';
+
+/** A row is labelled with these, since they say how to use it. */
+const NETWORKS = wordSet(`whatsapp instagram insta ig tiktok facebook fb snapchat snap telegram youtube linkedin
+  واتساب واتس وتساب انستغرام انستقرام انستا إنستجرام سناب تيكتوك فيسبوك تلغرام`);
+/** They only lead to a way of getting in touch, which the closing scene shows. */
+const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone tel number mobile website site web link
+  online contact contacts reach ring find follow visit book booking bookings order orders reservations reserve rsvp info
+  infos details apply tickets address located based come see check account page go head send today via
+  appelez appelez-nous appeler appel tél téléphone numéro écrivez écrivez-nous contactez contactez-nous suivez-nous suivez
+  retrouvez-nous résa résas réservation réservations réservez commande commandes commandez renseignements adresse rdv
+  rendez-vous inscription inscriptions billetterie compte lien situé située mp portable ligne
+  اتصل اتصلوا اتصال تواصل تواصلوا معنا بنا طلب طلبات حجز استفسار استفسارات تسجيل رقم رقمنا هاتف جوال حساب حسابنا موقع موقعنا
+  عنوان عنواننا تابعونا زورونا راسلونا كلمونا بريد إيميل رابط عبر معلومات مزيد اطلب اطلبوا احجز احجزوا`);
+
+const isContact = (detail: Detail): boolean =>
+  /^(?:phone|link|email|handle)$/.test(detail.kind) || (detail.kind === 'place' && detail.isAddress);
+
+const onlyLeads = (text: string) =>
+  splitWords(text).every(
+    ({ key, text: word }) => (isLight(key) && word !== 'CV') || isIn(CHANNELS, key) || isIn(NETWORKS, key),
+  );
+
+/** "Apt 3B" and "Portland", after an address. */
+const goesOn = ({ text, details }: Clause) =>
+  isShort(text, 3) &&
+  /^[\p{Lu}\p{Nd}\u0620-\u064a]/u.test(text) &&
+  details.every(({ kind }) => kind === 'place') &&
+  !onlyLeads(text);
+
+/** "Join the list at" without its last word. */
+function withoutLink(lead: string): string {
+  const own = splitWords(lead).filter(
+    ({ key, text }) => (!isLight(key) || /\p{Lu}{2}/u.test(text)) && !isIn(NETWORKS, key),
+  );
+  const last = own[own.length - 1];
+  // "…is half price call us on".
+  const isTrailing =
+    own.length > 4 && isIn(CHANNELS, last?.key) && /(?:^| )(?:us|me|nous|moi)(?: |$)/.test(lead.slice(last!.end));
+  return lead.slice(0, (isTrailing ? own[own.length - 2] : last)?.end ?? 0);
+}
+
+/** Takes the ways of getting in touch out of a sentence, and gives the words that are left. An event `keepsPlaces`. */
+export function takeContacts(clauses: readonly Clause[], keepsPlaces: boolean): { rows: DataRow[]; words: string } {
+  const isTaken = (detail: Detail) => isContact(detail) && !(keepsPlaces && detail.kind === 'place');
+  const [rows, rest]: [DataRow[], Clause[]] = [[], []];
+  const networkIn = (text: string) =>
+    splitWords(text)
+      .find(({ key }) => isIn(NETWORKS, key))
+      ?.text.replace(/^و(?=ال|وات|انس|سن)/, '');
+  let [label, address]: [string | undefined, DataRow | undefined] = [undefined, undefined];
+  for (const clause of clauses) {
+    if (address && goesOn(clause)) {
+      address.text += `, ${clause.text}`;
+      continue;
+    }
+    let from = 0;
+    const leads = clause.details.filter(isTaken).map((detail) => {
+      const lead = clause.text.slice(from, detail.start);
+      rows.push(
+        ...rowOf(
+          detail.kind as DataRow['kind'],
+          detail.text,
+          detail.kind === 'place' ? '' : (networkIn(lead) ?? label),
+        ),
+      );
+      [label, from] = [undefined, detail.end];
+      return withoutLink(lead);
+    });
+    const last = from > 0 ? rows[rows.length - 1] : undefined;
+    const tail = partOf(clause, from);
+    address = last?.kind === 'place' ? last : undefined;
+    const isTown = address && goesOn({ ...tail, text: trimmed(tail.text) });
+    if (isTown) address!.text += ` ${tail.text}`;
+    // "@name on Instagram", or "WhatsApp:" before its number.
+    if (last) last.label ||= networkIn(tail.text) ?? '';
+    else label = networkIn(tail.text);
+    const goesOnAfter = !isTown && !onlyLeads(tail.text);
+    const said = leads.filter((lead, at) => !onlyLeads(lead) || (at === 0 && goesOnAfter));
+    rest.push({ ...clause, text: [...said, goesOnAfter ? tail.text : ''].filter(Boolean).join(' ') });
+  }
+  return { rows, words: textOf(rest.filter(({ text }) => text)) };
+}

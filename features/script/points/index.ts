@@ -1,0 +1,3 @@
+export { clausesOf, plainPoint, type Point, rowOf } from './clause';
+export { divided } from './divide';
+export { asCard, type Contents, contentsOf } from './read';

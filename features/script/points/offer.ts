@@ -1,0 +1,185 @@
+import { type Detail, splitWords, wordSet } from '@/features/language';
+import type { DataRow } from '@/features/project';
+import { type Clause, detailsOf, hasWordOf, isShort, partOf, type Point, rowOf, textOf, trimmed } from './clause';
+
+const ending = (words: string) => new RegExp(`(?<![\\p{L}])(?:${words})[.:]? ?$`, 'iu');
+
+const BEFORE_OLD = ending(
+  'normally|usually|regularly|regular(?: price)?|reg|rrp|was|were|originally|instead of|down from|reduced from|worth|' +
+    'au lieu de|[àa] la place de|contre|habituellement|normalement|avant|ancien prix|prix habituel|' +
+    'بدلاً? من|بدلًا من|بدل|عوض|عوضاً? عن|كان(?:ت)?(?: بـ?)?|كان سعرها?|السعر (?:السابق|الأصلي)',
+);
+/** "Over $50" is what must be spent, and no price. */
+const BEFORE_THRESHOLD = ending(
+  'over|above|spend|spending|min|minimum(?: order| spend)?(?: of)?|orders? of|more than|plus de|au-del[àa] de|' +
+    'فوق|أكثر من|بأكثر من|تتجاوز|تزيد عن|بقيمة',
+);
+const BEFORE_FROM = ending(
+  '(?:starting |starts? )?from|(?:starting|starts?) at|d[èe]s|[àa] partir de|[تي]بدأ من|ابتداءً? من',
+);
+/** Without these words the figure would promise something else. */
+const BEFORE_AMOUNT = ending(
+  "(?:save )?(?:up to|under|less than)|save|extra|jusqu['’][àa]|moins de|[ée]conomisez|(?:remise|r[ée]duction) de|" +
+    'و?(?:خصم|تخفيض|خصومات|تخفيضات|وفر)(?: حتى| [تي]صل إلى| لغاية)?|حتى',
+);
+const AFTER_AMOUNT =
+  /^ ?(?:off|discount|each|pp|(?:per|par|an?|\/) ?(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure)|de (?:remise|r[ée]duction)|le kilo|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
+
+const OPENS_CONDITION = wordSet(`until till til before after when if with while through thru every this between during
+  jusqu'au jusqu'a avant apres si avec dès pendant tous chaque ce hors حتى قبل بعد عند إذا بشرط لحد لغاية لفترة خلال طوال`);
+const CONDITIONS =
+  wordSet(`only valid ends end until till expires while stocks code minimum min excludes excluding except
+  terms conditions limit limited applies required must appointment dine-in
+  valable valables uniquement seulement jusqu'au jusqu'a hors sauf limite limitée cumulable réservé réservée
+  ساري سارية يسري ينتهي حتى بشرط فقط لفترة محدودة باستثناء كود رمز الشروط`);
+
+export const isAmount = (detail: Detail): boolean =>
+  detail.kind === 'price' || (detail.kind === 'percent' && detail.isDiscount);
+export const isFree = (detail: Detail): boolean => detail.kind === 'price' && detail.value === 0;
+
+/** "Ends Sunday", "New customers only", "Use code SPRING". */
+export const isCondition = (clauses: readonly Clause[]): boolean =>
+  isShort(textOf(clauses), 12) && (hasWordOf(CONDITIONS, textOf(clauses)) || detailsOf(clauses, 'code').length > 0);
+
+/** The amounts of a clause that are asked now, and those that were asked before. */
+function amountsOf({ text, details }: Clause, isReduced: boolean) {
+  const amounts = details.filter(isAmount);
+  const leadOf = ({ start }: Detail) => text.slice(0, start);
+  const isOld = (amount: Detail, at: number) =>
+    BEFORE_OLD.test(leadOf(amount)) ||
+    (at + 1 < amounts.length && /^ ?(?:→|->|=>) ?$/.test(text.slice(amount.end, amounts[at + 1]!.start)));
+  const isThreshold = (amount: Detail) =>
+    amount.kind === 'price' &&
+    (BEFORE_THRESHOLD.test(leadOf(amount)) || (isReduced && amounts.length > 1 && BEFORE_FROM.test(leadOf(amount))));
+  const old = amounts.filter(isOld);
+  return { old, asked: amounts.filter((amount) => !old.includes(amount) && !isThreshold(amount)) };
+}
+
+const reduces = (clauses: readonly Clause[]) => detailsOf(clauses).some((one) => isFree(one) || one.kind === 'percent');
+
+export const askedIn = (clauses: readonly Clause[]): Detail[] =>
+  clauses.flatMap((clause) => amountsOf(clause, reduces(clauses)).asked);
+
+export const hasOldPrice = (clauses: readonly Clause[]): boolean =>
+  clauses.some((clause) => amountsOf(clause, false).old.length > 0);
+
+/** "Adults $10 kids $5" and "$10 online or $12 at the door", one amount to a part. */
+function itemsOf(clause: Clause, asked: readonly Detail[]): Clause[] {
+  const cuts = asked.slice(1).map(({ start }, at) => {
+    const from = asked[at]!.end;
+    const joint = / (?:(?:and|or|et|ou|أو|[&+/]) |(?=و\p{L}{3}))/u.exec(clause.text.slice(from, start + 1));
+    return joint ? from + joint.index : asked[0]!.start === 0 ? start : from;
+  });
+  return [0, ...cuts].map((from, at) => partOf(clause, from, cuts[at]));
+}
+
+interface Item {
+  before: string;
+  price: string;
+  after: Clause;
+  old: DataRow[];
+}
+
+/** The clause without its old price, and that price as a row. */
+function withoutOld(clause: Clause): [Clause, DataRow[]] {
+  const [old] = amountsOf(clause, false).old;
+  if (!old) return [clause, []];
+  const from = clause.text.slice(0, old.start).replace(BEFORE_OLD, '').length;
+  // Spaces keep the other details in their places.
+  const text = (clause.text.slice(0, from) + ' '.repeat(old.end - from) + clause.text.slice(old.end)).replace(
+    /\( +\)/,
+    (gap) => ' '.repeat(gap.length),
+  );
+  return [{ ...clause, text, details: clause.details.filter((one) => one !== old) }, rowOf('oldPrice', old.text)];
+}
+
+function itemOf(clause: Clause, amount: Detail, old: DataRow[]): Item {
+  const lead = clause.text.slice(0, amount.start);
+  const start = lead.replace(BEFORE_FROM, '').replace(BEFORE_AMOUNT, '').length;
+  const end = amount.end + (AFTER_AMOUNT.exec(clause.text.slice(amount.end))?.[0].length ?? 0);
+  const price = clause.text.slice(start, end).replace(/^و(?=خصم|تخفيض)/, '');
+  return { before: trimmed(lead.slice(0, start).replace(/^و(?=ال|لل| )/, '')), price, after: partOf(clause, end), old };
+}
+
+/** "On all scarves until 1 May" holds what is bought, and then a condition. */
+function boughtIn(after: Clause): [what: string, condition: string] {
+  if (/^(?:\+|plus |\p{Lu}{2,3}$|\p{Lu}{2,3} |incl|excl|hors )/u.test(after.text)) return ['', after.text];
+  const words = splitWords(after.text);
+  const when = after.details.find(({ kind }) => kind === 'date' || kind === 'time' || kind === 'code');
+  const lead = words.filter(({ end }) => end <= (when?.start ?? 0));
+  const cuts = [
+    words.find(({ key }) => OPENS_CONDITION.has(key))?.start,
+    when && trimmed(after.text.slice(0, lead[lead.length - 1]?.end ?? 0), 'start').length,
+    after.text.includes('(') ? after.text.indexOf('(') : undefined,
+  ];
+  const cut = Math.min(...cuts.map((at) => at ?? after.text.length));
+  return [trimmed(after.text.slice(0, cut)), after.text.slice(cut)];
+}
+
+function conditionRows(text: string, codes: readonly Detail[]): DataRow[] {
+  const code = codes.find((one) => text.includes(one.text));
+  const rest = code
+    ? text.replace(
+        new RegExp(`(?:\\S+ )?(?:promo |le )?(?:code|كود|رمز)\\D*?(?=${code.text.replace(/\W/g, '.')})\\S+`, 'i'),
+        '',
+      )
+    : text;
+  const words = trimmed(rest, 'start') && rest.trim().replace(/^\((.*)\)$/, '$1');
+  return [...rowOf('condition', words), ...rowOf('code', code && rest !== text ? code.text : '')];
+}
+
+/** One price with what it buys, or several with their labels. Every other word is kept as a condition. */
+export function offerOf(clauses: readonly Clause[]): Point {
+  const isReduced = reduces(clauses);
+  const items: Item[] = [];
+  const [leading, trailing, core]: [Clause[], string[], Clause[]] = [[], [], []];
+  let earlyOld: DataRow[] = [];
+  for (const part of clauses.flatMap((clause) => itemsOf(clause, amountsOf(clause, isReduced).asked))) {
+    const [clause, old] = withoutOld(part);
+    const [amount] = amountsOf(clause, isReduced).asked;
+    if (amount) {
+      items.push(itemOf(clause, amount, [...earlyOld.splice(0), ...old]));
+      core.push(part);
+    } else if (items.length > 0) {
+      items[items.length - 1]!.old.push(...old);
+      trailing.push(clause.text);
+    } else {
+      earlyOld = old;
+      leading.push({ ...clause, text: old.length > 0 ? trimmed(clause.text) : clause.text });
+    }
+  }
+
+  const [first, ...others] = items as [Item, ...Item[]];
+  const isWhen = (clause: Clause) => clause.details.length > 0 || isCondition([clause]);
+  const conditions = leading.filter(isWhen).map(({ text }) => text);
+  const named = leading.filter((clause) => clause.text && !isWhen(clause));
+  // In "Lunch deal: soup, bread and tea for £6", the heading ends at the colon.
+  const headed = named.map(({ mark }) => /[:.!]/.test(mark)).lastIndexOf(true) + 1;
+  let title = textOf(others.length > 0 ? named : named.slice(0, headed));
+  const rows: DataRow[] = [];
+  if (others.length > 0) {
+    const isHeaded = !title && first.after.text !== '' && others.every(({ before }) => before === '');
+    if (isHeaded) [title, first.before] = [first.before, ''];
+    for (const { before, price, after, old } of items)
+      rows.push(...rowOf('price', price, trimmed(`${before} ${after.text}`, before ? 'end' : 'start')), ...old);
+  } else {
+    const listed = [...named.slice(headed).map(({ text }) => text), first.before].filter(Boolean).join(', ');
+    const [bought, condition] = listed ? [listed, first.after.text] : boughtIn(first.after);
+    const isHeading =
+      /^(?:(?:the|our|nos?) )?(?:prices?|pricing|rates|prix|tarifs?|السعر|الأسعار|أسعارنا)(?: starts?)?$/i.test(bought);
+    title ||= isHeading ? bought : '';
+    rows.push(...rowOf('what', isHeading ? '' : bought), ...rowOf('price', first.price), ...first.old);
+    conditions.push(condition);
+  }
+  // "This weekend only (16 and 17 May)" is the best heading that an offer can have.
+  const [, urgency = '', dates = ''] =
+    (!title && leading.some(isWhen) && /^([^()\p{Nd}]+?)(?: (\(.*\)))?$/u.exec(conditions[0]!)) || [];
+  if (urgency && isShort(urgency, 4) && detailsOf(leading, 'date').length > 0)
+    [title, conditions[0]] = [urgency, dates];
+  const codes = detailsOf(clauses, 'code');
+  rows.push(...[...conditions, ...trailing].flatMap((text) => conditionRows(text, codes)));
+
+  const source = textOf(clauses);
+  const brief = textOf(core.slice(0, 1));
+  return { source, line: source, brief, title, data: { kind: 'offer', rows } };
+}

@@ -1,0 +1,244 @@
+import { countWords, fold, readDetails, splitWords, wordSet } from '@/features/language';
+import { type DataRow, MAX_DATA_ROWS } from '@/features/project';
+import type { Material } from '../material';
+import { hasVerb, piecesOf } from '../phrasing';
+import { withoutName } from '../vocabulary';
+import {
+  type Clause,
+  clausesOf,
+  detailsOf,
+  hasWordOf,
+  isShort,
+  partOf,
+  plainPoint,
+  type Point,
+  rowOf,
+  saysSomething,
+  textOf,
+  trimmed,
+} from './clause';
+import { takeContacts } from './contact';
+import { divided } from './divide';
+import { chartOf, stepsOf, sumOf, testimonialOf } from './figures';
+import { askedIn, hasOldPrice, isAmount, isCondition, isFree, offerOf } from './offer';
+import { eventOf, hoursOf, scheduleOf } from './when';
+
+/** An idea, sorted by how a video can carry it. */
+export interface Contents {
+  /** In the user's order. */
+  points: Point[];
+  /** For the closing scene. */
+  contacts: DataRow[];
+  /** What the user asks the viewer to do. */
+  call: string | null;
+}
+
+const CALLS =
+  wordSet(`try get visit start download join order book find come sign shop discover grab apply listen call buy
+  subscribe follow register reserve donate contact pre ask drop stop pop dm message text enroll enrol bring send
+  essayez essaie découvrez découvre venez viens téléchargez télécharge rejoignez rejoins visitez commandez commande réservez
+  réserve retrouvez inscrivez inscris profitez postulez passez passe appelez demandez abonnez contactez suivez prenez envoyez
+  جرب جربوا اكتشف حمل حملوا نزل انضم زر زوروا زورونا اطلب اطلبوا احجز احجزوا اتصل اتصلوا اشترك سجل سجلوا تواصل تواصلوا ابدأ تعال تعالوا`);
+const HOW = wordSet('how steps comment étapes كيف خطوات طريقة');
+const SPEAKER = /^(?:(?:and|et) )?(?:we|i|on|nous|je)\b/i;
+/** More rows than these crowd a scene. */
+const MOST_ROWS = 6;
+
+const isCall = (text: string): boolean => CALLS.has(splitWords(text)[0]?.key.split('-')[0] ?? '');
+
+const isPriced = (clauses: readonly Clause[]) => askedIn(clauses).some((amount) => !isFree(amount));
+/** "Normally $27." */
+const isOldPrice = (clauses: readonly Clause[]) => hasOldPrice(clauses) && isShort(textOf(clauses), 5);
+const isOnMenu = (clauses: readonly Clause[]) =>
+  askedIn(clauses).length === 1 &&
+  isPriced(clauses) &&
+  detailsOf(clauses, 'price').length > 0 &&
+  clauses.length < 3 &&
+  isShort(textOf(clauses), 7);
+
+/** Without what the user took out. A clause goes with its last detail, and an offer with its last price. */
+function withoutOmitted(clauses: Clause[], omitted: readonly string[]): Clause[] {
+  const isOut = ({ text }: { text: string }) => omitted.includes(text);
+  if (!detailsOf(clauses).some(isOut)) return clauses;
+  if (askedIn(clauses).length > 0 && askedIn(clauses).every(isOut))
+    return clauses.filter((clause) => !clause.details.some(isAmount) && !isCondition([clause]));
+  return clauses.flatMap((clause) => {
+    const gone = clause.details.find(isOut);
+    if (!gone) return [clause];
+    const lead = partOf(clause, 0, trimmed(clause.text.slice(0, gone.start), 'start').length);
+    const parts = [lead, ...withoutOmitted([partOf(clause, gone.end)], omitted)];
+    return parts.filter(({ text, details }) => details.length > 0 || (!isAmount(gone) && countWords(text) > 3));
+  });
+}
+
+/** Whether a sentence belongs on the same card as the one before it. */
+function follows(before: readonly Clause[], next: readonly Clause[]): boolean {
+  const isOffer = askedIn(before).length > 0;
+  if (isOffer && askedIn(next).length === 0)
+    return isOldPrice(next) || (isCondition(next) && scheduleOf(next) !== 'hours');
+  if (isOffer)
+    return (
+      isOnMenu(next) &&
+      before.every((clause) => isShort(clause.text, 7)) &&
+      isOnMenu(before.slice(-1)) &&
+      askedIn(before).length < MOST_ROWS
+    );
+  if (askedIn(next).length > 0) return isOldPrice(before) || (isCondition(before) && isShort(textOf(before), 6));
+  const schedule = scheduleOf(before);
+  if (schedule === 'hours')
+    return scheduleOf(next) === 'hours' || (detailsOf(next, 'date').length > 0 && isShort(textOf(next), 4));
+  const isWhereOrWhen = detailsOf(next, 'time', 'place').length > 0 && detailsOf(next, 'date').length === 0;
+  return schedule === 'event' && isWhereOrWhen && isShort(textOf(next), 10);
+}
+
+function factsOf(clauses: readonly Clause[], isTold: boolean): Point {
+  const isHeaded = clauses.length > 2 && clauses[0]!.mark === ':';
+  const rows = clauses.slice(Number(isHeaded)).flatMap(({ text }) => rowOf('fact', text));
+  const [source, title] = [textOf(clauses), isHeaded ? clauses[0]!.text : ''];
+  return {
+    source,
+    line: source,
+    brief: isTold ? textOf(clauses.slice(0, 2)) : null,
+    title,
+    data: { kind: 'facts', rows },
+  };
+}
+
+function isList(clauses: readonly Clause[], { language, name }: Material): boolean {
+  const items = clauses.slice(Number(clauses[0]?.mark === ':'));
+  const isItem = ({ text }: Clause) =>
+    isShort(text, 6) && text !== name && !hasVerb(piecesOf(text, language, name).slice(1));
+  return items.length > 2 && items.length <= MOST_ROWS && items.every(isItem);
+}
+
+function pointOf(clauses: readonly Clause[], material: Material): Point {
+  const sells = material.kind === 'promo';
+  if (sells && isPriced(clauses)) return offerOf(clauses);
+  const schedule = sells ? scheduleOf(clauses) : null;
+  if (schedule) return schedule === 'event' ? eventOf(clauses) : hoursOf(clauses);
+  const drawn = sumOf(clauses) ?? chartOf(clauses);
+  if (drawn) return drawn;
+  const source = textOf(clauses);
+  // Part of a sentence that gives something away could seem to give more.
+  if (detailsOf(clauses).some(isAmount) && sells)
+    return isShort(source, 10) || clauses.length === 1
+      ? { ...plainPoint(source), title: source }
+      : factsOf(clauses, false);
+  return isList(clauses, material) && detailsOf(clauses).length > 1 ? factsOf(clauses, true) : plainPoint(source);
+}
+
+/** A list that was not divided among scenes is shown item by item. */
+export function asCard(point: Point, material: Material): Point {
+  const clauses = point.data || point.title ? [] : clausesOf(point.line, material);
+  return isList(clauses, material) ? factsOf(clauses, true) : point;
+}
+
+/** A detail that its card has no row for gets one. */
+function withEveryDetail(point: Point, clauses: readonly Clause[]): Point {
+  if (!point.data) return point;
+  const shown = fold([point.title, ...point.data.rows.flatMap(({ text, label }) => [text, label])].join('\n'));
+  const missed = clauses.flatMap(({ text, details }) => {
+    const unshown = details.filter((detail) => !shown.includes(fold(detail.text))).map((detail) => detail.text);
+    return unshown.length > 0 && isShort(text, 8) ? [text] : unshown;
+  });
+  const rows = [...point.data.rows, ...missed.flatMap((text) => rowOf('fact', text))];
+  return { ...point, data: { ...point.data, rows: rows.slice(0, MAX_DATA_ROWS) } };
+}
+
+/** "We're a small bakery, our rye is £4, and we deliver": what stands around an offer is a point of its own. */
+function aroundOffer(given: Clause[], { language, name }: Material): Clause[][] {
+  if (!isPriced(given)) return [given];
+  const clauses = given.flatMap((clause) => {
+    const lead = clause.text.slice(0, clause.details.find(isAmount)?.start ?? 0);
+    const cut = isShort(lead, 8)
+      ? 0
+      : Math.max(0, ...Array.from(lead.matchAll(/ (?:and|et|but|mais) /g), ({ index }) => index));
+    return cut > 0 && SPEAKER.test(lead)
+      ? [partOf(clause, 0, cut), partOf(clause, clause.text.indexOf(' ', cut + 1))]
+      : [clause];
+  });
+  const isApart = (clause: Clause) =>
+    detailsOf([clause], 'price', 'percent', 'date', 'time', 'code').length === 0 && !isCondition([clause]);
+  const leads = ({ text, mark }: Clause) =>
+    mark !== ':' &&
+    !isShort(text, 3) &&
+    (text.includes(name ?? '\n') || hasVerb(piecesOf(text, language, name).slice(1)));
+  const from = clauses.findIndex((clause) => !(isApart(clause) && leads(clause)));
+  const last = clauses[clauses.length - 1]!;
+  const to =
+    clauses.length -
+    Number(isApart(last) && !isShort(last.text, 3) && (SPEAKER.test(last.text) || /^و/.test(last.text)));
+  return [clauses.slice(0, from), clauses.slice(from, to), clauses.slice(to)].filter(({ length }) => length > 0);
+}
+
+export function contentsOf(material: Material): Contents {
+  const { sentences, steps, kind, language, name, omitted } = material;
+  const contacts: DataRow[] = [];
+  /** Sentences that share a scene, or a point that is already whole. */
+  const parts: (Clause[] | Point)[] = [];
+  /** An address that stands before a list of facts is what they are about. */
+  let listed: { at: number; address: string } | undefined;
+  const headingOf = (list: number) =>
+    list > 0 && (kind === 'promo' || list > 1) && isShort(sentences[list - 1]!, 8) ? sentences[list - 1]! : '';
+
+  for (let at = 0; at < sentences.length; at++) {
+    const sentence = sentences[at]!;
+    if (omitted.includes(sentence) || sentences.indexOf(sentence) < at) continue;
+    const end = [...sentences, ''].findIndex((one, index) => index >= at && !steps.includes(one));
+    const list = sentences.slice(at, Math.min(end, at + MOST_ROWS));
+    if (
+      list.length > 1 &&
+      list.every((step) => isShort(step, 12)) &&
+      (kind === 'explainer' || hasWordOf(HOW, sentences[at - 1] ?? ''))
+    ) {
+      const last = parts[parts.length - 1];
+      const isHeaded = Array.isArray(last) && textOf(last) === headingOf(at) && detailsOf(last).length === 0;
+      if (isHeaded) parts.pop();
+      parts.push(stepsOf(isHeaded ? headingOf(at) : '', list, sentences[0]!));
+      at += list.length - 1;
+      continue;
+    }
+    const all = withoutOmitted(clausesOf(sentence, material), omitted);
+    const quoted = kind === 'promo' && testimonialOf(sentence, detailsOf(all, 'rating'));
+    if (quoted) {
+      parts.push(withEveryDetail(quoted, all));
+      continue;
+    }
+    const last = parts[parts.length - 1];
+    const isEvent = (clauses: Clause[]) => kind === 'promo' && !isPriced(clauses) && scheduleOf(clauses) === 'event';
+    const keepsPlaces = Array.isArray(last) && isEvent(last) && follows(last, all);
+    const { rows, words } = takeContacts(all, isEvent(all) || keepsPlaces);
+    const rest = rows.length > 0 ? clausesOf(words, material) : all;
+    contacts.push(...rows.filter((row) => contacts.every(({ text }) => text !== row.text)));
+    if (!saysSomething(textOf(rest)) && detailsOf(rest).length === 0) {
+      if (parts.length < 2 && rows.length === 1 && rows[0]!.kind === 'place')
+        listed = { at: parts.length, address: rows[0]!.text };
+      continue;
+    }
+    if (Array.isArray(last) && (kind === 'promo' ? follows(last, rest) : sumOf(last) && sumOf(rest))) {
+      last[last.length - 1]!.mark ||= '.';
+      last.push(...rest);
+    } else parts.push(...aroundOffer(rest, material));
+  }
+
+  const points = parts.map((part) => (Array.isArray(part) ? withEveryDetail(pointOf(part, material), part) : part));
+  const listing = listed && points[listed.at];
+  if (listing?.data?.kind === 'facts' && !listing.title)
+    Object.assign(listing, { title: listed!.address, line: `${listed!.address}. ${listing.line}` });
+  const isPlainCall = ({ data, line }: Point) =>
+    !data &&
+    isCall(line) &&
+    isShort(line, 10) &&
+    readDetails(line, language).every((one) => one.kind === 'date' && !/\p{Nd}/u.test(one.text));
+  const last = points[points.length - 1];
+  const call = kind === 'promo' && !material.tagline && last && isPlainCall(last) ? points.pop()!.line : null;
+  // The name alone is no point.
+  return {
+    points: divided(
+      points.filter(({ source, data }) => data ?? saysSomething(withoutName(source, name))),
+      material,
+    ),
+    contacts: contacts.slice(0, MAX_DATA_ROWS),
+    call,
+  };
+}

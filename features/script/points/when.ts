@@ -1,0 +1,110 @@
+import { type Detail, wordSet } from '@/features/language';
+import type { DataRow } from '@/features/project';
+import {
+  type Clause,
+  detailsOf,
+  hasWordOf,
+  isShort,
+  type Point,
+  rowOf,
+  saysSomething,
+  textOf,
+  trimmed,
+} from './clause';
+
+const OPENING =
+  wordSet(`open opening hours daily closed every everyday weekdays weekends ouvert ouverte ouverts horaires
+  fermé tous مفتوح نفتح يوميا الدوام دوام أوقات مواعيد ساعات`);
+/** "Until 3 May" is not 3 May. */
+const BOUND =
+  /(?<!\p{L})(?:until|till|before|after|by|from|since|every|starting|jusqu['’](?:au|à)|avant(?: le)?|apr[èe]s(?: le)?|d[èe]s(?: le)?|[àa] partir d[eu]|chaque|tous les|حتى|قبل|بعد|ابتداءً? من|كل)(?: the)? $/iu;
+const AT = /^\s*(?:at|in|on the|@|à|au|aux|chez|dans|في) /i;
+const ROW_WORDS = 7;
+
+const isWhen = ({ kind }: Detail) => kind === 'date' || kind === 'time';
+const hasDay = (detail: Detail) => detail.kind === 'date' && detail.days.some(({ day }) => day !== null);
+
+/** Whether the clauses announce something on a day, give opening hours, or neither. */
+export function scheduleOf(clauses: readonly Clause[]): 'event' | 'hours' | null {
+  const [dates, times] = [detailsOf(clauses, 'date'), detailsOf(clauses, 'time')];
+  if (dates.some(hasDay)) return 'event';
+  const isOpen = hasWordOf(OPENING, textOf(clauses));
+  const hasRange = times.some((time) => time.kind === 'time' && time.to !== null && !/^24/.test(time.text));
+  const isOneDay = dates.length === 1 && dates[0]!.kind === 'date' && dates[0]!.days.length === 1;
+  if (isOneDay && times.length > 0 && !(isOpen && hasRange)) return 'event';
+  return hasRange ? 'hours' : null;
+}
+
+/** A clause as its details, each with the words that lead to it, and the words after the last. */
+function piecesAround({ text, details }: Clause, isWanted: (detail: Detail) => boolean) {
+  let from = 0;
+  const pieces = details.filter(isWanted).map((detail) => {
+    const lead = text.slice(from, detail.start);
+    const bound = isWhen(detail) ? (BOUND.exec(lead)?.[0] ?? '') : '';
+    from = detail.end;
+    return { lead: lead.slice(0, lead.length - bound.length), text: bound + detail.text, detail };
+  });
+  return { pieces, rest: text.slice(from) };
+}
+
+export function eventOf(clauses: readonly Clause[]): Point {
+  const rows: DataRow[] = [];
+  let title = '';
+  function place(words: string, isLead: boolean) {
+    const text = trimmed(words);
+    if (!saysSomething(text)) return;
+    const last = rows[rows.length - 1];
+    if (isLead && !title && rows.length === 0) title = trimmed(words, 'start');
+    else if (last?.kind === 'place' && AT.test(words) && isShort(text, 2)) last.text += `, ${text}`;
+    else if (isShort(text, ROW_WORDS))
+      rows.push(...(AT.test(words) ? rowOf('place', text) : rowOf('fact', words.trim())));
+  }
+  for (const clause of clauses) {
+    const { pieces, rest } = piecesAround(clause, (detail) => isWhen(detail) || detail.kind === 'place');
+    for (const { lead, text, detail } of pieces) {
+      // "Doors 7pm, show 8pm".
+      const label =
+        rows.length > 0 && isWhen(detail) && isShort(trimmed(lead), 2) && !AT.test(lead) ? trimmed(lead) : '';
+      if (!label) place(lead, true);
+      rows.push(...rowOf(detail.kind as DataRow['kind'], text, label));
+    }
+    place(rest, pieces.length === 0 && !AT.test(rest));
+  }
+  const hasAddress = ({ details }: Clause) =>
+    details.some((one) => one.kind === 'place' && one.isAddress) && !details.some(isWhen);
+  const timed = clauses.findIndex(({ details }) => details.some(isWhen));
+  return {
+    source: textOf(clauses),
+    line: textOf(clauses.filter((clause) => !hasAddress(clause))),
+    brief: textOf(clauses.slice(0, timed + 1)),
+    title,
+    data: { kind: 'event', rows },
+  };
+}
+
+export function hoursOf(clauses: readonly Clause[]): Point {
+  const rows: DataRow[] = [];
+  let [title, days] = ['', ''];
+  for (const clause of clauses) {
+    const { pieces, rest } = piecesAround(clause, ({ kind }) => kind === 'time');
+    if (pieces.length === 0) {
+      // "Mon-Fri: 9-5" names its days before the pause, and "closed Sundays" is a row of its own.
+      if (clause.details.length > 0 && clause.details[0]!.text === clause.text) days = clause.text;
+      else if (rows.length === 0 && clause.details.length === 0) title = clause.text;
+      else if (rows.length === 0 && clause !== clauses[clauses.length - 1]) days = clause.text;
+      else rows.push(...rowOf('fact', clause.text));
+    }
+    pieces.forEach(({ lead, text }, at) => {
+      const words = [days, trimmed(lead), at === pieces.length - 1 ? trimmed(rest) : ''].filter(Boolean).join(' ');
+      const label = words.replace(
+        /^(?:(?:we(?:['’]re| are)? )?open|(?:nous sommes |on est )?ouverte?s?|مفتوح|نفتح|الدوام)(?: |$)/i,
+        '',
+      );
+      rows.push(...rowOf('time', text, label));
+      days = '';
+    });
+  }
+  rows.push(...rowOf('fact', days));
+  const source = textOf(clauses);
+  return { source, line: source, brief: '', title, data: { kind: 'hours', rows } };
+}
