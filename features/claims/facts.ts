@@ -57,8 +57,8 @@ function supports(fact: Figure, claim: Figure): boolean {
   if (claim.vague) return fact.value >= claim.value * (fact.vague ? 1 : 2);
   const isStated = (value: number | null) =>
     value === null || [fact.value, fact.upTo].some((own) => own !== null && Math.abs(own - value) < 1e-9);
-  if (fact.vague || !isStated(claim.value) || !isStated(claim.upTo) || !isSameRole(fact.subject, claim.subject))
-    return false;
+  if (fact.vague || !isStated(claim.value) || !isStated(claim.upTo)) return false;
+  if (!isSameRole(fact.subject, claim.subject) && !(fact.subject.role === 'old' && claim.isUndercut)) return false;
   if (claim.kind === 'rating') return claim.outOf === null || claim.outOf === (fact.outOf ?? (fact.value > 5 ? 10 : 5));
   if (claim.currency && !(fact.currency && sameCurrency(fact.currency, claim.currency))) return false;
   if (claim.period === null || claim.period === fact.period) return true;
@@ -69,7 +69,8 @@ function supports(fact: Figure, claim: Figure): boolean {
 export function isSupported(claim: Figure, passages: readonly string[], language: Language): boolean {
   return passages.some((passage) => {
     const facts = factsOf(passage, language);
-    if (claim.isOnlyCrowd && facts.isLesson) return true;
+    const isBareNumber = claim.kind === 'price' && claim.value > 0 && !claim.currency && !claim.period;
+    if ((claim.isOnlyCrowd || isBareNumber) && facts.isLesson) return true;
     // The brief's "2,000 beekeepers" are the script's, although only the script says that they are users.
     const [count = ''] =
       claim.kind === 'userCount' && !claim.vague

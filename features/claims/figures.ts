@@ -25,6 +25,8 @@ export interface Figure
   /** The upper end of a range. */
   upTo: number | null;
   subject: Subject;
+  /** Its sentence also has a lower price, so that it may be the old one: "down from £900 to £600". */
+  isUndercut: boolean;
   /** The periods named anywhere in its sentence, as in "the monthly plan is $5". */
   periodsNearby: Quantity['period'][];
   sentence: string;
@@ -149,6 +151,7 @@ function figuresOfSentence(text: string, offset: number, language: Language): Fi
   });
   if (found.length === 0) return [];
 
+  const cheapest = Math.min(...found.flatMap(({ kind, value }) => (kind === 'price' ? value : [])));
   const periodsNearby = [...new Set(tokens.map((_, index) => findPeriod(tokens, index)?.meaning ?? null))];
   return found
     .sort((a, b) => a.at - b.at)
@@ -168,6 +171,7 @@ function figuresOfSentence(text: string, offset: number, language: Language): Fi
         },
         ...{ sentence: text, span: text.slice(start, end), start: offset + start, end: offset + end },
         subject: subjectOf(tokens, bounds, language),
+        isUndercut: meaning.value > cheapest,
       };
     });
 }

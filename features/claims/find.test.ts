@@ -118,6 +118,8 @@ describe('findClaims', () => {
     ['Community yoga in the park, free.', "Join us, it's free.", 'en', false],
     ['Free coding workshop for teens.', "And it's completely free.", 'en', false],
     ['Jobs pay $18-22/hr', 'Earn $18 to $22 an hour.', 'en', false],
+    ['Sofa was £900 now £600.', 'Down from £900 to £600.', 'en', false],
+    ['Explain halves.', 'Half of 18 is just 9.', 'en', false],
     ['الثمن 30 MAD', 'الثمن 30 د.إ', 'ar', true],
   ])('given %j, %j in %s is flagged: %s', (brief, line, language, flagged) => {
     expect(checkLine({ brief, line, language }).flagged).toBe(flagged);

@@ -1,5 +1,6 @@
 export { monthName, weekdayName } from './details/calendar';
 export { partsAt } from './quantities/digits';
+export { detailIn } from './details/translate';
 export { readDetails } from './details/read';
 export { isShortened, splitClauses, splitSentences } from './details/sentences';
 export type { Clock, Day, Detail, DetailKind, DetailOf } from './details/types';

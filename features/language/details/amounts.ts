@@ -16,7 +16,9 @@ const OFFERING = wordSet('from for at now à dès pour من');
 const INSTEAD = wordSet('instead lieu بدل بدلا عوض');
 /** What a price is for each of. */
 const findEach = phraseFinder({
-  each: 'pp, each, per person, per head, per night, par personne, la nuit, للشخص, للفرد, لليلة',
+  person: 'pp, per person, per head, / person, / pers, / personne, par personne, للشخص, للفرد',
+  night: 'per night, a night, / night, / nuit, par nuit, la nuit, لليلة',
+  each: 'each, apiece',
 });
 const RATING = wordSet('rated rating score noté notée note تقييم تقييمنا تقييمه');
 const ROOMS =
@@ -55,8 +57,8 @@ function isFreeOfCharge(scan: Scan, at: number, next: number): boolean {
 function readWorded(scan: Scan, at: number): Found | null {
   const [taken, paid] = [Number(scan.key(at)), Number(scan.key(at + 2))];
   if (
-    /^(?:for|pour)$/.test(scan.key(at + 1)) &&
     taken <= 5 &&
+    /^(?:for|pour)$/.test(scan.key(at + 1)) &&
     paid === taken - 1 &&
     scan.quantity(at + 2)?.kind === 'number'
   ) {
@@ -108,9 +110,19 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
   if (quantity.vague || findIdiom(scan.tokens, at - 1)) return null;
   if (kind === 'money') {
     const later = period ? null : findPeriod(scan.tokens, next);
-    const isSlashed = scan.key(next) === '/' && scan.isGlued(next + 1) && scan.isWord(next + 1);
-    const end = (later ?? findEach(scan.tokens, next))?.next ?? next + (isSlashed ? 2 : 0);
-    return { kind: 'price', ...amount, currency, period: period ?? later?.meaning ?? null, next: end };
+    const isSlashed =
+      scan.key(next) === '/' && scan.isGlued(next + 1) && scan.isWord(next + 1) && !scan.quantity(next + 1);
+    const end = next + 2 + Number(scan.written(next + 2) === '²');
+    const slashed = isSlashed ? { meaning: scan.written(next + 1, end), next: end } : null;
+    const each = later ? null : (findEach(scan.tokens, next) ?? slashed);
+    return {
+      kind: 'price',
+      ...amount,
+      currency,
+      period: period ?? later?.meaning ?? null,
+      per: each?.meaning,
+      next: (later ?? each)?.next ?? next,
+    };
   }
   if (kind === 'percent') {
     const isDiscount =
@@ -127,6 +139,10 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
     return /h/.test(quantity.text)
       ? { kind: 'measurement', ...amount, value: value + (quantity.minor ?? 0) / 60, unit: 'hour' }
       : null;
+  // French messages write "32e" for euros, which no article or name precedes as it does a rank.
+  const isEuros = kind === 'ordinal' && /\de$/.test(quantity.text) && !scan.isNoun(next);
+  if (isEuros && ((scan.isNoun(at - 1) && !scan.isCapitalized(at - 1)) || /^(?:a|pour|:)$/.test(scan.key(at - 1))))
+    return { kind: 'price', ...amount, currency: 'euro', period: null };
   if (kind !== 'number') return null;
   const noun = next + Number(scan.key(next) === '-');
   if (ROOMS.has(scan.key(noun))) return { kind: 'measurement', ...amount, unit: null, next: noun + 1 };
@@ -141,7 +157,7 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
 export const findAmount: Finder = (scan, at) => {
   const worded = readWorded(scan, at);
   if (worded) return worded;
-  const parts = partsAt(scan.tokens, at);
+  const parts = scan.isWord(at) ? null : partsAt(scan.tokens, at);
   const measure = parts && findMeasure(scan.tokens, parts.next);
   if (measure)
     return {

@@ -70,7 +70,7 @@ function readDigitsDate(scan: Scan, at: number, weekday: number | null): Part | 
   const mark = scan.key(at + 1);
   const joins = (index: number) =>
     scan.key(index) === mark && scan.isGlued(index) && scan.isDigits(index + 1) && scan.isGlued(index + 1);
-  if (!scan.isDigits(at) || !/^[./-]$/.test(mark) || !joins(at + 1) || (joins(at + 3) && joins(at + 5))) return null;
+  if (!/^[./-]$/.test(mark) || !joins(at + 1) || (joins(at + 3) && joins(at + 5))) return null;
   const next = joins(at + 3) ? at + 5 : at + 3;
   const [first = '', second = '', third = ''] = [at, at + 2, at + 4].map((index) =>
     index < next ? scan.key(index) : '',
@@ -117,9 +117,9 @@ function readDigitsDate(scan: Scan, at: number, weekday: number | null): Part | 
 }
 
 function readDay(scan: Scan, at: number, weekday: number | null): Part | null {
-  const digits = readDigitsDate(scan, at, weekday);
+  const digits = scan.isDigits(at) && readDigitsDate(scan, at, weekday);
   if (digits) return digits;
-  const number = readDayNumber(scan, at);
+  const number = scan.isDigits(at) && readDayNumber(scan, at);
   if (number) {
     const from = number.next + Number(/^(?:of|من|-)$/.test(scan.key(number.next)));
     const month = readMonth(scan, from);
@@ -199,7 +199,7 @@ function readNextPart(scan: Scan, last: Part) {
 
 /** Days, alone or in a list or range: "Sat 16 & Sun 17 Jan", "Mon-Fri", "du 3 au 9 mai". */
 export const findDate: Finder = (scan, at) => {
-  if (scan.tokens[at]!.type === 'sign' || (scan.isGlued(at) && /^[a-z\d.]/.test(scan.key(at - 1)))) return null;
+  if (scan.isGlued(at) && /^[a-z\d.]/.test(scan.key(at - 1))) return null;
   const beforeTime = (next: number) =>
     [0, 1, 2].some(
       (gap) => !scan.isNoun(next + gap - 1 + Number(!gap)) && readTime(scan, next + gap, gap < 2 || scan.isWord(next)),

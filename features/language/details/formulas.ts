@@ -29,6 +29,7 @@ function endOfOperand(scan: Scan, at: number): number {
 
 /** Arithmetic or an equation: "10 - 4 = 6", "3 × 4", "E = mc²". */
 export const findFormula: Finder = (scan, at) => {
+  if (!scan.hasWithin(/[=≈÷×^≤≥→²³]/, at, 24)) return null;
   if (scan.isGlued(at) && !/^[(:]$/.test(scan.key(at - 1))) return null;
   let next = endOfOperand(scan, at);
   let operators = '';

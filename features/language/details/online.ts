@@ -52,6 +52,7 @@ const BEFORE_CODE = /^(?:[:="«“'#.-]|is|est|de|reduction|promo|الخصم|خ�
 
 /** A code to type at the till: one that is announced, or capitals that end in a number. */
 export const findCode: Finder = (scan, at) => {
+  if (!(scan.isDigits(at) || scan.isDigits(at + 1) || scan.isCapitalized(at))) return null;
   if (!/^[a-z\d]/.test(scan.key(at)) || (scan.isGlued(at) && !BEFORE_CODE.test(scan.key(at - 1)))) return null;
   let cue = at - 1;
   while (cue > at - 5 && BEFORE_CODE.test(scan.key(cue)) && !scan.follows(CODE_CUES, cue + 1)) cue--;

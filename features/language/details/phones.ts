@@ -57,6 +57,9 @@ export const findPhone: Finder = (scan, at) => {
       next: scan.endOfRun(at, /^[a-z\d-]+$/),
     };
 
+  const isSecond = scan.comesAfter(/phone/, at, 1) && /^(?:or|ou|او|[/-])$/.test(scan.key(at - 1));
+  const isCued = isSecond || scan.follows(CUES, at, 4);
+  if (!isCued && !scan.hasWithin(/^[(+]*(?:\p{Nd}[() ./\u00a0\u2011–-]{0,3}){7}(?<=\p{Nd}{2}.*)/u, at, 16)) return null;
   const candidates = groupEnds(scan, at)
     .map((next) => {
       const typed = scan.tokens
@@ -67,9 +70,6 @@ export const findPhone: Finder = (scan, at) => {
     })
     .filter(({ typed, digits }) => digits.length <= 15 && typed.includes('(') === typed.includes(')'))
     .reverse();
-  const isSecond = scan.comesAfter(/phone/, at, 1) && /^(?:or|ou|او|[/-])$/.test(scan.key(at - 1));
-  const isCued = isSecond || scan.follows(CUES, at, 4);
-  if (!candidates[0] || (candidates[0].digits.length < 7 && !isCued)) return null;
 
   const region = scan.region && isSupportedCountry(scan.region) ? scan.region : undefined;
   const parsed = (typed: string, country?: CountryCode) => {

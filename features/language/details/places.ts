@@ -24,7 +24,7 @@ const VENUES =
   stadium gallery museum gardens garden square beach pier inn pub arms campus pavilion field plaza station rooms room
   halles halle salle parc théâtre église médiathèque bibliothèque école lycée collège hôtel marché stade galerie musée jardin
   château mairie gymnase espace palais domaine plage port maison`);
-const LOCATIVES = wordSet('at in @ à au aux dans sur en في داخل');
+const LOCATIVES = wordSet('at in @ à au aux dans sur en في داخل فرع فرعنا');
 const LABELS = wordSet('📍 address location venue where adresse lieu où العنوان عنواننا الموقع موقعنا المكان');
 const PARTICLES = /^(?:de|du|des|d|la|le|les|l|of|the|on|upon|sur|en|el|al|ben|ibn|'|-)$/;
 const NOT_PLACES =
@@ -84,6 +84,7 @@ function endOfHouseNumber(scan: Scan, at: number): number {
 
 function endOfEnglishStreet(scan: Scan, at: number, hasNumber: boolean): number {
   let end = at;
+  if (!hasNumber && !scan.isCapitalized(at) && !scan.follows(ON, at)) return at;
   for (let next = at, words = 0; words < 5; words++) {
     const key = scan.key(next);
     const isStreet =
@@ -100,7 +101,11 @@ function endOfEnglishStreet(scan: Scan, at: number, hasNumber: boolean): number 
     if (!isOrdinal && !(scan.isNoun(next) && (hasNumber || scan.isCapitalized(next) || scan.follows(ON, at)))) break;
     next += isOrdinal || (hasDot(scan, next) && key.length <= 2) ? 2 : scan.key(next + 1) === "'" ? 3 : 1;
   }
-  return end > at && /^(?:[NS][EW]?|[EW])$/.test(scan.written(end)) && !scan.isGlued(end + 1) ? end + 1 : end;
+  return end > at &&
+    /^(?:[NS][EW]?|[EW])$/.test(scan.written(end)) &&
+    !/^[/'\w]/.test(scan.isGlued(end + 1) ? scan.key(end + 1) : '')
+    ? end + 1
+    : end;
 }
 const ON = wordSet('on at');
 
@@ -155,7 +160,8 @@ const isLabelled = (scan: Scan, at: number) =>
 const POSTCODE = /^(?:[a-z]{1,2}\d[a-z\d]? ?\d[a-z]{2}|[a-z]\d[a-z] ?\d[a-z]\d|\d{5}(?:-\d{4})?)(?![\w]| ?\d)/i;
 
 function endOfPostcode(scan: Scan, at: number): number {
-  const length = POSTCODE.exec(scan.written(at, at + 7))?.[0].length ?? 0;
+  const written = scan.written(at, at + 7);
+  const length = (POSTCODE.exec(written) ?? /^[A-Z]{2,3} \d{4}\b/.exec(written))?.[0].length ?? 0;
   if (scan.isDigits(at) && scan.quantity(at)?.kind === 'money') return at;
   let next = at;
   while (scan.written(at, next).length < length) next++;
@@ -199,8 +205,7 @@ function endOfAddress(scan: Scan, street: number): number {
 
 /** An address, a venue or a town. */
 export const findPlace: Finder = (scan, at) => {
-  if (scan.tokens[at]!.type === 'sign' || (scan.isGlued(at) && scan.isWord(at - 1) && !hasArabic(scan.key(at - 1))))
-    return null;
+  if (scan.isGlued(at) && scan.isWord(at - 1) && !hasArabic(scan.key(at - 1))) return null;
   const number = endOfHouseNumber(scan, at);
   const hasNumber = number > at;
   const from = number + Number(hasNumber && scan.key(number) === ',');
@@ -217,24 +222,29 @@ export const findPlace: Finder = (scan, at) => {
       : scan.language === 'fr' || isOpening
         ? number
         : endOfEnglishStreet(scan, number, hasNumber);
-  if (street > from) return { kind: 'place', isAddress: true, next: endOfAddress(scan, street) };
+  const isArea = !hasNumber && isIn(ARABIC_AREAS, scan.key(at)) && !isLabelled(scan, at);
+  if (street > from) return { kind: 'place', isAddress: true, isDoubtful: isArea, next: endOfAddress(scan, street) };
   if (hasNumber) return null;
 
   const isLabel = isLabelled(scan, at);
   const lead = at - Number(/^(?:the|la)$/.test(scan.key(at - 1))) - 2 * Number(scan.key(at - 1) === "'");
-  if (!isLabel && !scan.follows(LOCATIVES, lead) && !/^[بف]/.test(scan.key(at))) return null;
-  const city = findArabicCity(scan.tokens, at)?.next;
+  const isLed = isLabel || scan.follows(LOCATIVES, lead) || /^[بف]/.test(scan.key(at));
+  // Where comes straight after when: "Saturday, 10am, Town Hall".
+  const followsWhen = scan.comesAfter(/date|time/, at, 3) && !scan.isNoun(at - 1);
+  if (!isLed && !followsWhen) return null;
+  const opensVenue = VENUES.has(scan.key(at)) && scan.language !== 'en';
   const named =
-    city ??
-    (VENUES.has(scan.key(at)) && endOfName(scan, at + 1) > at + 1
-      ? endOfName(scan, at + 1)
-      : scan.isCapitalized(at)
-        ? endOfName(scan, at)
+    findArabicCity(scan.tokens, at)?.next ??
+    (scan.isCapitalized(at)
+      ? endOfName(scan, at)
+      : opensVenue && endOfName(scan, at + 1) > at + 1
+        ? endOfName(scan, at + 1)
         : at);
-  const end = named === at && isLabel ? endOfWords(scan, at, 4) : named;
+  const end = named === at && (isLabel || (opensVenue && followsWhen)) ? endOfWords(scan, at, 3) : named;
   if (end === at || (end === at + 1 && scan.key(at).length < 3)) return null;
   const isVenue = scan.tokens.slice(at, end).some(({ key }) => VENUES.has(key));
   const isSure = isLabel || (isVenue && end > at + 1);
+  if (!isLed && !isSure) return null;
   return {
     kind: 'place',
     isAddress: false,

@@ -1,4 +1,5 @@
 import type { Language } from '../languages';
+import type { Token } from '../text/tokens';
 import { findAmount } from './amounts';
 import { findDate } from './dates';
 import { findFormula } from './formulas';
@@ -9,8 +10,12 @@ import { type Finder, type Found, Scan } from './scan';
 import { findTime } from './times';
 import type { Detail } from './types';
 
-/** Where two could start at one token, the first wins. */
-const FINDERS: Finder[] = [findOnline, findCode, findFormula, findDate, findPhone, findPlace, findTime, findAmount];
+/** What can start at each type of token. Where two could, the first wins. */
+const FINDERS: Record<Token['type'], Finder[]> = {
+  digits: [findOnline, findCode, findFormula, findDate, findPhone, findPlace, findTime, findAmount],
+  letters: [findOnline, findCode, findFormula, findDate, findPlace, findTime, findAmount],
+  sign: [findOnline, findFormula, findPhone, findAmount],
+};
 const PRACTICAL = /^(?:price|time|phone|link|email|handle|code)$/;
 
 /**
@@ -22,7 +27,7 @@ export function readDetails(text: string, language: Language, region: string | n
   const found: (Found & { at: number })[] = [];
   for (let at = 0; at < scan.tokens.length;) {
     let detail: Found | null = null;
-    for (const find of FINDERS) if ((detail = find(scan, at))) break;
+    for (const find of FINDERS[scan.tokens[at]!.type]) if ((detail = find(scan, at))) break;
     if (detail) found.push((scan.previous = { ...detail, at: Math.max(detail.at ?? at, scan.previous?.next ?? 0) }));
     // The rest of "2,400" or "2.1.3" starts nothing.
     at = detail?.next ?? (scan.isDigits(at) ? scan.endOfRun(at, /^[\d.,٫٬]+$/) : at + 1);

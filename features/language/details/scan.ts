@@ -17,6 +17,7 @@ export type Finder = (scan: Scan, at: number) => Found | null;
 /** A text in tokens, with the questions that every finder asks of it. */
 export class Scan {
   readonly tokens: readonly Token[];
+  private readonly keys: readonly string[];
   /** The last detail found. */
   previous: Found | undefined;
   private readonly quantities = new Map<number, PlacedQuantity | null>();
@@ -27,10 +28,11 @@ export class Scan {
     readonly region: string | null,
   ) {
     this.tokens = tokenize(text);
+    this.keys = this.tokens.map(({ key }) => key);
   }
 
   key(at: number): string {
-    return this.tokens[at]?.key ?? '';
+    return this.keys[at] ?? '';
   }
 
   written(at: number, next = at + 1): string {
@@ -63,7 +65,7 @@ export class Scan {
 
   /** Whether one of the words stands among the few tokens before one, in the same sentence. */
   follows(words: ReadonlySet<string>, at: number, reach = 1): boolean {
-    for (let back = at - 1; back >= at - reach && !/^[!?\n]?$/.test(this.key(back)); back--) {
+    for (let back = at - 1; back >= at - reach && !'!?\n'.includes(this.key(back)); back--) {
       if (isIn(words, this.key(back))) return true;
     }
     return false;
@@ -72,6 +74,11 @@ export class Scan {
   /** Whether a detail of one of the kinds ends within a few tokens before this one. */
   comesAfter(kinds: RegExp, at: number, reach: number): boolean {
     return this.previous !== undefined && at - this.previous.next <= reach && kinds.test(this.previous.kind);
+  }
+
+  /** A quick test that spares a finder its work. */
+  hasWithin(pattern: RegExp, at: number, tokens: number): boolean {
+    return pattern.test(this.text.slice(this.tokens[at]!.start, this.tokens[at + tokens]?.start));
   }
 
   quantity(at: number): PlacedQuantity | null {

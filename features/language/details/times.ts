@@ -89,7 +89,8 @@ export function readTime(scan: Scan, at: number, isExpected: boolean): Found | n
     scan.key(from.next + dot) === '-'
       ? { meaning: 'range', next: from.next + dot + 1 }
       : findJoint(scan.tokens, from.next);
-  const isBetween = joint?.meaning === 'list' && /^(?:between|entre|بين)$/.test(scan.key(at - 1));
+  const isSlashed = scan.key(from.next) === '/' && from.isMarked;
+  const isBetween = joint?.meaning === 'list' && (isSlashed || /^(?:between|entre|بين)$/.test(scan.key(at - 1)));
   const second = joint && joint.next + Number(scan.key(joint.next) === 'الساعه');
   const to = joint?.meaning === 'range' || isBetween ? readClock(scan, second!) : null;
   const isFree = (next: number) => !FIND_MONTH[scan.language](scan.tokens, next) && !/^[/%]$/.test(scan.key(next));

@@ -28,8 +28,8 @@ interface Amount {
 }
 
 export type Meaning =
-  /** "Free" is a price of 0. */
-  | ({ kind: 'price' } & Amount & Pick<Quantity, 'currency' | 'period'>)
+  /** "Free" is a price of 0. `per` is `person`, `night`, `each`, or the word after its slash. */
+  | ({ kind: 'price'; per?: string } & Amount & Pick<Quantity, 'currency' | 'period'>)
   /** Also "half price", and "2 for 1", whose value is the share that it saves. */
   | ({ kind: 'percent'; isDiscount: boolean } & Amount)
   /** A list of days, or the two ends of a range. "Every day" has a name and no days. */

@@ -16,7 +16,7 @@ const EVERYDAY: Record<Currency, string> = {
   dinar: 'dinar, dinars, دينار, دينارا, دنانير',
   franc: 'franc, francs, فرنك, فرنكا',
   yen: '¥, yen, yens',
-  rupee: '₹, rs, rupee, rupees, roupies, روبية',
+  rupee: '₹, rs, rs., rupee, rupees, roupies, روبية',
   lira: 'tl, lira, liras, ليرة, ليرات',
   krona: 'kr, krona, kronor, krone, kroner, كرونة',
   ...{
@@ -33,7 +33,7 @@ const EVERYDAY: Record<Currency, string> = {
     MAD: 'mad, درهما مغربيا',
   },
   ...{ GBP: '£, quid, pounds sterling', EGP: 'جنيها مصريا', AED: 'درهما إماراتيا', SAR: 'sr, ريالا سعوديا', QAR: 'qr' },
-  ...{ DZD: 'da, دج', TND: 'dt', KWD: 'kd', BHD: 'bd', JOD: 'jd', XOF: 'fcfa, cfa, f cfa, xaf, franc cfa, francs cfa' },
+  ...{ DZD: 'da, دج', TND: 'dt', KWD: 'kd', JOD: 'jd', XOF: 'fcfa, cfa, f cfa, xaf, franc cfa, francs cfa' },
   cent: '¢, cent, cents, centime, centimes, cts, سنت, سنتا, سنتيم, قرش, قرشا, هللة, فلس',
   penny: 'pence',
 };
@@ -68,11 +68,17 @@ const SMALL_CHANGE: Record<Currency, Record<Language, string[]> | undefined> = {
 export const isSmallChange = (currency: Currency): boolean => currency in SMALL_CHANGE;
 
 /** A currency's singular and plural. People name the country only where the sign alone would mislead. */
-export function currencyNames(currency: Currency, language: Language): [singular: string, plural: string] {
+export function currencyNames(
+  currency: Currency,
+  language: Language,
+  inFull = false,
+): [singular: string, plural: string] {
   const family = familyOf(currency);
   const entry =
-    SMALL_CHANGE[currency] ?? ISO[currency] ?? Object.entries(ISO).find(([code]) => familyOf(code) === family)![1]!;
-  const isSpecific = currency in ISO && currency !== 'GBP' && /^(?:dollar|franc|pound)$/.test(family);
+    SMALL_CHANGE[currency] ??
+    ISO[currency] ??
+    Object.entries(ISO).find(([, other]) => other!.en[0]!.toLowerCase().endsWith(family))![1]!;
+  const isSpecific = inFull || (currency in ISO && currency !== 'GBP' && /^(?:dollar|franc|pound)$/.test(family));
   return entry[language].map((name) => {
     const words = name.replace(/^nouveaux? |^\w+ African | \(.*/, '').split(' ');
     return isSpecific ? words.join(' ') : words[language === 'en' ? words.length - 1 : 0]!;

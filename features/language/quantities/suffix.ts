@@ -175,6 +175,9 @@ export function readSuffix(place: Place, numeral: Numeral): Reading | null {
     if (numeral.whole.length === 4 || BEFORE_DECADE.has(tokens[at - 1]?.key ?? ''))
       return { kind: 'decade', next: next + 1 };
   }
+  // "Under 5s" are children, unless something is done in under 5s.
+  const isAge = /^(?:under|over)$/.test(tokens[at - 1]?.key ?? '') && tokens[at - 2]?.key !== 'in';
+  if (token.key === 's' && token.glued && isAge) return { kind: 'decade', next: next + 1 };
   const minutes =
     /^[m']$/.test(token.key) && token.glued && tokens[next + 1]?.glued && /^\d\d$/.test(tokens[next + 1]!.key);
   const unit = minutes ? { meaning: 'minute' as const, next: next + 1 } : findTimeUnit(tokens, next);

@@ -53,7 +53,7 @@ export const findMark = phraseFinder({
   outOf: '/, out of, sur, من, من أصل, على',
   ordinal: 'st, nd, rd, th, er, ers, re, ère, ères, e, es, ème, èmes, ième, nde',
   am: 'am, a.m, ص, صباحا, الصبح, الصباح, فجرا, du matin, in the morning',
-  pm: `pm, p.m, مساء, المساء, ظهرا, الظهر, عصرا, العصر, ليلا, بالليل, الليل, du soir, in the evening, in the afternoon`,
+  pm: `pm, p.m, مساء, المساء, المسا, مسا, ظهرا, الظهر, عصرا, العصر, ليلا, بالليل, الليل, du soir, in the evening, in the afternoon`,
 });
 
 const per = (english: string, french: string, arabic: string, more: string) =>

@@ -35,7 +35,7 @@ export const hasArabic = (text: string): boolean => ARABIC.test(text);
  */
 export function stemsOf(key: string): string[] {
   const stems = [key];
-  if (!/^[وفبلكا]../.test(key)) return stems;
+  if (key.length < 3 || !'وفبلكا'.includes(key[0]!)) return stems;
   let rest = key;
   if (/^[وف]/.test(rest)) stems.push((rest = rest.slice(1)));
   if (/^لل../.test(rest)) stems.push(rest.slice(1), (rest = `ا${rest.slice(1)}`));

@@ -31,7 +31,9 @@ export function phraseFinder<Meaning extends string>(lists: Record<Meaning, stri
     const key = tokens[at]?.key;
     if (key === undefined) return null;
     byFirstWord ??= build();
-    for (const stem of key.charCodeAt(0) > 0x600 ? stemsOf(key) : [key]) {
+    const isArabic = key.charCodeAt(0) > 0x600;
+    if (!isArabic && !byFirstWord.has(key)) return null;
+    for (const stem of isArabic ? stemsOf(key) : [key]) {
       for (const { rest, meaning } of byFirstWord.get(stem) ?? []) {
         let next = at + 1;
         const follows = (word: string) => {

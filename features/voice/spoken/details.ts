@@ -132,6 +132,7 @@ export function rewordDetail(detail: Detail, wording: Wording, around: Around): 
     case 'time':
       return /\p{Nd}/u.test(detail.text) ? sayTime(detail, wording) : undefined;
     case 'price':
+      if (/\de$/.test(detail.text)) return detail.text.replace('e', '€');
       // "$18-22" is eighteen to twenty-two dollars.
       return detail.upTo === null
         ? undefined

@@ -31,7 +31,7 @@ export const ENGLISH: Wording = {
   ordinal: (value) => toOrdinal(value),
   ruler: (value) => `the ${toOrdinal(value)}`,
   bare({ kind, value, text }, { before, after }) {
-    if (kind === 'decade') return `${year(value).replace(/y$/, 'ie')}s`;
+    if (kind === 'decade') return `${year(value).replace(/y$/, 'ie').replace(/x$/, 'xe')}s`;
     if (text === '911' && !/[^s]s$|^people$/.test(after)) return digitByDigit(text, cardinal);
     const isYear = value >= 1900 || BEFORE_YEAR.test(before) || before === 'ad' || /^(?:bce?|ad|ce)$/.test(after);
     return /^\d{4}$/.test(text) && isYear ? year(value) : null;
