@@ -1,6 +1,6 @@
 import { countWords, fold, isDictionaryWord, splitSentences } from '@/features/language';
 import { type AiEngine, type Field, lineOf, type Prompt, type TokenCount } from '@/services/ai';
-import { seededRandom } from '@/utils';
+import { clamp, seededRandom } from '@/utils';
 import { type Fault, lineFault, titleFault } from './checks';
 import type { Material } from './material';
 import { HEADLINE_WORDS, headlineOf } from './phrasing';
@@ -16,14 +16,22 @@ export interface Attempt {
   tokens: TokenCount;
 }
 
+/** The speech that a line should have, and the most that it may. */
+export interface Room {
+  aimMs: number;
+  mostMs: number;
+}
+
 /** One for each try. A lesson has to be true, so it takes fewer chances. */
 const TEMPERATURES = { promo: [0.6, 0.9], explainer: [0.2, 0.6] };
 /** The model needs the subject, and not every point. */
 const MOST_CHARS = { promo: 160, explainer: 400, wishes: 120 };
-/** The least, the usual and the most. The most is far off, because a line that is cut short is lost. */
-const WORDS = { en: [6, 8, 20], fr: [6, 8, 20], ar: [3, 5, 12] } as const;
-/** With less time than this, a line is a few words. */
-const SENTENCE_MS = 2400;
+/** How long a usual word takes to say. */
+const WORD_MS = { en: 370, fr: 330, ar: 600 };
+/** A model that is held to a longer line than this pads it. */
+const LINE_MS = [1500, 3300] as const;
+/** The limit is far off, because a line that is cut short is lost. */
+const SPARE_WORDS = 12;
 /** A model that needs a token for nearly every letter is spelling a language that it does not know. */
 const GARBLED_TOKENS_PER_CHAR = 0.75;
 
@@ -79,25 +87,26 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
     return { raw: values.line, isGarbled, isCut, report };
   }
 
-  function fieldFor(angle: Angle, mostMs: number): Omit<Field, 'language'> {
-    const [minWords, aimWords, maxWords] = WORDS[language];
-    const field = {
+  function fieldFor(angle: Angle, aimMs: number): Omit<Field, 'language'> {
+    const aimWords = Math.round(clamp(aimMs, ...LINE_MS) / WORD_MS[language]);
+    // In a promo, a sentence that ends early is followed by another. Arabic has time for only one.
+    const isFilled = kind === 'promo' && language !== 'ar' && angle !== 'question';
+    return {
       label: labels[angle],
       kind: 'speech',
-      minWords,
+      minWords: Math.max(2, isFilled ? aimWords - 2 : 2),
       aimWords,
-      maxWords,
+      maxWords: aimWords + SPARE_WORDS,
       openers: openers[angle]?.split(', '),
-    } as const;
-    if (angle === 'question') return { ...field, minWords: 2, asks: true };
-    return mostMs < SENTENCE_MS || kind === 'explainer' ? { ...field, minWords: 2 } : field;
+      asks: angle === 'question',
+    };
   }
 
   /** A line from that angle, or null when no try passed. A line loses its last sentence sooner than be written again. */
-  async function line(angle: Angle, mostMs: number, others: readonly WrittenLine[]): Promise<string | null> {
+  async function line(angle: Angle, { aimMs, mostMs }: Room, others: readonly WrittenLine[]): Promise<string | null> {
     let barredInitials = '';
     for (const temperature of TEMPERATURES[kind]) {
-      const { raw, isGarbled, isCut, report } = await ask({ ...fieldFor(angle, mostMs), barredInitials }, temperature);
+      const { raw, isGarbled, isCut, report } = await ask({ ...fieldFor(angle, aimMs), barredInitials }, temperature);
       const whole = asSentence(withoutMarkup(raw), language, name);
       const judged = splitSentences(whole, language)
         .map(({ end }) => whole.slice(0, end))

@@ -27,8 +27,9 @@ export async function rewriteHook(
       ? idea
       : { ...idea, sentences: scenes.slice(1).map((scene) => scene.voiceLine) };
   const author = openAuthor(material, engine, seed, signal);
+  const mostMs = clamp(scenes[0]?.durationMs ?? Infinity, ...LINE_MS);
   for (const angle of ANGLES[material.kind]) {
-    const voiceLine = await author.line(angle, clamp(scenes[0]?.durationMs ?? Infinity, ...LINE_MS), scenes);
+    const voiceLine = await author.line(angle, { aimMs: 0.8 * mostMs, mostMs }, scenes);
     if (voiceLine) return sceneFrom({ text: await author.title(voiceLine, scenes), voiceLine }, material, [], false);
   }
   throw scriptProblem('script.noHook');

@@ -26,8 +26,8 @@ export interface Script {
 const PATIENCE = { promo: 3, explainer: 1 };
 /** No line is begun in less time than this. */
 const LEAST_LINE_MS = 1900;
-/** A line may take this much more than its share, which the later ones make up for. */
-const LEEWAY = 1.5;
+const USUAL_LINE_MS = 2850;
+const LONGEST_LINE_MS = 8000;
 /** With less than this share of its length filled, a script is not worth a video. */
 const USABLE_FILL = 0.4;
 
@@ -63,21 +63,19 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   /** How many more lines there is time for. A video has three scenes even without the time. */
   const owed = () => MIN_SCENES - 1 - told.length - (outline.spareScenes - spareScenes);
   const room = () =>
-    clamp(Math.floor(spareMs / (LEEWAY * LEAST_LINE_MS) + 0.35), Math.max(0, owed()), Math.max(spareScenes, owed()));
+    clamp(Math.floor(spareMs / USUAL_LINE_MS + 0.35), Math.max(0, owed()), Math.max(spareScenes, owed()));
   const goesOn = () => room() > 0 && failures < PATIENCE[kind] && !author.isOutOfDepth();
 
-  async function compose(angle: Angle, mostMs: number): Promise<WrittenLine | null> {
-    const voiceLine = await author.line(
-      angle,
-      Math.max(mostMs, owed() > 0 ? LEEWAY * LEAST_LINE_MS : LEAST_LINE_MS) - PAUSES_MS,
-      [...scenes, ...told],
-    );
+  async function compose(angle: Angle, shareMs: number, allMs: number): Promise<WrittenLine | null> {
+    const leastMs = owed() > 0 ? USUAL_LINE_MS : LEAST_LINE_MS;
+    const mostMs = clamp(allMs - Math.max(0, room() - 1) * LEAST_LINE_MS, leastMs, LONGEST_LINE_MS) - PAUSES_MS;
+    const voiceLine = await author.line(angle, { aimMs: shareMs - PAUSES_MS, mostMs }, [...scenes, ...told]);
     failures = voiceLine ? 0 : failures + 1;
     return voiceLine ? { text: '', voiceLine, recalled: kind === 'explainer' ? [voiceLine] : [] } : null;
   }
 
   async function fill(angle: Angle) {
-    const line = await compose(angle, Math.min(spareMs, Math.max(6000, (LEEWAY * spareMs) / room())));
+    const line = await compose(angle, spareMs / room(), spareMs);
     if (!line) return;
     [spareMs, spareScenes] = [spareMs - lengthOf(line, material), spareScenes - 1];
     await add(line);
@@ -94,10 +92,8 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   const keptMs = concludes ? LEAST_LINE_MS : 0;
   spareMs -= keptMs;
   for (let turn = 0; goesOn(); turn++) await fill(kind === 'promo' ? AFTER[turn % AFTER.length]! : 'fact');
-  const takeaway =
-    concludes && !author.isOutOfDepth()
-      ? await compose('takeaway', spareMs + keptMs + lengthOf(close, material) + PAUSES_MS)
-      : null;
+  const closingMs = spareMs + keptMs + lengthOf(close, material);
+  const takeaway = concludes && !author.isOutOfDepth() ? await compose('takeaway', closingMs, closingMs) : null;
 
   const result = (all: SceneCopy[]): Script => {
     const count = (key: keyof TokenCount) => sum(author.attempts.map(({ tokens }) => tokens[key]));
