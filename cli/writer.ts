@@ -20,15 +20,17 @@ export interface Writer extends Pick<PipelineTools, 'write'> {
 const WAYS_TO_A_MODEL =
   'To have a model write it, run again when the download works, or name a GGUF file with --model or VIDEOMAKER_MODEL.';
 
+export async function modelFile(given: string): Promise<string> {
+  const file = await inputFile('model', given);
+  const found = await inspectGguf(files, file);
+  if (found === 'other') throw badInput(`The model ${given} is not a GGUF file.`);
+  if (found === 'cut') throw badInput(`The model ${given} is cut off. Download or copy it again.`);
+  return file;
+}
+
 /** `id` is null for a file of the user's own. */
 async function findModel(given: string | undefined, signal: AbortSignal) {
-  if (given) {
-    const file = await inputFile('model', given);
-    const found = await inspectGguf(files, file);
-    if (found === 'other') throw badInput(`The model ${given} is not a GGUF file.`);
-    if (found === 'cut') throw badInput(`The model ${given} is cut off. Download or copy it again.`);
-    return { id: null, file };
-  }
+  if (given) return { id: null, file: await modelFile(given) };
   try {
     return await cache.fetchModel(signal);
   } catch (error) {

@@ -28,9 +28,15 @@ const LINE = {
 };
 
 const INSPECTORS = {
-  async hints() {
-    const { detectHints } = await import('@/features/brief');
-    return async (row) => detectHints(read(row, { idea: text }).idea);
+  async hints({ model, signal }) {
+    const { detectHints, settleProduct } = await import('@/features/brief');
+    const file = model === undefined ? null : await (await import('../writer')).modelFile(model);
+    const engine = file && (await import('@/services/ai/ai.node')).createNodeEngine(async () => file);
+    return async (row) => {
+      const { idea } = read(row, { idea: text });
+      const hints = detectHints(idea);
+      return engine ? { ...hints, product: (await settleProduct(idea, engine, signal)).product } : hints;
+    };
   },
   async claims() {
     const { checkLine } = await import('@/features/claims');
@@ -70,7 +76,7 @@ const INSPECTORS = {
     const marker = createVowelMarker({ inference, bundled });
     return async (row) => ({ text: await marker.mark(read(row, { text }).text) });
   },
-} satisfies Record<string, () => Promise<Inspector>>;
+} satisfies Record<string, (options: { model?: string; signal: AbortSignal }) => Promise<Inspector>>;
 
 const isBadRow = (error: unknown): error is Error =>
   error instanceof SyntaxError ||
@@ -80,8 +86,9 @@ const isBadRow = (error: unknown): error is Error =>
 /** A bad line gets `{error}` in its place, so that the answers stay in step with the lines. */
 export const run: Verb = async (args, signal) => {
   const names = Object.keys(INSPECTORS) as (keyof typeof INSPECTORS)[];
-  const what = onlyArgument(readArguments(args, {}).positionals, `thing to inspect: ${names.join(', ')}`);
-  const inspect = await INSPECTORS[choice('The thing to inspect', what, names)!]();
+  const { positionals, values } = readArguments(args, { model: { type: 'string' } });
+  const what = onlyArgument(positionals, `thing to inspect: ${names.join(', ')}`);
+  const inspect = await INSPECTORS[choice('The thing to inspect', what, names)!]({ model: values.model, signal });
   let number = 0;
   let firstFault = '';
   for await (const line of createInterface({ input: process.stdin, crlfDelay: Infinity, signal })) {

@@ -102,15 +102,15 @@ function confidenceAfterIn(terms: Terms, term: Term): number {
     term.quantity!.seconds! >= 20 &&
     clause.length <= 4 &&
     clause[0]!.index <= 1 &&
-    isBreak(terms.after(term)) &&
+    (isBreak(terms.after(term)) || opensSubject(terms.after(term))) &&
     clause.every(
       (one) =>
         (one.tag !== 'name' || isOnlyName) &&
-        (!COMMON.has(one.key) || one.key === 'les') &&
+        (!COMMON.has(one.key) || /^(?:les|la|le)$/.test(one.key)) &&
         !isProductVerb(one) &&
         !/ez$|^[يتن]|ك$|نا$/.test(one.key),
     );
-  return (isTopic || isTitle || isBareRequest) && isBreak(terms.after(term, isDirection)) ? 1 : 0;
+  return isTitle || ((isTopic || isBareRequest) && isBreak(terms.after(term, isDirection))) ? 1 : 0;
 }
 
 /** With content on one side or both, as in dictation. Seconds are a length unless something says otherwise. */

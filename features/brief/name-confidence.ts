@@ -165,7 +165,8 @@ export function confidenceOfName(terms: Terms, name: Name): number {
     name.some(isCoined)
   )
     return owned;
-  const isPromoted = is('about', 'present', 'video')(lead) || /^(?:chez|logo|عند)$/.test(lead.key);
+  const isPromoted =
+    is('about', 'present', 'video')(lead) || /^(?:chez|logo|opening|launch|ouverture|lancement|عند)$/.test(lead.key);
   if (isPromoted && lead.key !== 'to' && lead.sentence === first.sentence)
     return promoted - (lead.tag === 'video' ? 0.5 : 0);
   if (terms.language === 'ar' || first.tag === 'quote') return subject;

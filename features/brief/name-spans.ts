@@ -4,6 +4,7 @@ import { isCommon } from './names';
 import { either, is, type Term, type Terms } from './terms';
 
 const MOST_TERMS = 4;
+const MOST_ARABIC_TERMS = 2;
 const MOST_SPANS = 8;
 /** A name stands within the request, and later words are already the content. */
 const OPENING_TERMS = 30;
@@ -36,9 +37,10 @@ function standsLikeName(terms: Terms, term: Term): boolean {
 export function nameSpans(terms: Terms): string[] {
   const spans = terms.all.slice(0, OPENING_TERMS).flatMap((first) => {
     if (!standsLikeName(terms, first)) return [];
-    const run = terms.all.slice(first.index, first.index + MOST_TERMS);
+    const run = terms.all.slice(first.index, first.index + (isArabic(first) ? MOST_ARABIC_TERMS : MOST_TERMS));
     const end = run.findIndex(
-      (term, at) => at > 0 && (endsName(term) || (isArabic(term) && /^(?:لل|و|ب)/.test(term.key))),
+      (term, at) =>
+        at > 0 && (endsName(term) || (isArabic(term) && (isSmall(term) || /^(?:[لو]|ب.?$|بال)/.test(term.key)))),
     );
     return (end < 0 ? run : run.slice(0, end)).flatMap((last, at) =>
       isSmall(last) ||

@@ -6,12 +6,15 @@ import { nameSpans } from './name-spans';
 const NONE = 'none';
 const REQUEST_CHARS = 200;
 
-const INSTRUCTIONS = `Copy the full proper name of the business or product that a video is for. If the request only says what kind of business it is, or is about a person, an occasion or a school topic, answer ${NONE}.
+const INSTRUCTIONS = `Choose the name on the sign of the business or product that a video is for: all of it, and nothing after it. Answer ${NONE} only if the request gives a kind of business with no name, or is about a person, an occasion or a school topic.
 
 reel for golden spoon diner pancakes all day => golden spoon diner
 ad for house painting in leeds => ${NONE}
 Solar System quiz => ${NONE}
 pub pour mon salon studio éclat coupe et brushing => studio éclat
+we are true north roofing and need an ad => true north roofing
+pub pour boucherie lemaire colis barbecue => boucherie lemaire
+إعلان لتطبيق حاسبني لتقسيم الفواتير => حاسبني
 إعلان لمطعم مشويات جديد => ${NONE}
 إعلان لمحل زمردة فساتين سهرة => زمردة
 فيديو لمقهى القمر الأزرق قهوة وفطور => القمر الأزرق
@@ -38,7 +41,7 @@ export async function settleProduct(
   const ruled = product?.value ?? null;
   if (spans.length === 0) return { product: ruled, tokens: { prompt: 0, generated: 0 } };
   const from = Math.max(0, terms.text.indexOf(spans[0]!) - REQUEST_CHARS / 2);
-  const request = terms.text.slice(from, from + REQUEST_CHARS).replace(/\s+/g, ' ');
+  const request = `${terms.text.slice(from, from + REQUEST_CHARS).replace(/\s+/g, ' ')}\nChoices: ${[...spans, NONE].join(' | ')}`;
   const prompt: Prompt = { language: terms.language, instructions: INSTRUCTIONS, request, written: '' };
   const name = {
     label: 'Name',

@@ -92,3 +92,10 @@ it('leaves a style that planning picked on "auto" for the next video', () => {
   expect(withChoices(made, {})).toMatchObject({ stylePackId: null, planned: [] });
   expect(withChoices(made, { stylePackId: 'organic' })).toMatchObject({ stylePackId: 'organic', planned: [] });
 });
+
+it.each([
+  'Le petit déjeuner de la rue\nWarm bread every morning. Come hungry.',
+  'La vie est belle | Flowers picked today.\nÀ la carte, pour vous | Order yours.',
+])('gives an English script with French titles the English voice: %j', (script) => {
+  expect(choicesOf(withText(EMPTY_FORM, script, true), 'fr').language).toBe('en');
+});

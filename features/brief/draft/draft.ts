@@ -1,5 +1,6 @@
-import type { Language } from '@/features/language';
-import { asChosen, newProject, type Project, type ProjectChoices, titleFor } from '@/features/project';
+import { countWords, detectLanguage, type Language, LANGUAGES } from '@/features/language';
+import { asChosen, MAX_IDEA_CHARS, newProject, type Project, type ProjectChoices, titleFor } from '@/features/project';
+import { sum } from '@/utils';
 import { detectHints } from '../hints';
 import { webAddressOf } from '../link/address';
 
@@ -44,6 +45,18 @@ export const EMPTY_FORM: IdeaForm = {
   removed: [],
 };
 
+/** The language of most of a script's spoken words, so that its title or a headline does not choose the voice. */
+function spokenLanguageOf(script: string): Language | null {
+  const lines = script
+    .slice(0, 2 * MAX_IDEA_CHARS)
+    .split('\n')
+    .map((line) => line.replace(/^[^|\t]+[|\t](?=.*\p{L})/u, ''));
+  const told = lines.map((line) => ({ language: detectLanguage(line), words: countWords(line) }));
+  const wordsIn = (language: Language) => sum(told.map((line) => (line.language === language ? line.words : 0)));
+  const [most] = [...LANGUAGES].sort((a, b) => wordsIn(b) - wordsIn(a));
+  return wordsIn(most!) > 0 ? most! : detectLanguage(script);
+}
+
 function hintsIn(text: string, ownWords: boolean): HintValues {
   const {
     seconds: targetSeconds,
@@ -54,7 +67,7 @@ function hintsIn(text: string, ownWords: boolean): HintValues {
   } = detectHints(text);
   // A script is spoken as it stands, so "30 seconds" in it is no direction.
   return ownWords
-    ? { ...NONE, productName, language }
+    ? { ...NONE, productName, language: spokenLanguageOf(text) }
     : { targetSeconds, stylePackId, productName, aspectRatio, language };
 }
 
