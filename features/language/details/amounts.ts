@@ -86,14 +86,16 @@ function readBarePrice(scan: Scan, { at, next, value, decimals, inWords, text }:
     scan.isWord(next) &&
     !/^(?:for|on|at|and|or|each|instead|pour|au|et|ou|بدل|بدلا|لل.*)$/.test(scan.key(next)) &&
     !isOnly;
-  if (counts || /^(?:19|20)\d\d$/.test(text) || /^[-/:x×=]$/.test(period ? '' : scan.key(next))) return null;
+  const endsLikePrice = /^9[59]$/.test(decimals);
+  if ((counts && !endsLikePrice) || /^(?:19|20)\d\d$/.test(text) || /^[-/:x×=]$/.test(period ? '' : scan.key(next)))
+    return null;
   const isNamed =
     scan.follows(PRICING, at) ||
     (scan.follows(INSTEAD, at, 2) && scan.comesAfter(/price/, at, 4)) ||
     (scan.follows(PRICING, at, 3) && !scan.isNoun(at - 1) && !scan.isDigits(at - 2));
   const isOffered = isOnly || scan.follows(OFFERING, at);
   const isRent = period !== null && /month|year/.test(period.meaning) && (isOffered || scan.key(next) === '/');
-  const hasCents = decimals.length === 2 && (isOffered || period !== null || /^9[059]$/.test(decimals));
+  const hasCents = decimals.length === 2 && (isOffered || period !== null || endsLikePrice || decimals === '90');
   const isPrice = inWords
     ? isNamed && value > 12
     : (isNamed && (value > 3 || decimals !== '')) || isRent || hasCents || (isOnly && isOffered && value > 10);
@@ -133,8 +135,17 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
     return { kind: 'rating', value, outOf, at, next };
   if (quantity.inWords) return kind === 'number' ? readBarePrice(scan, quantity) : null;
   if (unit === 'star' || unit === 'am' || unit === 'pm') return null;
-  if (kind === 'measure' || kind === 'duration')
-    return { kind: 'measurement', ...amount, value: negative && kind === 'measure' ? -value : value, unit };
+  if (kind === 'measure' || kind === 'duration') {
+    const isRate = scan.key(next) === '/' && scan.isGlued(next) && scan.isGlued(next + 1) && scan.isWord(next + 1);
+    const signed = negative && kind === 'measure' ? -value : value;
+    return {
+      kind: 'measurement',
+      ...amount,
+      value: signed,
+      unit: isRate ? null : unit,
+      next: next + 2 * Number(isRate),
+    };
+  }
   if (kind === 'time')
     return /h/.test(quantity.text)
       ? { kind: 'measurement', ...amount, value: value + (quantity.minor ?? 0) / 60, unit: 'hour' }

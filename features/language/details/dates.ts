@@ -28,7 +28,12 @@ interface Part {
 /** The dot of "Sat." and "janv." is theirs only when the date goes on. */
 const pastDot = (scan: Scan, at: number) =>
   at +
-  Number(scan.key(at) === '.' && scan.isGlued(at) && scan.key(at - 1).length <= 5 && /^[\d,-]/.test(scan.key(at + 1)));
+  Number(
+    scan.key(at) === '.' &&
+      scan.isGlued(at) &&
+      scan.key(at - 1).length <= 5 &&
+      (/^[\d,-]/.test(scan.key(at + 1)) || (scan.isWord(at - 1) && readMonth(scan, at + 1) !== null)),
+  );
 
 function readMonth(scan: Scan, at: number) {
   const found = scan.isWord(at) ? FIND_MONTH[scan.language](scan.tokens, at) : null;

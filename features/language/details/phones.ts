@@ -2,7 +2,7 @@ import { type CountryCode, isSupportedCountry, parsePhoneNumberFromString } from
 import { wordSet } from '../text/fold';
 import type { Finder, Scan } from './scan';
 
-const CUES = wordSet(`call dial ring phone tel telephone text sms mobile mob cell whatsapp wa hotline fax contact
+const CUES = wordSet(`number call dial ring phone tel telephone text sms mobile mob cell whatsapp wa hotline fax contact
   appelez appelle appeler composez tél portable numéro contactez joindre résa 📞 ☎ 📱 📲
   اتصل اتصلوا اتصال تواصل تواصلوا هاتف تلفون تليفون جوال موبايل واتساب واتس وتساب رقم رقمنا الموحد الساخن حجز طلب استفسار
   كلمنا كلمونا عيط عيطو`);
@@ -12,7 +12,8 @@ const SHAPES = [
   /^(?:1[ .-]?)?(?:\(\d{3}\) ?|\d{3}[ .-])\d{3}[ .-]\d{4}$/,
   /^\(?0[\d() ./-]{8,}$/,
   /^\d\d([ .-])\d\d(?:\1\d\d){2,3}$/,
-  /^\d{3}-(?:0\d{3}|\d{3}[1-9])$/,
+  /^\d{3}(?:[ .-]0\d{3}|-\d{3}[1-9])$/,
+  /^(?!19|20)\d{4}(?<!00) \d{4}$(?<!00)/,
   /^(?:9200|800|1[38]00) ?\d{3} ?\d{2,4}$/,
   /^\d{8,13}$(?<!000)/,
 ];
@@ -45,7 +46,7 @@ export const findPhone: Finder = (scan, at) => {
   const opens = /^[+(]$/.test(scan.key(at)) && (scan.isDigits(at + 1) || scan.key(at + 1) === '+');
   if (
     !opens &&
-    !(scan.isDigits(at) && !(scan.isGlued(at) && /^[a-z.,]/.test(scan.key(at - 1)) && !scan.follows(CUES, at, 2)))
+    !(scan.isDigits(at) && !(scan.isGlued(at) && /^[a-z.,#]/.test(scan.key(at - 1)) && !scan.follows(CUES, at, 2)))
   )
     return null;
   const lettered = /^1?-?8\d\d-[A-Z\d-]{5,8}[A-Z]$/.exec(scan.written(at, scan.endOfRun(at, /^[a-z\d-]+$/)));

@@ -10,11 +10,11 @@ const STREETS = wordSet('st street ave avenue rd road blvd boulevard ln hwy high
 const DOUBTFUL_STREETS = wordSet(
   'dr drive lane way place pl court ct square sq terrace close row circle plaza broadway parade walk quay',
 );
-const FRENCH_STREETS = wordSet('rue avenue av ave bd bld blvd boulevard impasse quai faubourg esplanade rond');
+const FRENCH_STREETS = wordSet('rue avenue av ave bd bld blvd boulevard impasse quai faubourg chaussée esplanade rond');
 const DOUBTFUL_FRENCH_STREETS = wordSet(
   'place chemin allée allées route cours passage square montée zone za zi zac résidence',
 );
-const ARABIC_STREETS = wordSet('شارع زنقة نهج جادة ميدان دوار كورنيش');
+const ARABIC_STREETS = wordSet('شارع ش زنقة نهج جادة ميدان دوار كورنيش');
 const ARABIC_AREAS = wordSet(
   'حي طريق ساحة منطقة مدينة مول مجمع فندق قاعة مسرح حديقة مركز برج عمارة مبنى سوق نادي جامعة مسجد جامع',
 );
@@ -24,7 +24,7 @@ const VENUES =
   stadium gallery museum gardens garden square beach pier inn pub arms campus pavilion field plaza station rooms room
   halles halle salle parc théâtre église médiathèque bibliothèque école lycée collège hôtel marché stade galerie musée jardin
   château mairie gymnase espace palais domaine plage port maison`);
-const LOCATIVES = wordSet('at in @ à au aux dans sur en في داخل فرع فرعنا');
+const LOCATIVES = wordSet('at in within @ à au aux dans sur en في داخل فرع فرعنا');
 const LABELS = wordSet('📍 address location venue where adresse lieu où العنوان عنواننا الموقع موقعنا المكان');
 const PARTICLES = /^(?:de|du|des|d|la|le|les|l|of|the|on|upon|sur|en|el|al|ben|ibn|'|-)$/;
 const NOT_PLACES =
@@ -93,7 +93,7 @@ function endOfEnglishStreet(scan: Scan, at: number, hasNumber: boolean): number 
     const name = next + 1 + Number(hasDot(scan, next));
     const isOfName = STREETS.has(scan.key(name + 1)) || (!hasNumber && !scan.follows(ON, at));
     const isTitle = /^(?:dr|st)$/.test(key) && scan.isCapitalized(name) && isOfName;
-    if ((words > 0 || (hasNumber && key === 'broadway')) && isStreet && !isTitle) {
+    if ((words > 0 || (hasNumber && /^(?:broadway|hwy|highway)$/.test(key))) && isStreet && !isTitle) {
       end = next + 1;
       if (!STREETS.has(scan.key(end))) break;
     }
@@ -124,6 +124,7 @@ function endOfLeadingStreet(scan: Scan, at: number, hasNumber: boolean): number 
       : endOfArabicName(scan, at + 1);
     return end > at + 1 ? end : at;
   }
+  if (hasNumber && /^grande?$/.test(key) && /^(?:rue|place)$/.test(scan.key(at + 1))) return at + 2;
   const isSure = FRENCH_STREETS.has(key);
   if (scan.language === 'en' ? key !== 'rue' : !isSure && !DOUBTFUL_FRENCH_STREETS.has(key)) return at;
   const from = at + 1 + Number(hasDot(scan, at));
@@ -149,7 +150,8 @@ function endOfArabicName(scan: Scan, at: number): number {
     (leadsOn.test(scan.key(end - 1)) || /^(?:ال|بن$)/.test(scan.key(end)))
   )
     end++;
-  return end;
+  // One more word belongs to it when the town comes next.
+  return end < most && findArabicCity(scan.tokens, end + 1) && !findArabicCity(scan.tokens, end) ? end + 1 : end;
 }
 
 const isLocated = (scan: Scan, at: number) =>
@@ -191,7 +193,10 @@ function endOfTown(scan: Scan, at: number, isJoined: boolean): number {
 
 /** The index after the flat, postcode and town that may follow a street. */
 function endOfAddress(scan: Scan, street: number): number {
-  let end = street;
+  // Belgium and Switzerland put the number last: "rue Haute 145, 1000 Bruxelles".
+  if (/^\d{1,3} , \d{4}$/.test([0, 1, 2].map((gap) => scan.key(street + gap)).join(' ')))
+    return endOfName(scan, street + 3);
+  let end = street + Number(/^(?:hwy|highway)$/.test(scan.key(street - 1)) && scan.isDigits(street));
   for (let count = 0; count < 5; count++) {
     const dot = Number(hasDot(scan, end - 1) && (scan.key(end + 1) === ',' || UNITS.has(scan.key(end + 1))));
     const isJoined = /^(?:[,،-]|a|in|في)$/.test(scan.key(end + dot));

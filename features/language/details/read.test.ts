@@ -40,7 +40,12 @@ en {date This weekend} only ({date Sat 16 & Sun 17 Jan}): pizza + coffee for {pr
 en {percent buy one get one free}, {percent 3 for 2}, gluten free, {price 49/mo}, now only {price 49}, {price $18-22/hr}, {measurement ages 6-12}
 en {place 48 St. John St, Apt 3B, Portland}. {measurement 3 bed}, {measurement 1,450 sq ft}. {formula a² + b² = c²}, {measurement 1 1/2 cups}
 fr {date dim. 5/04}, les {date 17/18 juin}, {measurement 2h30} par jour, coupe {price 32e}, {phone 06 12 34 56 78} {measurement 20 min} à pied
-ar خصم {percent ٣٠٪} من {date ١ إلى ١٥ رمضان} {phone 920012345} أو {phone 19555} حتى {time 11 م}`;
+ar خصم {percent ٣٠٪} من {date ١ إلى ١٥ رمضان} {phone 920012345} أو {phone 19555} حتى {time 11 م}
+en Yard sale!! {date Sat. Feb. 6}, {time 7am-1pm}, {place 88 Maple Ct}. Everything under {price $5}, books {price 25¢}
+en Light travels {measurement 300,000 km/s}. Water boils at {measurement 100 °C}. {formula F = ma}. In 1969 Apollo 11 landed. iPhone 15 Pro and PS5 and B2B
+fr Boucherie Martin : côte de bœuf {price 29,90 €/kg} ce {date vendredi et samedi}, {place 3 Grande Rue, 25000 Besançon}, {phone 03.81.55.01.02}
+fr atelier enfants {measurement 6-10 ans} {date mercredi 10/02} {time 14h-16h} {price 15€} goûter compris résa obligatoire {phone 07 56 12 34 56}
+ar إفطار رمضان بوفيه مفتوح {price 95 ر.ق للشخص} الأطفال تحت {measurement 6 سنوات} {price مجانا} من المغرب حتى {time 10 مساء} {phone 4455 6677}`;
 
 it.each(BRIEFS.split('\n').map(readMarked))('reads $text', ({ language, text, details }) => {
   expect(readDetails(text, language, 'US').map((detail) => `${detail.kind} ${detail.text}`)).toEqual(details);

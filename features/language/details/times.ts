@@ -14,7 +14,7 @@ const findNamed = phraseFinder({
 const OPEN = wordSet(
   'open opens hours doors ouvert ouverte ouverts horaires الساعة دوام دوامنا مفتوح نفتح فاتحين مواعيد أوقات',
 );
-const AT = wordSet('at @ à dès vers until till from الساعة');
+const AT = wordSet('at @ ends à dès vers until till from الساعة');
 /** In French, "2h" after one of these is how long, and not when. */
 const LASTING = wordSet('en pendant sous durée dure dans for in within خلال');
 
@@ -35,6 +35,13 @@ function readClock(scan: Scan, at: number): Reading | null {
     if (named?.meaning !== 'noon' && named?.meaning !== 'midnight') return null;
     return { ...plain, hour: 12, half: named.meaning === 'noon' ? 'pm' : 'am', isWord: true, next: named.next };
   }
+  // "11a-8p".
+  const letter = scan.isGlued(at + 1) && Number(scan.key(at)) <= 12 && /^[ap]$/.test(scan.key(at + 1));
+  if (
+    letter &&
+    (scan.key(at + 1) === 'a' ? scan.key(at + 2) === '-' : /^a-$/.test(scan.key(at - 2) + scan.key(at - 1)))
+  )
+    return { ...plain, hour: Number(scan.key(at)), half: scan.key(at + 1) === 'a' ? 'am' : 'pm', next: at + 2 };
   const quantity = scan.quantity(at);
   if (!quantity || quantity.value >= 25) return null;
   const { kind, value, minor, unit, decimals, next } = quantity;
@@ -82,7 +89,7 @@ export function readTime(scan: Scan, at: number, isExpected: boolean): Found | n
     };
   }
   const from = readClock(scan, at);
-  if (!from) return null;
+  if (!from || (!from.isMarked && scan.key(at - 1) === 'le')) return null;
   const isExact = scan.language === 'fr' || /^0\d|h/.test(scan.written(at, from.next));
   const dot = Number(scan.key(from.next) === '.' && from.half !== null && scan.key(from.next + 1) === '-');
   const joint =

@@ -101,7 +101,13 @@ function readTime(place: Place, numeral: Numeral): Reading | null {
   if (numeral.inWords || value > 24) return null;
   const joint = tokens[numeral.next];
   const minutes = tokens[numeral.next + 1];
-  const joined = joint?.key === 'h' || (joint?.key === ':' && joint.glued && minutes?.glued);
+  // "10 h 30" has minutes, but "16h 15 €" has a price after it.
+  const isApart =
+    !minutes?.glued &&
+    (joint?.glued || findCurrency(tokens, numeral.next + 2) !== null) &&
+    tokens[numeral.next + 2] !== undefined &&
+    !/^[-.,a]$/.test(tokens[numeral.next + 2]!.key);
+  const joined = (joint?.key === 'h' && !isApart) || (joint?.key === ':' && joint.glued && minutes?.glued);
   const digits = numeral.decimals || (joined ? minutes?.key : '');
   const minor = /^[0-5]\d$/.test(digits ?? '') ? Number(digits) : null;
   const next = minor === null || numeral.decimals ? numeral.next : numeral.next + 2;
@@ -120,6 +126,13 @@ export function withThousandths<Money extends Reading>({ tokens, language }: Pla
   const point = marks.find((_, index) => marks[index + 1]?.key === whole.slice(-3))?.key;
   if (point !== '.' && !(point === ',' && (language === 'fr' || currency === 'TND'))) return money;
   return { ...money, value: Number(whole) / 1000, whole: whole.slice(0, -3), decimals: whole.slice(-3) };
+}
+
+/** The 2 of "m2" is a square, and that of "6 ft 2" is not. */
+function readMeasure(tokens: readonly Token[], at: number) {
+  const isApart = tokens[at + 1]?.type === 'digits' && !tokens[at + 1]!.glued;
+  const found = findMeasure(isApart ? [tokens[at]!] : tokens, isApart ? 0 : at);
+  return found && isApart ? { ...found, next: at + 1 } : found;
 }
 
 /** What a number counts, by what follows it. */
@@ -179,13 +192,15 @@ export function readSuffix(place: Place, numeral: Numeral): Reading | null {
   const isAge = /^(?:under|over)$/.test(tokens[at - 1]?.key ?? '') && tokens[at - 2]?.key !== 'in';
   if (token.key === 's' && token.glued && isAge) return { kind: 'decade', next: next + 1 };
   const minutes =
-    /^[m']$/.test(token.key) && token.glued && tokens[next + 1]?.glued && /^\d\d$/.test(tokens[next + 1]!.key);
+    token.glued && tokens[next + 1]?.glued && /^(?:m\d\d|'\d\d?)$/.test(token.key + tokens[next + 1]!.key);
+  if (minutes && token.key === "'" && language === 'en' && Number(tokens[next + 1]!.key) < 12)
+    return { kind: 'measure', unit: 'foot', minor: Number(tokens[next + 1]!.key), next: next + 2 };
   const unit = minutes ? { meaning: 'minute' as const, next: next + 1 } : findTimeUnit(tokens, next);
   if (unit && (token.key !== 'an' || language === 'fr'))
     return readDuration(place, numeral.value, unit.meaning, unit.next);
   // After a year, the Arabic letter for metres names the era.
   const isEra = token.key === 'م' && /^(?:1\d|20)\d\d$/.test(tokens[at]!.key) && !isOfLength(place);
   const measure =
-    numeral.inWords || isEra || /^(?:go|mo|G|mp|MP|w|ha)$/.test(token.text) ? null : findMeasure(tokens, next);
+    numeral.inWords || isEra || /^(?:go|mo|G|mp|MP|w|ha)$/.test(token.text) ? null : readMeasure(tokens, next);
   return measure && { kind: 'measure', unit: measure.meaning, next: measure.next };
 }

@@ -1,4 +1,4 @@
-import { fold, hasArabic, isFunctionWord, monthName, weekdayName, wordSet } from '@/features/language';
+import { fold, hasArabic, isFunctionWord, isIn, monthName, weekdayName, wordSet } from '@/features/language';
 import { arabicCardinal, dualOf } from './arabic-numbers';
 import { ALONE, digitByDigit, formOf, tableOf } from './tables';
 import type { Around, Noun, Wording } from './types';
@@ -52,6 +52,7 @@ function hourOf(hour: number): string {
 }
 
 const PARTS_OF_HOUR: Record<number, string> = { 15: 'الرُّبْعْ', 20: 'الثُّلُثْ', 30: 'النِّصْفْ' };
+const RANKED = wordSet('القرن الصف الدور الطابق الفصل الجزء الدرس');
 const FRACTIONS = 'نِصْف ثُلُث رُبْع خُمْس سُدْس سُبْع ثُمْن تُسْع عُشْر'.split(' ');
 
 function nth(value: number): string {
@@ -79,7 +80,8 @@ export const ARABIC: Wording = {
   },
   ordinal: nth,
   ruler: nth,
-  bare: () => null,
+  bare: ({ text, value }, { before }) =>
+    /^\p{Nd}{1,2}$/u.test(text) && value > 0 && isIn(RANKED, fold(before)) ? nth(value) : null,
   withNoun(value, noun, { before }) {
     const key = fold(noun);
     // After "the step" or "number" it counts nothing, and a verb may follow.

@@ -111,7 +111,7 @@ export const ENGLISH: Wording = {
     vs=versus, etc=et cetera, e.g=for example, i.e=that is, approx=approximately, incl=including, est. 1=established,
     no. 1=number, w/=with, w/o=without, Feb=February, Aug=August, Sept=September, Oct=October, Nov=November, Dec=December,
     Tues=Tuesday, Thurs=Thursday, Fri=Friday, Apt=Apartment, /mo=per month, /yr=per year, /wk=per week, /hr=per hour,
-    /h=per hour, /min=per minute, /kg=per kilo, /lb=per pound, lbs=pounds, oz=ounces, sq=square, mAh=milliamp hours,
+    /h=per hour, /s=per second, /min=per minute, /kg=per kilo, /lb=per pound, lbs=pounds, oz=ounces, sq=square, mAh=milliamp hours,
     fps=frames per second, Mbps=megabits per second, mins=minutes, hrs=hours, T&Cs=terms and conditions, 1:1=one to one,
     50/50=fifty fifty, m²=square meter, pp=per person, BOGO=buy one get one, C++=C plus plus, C#=C sharp`),
 };

@@ -129,7 +129,7 @@ export const FRENCH: Wording = {
     Pr=Professeur, St=Saint, Ste=Sainte, av.=avant, apr.=après, J.-C=Jésus-Christ, m²=mètre carré, /m²=le mètre carré, 1:1=un à un,
     etc=et cetera, ex.=exemple, env.=environ, vs=contre,
     tél=téléphone, rdv=rendez-vous, svp=s'il vous plaît, n°=numéro, nº=numéro, cie=compagnie, janv=janvier, févr=février, juil=juillet,
-    /pers=par personne, pers.=personne, /j=par jour, /h=par heure, /kg=le kilo,
+    /pers=par personne, pers.=personne, /j=par jour, /h=par heure, /s=par seconde, /kg=le kilo,
     /min=par minute, 7j/7=sept jours sur sept,  HT=hors taxes,
     C++=C plusse plusse`),
 };

@@ -2,6 +2,7 @@ import {
   currencyNames,
   digitsOfCurrency,
   familyOf,
+  fold,
   hasArabic,
   type Language,
   type Quantity,
@@ -123,7 +124,10 @@ export function sayQuantity(
   const next = tokenize(text.slice(figureEnd - start)).find(({ key }) => key !== '-');
   const leads = /^[-−–]?\p{Nd}/u.test(text) && !(kind === 'money' && (decimals ? scale === 1 : false));
   const atLeast = (words: string) => (plus ? wording.atLeast(words) : words);
-  if (leads && kind !== 'time' && isWholeWord(next)) {
+  // Arabic is typed "2 ريال" and "3 ريال", and said with the dual and the plural.
+  const isUninflected =
+    language === 'ar' && value <= 10 && next?.key === fold(formOf(nounOf(quantity, wording) ?? '', false));
+  if (leads && kind !== 'time' && isWholeWord(next) && !isUninflected) {
     return done(atLeast(figure(quantity, wording, aroundUpTo(figureEnd))), figureEnd);
   }
   const end = quantity.period
