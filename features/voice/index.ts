@@ -5,3 +5,4 @@ export { createVoiceSynth } from './synth';
 export { type Voice, VOICES } from './voices';
 export { createVowelMarker } from './vowels/marker';
 export { spokenText } from './spoken/spoken-form';
+export { unreadWords } from './spoken/alphabets';

@@ -104,6 +104,12 @@ function readBarePrice(scan: Scan, { at, next, value, decimals, inWords, text }:
     : null;
 }
 
+/** The index after a "/kg" or "/cm³", if one starts here. */
+function endOfRate(scan: Scan, at: number): number {
+  if (scan.key(at) !== '/' || !scan.isGlued(at + 1) || !scan.isWord(at + 1) || scan.quantity(at + 1)) return at;
+  return at + 2 + Number(/^[²³]$/.test(scan.written(at + 2)));
+}
+
 function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity | null): Found | null {
   const { at, value, negative } = quantity;
   const { kind, next, currency, period, unit, outOf } =
@@ -112,10 +118,8 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
   if (quantity.vague || findIdiom(scan.tokens, at - 1)) return null;
   if (kind === 'money') {
     const later = period ? null : findPeriod(scan.tokens, next);
-    const isSlashed =
-      scan.key(next) === '/' && scan.isGlued(next + 1) && scan.isWord(next + 1) && !scan.quantity(next + 1);
-    const end = next + 2 + Number(scan.written(next + 2) === '²');
-    const slashed = isSlashed ? { meaning: scan.written(next + 1, end), next: end } : null;
+    const end = endOfRate(scan, next);
+    const slashed = end > next ? { meaning: scan.written(next + 1, end), next: end } : null;
     const each = later ? null : (findEach(scan.tokens, next) ?? slashed);
     return {
       kind: 'price',
@@ -136,14 +140,14 @@ function meaningOf(scan: Scan, quantity: PlacedQuantity, upper: PlacedQuantity |
   if (quantity.inWords) return kind === 'number' ? readBarePrice(scan, quantity) : null;
   if (unit === 'star' || unit === 'am' || unit === 'pm') return null;
   if (kind === 'measure' || kind === 'duration') {
-    const isRate = scan.key(next) === '/' && scan.isGlued(next) && scan.isGlued(next + 1) && scan.isWord(next + 1);
+    const isRate = endOfRate(scan, next) > next;
     const signed = negative && kind === 'measure' ? -value : value;
     return {
       kind: 'measurement',
       ...amount,
       value: signed,
       unit: isRate ? null : unit,
-      next: next + 2 * Number(isRate),
+      next: endOfRate(scan, next),
     };
   }
   if (kind === 'time')

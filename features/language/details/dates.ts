@@ -170,8 +170,9 @@ function readPart(scan: Scan, at: number): Part | null {
     /^(?:black|cyber|good|بلاك)$/.test(scan.key(at - 1)) || /^(?:البيضاء|السوداء)$/.test(scan.key(name.next));
   const isWhole =
     scan.key(at).length > 5 ||
-    (/^(?:lundi|mardi|jeudi|.*[^\0-\x7f])$/.test(scan.key(at)) && !/الحد$|الاربع$|^(?:سبت|جمعه)$/.test(scan.key(at)));
-  return { day: { ...NONE, weekday }, isSure: isWhole && !isName, next: name.next };
+    (/^(?:lundi|mardi|jeudi|.*[^\0-\x7f])$/.test(scan.key(at)) &&
+      !/الحد$|الاربع$|^(?:سبت|جمعه|خميس)$/.test(scan.key(at)));
+  return { day: { ...NONE, weekday }, isSure: (isWhole || scan.key(at - 1) === 'كل') && !isName, next: name.next };
 }
 
 /** The day that follows in a list or closes a range. */

@@ -155,7 +155,10 @@ function endOfArabicName(scan: Scan, at: number): number {
 }
 
 const isLocated = (scan: Scan, at: number) =>
-  scan.follows(LOCATIVES, at) || /^[بف]/.test(scan.key(at)) || isLabelled(scan, at) || scan.comesAfter(/place/, at, 1);
+  scan.follows(LOCATIVES, at) ||
+  /^[بف]/.test(scan.key(at)) ||
+  isLabelled(scan, at) ||
+  scan.comesAfter(/place|time|date/, at, 1);
 const isLabelled = (scan: Scan, at: number) =>
   scan.key(at - 1) === '📍' || (scan.key(at - 1) === ':' && scan.follows(LABELS, at - 1));
 

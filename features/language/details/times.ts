@@ -91,11 +91,13 @@ export function readTime(scan: Scan, at: number, isExpected: boolean): Found | n
   const from = readClock(scan, at);
   if (!from || (!from.isMarked && scan.key(at - 1) === 'le')) return null;
   const isExact = scan.language === 'fr' || /^0\d|h/.test(scan.written(at, from.next));
-  const dot = Number(scan.key(from.next) === '.' && from.half !== null && scan.key(from.next + 1) === '-');
+  const dot = Number(
+    scan.key(from.next) === '.' && from.half !== null && /^(?:-|to|until|till)$/.test(scan.key(from.next + 1)),
+  );
   const joint =
     scan.key(from.next + dot) === '-'
       ? { meaning: 'range', next: from.next + dot + 1 }
-      : findJoint(scan.tokens, from.next);
+      : findJoint(scan.tokens, from.next + dot);
   const isSlashed = scan.key(from.next) === '/' && from.isMarked;
   const isBetween = joint?.meaning === 'list' && (isSlashed || /^(?:between|entre|بين)$/.test(scan.key(at - 1)));
   const second = joint && joint.next + Number(scan.key(joint.next) === 'الساعه');

@@ -1,3 +1,4 @@
+import { cleanText, respellingsIn } from '@/features/language';
 import { tableOf } from './tables';
 
 const SOUNDS =
@@ -17,3 +18,9 @@ export const inLatinLetters = (text: string): string =>
       Array.from(lower, (letter) => SOUNDS.get(letter) ?? SOUNDS.get(letter.normalize('NFD')[0]!) ?? letter).join('');
     return word[0] === lower[0] ? latin : latin.charAt(0).toUpperCase() + latin.slice(1);
   });
+
+/** The words of a line in a script that no voice reads, such as Chinese or Hebrew, unless they have a respelling. */
+export const unreadWords = (line: string, pronunciations: Readonly<Record<string, string>>): string[] =>
+  (cleanText(line).match(/(?:(?![\0-\u052f\u0600-\u077f\u1d00-\u218f])\p{L}\p{M}*)+/gu) ?? []).filter(
+    (word) => respellingsIn(word, pronunciations).length === 0,
+  );

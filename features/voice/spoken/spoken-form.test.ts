@@ -3,6 +3,7 @@ import { describe, expect, test } from 'vitest';
 import { cleanText, type Language } from '@/features/language';
 import { anyLanguage, anyLine } from '../testing/lines';
 import { withoutMarks } from '../vowels/marks';
+import { unreadWords } from './alphabets';
 import { spokenForm, spokenText, textOf } from './spoken-form';
 
 const said = (text: string, language: Language, pronunciations?: Record<string, string>) =>
@@ -124,6 +125,12 @@ describe.each<[Language, [string, string][]]>([
 test('the region tells which day "2/8" is', () => {
   expect(spokenText('Ends 2/8', 'en', 'US')).toBe('Ends February eighth.');
   expect(spokenText('Ends 2/8', 'en', 'GB')).toBe('Ends August second.');
+});
+
+test('a word that no voice reads is named until it has a respelling', () => {
+  expect(unreadWords('Café 東京, Наталья and زليجة', {})).toEqual(['東京']);
+  expect(unreadWords('Café 東京', { 東京: 'Tokyo' })).toEqual([]);
+  expect(said('Café 東京', 'en', { 東京: 'Tokyo' })).toBe('Café Tokyo');
 });
 
 test('a respelling replaces the whole name, in any case and inside an address', () => {
