@@ -1,5 +1,5 @@
 import { ease, group, type Op, path, progress, type Rect, shape, translate } from '@/features/drawing';
-import type { Scene } from '@/features/project';
+import { isChosen, type Scene } from '@/features/project';
 import { sum } from '@/utils';
 import { type Content, contentOf } from '../content';
 import { FRAMES } from '../frame';
@@ -22,11 +22,14 @@ const PAD = { side: 30, end: 16 };
 
 /** Of what the voice says over rows, this share may go unshown: the rows need the room more. */
 const ASIDE_OVER_ROWS = 0.35;
+/** With this many rows there is enough to read, and only captions that the user picked are added. */
+const FULL_ROWS = 5;
 
 /** Captions stand aside, and give up their room, when the picture says the same words. */
 export function isCaptioned(scene: Scene, content: Content, project: Reading): boolean {
   const { family, closing } = layoutOf(scene);
   const { spoken, headline, rows, list } = content;
+  if (rows.length >= FULL_ROWS && !isChosen(scene, 'captionStyle')) return false;
   const shown = [
     ...headline,
     ...rows.flatMap(({ words, labelWords }) => [...words, ...labelWords]),
@@ -37,10 +40,10 @@ export function isCaptioned(scene: Scene, content: Content, project: Reading): b
   return scene.captionStyle !== CAPTIONS_OFF && !isRepeated(spoken, shown, spare);
 }
 
-/** Whether the scene would show captions, if they were on. */
+/** Whether the scene would show captions, if the user picked some. */
 export const hasCaptions = (scene: Scene, project: Reading): boolean =>
   isCaptioned(
-    { ...scene, captionStyle: '' },
+    { ...scene, captionStyle: '', chosen: ['captionStyle'] },
     contentOf(scene, project.language, project.productName, project.region),
     project,
   );

@@ -52,7 +52,7 @@ function staged(context: SceneContext, room: Pick<Rect, 'width' | 'height'>) {
 
 /** When the closing card comes. A scene too short for both gives the card its time, and hurries the reveal. */
 const cardMsOf = ({ durationMs, scene: { data } }: SceneContext) =>
-  clamp(durationMs - rowsReadingMs({ data }), 0.5 * REVEALED_MS, REVEALED_MS);
+  clamp(durationMs - rowsReadingMs({ data }), 0.5 * REVEALED_MS, REST_MS);
 
 /** The mark lands in the middle, and is already on its way to the head of the closing card as its flourish ends. */
 function beforeCard(context: SceneContext): Actor[] {

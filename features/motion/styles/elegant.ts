@@ -4,8 +4,8 @@ import type { Style } from '../types';
 import { accentAt, blackOf, ramp } from './inks';
 
 const ORIGIN = { x: 0, y: 0 };
-/** Cormorant's figures hang below the line, and its 1 looks like an I. */
-const FIGURES = { match: /\d/, latin: 'DMSerifDisplay-400', latinScale: 1.04 };
+/** Cormorant's figures hang below the line, and its 1 looks like an I, so details and rows are set in a plainer serif. */
+const FIGURES = { match: /[\p{L}\d]/u, latin: 'DMSerifDisplay-400', latinScale: 1.04 };
 
 /** An invitation card: a fine serif with italics, arches and gilt hairlines, never in a hurry. */
 export const elegant: Style = {

@@ -31,8 +31,8 @@ export type Shaper = (words: readonly Word[], face: Face) => ShapedWord[];
 const inCaseOf = ({ text, detail, asTyped }: Word, { capitals }: Face) =>
   capitals && !detail && !asTyped ? text.replace(/[a-zà-öø-ÿœ]+/g, (letters) => letters.toUpperCase()) : text;
 
-function faceFor({ detail, text }: Word, face: Face): Face {
-  if (!face.details?.match.test(detail?.whole.text ?? (/^\P{L}+$/u.test(text) ? text : ''))) return face;
+function faceFor({ detail, text, asTyped }: Word, face: Face): Face {
+  if (!face.details?.match.test(detail?.whole.text ?? (asTyped || /^\P{L}+$/u.test(text) ? text : ''))) return face;
   const { latin, latinScale } = face.details;
   return { arabic: face.arabic, arabicScale: face.arabicScale, latin, latinScale };
 }

@@ -42,7 +42,7 @@ export interface Face {
   /** Evens out fonts that look small or large for their size. */
   latinScale?: number;
   arabicScale?: number;
-  /** Another Latin font for details that match, where this one has no small letters or no plain figures. */
+  /** Another Latin font for details and rows that match, where this one has no small letters or no plain figures. */
   details?: { match: RegExp; latin: string; latinScale: number };
 }
 

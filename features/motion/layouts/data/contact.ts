@@ -5,7 +5,7 @@ import type { Actor, Layout, SceneContext } from '../../types';
 import { lineOf, nameOf, signOffOf } from '../sign-off';
 import { entriesOf, type Entry } from './entries';
 import { linesOf, onCard } from './lines';
-import { across, column, drawn, fitted, lettering, narrowed, nothing, type Part } from './pieces';
+import { across, type Cell, column, drawn, fitted, lettering, narrowed, nothing, type Part } from './pieces';
 import { qrCodeOf } from './qr';
 
 const QR = 300;
@@ -32,6 +32,7 @@ export function closingCard(context: SceneContext, head: Head | null, atMs: numb
   const { area, colors, logo } = context;
   const entries = entriesOf(context, atMs + 200);
   const code = codeOf(context, entries);
+  const isFull = entries.length > (isWide(context) ? 3 : 4);
   const { title, byline } = signOffOf(context);
   const line = lineOf(context);
   const isNamedInLine = line
@@ -47,7 +48,11 @@ export function closingCard(context: SceneContext, head: Head | null, atMs: numb
   let slot: Rect = { x: 0, y: 0, width: 0, height: 0 };
   const mark: Part = (width) => {
     const scale = head
-      ? Math.min(1, (0.8 * width) / head.width, ((isWide(context) ? 1.4 : 1) * (logo ? 220 : 120)) / head.height)
+      ? Math.min(
+          1,
+          (0.8 * width) / head.width,
+          ((isWide(context) ? 1.4 : 1) * (logo && !isFull ? 220 : 120)) / head.height,
+        )
       : 0;
     const size = { width: scale * (head?.width ?? 0), height: scale * (head?.height ?? 0) };
     return { height: size.height, at: (box) => ((slot = around(centerOf(box), size.width, size.height)), []) };
@@ -55,34 +60,21 @@ export function closingCard(context: SceneContext, head: Head | null, atMs: numb
   const named = lettering(context, name, { size: 64, color: colors.accentText, atMs });
   const action = lettering(context, line, {
     face: 'display',
-    size: isWide(context) ? 132 : 112,
+    size: isFull ? 92 : isWide(context) ? 132 : 112,
     lines: isWide(context) || line.length > 8 ? 4 : 2,
     atMs: atMs + 80,
   });
   const brand = column([column([mark, named], 26), action], 44);
-  const lines = linesOf(context, entries, 58);
-  const beside = (part: Part) =>
-    across(
-      context,
-      [
-        { part, share: 1 },
-        { part: code!, width: QR },
-      ],
-      36,
-    );
-  const look = { atMs: atMs + 160, sides: 40, ends: 36 };
+  const lines = linesOf(context, entries, entries.length > 2 ? 60 : 76);
+  const card = (part: Part) => onCard(context, part, { atMs: atMs + 160, sides: 40, ends: 36 });
+  const under = (part: Part) => column([part, code ?? nothing], 36);
+  const [start, end] = isFull ? [under(brand), card(lines)] : [brand, card(under(lines))];
+  const beside = (first: Part, second: Cell, gap: number) => across(context, [{ part: first, share: 1 }, second], gap);
   const whole = isWide(context)
-    ? across(
-        context,
-        [
-          { part: brand, share: 1 },
-          { part: narrowed(onCard(context, column([lines, code ?? nothing], 36), look)), share: 1.15 },
-        ],
-        80,
-      )
+    ? beside(start, { part: narrowed(end), share: 1.2 }, 80)
     : code && (!isTall(context) || entries.length > 2)
-      ? column([beside(brand), onCard(context, lines, look)], 48)
-      : column([brand, onCard(context, column([lines, code ?? nothing], 36), look)], 52);
+      ? column([beside(brand, { part: code, width: QR }, 36), card(lines)], 48)
+      : column([start, end], 52);
   const { actor, inFrame } = fitted(whole, inset(area, 8, 12), 1.1);
   return { actor, headBox: inFrame(slot) };
 }

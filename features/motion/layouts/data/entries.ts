@@ -50,7 +50,11 @@ function point(context: SceneContext, entries: Entry[]) {
     entries.map(({ atMs }) => atMs),
     entries.flatMap(heard),
   );
-  let last = -1;
+  let last =
+    Math.max(
+      0,
+      entries.findIndex(({ kind }) => kind === 'price'),
+    ) - 1;
   beatsMs.forEach((startMs, index) => {
     const shown = entries.filter(({ atMs }) => atMs < startMs);
     const named = shown.findIndex((entry) => heard(entry).some(({ spoken }) => spoken!.startMs === startMs));

@@ -62,7 +62,7 @@ export const hours: Layout = {
       const first = times[0];
       const isNamed = days !== null || first!.labelWords.length > 0;
       const isAlone = table.length === 1 || !isNamed || !first;
-      const size = isAlone ? 130 : 84;
+      const size = isAlone ? 130 : table.length > 4 ? 64 : 84;
       const look = {
         face: 'display',
         size,
@@ -84,7 +84,7 @@ export const hours: Layout = {
     });
     const sign = column(
       lines.flatMap((line, index) => (index > 0 ? [rule, line] : [line])),
-      table.length > 4 ? 24 : 36,
+      table.length > 4 ? 18 : 36,
     );
     const hasRoom = isWide(context) || (context.aspect !== '1:1' && timed.length + others.length <= MOST_UNDER_A_CLOCK);
     const dial = hasRoom ? clock(context, timed, 270) : nothing;

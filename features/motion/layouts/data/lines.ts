@@ -11,6 +11,8 @@ import { across, backed, column, drawn, lettering, type Part, type TypeLook } fr
 
 export const BODY = 60;
 export const SMALL = 50;
+/** A number to dial is what people most often ask to have large. */
+const PHONE = 88;
 const CHIP = 42;
 const POINT_MS = 420;
 
@@ -104,10 +106,12 @@ export function lineOf(context: SceneContext, entry: Entry, look: Partial<TypeLo
 }
 
 export function linesOf(context: SceneContext, entries: readonly Entry[], size = BODY): Part {
-  const alike = new Map();
+  const [alike, isRoomy] = [new Map(), entries.length <= 4];
   return column(
-    entries.map((entry) => lineOf(context, entry, { size, alike })),
-    26,
+    entries.map((entry) =>
+      lineOf(context, entry, entry.kind === 'phone' && isRoomy ? { size: PHONE } : { size, alike }),
+    ),
+    isRoomy ? 26 : 16,
   );
 }
 
@@ -128,7 +132,8 @@ export const onCard = (context: SceneContext, part: Part, look: CardLook): Part 
     (box, inside) => [
       appear(context, together([card(context, box, look.fill), ...inside]), centerOf(box), {
         atMs: look.atMs - 60,
-        from: { y: 50, scale: 0.92 },
+        // A sticker's shadow would show through it if it faded in.
+        ...(context.style.card === 'sticker' ? { from: { scale: 0 }, solid: true } : { from: { y: 50, scale: 0.92 } }),
       }),
     ],
     look.leastHeight,

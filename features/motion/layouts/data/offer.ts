@@ -23,7 +23,7 @@ import { notesOf, sheet } from './sheet';
 import { ticket } from './ticket';
 
 const SEAL = 540;
-const SEAL_CHARS = 10;
+const MOST_ROOMY_ROWS = 4;
 
 interface Deal {
   price: Entry;
@@ -56,7 +56,7 @@ function coupon(context: SceneContext, { price, old }: Deal): Part {
   return backed(inside, 84, 60, (box, actors) => {
     const center = centerOf(box);
     const whole = together([ticket(context, box, box.height / 2, fill), ...actors]);
-    const lean = -0.7 * context.style.tilt * flowOf(context);
+    const lean = -0.45 * context.style.tilt * flowOf(context);
     const from = { scale: 0.7, rotate: 3 * lean };
     return [
       posed(appear(context, whole, center, { atMs: price.atMs - 80, from }), {
@@ -75,10 +75,8 @@ function seal(context: SceneContext, { price }: Deal): Part {
   const edge = style.radius < 20 && style.tilt > 0 ? burst(24, 90) : scallop(20, 90);
   const rim = { line: [lined(edge, colors.accentMark, 1.2)], sticker: [lined(edge, colors.fg, 2)], flat: [], soft: [] };
   const face = [filled(edge, fill), ...rim[style.card], lined(ring(83), color, 0.6)];
-  const words = textOf(context, price, { face: 'display', size: price.words.length > 1 ? 150 : 240, color })(
-    0.68 * SEAL,
-  );
-  const stamp: Part = () => ({
+  const words = textOf(context, price, { face: 'display', size: 240, color })(0.68 * SEAL);
+  return () => ({
     height: SEAL,
     at(box) {
       const center = centerOf(box);
@@ -93,18 +91,25 @@ function seal(context: SceneContext, { price }: Deal): Part {
       ];
     },
   });
-  return price.text.length > SEAL_CHARS ? coupon(context, { price, old: [] }) : stamp;
 }
 
 /** One of several prices: what it is for, and the price at the far end. */
 function tier(context: SceneContext, { price, old }: Deal, leads: boolean, alike: Map<unknown, number>): Part {
   const { colors } = context;
   const { fill, ink } = leads ? leadInks(context) : { fill: colors.surface, ink: undefined };
+  const isMenu = context.content.rows.length > MOST_ROOMY_ROWS;
   const align = price.labelWords.length > 0 ? 'end' : 'center';
   const figures = column(
     [
       ...old.map((entry) => labelled(context, entry, { size: SMALL, align, color: ink ?? colors.muted })),
-      textOf(context, price, { face: 'display', size: 128, lines: 1, alike, align, color: ink ?? colors.accentText }),
+      textOf(context, price, {
+        face: 'display',
+        size: isMenu ? 88 : 128,
+        lines: 1,
+        alike,
+        align,
+        color: ink ?? colors.accentText,
+      }),
     ],
     16,
   );
@@ -114,7 +119,7 @@ function tier(context: SceneContext, { price, old }: Deal, leads: boolean, alike
     { part: figures, share: Math.max(8, 1.8 * price.text.length) },
   ];
   const inside = align === 'end' ? across(context, cells, 30) : figures;
-  return onCard(context, inside, { atMs: price.atMs, fill, ends: 34, leastHeight: 176 });
+  return onCard(context, inside, { atMs: price.atMs, fill, ends: isMenu ? 24 : 34, leastHeight: isMenu ? 124 : 176 });
 }
 
 /** A code to quote, in a box to cut out. */
@@ -149,7 +154,11 @@ export const offer: Layout = {
     const [conditions, rest] = sorted(unnamed, 'condition');
     const [codes, others] = sorted(rest, 'code');
     const notes = others.filter((entry) => !deals.some(({ price, old }) => price === entry || old.includes(entry)));
-    const isSeal = hero && isDiscount(hero) && hero.old.length + hero.price.labelWords.length + tiers.length === 0;
+    const isSeal =
+      hero &&
+      isDiscount(hero) &&
+      hero.price.words.length === 1 &&
+      hero.old.length + hero.price.labelWords.length + tiers.length === 0;
     const alike = new Map();
     const list = column(
       tiers.map((deal, index) => tier(context, deal, !hero && index === 0, alike)),

@@ -18,7 +18,7 @@ export function titleOf(context: SceneContext, align: 'start' | 'center' = 'cent
   return lettering(context, words, {
     face: 'display',
     size: long ? 0.7 * size : size,
-    lines: long ? 4 : size > 124 ? 3 : 2,
+    lines: long ? 4 : size > 124 && words.length > 3 ? 3 : 2,
     align,
     atMs: OPENING_MS,
   });
@@ -55,7 +55,7 @@ export function sheet(context: SceneContext, { main, before, after, spreads, pic
     { part: side, share: 1 },
     { part: narrowed(main), share: 1.15 },
   ];
-  const whole = hasSide ? across(context, cells, 90) : narrowed(stacked, spreads ? Infinity : 1200);
+  const whole = hasSide ? across(context, cells, 90) : narrowed(stacked, spreads ? Infinity : 1400);
   const { actor, bounds } = fitted(whole, inset(context.area, 8, 12));
   const taken = [inset(bounds, -10)];
   const icons = context.content.icons.slice(0, 1).filter(({ vague }) => pictured && !vague && context.scene.picture);
