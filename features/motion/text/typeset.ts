@@ -53,7 +53,7 @@ interface Row {
 /** Breaks a word that cannot fit, after a dot, slash or hyphen where there is one. */
 function broken({ word, width }: ShapedWord, mostEms: number): Word[] {
   // A link or an address in two pieces may be copied wrongly, so it gets smaller first.
-  if (width <= (word.detail ? 1.5 : 1) * mostEms || word.text.length < LONG_WORD) return [word];
+  if (width <= (word.detail ? 1.2 : 1) * mostEms || word.text.length < LONG_WORD) return [word];
   const most = Math.ceil(word.text.length / Math.ceil((1.25 * width) / mostEms));
   const parts = new RegExp(`.{1,${most}}$|.{${most >> 1},${most - 1}}[./_@-]|.{1,${most}}\\p{M}*`, 'gu');
   return (word.text.match(parts) ?? []).map((text, index, all) => ({
