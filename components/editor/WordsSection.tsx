@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import { Banner, Chip, Direction, Field, Section } from '@/components/ui';
 import { isTooLongToSay, splitScene, stressableWords, toggleStress } from '@/features/editing';
 import { isVoiceStale, MAX_LINE_CHARS, MAX_SCENE_MS } from '@/features/project';
+import { unreadWords } from '@/features/voice';
 import { toast, useLocale } from '@/hooks';
 import { Pronunciations } from './Pronunciations';
 import type { EditorProps } from './types';
@@ -12,6 +13,7 @@ export function WordsSection({ onTyping, ...props }: EditorProps & { onTyping(ty
   const { t } = useLocale();
   const { shown, enter } = edits;
   const arabic = project.language === 'ar';
+  const [unread] = unreadWords(shown.voiceLine, project.pronunciations);
   const line = {
     multiline: true,
     rtl: arabic,
@@ -64,6 +66,7 @@ export function WordsSection({ onTyping, ...props }: EditorProps & { onTyping(ty
           onChangeText={(voiceLineVocalized) => enter({ voiceLineVocalized })}
         />
       )}
+      {unread && <Banner tone="warning" message={t('editor.unread', { word: unread })} />}
       <Pronunciations {...props} />
     </View>
   );
