@@ -1,5 +1,7 @@
+import { useMemo } from 'react';
 import { Keyboard, View } from 'react-native';
 import { Icon, Row, Section, Text } from '@/components/ui';
+import { hasCaptions } from '@/features/motion';
 import { useLocale } from '@/hooks';
 import { currentOf, type Look, LOOKS } from './looks';
 import type { EditorProps } from './types';
@@ -8,6 +10,7 @@ import type { EditorProps } from './types';
 export function LookSection({ project, scene, onOpen }: EditorProps & { onOpen(look: Look): void }) {
   const { t, nameOf } = useLocale();
   const isLast = project.scenes[project.scenes.length - 1] === scene;
+  const isCaptioned = useMemo(() => hasCaptions(scene, project), [scene, project]);
   return (
     <Section title={t('editor.look')}>
       <View className="gap-2">
@@ -18,6 +21,7 @@ export function LookSection({ project, scene, onOpen }: EditorProps & { onOpen(l
               key={look.field}
               icon={look.icon}
               title={title}
+              hint={look.field === 'captionStyle' && !isCaptioned ? t('editor.noCaptions') : undefined}
               aria-label={t('common.actionOn', { action: title, name })}
               disabled={scene.locked}
               trailing={

@@ -4,8 +4,8 @@ import Svg, { Path } from 'react-native-svg';
 import { FilmLoop } from '@/components/player';
 import { Banner, Choice, fitShape, Sheet } from '@/components/ui';
 import { setCaptions } from '@/features/editing';
-import { CAPTION_STYLES } from '@/features/motion';
-import type { Project, Scene } from '@/features/project';
+import { CAPTION_STYLES, hasCaptions } from '@/features/motion';
+import type { Project } from '@/features/project';
 import { useEditProject, useFilm, useLocale, useTheme } from '@/hooks';
 
 const PLATE = { x: 6, y: 20, width: 168, height: 90 };
@@ -38,26 +38,17 @@ function Plate({ style }: { style: (typeof CAPTION_STYLES)[number] }) {
   );
 }
 
-/** Captions stand aside where the headline says the same, so the preview takes the scenes that say most beyond it. */
-const unshown = (scene: Scene) => scene.voiceLine.length - scene.text.length;
-
 /** The caption style of every unlocked scene, shown moving on the user's own words. */
 export function CaptionsSheet({ project, onClose }: { project: Project; onClose(): void }) {
   const { t, nameOf } = useLocale();
   const theme = useTheme();
   const edit = useEditProject(project.id);
   const unlocked = project.scenes.filter((scene) => !scene.locked);
-  const excerpt = useMemo(
-    () => ({
-      ...project,
-      scenes: project.scenes
-        .filter((scene) => !scene.locked)
-        .sort((a, b) => unshown(b) - unshown(a))
-        .slice(0, 2),
-    }),
-    [project],
-  );
-  const film = useFilm(unlocked.length > 0 ? excerpt : project).data;
+  const excerpt = useMemo(() => {
+    const captioned = project.scenes.filter((scene) => !scene.locked && hasCaptions(scene, project));
+    return captioned.length > 0 ? { ...project, scenes: captioned.slice(0, 2) } : null;
+  }, [project]);
+  const film = useFilm(excerpt ?? project).data;
   const size = fitShape(project.aspectRatio, 280, 0.35 * useWindowDimensions().height);
   const styles = new Set(unlocked.map((scene) => scene.captionStyle));
 
@@ -77,6 +68,7 @@ export function CaptionsSheet({ project, onClose }: { project: Project; onClose(
         value={styles.size === 1 ? [...styles][0]! : ''}
         onChange={(style) => edit.mutate((stored) => setCaptions(stored, style))}
       />
+      {unlocked.length > 0 && !excerpt && <Banner message={t('editor.noCaptionsAnywhere')} />}
       {unlocked.length < project.scenes.length && (
         <Banner icon="lock-closed-outline" message={t('storyboard.lockedKeep')} />
       )}

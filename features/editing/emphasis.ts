@@ -9,14 +9,12 @@ const OUTER_PUNCTUATION = /^[\s«“"([]+|[\s»”").,;:!?…،؛؟\]]+$/g;
 export function stressableWords(scene: Scene, language: Language) {
   const bothLines = { ...scene, voiceLine: `${scene.text} ${scene.voiceLine}`, voiceWords: [] };
   const words = contentOf(bothLines, language).spoken;
-  // Until the user chooses, a headline with no stress of its own is given one.
-  const drawn = scene.chosen.includes('emphasisWords') ? words : [...words, ...contentOf(scene, language).headline];
   return words
     .filter(({ key }, index) => key && words.findIndex((word) => word.key === key) === index)
     .map(({ key, text }) => ({
       key,
       text: text.replace(OUTER_PUNCTUATION, ''),
-      stressed: drawn.some((word) => word.key === key && word.stressed),
+      stressed: words.some((word) => word.key === key && word.stressed),
     }));
 }
 
