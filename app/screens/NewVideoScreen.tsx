@@ -5,6 +5,7 @@ import { ColorChoice } from '@/components/assets';
 import {
   Composer,
   HintChips,
+  IdeaHelp,
   LanguagePicker,
   LengthPicker,
   LinkField,
@@ -131,6 +132,7 @@ function NewVideo({ opened, navigation }: Props) {
           usualLanguage={usualLanguage}
           onRemove={(field) => change((now) => withoutHint(now, field))}
         />
+        {!draft.ownWords && <IdeaHelp draft={draft} language={language} change={change} />}
       </View>
       {isEmpty && !draft.ownWords && !dictation.listening && <Starters language={language} onPick={setText} />}
       <StylePicker {...look} moving={!wide && !typing} onChange={pickStyle} />

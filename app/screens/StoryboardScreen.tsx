@@ -4,7 +4,15 @@ import { View } from 'react-native';
 import { CrowdedNotice, UndoButtons } from '@/components/editor';
 import { Player, usePlayback } from '@/components/player';
 import { Trouble } from '@/components/resources';
-import { CaptionsSheet, SceneList, Tool, UndrawnNotice, VideoMenu } from '@/components/storyboard';
+import {
+  CaptionsSheet,
+  LeftOutNotice,
+  RecalledNotice,
+  SceneList,
+  Tool,
+  UndrawnNotice,
+  VideoMenu,
+} from '@/components/storyboard';
 import { Badge, Banner, Button, Loading, Screen, showSeconds, WithProject } from '@/components/ui';
 import type { Film } from '@/features/drawing';
 import { canRemix } from '@/features/editing';
@@ -44,6 +52,8 @@ function Board({
     <View className={classes.board}>
       <View className={classes.stage}>
         {notices}
+        <LeftOutNotice project={project} />
+        <RecalledNotice project={project} />
         <CrowdedNotice project={project} />
         <UndrawnNotice project={project} />
         {soundtrack.error && <Trouble error={soundtrack.error} onRetry={soundtrack.refetch} />}

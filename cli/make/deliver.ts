@@ -9,7 +9,7 @@ import { tell } from '../progress';
 import { openSaved } from '../saved';
 import { readVideoRequest, VIDEO_OPTIONS, writeVideo } from '../video';
 import type { Writer } from '../writer';
-import { reportOf } from './report';
+import { reportOf, tellDoubts } from './report';
 
 export const DELIVERY_OPTIONS = { ...VIDEO_OPTIONS, save: TEXT, replace: FLAG, json: FLAG };
 
@@ -30,6 +30,7 @@ export async function readDelivery(values: ValuesOf<typeof DELIVERY_OPTIONS>) {
       // Exporting what was saved fills the cache that `render` reads.
       if (request.output) project = await openSaved(folder, tools, signal);
     }
+    tellDoubts(project);
     if (values.json) console.log(JSON.stringify(reportOf(project, writer, await onScreenOf(project, tools.painter))));
     await writeVideo(project, request, { signal });
   };

@@ -1,7 +1,9 @@
 import { colorsFor } from '@/features/drawing';
 import type { OnScreen } from '@/features/motion';
 import { type Project, totalMs } from '@/features/project';
+import { leftOutOf, recalledIn } from '@/features/script';
 import { openClaimsOf } from '@/features/studio';
+import { tell } from '../progress';
 import type { Writer } from '../writer';
 
 /** What `--json` prints. */
@@ -9,16 +11,28 @@ export const reportOf = (project: Project, { kind, model, tokens }: Writer, onSc
   writer: kind,
   model,
   language: project.language,
+  product: project.productName,
   accent: colorsFor(project).accent,
   durationMs: totalMs(project.scenes),
   tokens,
   openClaims: openClaimsOf(project).map(({ span, kind, sentence }) => ({ span, kind, sentence })),
-  scenes: project.scenes.map(({ text, voiceLine, layoutId, durationMs, voiceMs }, index) => ({
+  leftOut: leftOutOf(project).texts,
+  recalled: project.scenes.flatMap(recalledIn),
+  scenes: project.scenes.map(({ text, voiceLine, data, layoutId, durationMs, voiceMs }, index) => ({
     text,
     voiceLine,
+    data,
     layoutId,
     durationMs,
     voiceMs,
     onScreen: onScreen[index],
   })),
 });
+
+/** What the user should know before posting. */
+export function tellDoubts(project: Project): void {
+  const listOf = (lines: readonly string[]) => lines.map((line) => `\n  ${line}`).join('');
+  const [{ texts }, recalled] = [leftOutOf(project), project.scenes.flatMap(recalledIn)];
+  if (texts.length > 0) tell(`Left out of the video. More --seconds make room:${listOf(texts)}`);
+  if (recalled.length > 0) tell(`From the model’s own knowledge, so check them:${listOf(recalled)}`);
+}

@@ -1,39 +1,41 @@
-import { useState } from 'react';
-import { Direction, Icon, Section, Strip, Tap, Text } from '@/components/ui';
+import { View } from 'react-native';
+import { Direction, Icon, type IconName, Section, Strip, Tap, Text } from '@/components/ui';
 import type { Language } from '@/features/language';
 import { useLocale, useTheme } from '@/hooks';
-import { freshSeed, seededRandom } from '@/utils';
 
 const STARTERS = [
+  ['offer', 'pricetags-outline'],
+  ['event', 'calendar-outline'],
   ['app', 'phone-portrait-outline'],
-  ['bakery', 'storefront-outline'],
-  ['explainer', 'school-outline'],
-  ['gym', 'barbell-outline'],
-  ['event', 'musical-notes-outline'],
-  ['craft', 'leaf-outline'],
-] as const;
+  ['listing', 'home-outline'],
+  ['job', 'briefcase-outline'],
+  ['lesson', 'school-outline'],
+] as const satisfies [string, IconName][];
 
-/** Three example ideas in the video's language. */
+/** An example idea for each kind of video, in the video's language. It shows what such an idea should hold. */
 export function Starters({ language, onPick }: { language: Language; onPick(idea: string): void }) {
   const { t } = useLocale();
   const theme = useTheme();
-  const [shown] = useState(() => seededRandom(freshSeed()).shuffle(STARTERS).slice(0, 3));
   return (
     <Section title={t('composer.starters')}>
       <Strip>
-        {shown.map(([key, icon]) => {
+        {STARTERS.map(([key, icon]) => {
           const idea = t(`starter.${key}`, { lng: language });
+          const kind = t(`starter.kind.${key}`);
           return (
             <Tap
               key={key}
-              aria-label={idea}
-              className="w-60 rounded-2xl border p-3"
+              aria-label={`${kind}: ${idea}`}
+              className="w-60 gap-1.5 rounded-2xl border p-3"
               style={{ backgroundColor: theme.tint, borderColor: theme.tintBorder }}
               onPress={() => onPick(idea)}
             >
-              <Direction rtl={language === 'ar'} className="flex-row gap-2.5">
+              <View className="flex-row items-center gap-2">
                 <Icon name={icon} />
-                <Text variant="hint" numberOfLines={3} className="flex-1">
+                <Text variant="label">{kind}</Text>
+              </View>
+              <Direction rtl={language === 'ar'}>
+                <Text variant="hint" ink="muted" numberOfLines={3}>
                   {idea}
                 </Text>
               </Direction>

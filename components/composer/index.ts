@@ -1,5 +1,6 @@
 export * from './Composer';
 export * from './HintChips';
+export * from './IdeaHelp';
 export * from './MissingNotice';
 export * from './pickers';
 export * from './Starters';

@@ -9,6 +9,7 @@ import { DURATION } from '@/config/theme';
 import type { Film } from '@/features/drawing';
 import { setLocked } from '@/features/editing';
 import type { Project, Scene } from '@/features/project';
+import { recalledIn } from '@/features/script';
 import { tick, useEditProject, useLocale, useTall, useTheme } from '@/hooks';
 
 interface Props {
@@ -32,6 +33,8 @@ function SceneTile({ project, film, scene, index, current, detailed }: TileProps
   const edit = useEditProject(project.id);
   const size = fitShape(project.aspectRatio, detailed ? 104 : 136, useTall() ? 112 : 76);
   const flagged = project.claims.some((claim) => claim.sceneId === scene.id && claim.state === 'open');
+  const isRecalled = recalledIn(scene).length > 0;
+  const marks = [...(flagged ? [t('storyboard.flagged')] : []), ...(isRecalled ? [t('script.recalledMark')] : [])];
   const name = t('storyboard.scene', { number: index + 1 });
   const length = showSeconds(scene.durationMs);
   const ring = useAnimatedStyle(() => ({ opacity: withTiming(current ? 1 : 0, { duration: DURATION.normal }) }));
@@ -40,18 +43,18 @@ function SceneTile({ project, film, scene, index, current, detailed }: TileProps
   return (
     <View className="rounded-2xl" style={{ backgroundColor: theme.tint }}>
       <Tap
-        aria-label={[name, scene.text, length, ...(flagged ? [t('storyboard.flagged')] : [])].join(', ')}
+        aria-label={[name, scene.text, length, ...marks].join(', ')}
         className={detailed ? 'flex-row items-center gap-3 p-2 pe-12' : 'min-w-[88px] items-center px-1.5 pt-1.5'}
         onPress={() => navigation.navigate('SceneEditor', { projectId: project.id, sceneId: scene.id })}
       >
         <View className="overflow-hidden rounded-xl" style={[size, { backgroundColor: theme.tint }]}>
           {film.cuts.length === project.scenes.length && <SceneStill film={film} index={index} width={size.width} />}
-          {flagged && (
+          {marks.length > 0 && (
             <View
               className="m-1 h-6 w-6 items-center justify-center self-end rounded-full"
-              style={{ backgroundColor: theme.dangerFill }}
+              style={{ backgroundColor: flagged ? theme.dangerFill : theme.primary }}
             >
-              <Icon name="warning" size={14} ink="onFill" />
+              <Icon name={flagged ? 'warning' : 'school'} size={14} ink="onFill" />
             </View>
           )}
         </View>

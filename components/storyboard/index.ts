@@ -4,3 +4,4 @@ export * from './SceneList';
 export * from './Tool';
 export * from './UndrawnNotice';
 export * from './VideoMenu';
+export * from './ScriptNotices';

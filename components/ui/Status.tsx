@@ -31,10 +31,12 @@ interface BannerProps {
   /** Read out when it appears. An error always is. */
   isAlert?: boolean;
   action?: { label: string; onPress(): void };
+  /** A lesser action, before the main one. */
+  other?: BannerProps['action'];
 }
 
 /** Something to know before going on, with what to do about it. */
-export function Banner({ message, tone = 'accent', icon, isAlert = tone === 'danger', action }: BannerProps) {
+export function Banner({ message, tone = 'accent', icon, isAlert = tone === 'danger', action, other }: BannerProps) {
   return (
     <View
       role={isAlert ? 'alert' : undefined}
@@ -48,6 +50,7 @@ export function Banner({ message, tone = 'accent', icon, isAlert = tone === 'dan
         </Text>
       </View>
       {isAlert && <Announcer text={message} isAlert />}
+      {other && <Button kind="plain" style={{ paddingHorizontal: 4 }} {...other} />}
       {action && <Button kind="plain" style={{ paddingHorizontal: 4 }} {...action} />}
     </View>
   );

@@ -61,6 +61,9 @@ function clausesOf(sentence: readonly Term[], contactEnds: readonly number[]): T
 
 const overlaps = (term: Term, { start, end }: Detail) => term.start < end && term.end > start;
 
+/** "By Friday" and "for ages 8 to 10" may be meant for the designer alone. */
+const isToShow = ({ kind, text }: Detail) => kind !== 'measurement' && (/[\p{Nd}@]/u.test(text) || kind === 'link');
+
 /** "Make sure that it shows 555-0142" is a direction up to its detail, and content from there on. */
 function keepDetails(
   sentence: readonly Term[],
@@ -68,7 +71,6 @@ function keepDetails(
   hints: readonly Term[],
   dropped: Set<Term>,
 ): Detail[] {
-  const isToShow = ({ kind, text }: Detail) => kind !== 'measurement' && (/[\p{Nd}@]/u.test(text) || kind === 'link');
   const inside = details.filter((detail) => sentence.some((term) => dropped.has(term) && overlaps(term, detail)));
   const first = inside.find(isToShow);
   if (!first) return [];
@@ -163,7 +165,9 @@ export function readIdea(idea: string, region: string | null = null): Idea {
     steps: said.flatMap(({ text, isNumbered }) => (isNumbered ? [text] : [])),
     details: found.filter(
       (detail) =>
-        isSaid(detail) && !unwanted.includes(detail) && found.find(({ text }) => text === detail.text) === detail,
+        (isSaid(detail) || isToShow(detail)) &&
+        !unwanted.includes(detail) &&
+        found.find(({ text }) => text === detail.text) === detail,
     ),
     tagline,
     wishes,

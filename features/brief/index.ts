@@ -7,9 +7,12 @@ export {
   type HintField,
   type HintValues,
   type IdeaForm,
+  ideaOf,
   isBlankDraft,
   valueOf,
   withChoices,
+  withCorrection,
+  withOmitted,
   withoutHint,
   withPick,
   withText,
@@ -17,6 +20,7 @@ export {
 export { settleProduct } from './settle-product';
 export { detectHints, type Hints } from './hints';
 export { readIdea } from './idea';
+export { type Question, QUESTIONS, questionsFor } from './questions';
 export { webAddressOf } from './link/address';
 export { importLink } from './link/import';
 export { linkProblem } from './link/problem';

@@ -2,6 +2,7 @@ export { afterEdit, isEqual, isNewIdea, isSameVideo, videoOf } from './after-edi
 export { confirmClaim, removeClaim, rewriteClaim } from './claims';
 export { stressableWords, toggleStress } from './emphasis';
 export { endingOf, setEnding } from './ending';
+export { withLeftOut, withoutLeftOut } from './left-out';
 export { NO_CHOICES, withChoice } from './remix/choices';
 export { canRemix, canReorder, checkRemixable, hookOf, remix } from './remix/remix';
 export type { RemixChoices } from './remix/types';

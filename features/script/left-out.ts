@@ -2,7 +2,7 @@ import { fold, isForeign, readDetails } from '@/features/language';
 import type { DataRow, Project, SceneCopy } from '@/features/project';
 import { isWrittenIn, materialOf } from './material';
 import { lineOf } from './outline';
-import { clausesOf, contentsOf } from './points';
+import { clausesOf, contentsOf, rowOf } from './points';
 import { sceneFrom } from './scene-copy';
 import { rootsOf, shareIn, withoutName } from './vocabulary';
 
@@ -24,6 +24,7 @@ export function leftOutOf(project: Project): LeftOut {
   if (project.ownScript !== null || scenes.length === 0 || isForeign(withoutName(prompt, name))) return NOTHING;
   const material = materialOf(project);
   const { points, contacts, call } = contentsOf(material);
+  const omittedWith = material.sentences.filter((sentence) => material.omitted.some((text) => sentence.includes(text)));
   const blocks = scenes.flatMap(({ text, data }) => [
     text,
     ...(data?.rows ?? []).flatMap((row) => [row.text, row.label]),
@@ -59,10 +60,14 @@ export function leftOutOf(project: Project): LeftOut {
     ({ text }) =>
       !material.omitted.includes(text) && !readDetails(text, language, region).every((detail) => isShown(detail.text)),
   );
+  const texts = [...lost.flatMap((one) => one.texts), ...(call ? lostFrom(call) : []), ...rows.map(({ text }) => text)];
+  // Whatever became of its sentence, no detail goes unnamed. An omitted price takes its old price and its dates along.
+  const accounted = tight([...texts, ...material.omitted, ...omittedWith].join(' | '));
+  const stray = material.details.filter((text) => !isShown(text) && !accounted.includes(tight(text)));
   return {
-    texts: [...lost.flatMap(({ texts }) => texts), ...(call ? lostFrom(call) : []), ...rows.map(({ text }) => text)],
+    texts: [...texts, ...stray],
     scenes: lost.map(({ point }) => sceneFrom(lineOf(point, material), material, scenes, false)),
-    rows,
+    rows: [...rows, ...stray.flatMap((text) => rowOf('fact', text))],
   };
 }
 

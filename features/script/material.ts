@@ -26,6 +26,8 @@ export interface Material {
   sentences: string[];
   /** Those of them that were numbered. */
   steps: string[];
+  /** As they were typed. */
+  details: string[];
   tagline: string | null;
   /** Those that code enforces come last, since only the first few reach the model. */
   wishes: string[];
@@ -102,7 +104,7 @@ export function checkLanguage({ prompt, productName }: Pick<Project, 'prompt' | 
 export function materialOf(project: Project): Material {
   checkLanguage(project);
   const { language, region, productName: name, prompt, linkSummary } = project;
-  const { kind, sentences, steps, tagline, wishes, unwanted } = readIdea(prompt, region);
+  const { kind, sentences, steps, details, tagline, wishes, unwanted } = readIdea(prompt, region);
   const sayable = (texts: string[]) =>
     texts
       .map((text) =>
@@ -123,6 +125,7 @@ export function materialOf(project: Project): Material {
       name,
     ),
     steps: sayable(steps),
+    details: details.map(({ text }) => text),
     tagline: (tagline && withoutMarkup(tagline)) || null,
     wishes: [...wishes].sort((a, b) => Math.sign(unwantedIn(a).length) - Math.sign(unwantedIn(b).length)),
     omitted: [...unwanted, ...project.omitted],

@@ -69,7 +69,10 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   async function compose(angle: Angle, shareMs: number, allMs: number): Promise<WrittenLine | null> {
     const leastMs = owed() > 0 ? USUAL_LINE_MS : LEAST_LINE_MS;
     const mostMs = clamp(allMs - Math.max(0, room() - 1) * LEAST_LINE_MS, leastMs, LONGEST_LINE_MS) - PAUSES_MS;
-    const voiceLine = await author.line(angle, { aimMs: shareMs - PAUSES_MS, mostMs }, [...scenes, ...told]);
+    const voiceLine = await author.line(angle, { aimMs: Math.min(shareMs - PAUSES_MS, 0.8 * mostMs), mostMs }, [
+      ...scenes,
+      ...told,
+    ]);
     failures = voiceLine ? 0 : failures + 1;
     return voiceLine ? { text: '', voiceLine, recalled: kind === 'explainer' ? [voiceLine] : [] } : null;
   }

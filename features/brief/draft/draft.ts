@@ -3,6 +3,7 @@ import { asChosen, MAX_IDEA_CHARS, newProject, type Project, type ProjectChoices
 import { sum } from '@/utils';
 import { detectHints } from '../hints';
 import { webAddressOf } from '../link/address';
+import { type Question, QUESTIONS } from '../questions';
 
 export const HINT_FIELDS = ['targetSeconds', 'stylePackId', 'productName', 'aspectRatio', 'language'] as const;
 export type HintField = (typeof HINT_FIELDS)[number];
@@ -13,6 +14,8 @@ export interface IdeaForm extends Pick<ProjectChoices, 'paletteId' | 'customColo
   text: string;
   /** The text is the script itself. */
   ownWords: boolean;
+  /** To the questions on a thin idea. They follow its text. */
+  answers: Partial<Record<Question, string>>;
   link: string;
   /** What the text says. */
   hints: HintValues;
@@ -35,6 +38,7 @@ const USUAL_SHAPE = '9:16';
 export const EMPTY_FORM: IdeaForm = {
   text: '',
   ownWords: false,
+  answers: {},
   link: '',
   paletteId: null,
   customColors: null,
@@ -88,6 +92,26 @@ export function withPick<Field extends HintField>(draft: IdeaForm, field: Field,
 export const withoutHint = (draft: IdeaForm, field: HintField): IdeaForm =>
   draft.hints[field] === null ? draft : { ...draft, removed: [...draft.removed, field] };
 
+/** The text with the answers, a line each. */
+export const ideaOf = ({ text, answers }: IdeaForm): string =>
+  [text, ...QUESTIONS.flatMap((question) => answers[question]?.trim() || [])].join('\n');
+
+/** Corrects a detail wherever it was typed, but not the $5 inside $50. */
+export function withCorrection(draft: IdeaForm, detail: string, corrected: string): IdeaForm {
+  const literal = detail.replace(/[.*+?^${}()|[\]\\]/g, '\\$&').replace(/\s+/g, '\\s+');
+  const typed = new RegExp(`(?<![\\p{Nd}a-z])${literal}(?![\\p{L}\\p{Nd}]|[.,]\\p{Nd})`, 'gu');
+  const correct = (text: string) => text.replace(typed, () => corrected);
+  const answers = Object.fromEntries(
+    Object.entries(draft.answers).map(([question, text]) => [question, correct(text)]),
+  );
+  return withText({ ...draft, answers }, correct(draft.text));
+}
+
+export const withOmitted = (draft: IdeaForm, detail: string, isOut: boolean): IdeaForm => ({
+  ...draft,
+  omitted: [...draft.omitted.filter((text) => text !== detail), ...(isOut ? [detail] : [])],
+});
+
 /** The hints that take effect, in the order of their chips. */
 export const activeHints = ({ hints, picked, overruled, removed }: IdeaForm): HintField[] =>
   HINT_FIELDS.filter(
@@ -105,7 +129,7 @@ export function valueOf<Field extends HintField>(draft: IdeaForm, field: Field):
 /** `usualLanguage` serves an idea whose language cannot be told. */
 export function choicesOf(draft: IdeaForm, usualLanguage: Language): Omit<ProjectChoices, 'voiceId'> {
   return {
-    prompt: draft.ownWords ? '' : draft.text,
+    prompt: draft.ownWords ? '' : ideaOf(draft),
     ownScript: draft.ownWords ? draft.text : null,
     language: valueOf(draft, 'language') ?? usualLanguage,
     // What is no address is kept as typed, so that a saved draft loses nothing.
@@ -116,7 +140,7 @@ export function choicesOf(draft: IdeaForm, usualLanguage: Language): Omit<Projec
     targetSeconds: valueOf(draft, 'targetSeconds'),
     paletteId: draft.paletteId,
     customColors: draft.customColors,
-    omitted: draft.omitted.filter((text) => draft.text.includes(text)),
+    omitted: draft.omitted.filter((text) => ideaOf(draft).includes(text)),
   };
 }
 

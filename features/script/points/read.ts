@@ -21,7 +21,7 @@ import { takeContacts } from './contact';
 import { divided } from './divide';
 import { chartOf, stepsOf, sumOf, testimonialOf } from './figures';
 import { askedIn, hasOldPrice, isAmount, isCondition, isFree, offerOf } from './offer';
-import { eventOf, hoursOf, scheduleOf } from './when';
+import { eventOf, hoursOf, saysOpen, scheduleOf } from './when';
 
 /** An idea, sorted by how a video can carry it. */
 export interface Contents {
@@ -88,7 +88,7 @@ function follows(before: readonly Clause[], next: readonly Clause[]): boolean {
   if (schedule === 'hours')
     return scheduleOf(next) === 'hours' || (detailsOf(next, 'date').length > 0 && isShort(textOf(next), 4));
   const isWhereOrWhen = detailsOf(next, 'time', 'place').length > 0 && detailsOf(next, 'date').length === 0;
-  return schedule === 'event' && isWhereOrWhen && isShort(textOf(next), 10);
+  return schedule === 'event' && isWhereOrWhen && !saysOpen(next) && isShort(textOf(next), 10);
 }
 
 function factsOf(clauses: readonly Clause[], isTold: boolean): Point {

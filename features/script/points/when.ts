@@ -24,11 +24,14 @@ const ROW_WORDS = 7;
 const isWhen = ({ kind }: Detail) => kind === 'date' || kind === 'time';
 const hasDay = (detail: Detail) => detail.kind === 'date' && detail.days.some(({ day }) => day !== null);
 
+export const saysOpen = (clauses: readonly Clause[]): boolean =>
+  hasWordOf(OPENING, textOf(clauses)) && !/^doors/i.test(textOf(clauses));
+
 /** Whether the clauses announce something on a day, give opening hours, or neither. */
 export function scheduleOf(clauses: readonly Clause[]): 'event' | 'hours' | null {
   const [dates, times] = [detailsOf(clauses, 'date'), detailsOf(clauses, 'time')];
   if (dates.some(hasDay)) return 'event';
-  const isOpen = hasWordOf(OPENING, textOf(clauses));
+  const isOpen = saysOpen(clauses);
   const hasRange = times.some((time) => time.kind === 'time' && time.to !== null && !/^24/.test(time.text));
   const isOneDay = dates.length === 1 && dates[0]!.kind === 'date' && dates[0]!.days.length === 1;
   if (isOneDay && times.length > 0 && !(isOpen && hasRange)) return 'event';

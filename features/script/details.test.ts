@@ -1,0 +1,147 @@
+import fc from 'fast-check';
+import { describe, expect, test } from 'vitest';
+import arabic from '@/config/locales/ar/composer.json';
+import english from '@/config/locales/en/composer.json';
+import french from '@/config/locales/fr/composer.json';
+import { draftOf } from '@/features/brief';
+import { reviewClaims } from '@/features/claims';
+import { newScene, type Project, type Scene } from '@/features/project';
+import { leftOutOf } from './left-out';
+import { arrangeOwnWords } from './own-words';
+
+function made(prompt: string, fields: Partial<Project> = {}): Project {
+  const draft = draftOf({ prompt, facts: [prompt], ...fields }, 'en');
+  return { ...draft, scenes: arrangeOwnWords(draft).scenes.map((scene) => newScene(scene)) };
+}
+
+const cardOf = ({ data }: Scene) =>
+  data &&
+  `${data.kind}: ${data.rows.map(({ kind, text, label }) => `${kind} ${text}${label && ` [${label}]`}`).join(' | ')}`;
+const cardsOf = (project: Project) => project.scenes.flatMap((scene) => cardOf(scene) ?? []);
+const shownIn = ({ scenes }: Project) => scenes.map((scene) => `${scene.text}\n${cardOf(scene) ?? ''}`).join('\n');
+const saidIn = ({ scenes }: Project) => scenes.map(({ voiceLine }) => voiceLine).join(' ');
+
+describe('a card', () => {
+  test.each([
+    [
+      'Any pizza + dessert + coffee for $19.50, normally $27.',
+      'offer: what Any pizza + dessert + coffee | price $19.50 | oldPrice $27',
+    ],
+    [
+      'Student cuts £12 (was £18) every Tuesday. New customers only.',
+      'offer: what Student cuts | price £12 | oldPrice £18 | condition Every Tuesday | condition New customers only',
+    ],
+    [
+      '20% off orders over $50 until 3 May. Use code SPRING20.',
+      'offer: what Orders over $50 | price 20% off | condition Until 3 May | code SPRING20',
+    ],
+    ['Memberships from £24.99 a month.', 'offer: what Memberships | price from £24.99 a month'],
+    ['Tacos $3.50\nBurritos $9\nNachos $7', 'offer: price $3.50 [Tacos] | price $9 [Burritos] | price $7 [Nachos]'],
+    ['Free, Pro is $2.99/month.', 'offer: price Free | price $2.99/month [Pro]'],
+    [
+      'Billets 18 € en prévente, 24 € sur place, gratuit -12 ans.',
+      'offer: price 18 € [en prévente] | price 24 € [sur place] | price gratuit [-12 ans]',
+    ],
+    [
+      'خصم 30% على كل العبايات من 1 إلى 15 رمضان.',
+      'offer: what كل العبايات | price خصم 30% | condition من 1 إلى 15 رمضان',
+    ],
+    [
+      "C'est le samedi 13 mars à 20h30, aux Halles du Port, 1 place du Marché à Vannes.",
+      'event: date samedi 13 mars | time 20h30 | place Halles du Port | place 1 place du Marché à Vannes',
+    ],
+    ['Entries close before 12 June.', 'event: date before 12 June'],
+    [
+      'Open Mon-Fri 11am-3pm, Sat 12-8pm. Closed Sundays.',
+      'hours: time 11am-3pm [Mon-Fri] | time 12-8pm [Sat] | fact Closed Sundays',
+    ],
+    ['3 bed, 2.5 bath, a new kitchen.', 'facts: fact 3 bed | fact 2.5 bath | fact A new kitchen'],
+    ['"Fixed our boiler in an hour" - Sue', 'testimonial: quote Fixed our boiler in an hour | author Sue'],
+    [
+      'We bake at dawn. 214 Elm St, Maplewood. Book on (973) 555-0142 or DM @nonnalucia_nj.',
+      'contact: place 214 Elm St, Maplewood | phone (973) 555-0142 | handle @nonnalucia_nj',
+    ],
+  ])('of a promo holds “%s” as it was typed', (idea, card) => {
+    const project = made(`"Oakside"\n${idea}`, { productName: 'Oakside' });
+    expect(cardsOf(project)).toEqual([card]);
+    expect([...leftOutOf(project).texts, ...reviewClaims(project)]).toEqual([]);
+  });
+
+  test.each([
+    ['how fast sound is. 343 m/s in air, 1,480 m/s in water.', 'bars: figure 343 m/s [air] | figure 1,480 m/s [water]'],
+    ['how we grew. 1 billion in 1804, 8 billion in 2022.', 'trend: figure 1 billion [1804] | figure 8 billion [2022]'],
+    ['how to time a storm: 1. see the flash 2. count', 'steps: step See the flash | step Count'],
+    ['the water cycle: 1) water rises 2) rain falls', 'cycle: step Water rises | step Rain falls'],
+    ['right triangles. a² + b² = c².', 'sum: formula a² + b² = c²'],
+  ])('of a lesson shows %s', (idea, card) => expect(cardsOf(made(`Explain ${idea}`))).toEqual([card]));
+
+  test('never takes the old price of something else', () => {
+    const project = made('Iron Den gym. Pay no joining fee in January (usually £30). Memberships are £25 a month.');
+    expect(cardsOf(project)).toContain('offer: what Memberships | price £25 a month');
+    expect(shownIn(project)).toContain('no joining fee in January (usually £30)');
+  });
+});
+
+test('what is given away is headlined whole, so that nothing else seems free', () => {
+  const { scenes } = made('Pub pour Éclat. Une coupe à 29 €. Un soin offert pour toute couleur, sur demande.');
+  expect(scenes.map(({ text }) => text).filter((text) => /offert|gratuit/i.test(text))).toEqual([
+    'Un soin offert pour toute couleur, sur demande',
+  ]);
+});
+
+test('every starter gives a video that leaves nothing out', () => {
+  for (const [key, idea] of [english, french, arabic].flatMap((catalog) => Object.entries(catalog)))
+    if (/^starter\.\w+$/.test(key)) expect(leftOutOf(made(idea)).texts, idea).toEqual([]);
+});
+
+describe('with more details than time', () => {
+  const sentences = [
+    'Any pizza and a drink for $12, normally $18, Tuesdays only.',
+    'Our dough rests for two whole days.',
+    'Quiz night is on 14 March at 8pm.',
+    'Open 12-3pm and 6-10pm.',
+    'Kids menu $6, salads $8.',
+    'The garden is heated all winter.',
+    '214 Elm St. Call (973) 555-0142.',
+  ];
+  const details = ['$12', '$18', 'Tuesdays', '14 March', '8pm', '12-3pm', '$6', '$8', '214 Elm St', '(973) 555-0142'];
+  const prompt = `A promo for Oakside. ${sentences.join(' ')}`;
+
+  test('an open length grows, and the voice says the offer but no phone number', () => {
+    const project = made(prompt);
+    expect(leftOutOf(project).texts).toEqual([]);
+    expect(saidIn(project)).toContain(sentences[0]);
+    expect(saidIn(project)).not.toContain('555');
+  });
+
+  test('each detail is on screen or named, and an offer stays whole, at any length and in any order', () => {
+    const orders = fc.shuffledSubarray(sentences, { minLength: sentences.length });
+    fc.assert(
+      fc.property(orders, fc.integer({ min: 6, max: 40 }), (order, targetSeconds) => {
+        const project = made(`A promo for Oakside. ${order.join(' ')}`, { targetSeconds });
+        const [shown, named] = [shownIn(project), leftOutOf(project).texts.join()];
+        for (const detail of details) expect(shown + named).toContain(detail);
+        expect(new Set(details.slice(0, 3).map((detail) => shown.includes(detail))).size).toBe(1);
+        expect(saidIn(project) + named).toContain('The garden is heated');
+      }),
+      { numRuns: 15, seed: 1 },
+    );
+  });
+
+  test('what an edit takes off the screen is named', () => {
+    const project = made(prompt);
+    const scenes = project.scenes.filter(({ data }) => data?.kind !== 'event' && data?.kind !== 'contact');
+    expect(leftOutOf({ ...project, scenes }).texts).toEqual([
+      'Quiz night is on 14 March at 8pm',
+      '214 Elm St',
+      '(973) 555-0142',
+    ]);
+  });
+
+  test('a removed detail is neither shown nor named, and a price takes its old price along', () => {
+    const project = made(prompt, { omitted: ['$12', '(973) 555-0142'] });
+    expect(shownIn(project) + saidIn(project)).not.toMatch(/\$12|\$18|555/);
+    expect(shownIn(project)).toContain('214 Elm St');
+    expect(leftOutOf(project).texts).toEqual([]);
+  });
+});
