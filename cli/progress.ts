@@ -3,7 +3,7 @@ import type { GenerationOptions, Notice } from '@/features/studio';
 
 const CLEAR_LINE = '\r\x1b[K';
 const { stderr } = process;
-let shown = '';
+const shown = new Map<string, string>();
 
 export function tell(message: string): void {
   stderr.write(`${stderr.isTTY ? CLEAR_LINE : ''}${message}\n`);
@@ -14,8 +14,8 @@ export function showProgress(label: string, fraction: number): void {
   const step = stderr.isTTY ? 1 : 25;
   const percent = Math.floor((fraction * 100) / step) * step;
   const line = percent > 0 ? `${label}: ${percent}%` : label;
-  if (line === shown) return;
-  shown = line;
+  if (line === shown.get(label)) return;
+  shown.set(label, line);
   stderr.write(stderr.isTTY ? `${CLEAR_LINE}${line}\r` : `${line}\n`);
 }
 
