@@ -1,13 +1,13 @@
-import { isIn, type PlacedQuantity, type Token, wordSet } from '@/features/language';
+import { isIn, type PlacedQuantity, wordSet } from '@/features/language';
 import {
   ADOPTION,
-  BARRIERS,
   CHOOSING,
   COUNTED,
   type Counted,
   DOER,
   findCrowdLead,
   LINKS,
+  LISTED,
   NOT_DOERS,
   PEOPLE,
   POPULATION,
@@ -34,12 +34,18 @@ const isPeople = (key: string) =>
   isIn(COUNTED.users, singular(key)) ||
   (DOER.test(key) && !NOT_DOERS.has(key));
 
-function wordsAfter(tokens: readonly Token[], { next }: PlacedQuantity) {
+function wordsAfter({ tokens, opensPhrase }: Sentence, { next }: PlacedQuantity) {
   const words: { key: string; next: number }[] = [];
   for (let at = next; at < next + 2 * MOST_WORDS && words.length < MOST_WORDS; at++) {
     const token = tokens[at];
     if (token && (words.length ? token.key === '-' : LINKS.has(token.key))) continue;
-    if (!token || (token.type === 'sign' && !/[★⭐]/.test(token.key)) || BARRIERS.has(token.key)) break;
+    if (
+      !token ||
+      (token.type === 'sign' && !/[★⭐]/.test(token.key)) ||
+      LISTED.has(token.key) ||
+      opensPhrase(token.key)
+    )
+      break;
     words.push({ key: token.key, next: at + 1 });
     if (token.key.charCodeAt(0) > 0x600) break;
   }
@@ -60,7 +66,7 @@ export function readCount(sentence: Sentence, quantity: PlacedQuantity): Count |
   if (value < 2 || (isYear && /^(?:in|since|en|depuis|عام|سنه|منذ)$/.test(sentence.keyAt(quantity.at - 1))))
     return null;
   const adopted = sentence.has(ADOPTION);
-  const words = wordsAfter(sentence.tokens, quantity);
+  const words = wordsAfter(sentence, quantity);
   for (const [index, { key, next }] of words.entries()) {
     const counted = countedAs(key);
     // "3 customer stories" counts stories, and "up to 5 users" is a plan's limit.
@@ -100,7 +106,7 @@ export function readCount(sentence: Sentence, quantity: PlacedQuantity): Count |
 
 /** Whether "9 out of 10" is followed by who they are. */
 export const countsPeople = (sentence: Sentence, quantity: PlacedQuantity): boolean =>
-  wordsAfter(sentence.tokens, quantity)
+  wordsAfter(sentence, quantity)
     .slice(0, 2)
     .some(({ key }) => isPeople(key) || countedAs(key) === 'users');
 

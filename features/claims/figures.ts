@@ -9,7 +9,6 @@ import {
   type Quantity,
   readDetails,
   splitSentences,
-  wordSet,
 } from '@/features/language';
 import type { ClaimKind } from '@/features/project';
 import { type Count, countsPeople, namesUsers, readCount } from './counts';
@@ -36,13 +35,12 @@ export interface Figure
 }
 type Meaning = Partial<Figure> & { kind: ClaimKind; next?: number };
 
-const ONWARDS = wordSet('on by in from and across only sur par et selon seulement على في من حسب فقط');
 const RATING_SCALES = [5, 10, 20, 100];
 
 /** No noun follows, so the number is not a count of things. */
 function countsNothing(sentence: Sentence, { next }: PlacedQuantity): boolean {
   const after = sentence.tokens[next];
-  return after?.type !== 'letters' || ONWARDS.has(after.key);
+  return after?.type !== 'letters' || sentence.opensPhrase(after.key);
 }
 
 const share = (part: number, whole: number): Meaning => ({ kind: 'other', value: (100 * part) / whole, outOf: null });
@@ -123,7 +121,7 @@ function amountOf(sentence: Sentence, detail: Detail, at: number, next: number):
 }
 
 function figuresOfSentence(text: string, offset: number, language: Language): Figure[] {
-  const sentence = readSentence(text);
+  const sentence = readSentence(text, language);
   const { tokens } = sentence;
   const found: (Meaning & { value: number; at: number; next: number })[] = [];
 

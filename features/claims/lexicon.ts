@@ -104,11 +104,10 @@ export const WEIGHING = wordSet(
 /** Words that may stand between a figure and the word that explains it. */
 export const LINKS = wordSet(`of de d ' the a an is are at est à : - + than over more plus about around nearly almost
   من ديال أكثر هو ب إلى`);
-/** Words after which a noun is no longer what the number counts. */
-export const BARRIERS =
-  wordSet(`for to in on with by from that which and or per your our my their pour à en dans sur avec
-  par qui que et ou vos nos aux في على مع عن إلى لكل أو ways tips steps reasons things ideas times façons conseils
-  astuces étapes raisons idées fois طرق نصائح خطوات أسباب أفكار مرات`);
+/** What a list counts. A noun after one of these is not what the number counts: "5 ways users save". */
+export const LISTED =
+  wordSet(`ways tips steps reasons things ideas times façons conseils astuces étapes raisons idées fois
+  طرق نصائح خطوات أسباب أفكار مرات`);
 
 /** Percentages in other words, when they are said of users. */
 export const findWordedShare = phraseFinder({

@@ -1,4 +1,4 @@
-import { isIn, type Token, tokenize } from '@/features/language';
+import { isFunctionWord, isIn, type Language, type Token, tokenize } from '@/features/language';
 import { LINKS } from './lexicon';
 
 /** One sentence in tokens, with the questions that the rules ask of it. */
@@ -6,16 +6,19 @@ export interface Sentence {
   tokens: readonly Token[];
   keyAt(index: number): string;
   has(words: ReadonlySet<string>): boolean;
+  /** Whether a word starts another phrase, so that what follows is not what a number counts. */
+  opensPhrase(key: string): boolean;
   /** The nearest words before a token, nearest first, without the small words that only link. */
   keysBefore(index: number, count: number): string[];
 }
 
-export function readSentence(text: string): Sentence {
+export function readSentence(text: string, language: Language): Sentence {
   const tokens = tokenize(text);
   const answers = new Map<ReadonlySet<string>, boolean>();
   return {
     tokens,
     keyAt: (index) => tokens[index]?.key ?? '',
+    opensPhrase: (key) => isFunctionWord(key, language, 'preposition', 'joiner', 'relative', 'determiner'),
     has(words) {
       if (!answers.has(words))
         answers.set(

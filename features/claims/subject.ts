@@ -21,7 +21,6 @@ const OLD = wordSet(
 );
 const THRESHOLD = wordSet('over above spend minimum فوق');
 const PURCHASE = wordSet('achat achats commande');
-const DENIAL = wordSet('not t never pas jamais لا ليس ليست مش ماشي');
 const WHOLE = wordSet('app application appli download téléchargement تطبيق تحميل game jeu لعبة tool outil site');
 /** They say nothing of what is on offer. */
 const EMPTY =
@@ -84,7 +83,7 @@ export function subjectOf(
     words: stems([...before, ...after, ...tokens.slice(at, next).filter(({ key }) => isIn(ENTRY, key))]),
     nearest: stems(near),
     isOfWhole: near.some(({ key }) => isIn(WHOLE, key)),
-    isDenied: before.some(({ key }) => DENIAL.has(key)),
+    isDenied: before.some(({ key }) => key === 't' || (key !== 'no' && isFunctionWord(key, language, 'negation'))),
   };
 }
 

@@ -5,7 +5,7 @@ export { readDetails } from './details/read';
 export { isShortened, splitClauses, splitSentences } from './details/sentences';
 export type { Clock, Day, Detail, DetailKind, DetailOf } from './details/types';
 export { type PlacedQuantity, quantitiesIn, quantityAt, readQuantities } from './quantities/read';
-export type { Currency, Parts, Quantity, QuantityKind } from './quantities/types';
+export type { Parts, Quantity } from './quantities/types';
 export { currencyNames, digitsOfCurrency, familyOf, isSmallChange, sameCurrency } from './quantities/currencies';
 export { findPeriod, RANGE, unitNames } from './quantities/units';
 export { cleanLine, cleanText } from './text/clean';

@@ -53,7 +53,7 @@ const FUNCTION_WORDS: Record<Language, Record<WordClass, string>> = {
     relative: 'الذي التي الذين اللي حيث ما كيف لماذا',
     pronoun: 'أنا نحن أنت هو هي هم لك لنا',
     auxiliary: 'لدينا عندنا يوجد توجد هناك كان كانت قد سوف هل',
-    negation: 'لا لن لم ليس ليست',
+    negation: 'لا لن لم ليس ليست مش ماشي',
     adverb: 'أيضا فقط أكثر أقل جدا',
   },
 };
