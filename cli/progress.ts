@@ -27,6 +27,8 @@ function describe(notice: Notice): string {
       return `The link was skipped. ${notice.cause.message}`;
     case 'assetMissing':
       return 'An image is missing, so it was left out.';
+    case 'musicMissing':
+      return 'The music file is missing, so the video has no music.';
     case 'crowded':
       return 'The video is too short to show every screenshot well. Ask for a longer one, or give fewer.';
     case 'lengthened':

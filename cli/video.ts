@@ -8,6 +8,7 @@ import { newId, stopIfCancelled } from '@/utils';
 import { badInput, choice, OUTPUT, TEXT } from './arguments';
 import { createNodeExporter } from './exporter';
 import { files } from './home';
+import { mixer } from './mixer';
 import { outputFile, outputPath } from './paths';
 import { showProgress, tell } from './progress';
 
@@ -44,7 +45,7 @@ export async function writeVideo(
   if (output || subtitles) checkExportable(project);
   if (output) {
     const exporter = createNodeExporter(files);
-    const soundtrack = await soundtrackOf(project, files);
+    const soundtrack = await soundtrackOf(project, mixer, signal);
     const render = `${projectPaths(project.id).renders}/${newId()}.mp4`;
     stopIfCancelled(signal);
     signal.addEventListener('abort', exporter.cancel);

@@ -27,6 +27,7 @@ type Catalog = typeof import('./locales/en/ai.json') &
   typeof import('./locales/en/resources.json') &
   typeof import('./locales/en/script.json') &
   typeof import('./locales/en/settings.json') &
+  typeof import('./locales/en/sound.json') &
   typeof import('./locales/en/storage.json') &
   typeof import('./locales/en/storyboard.json') &
   typeof import('./locales/en/style.json') &

@@ -34,6 +34,7 @@ export const CREDITS: Record<string, readonly Credit[]> = {
     { id: 'fonts', name: 'Google Fonts', licence: 'SIL Open Font License 1.1', file: 'fonts.txt' },
     { id: 'lucide', name: 'Lucide', licence: 'ISC, MIT', file: 'lucide.txt' },
     { id: 'fluentEmoji', name: 'Fluent Emoji', licence: 'MIT', file: 'fluent-emoji.txt' },
+    { id: 'music', name: 'Sonic Pi, VSCO, Splendid Grand', licence: 'CC0 1.0, public domain', file: 'music.txt' },
     { id: 'ionicons', name: 'Ionicons', licence: 'MIT', file: 'ionicons.txt' },
   ],
   libraries: [

@@ -8,6 +8,7 @@ export * from './useExport';
 export * from './useFilm';
 export * from './useGeneration';
 export * from './useLocale';
+export * from './useNarration';
 export * from './useOnce';
 export * from './useProjects';
 export * from './usePurchases';

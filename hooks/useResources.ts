@@ -4,6 +4,7 @@ import { useEffect } from 'react';
 import { Platform } from 'react-native';
 import { usePlatform, useStudio } from '@/context';
 import type { Language } from '@/features/language';
+import { type Voice, VOICES } from '@/features/voice';
 import { forgetError, runJob, useJob } from './useJob';
 import { useSettings } from './useSettings';
 
@@ -19,6 +20,12 @@ export function useResourceUpdates(): void {
 export function useResources() {
   const { resources } = useStudio();
   return useQuery({ queryKey: [...KEY, 'list'], queryFn: () => resources.list() });
+}
+
+export function useInstalledVoices(language: Language): Voice[] {
+  const packs = useResources().data;
+  const isReady = ({ packId }: Voice) => packs?.some(({ id, state }) => id === packId && state === 'ready');
+  return VOICES.filter((voice) => voice.language === language && isReady(voice));
 }
 
 /** The download or import of one resource. Its progress is `importing` while a picked file is checked. */

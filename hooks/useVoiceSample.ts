@@ -1,8 +1,10 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
-import { useAudioPlayer } from 'expo-audio';
+import { useAudioPlayer, useAudioPlayerStatus } from 'expo-audio';
 import { useEffect } from 'react';
 import { usePlatform, useStudio } from '@/context';
+import type { Project } from '@/features/project';
+import { pieceOf } from '@/features/sound';
 import type { Voice } from '@/features/voice';
 import { toastNotice } from './feedback';
 import { publishProject } from './useProjects';
@@ -34,7 +36,18 @@ function useClip<Input>(record: (input: Input) => Promise<string | null | undefi
         player.play();
       },
     });
-  return { play, preparing: isPending ? variables : null };
+  const stop = () => (reset(), player.pause());
+  return { play, stop, player, preparing: isPending ? variables : null };
+}
+
+/** `play` takes a project, and plays a little of its music alone. */
+export function useMusicSample() {
+  const studio = useStudio();
+  const clip = useClip(async (project: Project) => {
+    const piece = pieceOf(project);
+    return piece ? studio.sampleMusic(piece) : project.ownMusic?.localUri;
+  });
+  return { ...clip, playing: useAudioPlayerStatus(clip.player).playing };
 }
 
 /** `play` has a voice say its sample line. */

@@ -7,6 +7,7 @@ import { createFakeExporter } from '@/features/export/exporter.fake';
 import type { Project } from '@/features/project';
 import { createStudio, type Platform, type Studio } from '@/features/studio';
 import { createFakeEngine } from '@/services/ai/ai.fake';
+import { fakeAudioDecoder } from '@/services/audio/audio.fake';
 import { createFakeBilling } from '@/services/billing/billing.fake';
 import { nodeBundled as bundled } from '@/services/bundled/bundled.node';
 import { openNodeDatabase } from '@/services/database/database.node';
@@ -48,6 +49,7 @@ export function testPlatform(folder: string, wrapFiles = (files: Files) => files
     painter: createNodePainter({ files, bundled }),
     exporter: createFakeExporter(files),
     images: createNodeImages(files),
+    decoder: fakeAudioDecoder,
     voice: createFakeVoice(files),
     billing: createFakeBilling(),
     fetchPage: () => Promise.reject(new Error('Offline')),

@@ -1,6 +1,7 @@
 import { totalMs } from '@/features/project';
 import { HIGH_RESOLUTION, type Platform, type Studio } from '@/features/studio';
 import { aiContract } from '@/services/ai/ai.contract';
+import { audioContract } from '@/services/audio/audio.contract';
 import { billingContract } from '@/services/billing/billing.contract';
 import { realEncoderContract } from '@/services/encoder/encoder.contract';
 import { filesContract } from '@/services/files/files.contract';
@@ -56,6 +57,7 @@ export function suitesFor(studio: Studio, platform: Platform): Suite[] {
     suite('Images', imagesContract, platform),
     suite('Logo', logoContract, { studio, platform }),
     suite('Painter', painterContract, platform),
+    suite('Sound', audioContract, platform),
     suite('Encoder', realEncoderContract, platform),
     suite('Language model', aiContract, platform.createEngine(studio.resources.locateModel)),
     suite('Voice', voiceContract, platform),

@@ -3,8 +3,8 @@ import { View } from 'react-native';
 import { VoiceChip } from '@/components/resources';
 import { Card, Chip, Section, Text } from '@/components/ui';
 import { type Language, LANGUAGES } from '@/features/language';
-import { type Voice, VOICES } from '@/features/voice';
-import { useChangeSettings, useLocale, useReadiness, useResources, useSettings, useVoiceSample } from '@/hooks';
+import type { Voice } from '@/features/voice';
+import { useChangeSettings, useInstalledVoices, useLocale, useReadiness, useSettings, useVoiceSample } from '@/hooks';
 
 interface Props {
   language: Language;
@@ -15,12 +15,9 @@ interface Props {
 function Voices({ language, preparing, onPick }: Props) {
   const { t } = useLocale();
   const navigation = useNavigation();
-  const packs = useResources().data;
   const chosenId = useReadiness(language)?.voiceId;
   const name = t(`language.${language}`);
-  const installed = VOICES.filter(
-    (voice) => voice.language === language && packs?.some(({ id, state }) => id === voice.packId && state === 'ready'),
-  );
+  const installed = useInstalledVoices(language);
   return (
     <View className="gap-2">
       <Text variant="label">{name}</Text>

@@ -15,7 +15,7 @@ test('joining 90 s at 60 fps holds only a few megabytes between reading and writ
   data.set([0, 0, 0, 1, 0x65]);
   const packets = Array.from({ length: 180 }, (_, pts) => ({ data, pts, isKey: true }));
   await writeSegment(disk, 'segment.mp4', settings, coder.header, packets);
-  await writeAac(disk, { sampleRate: 24_000, samples: new Float32Array(24_000) }, 'sound.mp4');
+  await writeAac(disk, [new Int16Array(96_000)], 'sound.mp4');
 
   let [written, opened, mostHeld] = [0, 0, 0];
   const files: Files = {

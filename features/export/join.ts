@@ -22,12 +22,15 @@ async function addSound(output: Output, track: InputAudioTrack, priming: number,
   const decoderConfig = (await track.getDecoderConfig())!;
   const { sampleRate } = decoderConfig;
   const source = new EncodedAudioPacketSource('aac');
-  const maximumPacketCount = Math.ceil((seconds * sampleRate + priming) / AAC_PACKET_SAMPLES) + 1;
+  const maximumPacketCount = Math.ceil((seconds * sampleRate) / AAC_PACKET_SAMPLES) + 1;
   output.addAudioTrack(source, { maximumPacketCount });
   const sink = new EncodedPacketSink(track);
   let packet = await sink.getFirstPacket();
-  // Times below zero become an edit list, which tells players to skip the encoder's priming.
-  let sample = -priming;
+  // The sites that videos are posted to ask for no edit list, so the packets of the encoder's priming are left out.
+  for (let left = Math.round(priming / AAC_PACKET_SAMPLES); packet && left > 0; left--) {
+    packet = await sink.getNextPacket(packet);
+  }
+  let sample = 0;
   return async (until: number) => {
     for (; packet && sample / sampleRate < until; sample += AAC_PACKET_SAMPLES) {
       const timestamp = sample / sampleRate;

@@ -27,10 +27,12 @@ export const leastMs = ({ voiceMs, data = null, layoutId }: Pick<Scene, 'voiceMs
 /** The time to see each of the scene's screenshots. */
 export const screenshotsMs = (scene: Scene): number => SCREENSHOT_MS * shownIn(scene).length;
 
-/** With a breath after the line, time to take in the headline and the screenshots and, at the close, a hold on the logo. */
+/** The time to take in the headline and the screenshots. */
+export const readingMs = (scene: Scene): number => Math.max(350 * scene.text.split(/\s+/).length, screenshotsMs(scene));
+
+/** With a breath after the line, time to read and, at the close, a hold on the logo. */
 export function easyMs(scene: Scene, videoMs = Infinity): number {
-  const readingMs = Math.max(350 * scene.text.split(/\s+/).length, screenshotsMs(scene));
-  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, Math.min(readingMs, MAX_SCENE_MS));
+  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, Math.min(readingMs(scene), MAX_SCENE_MS));
   if (scene.role !== 'end') return onStep(spokenMs);
   if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), SHORT_CLOSING_MS);
   return onStep(Math.max(spokenMs + 2 * BREATH_MS, CLOSING_MS));

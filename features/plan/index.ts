@@ -5,6 +5,7 @@ export {
   fitDurations,
   leastMs,
   naturalMs,
+  readingMs,
   screenshotsMs,
   speedToFit,
   STEP_MS,

@@ -176,9 +176,9 @@ export const project = record({
   pronunciations: textsByName(),
   /** How fast the narrator speaks, against the voice's own speed. */
   pace: count().min(PACES.min).max(PACES.max).default(1),
-  music: oneOf(MUSIC_CHOICES).default('auto'),
+  music: oneOf(MUSIC_CHOICES).default('none'),
   /** The start of the user's file as a WAV, with its loudness. It stays while other music is tried. */
-  ownMusic: record({ localUri: text(), name: line(), lufs: count().min(-70).max(10) })
+  ownMusic: record({ localUri: text(), name: line(), lufs: count().min(-70).max(10), durationMs: count().min(1000) })
     .nullable()
     .default(null),
   musicLevel: count().min(MUSIC_LEVELS.min).max(MUSIC_LEVELS.max).default(0),

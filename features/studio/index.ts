@@ -1,4 +1,5 @@
 export { checkExportable, openClaimsOf } from './generation/export-gate';
+export type { Narration } from './generation/narrate';
 export { generate } from './generation/pipeline';
 export { catchUp } from './generation/preview';
 export { soundtrackOf } from './generation/soundtrack';

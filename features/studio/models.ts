@@ -4,6 +4,7 @@ import type { Language } from '@/features/language';
 import { projectProblem } from '@/features/project';
 import { checkedVoice, readyVoice, type ResourceManager } from '@/features/resources';
 import { writeScript } from '@/features/script';
+import { createMixer } from '@/features/sound';
 import type { AiEngine } from '@/services/ai';
 import { createTurns } from '@/utils';
 import type { PipelineTools } from './generation/types';
@@ -32,6 +33,7 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
   const tools: PipelineTools = {
     files,
     painter,
+    mixer: createMixer(platform),
     voice: {
       synthesize: (text, language, voiceId, options) =>
         alone(() => voice.synthesize(text, language, voiceId, options), options.signal),

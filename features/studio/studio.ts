@@ -2,9 +2,11 @@ import { checkRemixable, hookOf, isSameVideo, remix } from '@/features/editing';
 import { newProject, projectPaths, withMovedFiles } from '@/features/project';
 import { createResourceManager } from '@/features/resources';
 import { rewriteHook } from '@/features/script';
+import { sampleSheetOf } from '@/features/sound';
 import { Cancelled, digestOf, explainStorage, freshSeed, newId, stopIfCancelled } from '@/utils';
 import { createProjectQueue } from './project-queue';
 import { createExports } from './exports';
+import { renarrate } from './generation/narrate';
 import { generate } from './generation/pipeline';
 import { catchUp, saveThumbnail } from './generation/preview';
 import { soundtrackFolder, soundtrackOf } from './generation/soundtrack';
@@ -54,7 +56,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
       async (stored, signal) => {
         let project = await catchUp(stored, tools, { ...options, signal });
         if (!isSameVideo(project, stored)) project = await queue.save(project);
-        const soundtrack = await soundtrackOf(project, files);
+        const soundtrack = await soundtrackOf(project, tools.mixer, signal);
         for (const { path } of await files.list(soundtrackFolder(id))) {
           if (path !== soundtrack && !isExporting(id)) await files.remove(path);
         }
@@ -151,6 +153,15 @@ export async function createStudio(platform: Platform): Promise<Studio> {
         options?.signal,
       ),
 
+    changeNarration: (id, change, options) =>
+      withFiles(
+        id,
+        async (before, signal) =>
+          history.record(before, await renarrate(before, change, tools, { ...options, signal })),
+        options?.signal,
+      ),
+
+    sampleMusic: (piece) => tools.mixer.mixed(sampleSheetOf(piece), SAMPLES),
     sampleVoice: async (text, language, voiceId) =>
       (await tools.voice.synthesize(text, language, voiceId, { folder: SAMPLES })).uri,
   };

@@ -1,9 +1,10 @@
 import type { RemixChoices } from '@/features/editing';
 import type { Exporter, ExportFormat, ExportJob } from '@/features/export';
 import type { Language } from '@/features/language';
-import type { Project, ProjectSummary } from '@/features/project';
+import type { PieceId, Project, ProjectSummary } from '@/features/project';
 import type { ResourceManager, ResourceTools } from '@/features/resources';
 import type { AiEngine, ModelLocator } from '@/services/ai';
+import type { AudioDecoder } from '@/services/audio';
 import type { Billing } from '@/services/billing';
 import type { Bundled } from '@/services/bundled';
 import type { Database } from '@/services/database';
@@ -11,6 +12,7 @@ import type { Images } from '@/services/images';
 import type { FetchPage } from '@/services/pages';
 import type { Painter } from '@/services/painter';
 import type { VoiceSynth } from '@/services/voice';
+import type { Narration } from './generation/narrate';
 import type { GenerationOptions } from './generation/types';
 import type { Purchases } from './purchases';
 import type { Settings } from './settings';
@@ -24,6 +26,7 @@ export interface Platform extends ResourceTools {
   painter: Painter;
   exporter: Exporter;
   images: Images;
+  decoder: AudioDecoder;
   voice: VoiceSynth;
   /** Null where nothing is sold. */
   billing: Billing | null;
@@ -77,6 +80,10 @@ export interface Studio {
   /** Speaks the stale lines, mixes the soundtrack (a stored path) and redraws the thumbnail. */
   preview(id: string, options?: GenerationOptions): Promise<{ project: Project; soundtrack: string }>;
   remix(id: string, choices: RemixChoices, options?: GenerationOptions): Promise<Project>;
+  /** Speaks every line again and fits the scenes to it, as one step. A failure or a cancel changes nothing. */
+  changeNarration(id: string, change: Narration, options?: GenerationOptions): Promise<Project>;
+  /** A stored path to a short arrangement of the piece. */
+  sampleMusic(piece: PieceId): Promise<string>;
   /** A stored path to the voice saying `text`. */
   sampleVoice(text: string, language: Language, voiceId: string): Promise<string>;
 

@@ -1,5 +1,7 @@
-export { mixSoundtrack } from './audio/mix';
-export { createWav, samplesIn, samplesOf } from './audio/wav';
+export { createEar, HOP_MS, loudnessOf } from './audio/ear';
+export { FRAME_MS } from './audio/frames';
+export { levelGains, TARGET_LUFS } from './audio/loudness';
+export { createWav, SAMPLE_RATE, samplesIn, samplesOf } from './audio/wav';
 export { estimateSpeechMs } from './estimate';
 export { createVoiceSynth } from './synth';
 export { type Voice, VOICES } from './voices';

@@ -1,8 +1,8 @@
-import { Decoder, Demuxer, FilterAPI } from 'node-av/api';
 import { afterAll, expect, test } from 'vitest';
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import { createNodeInference } from '@/services/inference/inference.node';
 import { voiceContract } from '@/services/voice/voice.contract';
+import { levelsOf } from '@/testing/loudness';
 import { filesWithVoices } from '@/testing/models';
 import { samplesIn, samplesOf } from './audio/wav';
 import { estimateSpeechMs } from './estimate';
@@ -12,19 +12,6 @@ const files = await filesWithVoices();
 const synth = createVoiceSynth({ inference: createNodeInference(), files, bundled: nodeBundled });
 const folder = `clips-${process.pid}`;
 afterAll(() => Promise.all([synth.release(), files.remove(folder)]));
-
-/** Loudness and true peak, as FFmpeg measures a clip that has silence around it. */
-async function levelsOf(wav: string): Promise<number[]> {
-  await using input = await Demuxer.open(wav);
-  using decoder = await Decoder.create(input.audio()!);
-  using meter = FilterAPI.create('adelay=300,apad=pad_dur=0.3,ebur128=peak=true:metadata=1');
-  let levels: number[] = [];
-  for await (using frame of meter.frames(decoder.frames(input.packets()))) {
-    const [lufs, peak] = ['I', 'true_peak'].map((name) => frame?.getMetadata().get(`lavfi.r128.${name}`));
-    if (lufs) levels = [Number(lufs), 20 * Math.log10(Number(peak))];
-  }
-  return levels;
-}
 
 test.each(Object.entries(voiceContract))('%s', (_, check) => check({ voice: synth, files }));
 
@@ -44,7 +31,8 @@ test.each([
   expect(words[3]!.endMs - words[3]!.startMs).toBeGreaterThan(350);
   expect(peakIn(durationMs - 40, durationMs)).toBeLessThan(0.03);
   expect(durationMs / estimateSpeechMs(text, language)).toSatisfy((ratio: number) => ratio > 0.7 && ratio < 1.3);
-  const [lufs, truePeak] = await levelsOf(await files.locate(uri));
+  // With the silence that a clip has around it.
+  const { lufs, truePeak } = await levelsOf(await files.locate(uri), 'adelay=300,apad=pad_dur=0.3');
   expect(lufs).toBeCloseTo(-14, 0);
   expect(truePeak).toSatisfy((decibels: number) => decibels > -12 && decibels < -1);
 });

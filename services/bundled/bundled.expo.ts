@@ -2,7 +2,7 @@
 import { Asset } from 'expo-asset';
 import type { Bundled } from './index';
 
-const modules = require.context('../../assets', true, /^\.\/(?!.*LICENSE).*\.(ttf|bin|onnx|txt)$/);
+const modules = require.context('../../assets', true, /^\.\/(?!.*LICENSE).*\.(ttf|m4a|bin|onnx|txt)$/);
 
 /** For phones and the web, which differ only in how they read a URI. */
 export function createExpoBundled(readUri: (uri: string) => Promise<Uint8Array>): Bundled {

@@ -195,7 +195,7 @@ describe('the segment cache', () => {
 describe('low storage', () => {
   test('fails before encoding, with the size needed', async () => {
     const { start, stored } = setUp(() => ({ freeBytes: async () => 1_200_000 }));
-    await expect(start(twoScenes())).rejects.toThrow('needs 1.3 MB of free storage, and 1.2 MB is free');
+    await expect(start(twoScenes())).rejects.toThrow('needs 1.4 MB of free storage, and 1.2 MB is free');
     expect(await stored()).toEqual(['2000.wav']);
   });
 
@@ -206,7 +206,7 @@ describe('low storage', () => {
         return { ...writer, write: () => Promise.reject(new Error('ENOSPC: no space left on device')) };
       },
     }));
-    await expect(start(twoScenes())).rejects.toMatchObject({ key: 'export.lowStorage', values: { needed: '1.3 MB' } });
+    await expect(start(twoScenes())).rejects.toMatchObject({ key: 'export.lowStorage', values: { needed: '1.4 MB' } });
     expect((await stored()).filter((path) => path.startsWith(OUTPUT))).toEqual([]);
   });
 });

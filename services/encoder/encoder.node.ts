@@ -32,6 +32,6 @@ export function createNodeEncoder(files: Files, worker: URL): Encoder {
       }
     },
     encodeAudio: async (wav, target) =>
-      (await import('./node/audio')).writeAac(files, await readSoundtrack(files, wav), target),
+      (await import('./node/audio')).writeAac(files, readSoundtrack(files, wav), target),
   };
 }

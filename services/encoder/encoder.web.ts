@@ -11,6 +11,7 @@ import {
   VideoSample,
   VideoSampleSource,
 } from 'mediabunny';
+import { MIX_CHANNELS, MIX_RATE } from '@/services/audio';
 import type { Files } from '@/services/files';
 import { AUDIO_BIT_RATE, BT709, type Encoder, trackCodec, type VideoSettings, writeMp4 } from './index';
 import { type FrameConsumer, paintedVideo, type PaintingTools } from './painted-video';
@@ -82,20 +83,15 @@ function segmentWriter(files: Files, { codec, width, height, fps, bitRate }: Vid
 }
 
 async function encodeAudio(files: Files, wav: string, target: string) {
-  const { sampleRate, samples } = await readSoundtrack(files, wav);
   await writeMp4(files, target, async (output) => {
     const source = new AudioSampleSource({ codec: 'aac', bitrate: AUDIO_BIT_RATE });
     output.addAudioTrack(source);
     await output.start();
-    for (let at = 0; at < samples.length; at += sampleRate) {
-      const data = samples.slice(at, at + sampleRate);
-      const sample = new AudioSample({
-        data,
-        format: 'f32',
-        numberOfChannels: 1,
-        sampleRate,
-        timestamp: at / sampleRate,
-      });
+    let frames = 0;
+    for await (const data of readSoundtrack(files, wav)) {
+      const layout = { format: 's16', numberOfChannels: MIX_CHANNELS, sampleRate: MIX_RATE } as const;
+      const sample = new AudioSample({ ...layout, data, timestamp: frames / MIX_RATE });
+      frames += sample.numberOfFrames;
       await source.add(sample).finally(() => sample.close());
     }
   });

@@ -20,7 +20,7 @@ export async function readMedia<T>(
   files: Files,
   path: string,
   read: (input: Input) => Promise<T>,
-  format: InputFormat = MP4,
+  formats: InputFormat[] = [MP4],
 ): Promise<T> {
   const source = new CustomSource({
     getSize: async () => (await files.size(path)) ?? 0,
@@ -28,7 +28,7 @@ export async function readMedia<T>(
     maxCacheSize: 2 * CHUNK_BYTES,
     prefetchProfile: 'fileSystem',
   });
-  const input = new Input({ source, formats: [format] });
+  const input = new Input({ source, formats });
   try {
     return await read(input);
   } finally {

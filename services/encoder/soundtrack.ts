@@ -1,28 +1,14 @@
-import { EncodedPacketSink, WAVE } from 'mediabunny';
+import { MIX_CHANNELS, WAV_HEADER_BYTES } from '@/services/audio';
 import type { Files } from '@/services/files';
-import { readMedia } from './index';
+import { AAC_PACKET_SAMPLES } from './types';
 
-export interface Sound {
-  sampleRate: number;
-  /** From -1 to 1. */
-  samples: Float32Array;
+/** About a second, in whole packets. */
+const PIECE_BYTES = 48 * AAC_PACKET_SAMPLES * MIX_CHANNELS * 2;
+
+/** The samples of the mixer's WAV, a piece at a time. */
+export async function* readSoundtrack(files: Files, wav: string): AsyncGenerator<Int16Array> {
+  const size = (await files.size(wav))!;
+  for (let at = WAV_HEADER_BYTES; at < size; at += PIECE_BYTES) {
+    yield new Int16Array(new Uint8Array(await files.readRange(wav, at, Math.min(size, at + PIECE_BYTES))).buffer);
+  }
 }
-
-/** Reads a mono 16-bit WAV. */
-export const readSoundtrack = (files: Files, wav: string): Promise<Sound> =>
-  readMedia(
-    files,
-    wav,
-    async (input) => {
-      const track = (await input.getPrimaryAudioTrack())!;
-      const sampleRate = await track.getSampleRate();
-      const samples = new Float32Array(Math.round((await track.computeDuration()) * sampleRate));
-      let filled = 0;
-      for await (const { data } of new EncodedPacketSink(track).packets()) {
-        const view = new DataView(data.buffer, data.byteOffset, data.byteLength);
-        for (let at = 0; at < data.byteLength; at += 2) samples[filled++] = view.getInt16(at, true) / 0x8000;
-      }
-      return { sampleRate, samples };
-    },
-    WAVE,
-  );

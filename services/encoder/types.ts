@@ -48,12 +48,12 @@ export interface Encoder {
   watchForeground?: ForegroundWatch;
   supports(settings: VideoSettings): Promise<boolean>;
   openVideo(film: FilmSource, settings: VideoSettings): Promise<VideoSession>;
-  /** From a mono 16-bit WAV to AAC-LC in an MP4. Both are stored paths. */
+  /** From the mixer's WAV to AAC-LC in an MP4. Both are stored paths. */
   encodeAudio(wav: string, target: string): Promise<void>;
 }
 
-/** Plenty for one voice, and within what Apple's encoder takes for mono at 24 kHz. */
-export const AUDIO_BIT_RATE = 64_000;
+/** For 48 kHz stereo. An encoder spends less on a pause, and the whole should stay over 128 kbps. */
+export const AUDIO_BIT_RATE = 160_000;
 
 /** An AAC-LC packet always holds this many samples. */
 export const AAC_PACKET_SAMPLES = 1024;

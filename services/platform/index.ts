@@ -1,5 +1,6 @@
 import { File } from 'expo-file-system';
 import { createPhoneEngine } from '@/services/ai/ai.native';
+import { phoneAudioDecoder } from '@/services/audio/audio.native';
 import { createPhoneBilling } from '@/services/billing/billing.native';
 import { createExpoBundled } from '@/services/bundled/bundled.expo';
 import { createPhoneDownloads } from '@/services/downloads/downloads.native';
@@ -17,6 +18,7 @@ export async function openPlatform(): Promise<AppPlatform> {
   return {
     ...(await openCommonParts({ files, bundled, inference: createPhoneInference() }, createPhoneEncoder)),
     downloads: createPhoneDownloads(files),
+    decoder: phoneAudioDecoder,
     images: createPhoneImages(files),
     billing: createPhoneBilling(),
     // Both systems refuse plain HTTP.

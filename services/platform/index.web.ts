@@ -1,4 +1,5 @@
 import { createWebEngine } from '@/services/ai/ai.web';
+import { webAudioDecoder } from '@/services/audio/audio.web';
 import { createExpoBundled } from '@/services/bundled/bundled.expo';
 import { createFetchDownloads } from '@/services/downloads/downloads.fetch';
 import { createWebEncoder } from '@/services/encoder/encoder.web';
@@ -16,6 +17,7 @@ export async function openPlatform(): Promise<AppPlatform> {
     ...(await openCommonParts({ files, bundled, inference: createWebInference() }, createWebEncoder)),
     catalog: await servedCatalog(files, location.origin),
     downloads: createFetchDownloads(files),
+    decoder: webAudioDecoder,
     images: createWebImages(files),
     billing: null,
     fetchPage,

@@ -11,6 +11,7 @@ import {
   voiceSourceOf,
   withAutomatic,
 } from '@/features/project';
+import { onTheBeat } from '@/features/sound';
 import { estimateSpeechMs } from '@/features/voice';
 import { clamp, stopIfCancelled } from '@/utils';
 import type { GenerationOptions, MediaTools } from './types';
@@ -40,7 +41,7 @@ async function speak(
       pronunciations: project.pronunciations,
       region: project.region,
       vocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : null,
-      speed,
+      speed: speed * project.pace,
       signal,
     });
     spoken.set(scene, {
@@ -75,19 +76,30 @@ export async function narrate(
   tools: MediaTools,
   options: GenerationOptions,
 ): Promise<Project> {
-  const firstSpeed = likelySpeed(project, targetMs);
+  const firstSpeed = project.pace === 1 ? likelySpeed(project, targetMs) : 1;
   let voiced = await speak(project, isVoiceStale, firstSpeed, tools, options);
   if (targetMs === null) {
     const natural = naturalMs(voiced.scenes);
     const autoMs = project.ownScript === null ? clamp(natural, ...AUTO_MS) : natural;
-    return { ...voiced, scenes: fitDurations(voiced.scenes, autoMs) };
+    return onTheBeat({ ...voiced, scenes: fitDurations(voiced.scenes, autoMs) });
   }
 
-  const speed = speedToFit(voiced.scenes, targetMs, firstSpeed);
+  // A pace that the user chose is not hurried.
+  const speed = project.pace === 1 ? speedToFit(voiced.scenes, targetMs, firstSpeed) : 1;
   if (speed > firstSpeed) voiced = await speak(voiced, (_, scene) => !scene.locked, speed, tools, options);
   const scenes = fitDurations(voiced.scenes, targetMs);
   if (totalMs(scenes) - targetMs > TOLERANCE_MS) {
     options.onNotice?.({ kind: 'lengthened', targetSeconds: targetMs / 1000, seconds: totalMs(scenes) / 1000 });
   }
-  return { ...voiced, scenes };
+  return onTheBeat({ ...voiced, scenes });
+}
+
+export type Narration = { voiceId?: string; pace?: number };
+
+/** The project spoken by another narrator or at another pace, with its scenes fitted to the new speech. */
+export function renarrate(project: Project, change: Narration, tools: MediaTools, options: GenerationOptions) {
+  const { targetSeconds, scenes } = project;
+  const planned = project.planned.filter((field) => !(field in change));
+  const targetMs = targetSeconds === null ? null : Math.min(1000 * targetSeconds, totalMs(scenes));
+  return narrate({ ...project, ...change, planned }, targetMs, tools, options);
 }

@@ -54,7 +54,7 @@ const STEPS: Record<GenerationStep, Step> = {
 
   async preview(project, tools, options) {
     const current = await catchUp(project, tools, options);
-    await soundtrackOf(current, tools.files);
+    await soundtrackOf(current, tools.mixer, options.signal);
     await saveThumbnail(current, tools);
     if (isCrowded(current)) options.onNotice?.({ kind: 'crowded' });
     return current;

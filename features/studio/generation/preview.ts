@@ -23,10 +23,18 @@ async function withoutLostFiles(project: Project, files: Files, options: Generat
   return placeAssets({ ...project, scenes, assets });
 }
 
+async function withoutLostMusic(project: Project, files: Files, options: GenerationOptions): Promise<Project> {
+  const { music, ownMusic } = project;
+  if (!ownMusic || (await files.size(ownMusic.localUri)) !== null) return project;
+  if (music === 'own') options.onNotice?.({ kind: 'musicMissing' });
+  return { ...project, ownMusic: null, music: music === 'own' ? 'none' : music };
+}
+
 /** Brings the sound up to date with the user's edits. A scene grows to hold its line, and no other changes. */
 export async function catchUp(project: Project, tools: MediaTools, options: GenerationOptions): Promise<Project> {
   if (project.scenes.length === 0) throw projectProblem('project.notReady');
-  const voiced = await speakStale(await withoutLostFiles(project, tools.files, options), tools, options);
+  const found = await withoutLostMusic(project, tools.files, options);
+  const voiced = await speakStale(await withoutLostFiles(found, tools.files, options), tools, options);
   return { ...voiced, scenes: coverSpeech(voiced.scenes) };
 }
 

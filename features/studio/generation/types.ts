@@ -1,4 +1,5 @@
 import type { GenerationStep, Project, SceneCopy } from '@/features/project';
+import type { Mixer } from '@/features/sound';
 import type { Files } from '@/services/files';
 import type { Painter } from '@/services/painter';
 import type { VoiceSynth } from '@/services/voice';
@@ -10,7 +11,8 @@ export type Notice =
   /** There are too few scenes or seconds for the screenshots. */
   | { kind: 'crowded' }
   /** An image's file is gone from the device, so the video goes on without it. */
-  | { kind: 'assetMissing' };
+  | { kind: 'assetMissing' }
+  | { kind: 'musicMissing' };
 
 export interface GenerationProgress {
   step: GenerationStep;
@@ -31,6 +33,7 @@ export interface MediaTools {
   files: Files;
   painter: Painter;
   voice: VoiceSynth;
+  mixer: Mixer;
   /** A voice that is ready to narrate the project. */
   voiceFor(project: Project): Promise<string>;
 }

@@ -1,25 +1,20 @@
-import { sum } from '@/utils';
+import { HOP_MS, loudnessOf } from './ear';
 import { FRAME_MS, type Frames } from './frames';
 
-const TARGET_LUFS = -14;
+export const TARGET_LUFS = -14;
 /** Under -1.5 dB by what resampling and AAC may add. */
 const CEILING = 10 ** (-2.5 / 20);
 /** How much the limiter's gain may change in a frame: down 1.5 dB ahead of a peak, and up 0.5 dB after it. */
 const [ATTACK, RELEASE] = [1.19, 1.06];
-const HOP = 100 / FRAME_MS;
+const HOP = HOP_MS / FRAME_MS;
 
-const mean = (values: number[]) => sum(values) / values.length;
-
-/** Gated loudness (ITU-R BS.1770) of a clip that has silence on both sides, as it has in the video. */
+/** The loudness of a clip that has silence on both sides, as it has in the video. */
 function loudness(powers: Float32Array, gains: Float32Array): number {
   const hops: number[] = new Array(Math.ceil(powers.length / HOP) + 4).fill(0);
   for (let frame = 0; frame < powers.length; frame++) {
     hops[2 + Math.floor(frame / HOP)]! += powers[frame]! * gains[frame]! * gains[frame + 1]!;
   }
-  const blocks = hops.slice(3).map((_, at) => sum(hops.slice(at, at + 4)) / (4 * HOP));
-  const audible = blocks.filter((power) => power > 1e-7);
-  const gate = mean(audible) / 10;
-  return -0.691 + 10 * Math.log10(mean(audible.filter((power) => power > gate)));
+  return loudnessOf(hops.map((power) => power / HOP));
 }
 
 function limited(peaks: Float32Array, gain: number): Float32Array {

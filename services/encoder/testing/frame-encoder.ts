@@ -1,11 +1,11 @@
 import { fileURLToPath } from 'node:url';
 import sharp from 'sharp';
+import { MIX_CHANNELS, samplesOf } from '@/services/audio';
 import { createNodeFiles } from '@/services/files/files.node';
 import type { FrameEncoderModule, FrameSettings } from '@/modules/frame-encoder';
 import { swapRedAndBlue } from '@/services/painter/node/channels';
 import { hostObject } from '@/testing/phone/host-object';
 import { app, reactNative } from '@/testing/phone/react-native';
-import { readSoundtrack } from '../soundtrack';
 import { writeAac } from '../node/audio';
 import { check, type RawPacket, videoFrame } from '../node/av';
 import { openVideoCoder, writeSegment } from '../node/video';
@@ -102,11 +102,11 @@ export function standInFrameEncoder() {
       video = null;
     },
     async encodeAac(wavUri, m4aUri) {
-      const { sampleRate, samples } = await readSoundtrack(disk, pathOf(wavUri));
-      const silence = PRIMING[reactNative.Platform.OS] - FFMPEG_PRIMING;
-      const late = new Float32Array(silence + samples.length);
+      const samples = samplesOf(await disk.read(pathOf(wavUri)));
+      const silence = MIX_CHANNELS * (PRIMING[reactNative.Platform.OS] - FFMPEG_PRIMING);
+      const late = new Int16Array(silence + samples.length);
       late.set(samples, silence);
-      await writeAac(disk, { sampleRate, samples: late }, pathOf(m4aUri));
+      await writeAac(disk, [late], pathOf(m4aUri));
     },
   };
   return { module: hostObject(module), state, isOpen: () => video !== null };

@@ -1,0 +1,1 @@
+export { SoundSheet } from './SoundSheet';
