@@ -1,5 +1,5 @@
 import { cleanLine, type Language, readQuantities } from '@/features/language';
-import { type DataRow, type Scene, type SceneRole, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import { type DataRow, isChosen, type Scene, type SceneRole, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
 import { eachOnce, iconFor, iconForNoun, iconsFor, type NamedIcon } from './icons/choose';
 import type { Icon } from './icons/icon';
@@ -185,7 +185,7 @@ export function contentOf(
     spoken,
     focus: { before: headline.slice(0, from), hero: withoutPause(headline.slice(from, to)), after: headline.slice(to) },
     figure: found?.figure ?? null,
-    rows: rowsOf(scene, reading, spoken),
+    rows: rowsOf(scene, isChosen(scene, 'emphasisWords') ? reading : { ...reading, emphasis: [] }, spoken),
     list,
     clauses: clausesOf(headline),
     asks: /[?؟]/.test(scene.text),

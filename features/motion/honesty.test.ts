@@ -98,7 +98,13 @@ test('a short closing line is shown as it is said', async () => {
 test('no word is stressed unless it was chosen, and a chosen one shows in every layout', async () => {
   for (const { id: layoutId } of layoutsFor({ data: null })) {
     const frameWith = async (emphasisWords: string[]) =>
-      (await filmOf([{ text: 'Rye, buns, cake', layoutId, durationMs: 3000, emphasisWords }])).frame(2900).slice(1);
+      (
+        await filmOf([
+          { text: 'Rye, buns, cake', layoutId, durationMs: 3000, emphasisWords, chosen: ['emphasisWords'] },
+        ])
+      )
+        .frame(2900)
+        .slice(1);
     const plain = JSON.stringify(await frameWith([]));
     expect(JSON.stringify(await frameWith(['elsewhere'])) === plain, layoutId).toBe(true);
     expect(JSON.stringify(await frameWith(['buns'])) === plain, layoutId).toBe(false);

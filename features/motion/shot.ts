@@ -81,7 +81,7 @@ function contextFor(plan: ShotPlan, content: Content, shape: Shaper): SceneConte
   const setter = { shape, faces: style.faces, rtl, markRoom: MARKS[style.mark].room };
   const enterMs = Math.min(
     style.enterMs * PACE[scene.energy],
-    0.25 * scene.durationMs,
+    0.2 * scene.durationMs,
     content.rows.length > 0 ? BRISK_MS : Infinity,
   );
   const exitMs = 0.6 * enterMs;

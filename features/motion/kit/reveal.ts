@@ -1,6 +1,9 @@
 import { ease, group, type Op, progress, text, type VideoColors, withAlpha } from '@/features/drawing';
+import { isChosen } from '@/features/project';
 import { clamp } from '@/utils';
 import { animationById } from '../animations';
+import { textOf } from '../content';
+import { holdMsOf } from '../reading';
 import type { PlacedWord, TextBlock, Word } from '../text';
 import type { Actor, SceneContext } from '../types';
 import { flowOf, unionOf } from './geometry';
@@ -10,10 +13,12 @@ import { AHEAD_MS, entranceAt, latestOf, OPENED_MS, OPENING_MS, whenNamed } from
 const GROUP_MS = 450;
 const LONGEST_WAIT_MS = 430;
 const MARK_MS = 380;
+/** The transition takes about this much of a scene's end. */
+const LEAVING_MS = 300;
 
 export interface RevealOptions {
   atMs?: number;
-  /** One colour for every word, and no effect: for text on a fill. Stressed words are underlined in it. */
+  /** One colour for every word, and no effect: for text on a fill. Words that the user stressed are underlined in it. */
   color?: string;
   /** The words come as one group, also when the voice says them slowly. */
   atOnce?: boolean;
@@ -26,7 +31,8 @@ function entrances(context: SceneContext, words: readonly Word[], atMs: number, 
   const heard = words.filter((word) => word.spoken);
   const follows = !atOnce && heard.length >= 0.6 * words.length && heard[0]!.spoken!.startMs < atMs + 750;
   const stepMs = Math.min(0.17 * context.enterMs, Math.min(GROUP_MS, 0.2 * context.durationMs) / words.length);
-  const byMs = Math.min(atMs + 1300, latestOf(context));
+  const readByMs = context.durationMs - context.enterMs - holdMsOf(textOf(words)) - LEAVING_MS;
+  const byMs = Math.min(atMs + 1300, latestOf(context), readByMs);
   let lastMs = atMs;
   return words.map((word, index) => {
     if (index === 0) return atMs;
@@ -85,7 +91,10 @@ export function reveal(context: SceneContext, block: TextBlock, options: RevealO
   );
   context.entrancesMs.push(...startsMs);
   const isHeadline = !color && block.face === 'display';
-  const mark = color ? underlineIn(color) : MARKS[isHeadline && block.marked ? style.mark : 'color'];
+  const mark =
+    color && isChosen(scene, 'emphasisWords')
+      ? underlineIn(color)
+      : MARKS[isHeadline && block.marked ? style.mark : 'color'];
 
   const words = block.words.map((placed, index) => {
     const fill = color ?? (placed.word.stressed && !mark.covers ? colors.accentText : colors.fg);

@@ -17,7 +17,7 @@ import {
   rows,
   together,
 } from '../kit';
-import { detailsIn, unitsOf, type Word } from '../text';
+import { unitsOf, type Word } from '../text';
 import type { Layout } from '../types';
 import { besideGarnish, endOf, garnish, squeezed } from './parts';
 
@@ -36,9 +36,9 @@ export const beforeAfter: Layout = {
   id: 'before-after',
   family: 'card',
   wordsShare: (content) => ({ ...besideGarnish(content), '16:9': 1 }),
-  // Between two details, an arrow would say that one replaces the other.
+  // After a detail or a name, an arrow would say that the rest replaces it.
   suits: ({ clauses, asks, list, headline }) =>
-    detailsIn(headline).length === 0 &&
+    !headline.some(({ detail, tied }) => detail || tied) &&
     clauses.length === 2 &&
     clauses.every((words) => words.length > 1) &&
     !asks &&

@@ -155,11 +155,14 @@ function placeRow(row: Row, line: number, left: number, baseline: number, space:
   return placed;
 }
 
+/** An address may take the lines that it would on an envelope. */
+const endsAddressLine = ({ detail, text }: Word) => detail?.whole.kind === 'place' && /[,،]$/.test(text);
+
 /** A line ends best at a pause, and worst inside a name or after a word that leans on the next. */
 function breakPenalty(words: readonly Word[], index: number, rtl: boolean): number {
   const [word, next] = [words[index]!, words[index + 1]];
   if (!next || word.breaks) return 0;
-  if (sharesDetail(word, next)) return /[,،]$/.test(word.text) ? 0 : 16;
+  if (sharesDetail(word, next)) return endsAddressLine(word) ? 2 : 16;
   if (word.tied) return rtl ? 16 : 9;
   if (endsClause(word) || next.text === '=') return -6;
   if (OPERATOR.test(word.text) || OPERATOR.test(next.text)) return 16;
@@ -179,7 +182,10 @@ function breakablesOf(shaped: Spaced[], space: number, mostEms: number, rtl: boo
     return unit.map((word, index) => ({
       width: widths[from + index]!,
       breaks: word.breaks,
-      penalty: fits && sharesDetail(word, unit[index + 1]) ? Infinity : breakPenalty(words, from + index, rtl),
+      penalty:
+        fits && sharesDetail(word, unit[index + 1]) && !endsAddressLine(word)
+          ? Infinity
+          : breakPenalty(words, from + index, rtl),
     }));
   });
 }

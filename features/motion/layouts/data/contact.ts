@@ -9,6 +9,7 @@ import { across, type Cell, column, drawn, fitted, lettering, narrowed, nothing,
 import { qrCodeOf } from './qr';
 
 const QR = 300;
+const HEAD_AREA = 56_000;
 
 function codeOf(context: SceneContext, entries: readonly Entry[]): Part | null {
   const entry = entries.find(({ kind }) => kind === 'link');
@@ -47,13 +48,9 @@ export function closingCard(context: SceneContext, head: Head | null, atMs: numb
   const name = head ? (logo ? [...title, ...byline] : []) : isNamedInLine ? [] : nameOf(context);
   let slot: Rect = { x: 0, y: 0, width: 0, height: 0 };
   const mark: Part = (width) => {
-    const scale = head
-      ? Math.min(
-          1,
-          (0.8 * width) / head.width,
-          ((isWide(context) ? 1.4 : 1) * (logo && !isFull ? 220 : 120)) / head.height,
-        )
-      : 0;
+    // A wordmark and a round mark get about as much of the card.
+    const share = HEAD_AREA * (isWide(context) ? 1.9 : 1) * (isFull ? 0.4 : 1);
+    const scale = head ? Math.min(1, (0.9 * width) / head.width, Math.sqrt(share / (head.width * head.height))) : 0;
     const size = { width: scale * (head?.width ?? 0), height: scale * (head?.height ?? 0) };
     return { height: size.height, at: (box) => ((slot = around(centerOf(box), size.width, size.height)), []) };
   };

@@ -1,4 +1,4 @@
-import type { RowKind } from '@/features/project';
+import type { DataKind, RowKind } from '@/features/project';
 import { clamp } from '@/utils';
 import type { Row } from '../../content';
 import { AHEAD_MS, beatsBetween, OPENING_MS } from '../../kit';
@@ -16,7 +16,9 @@ export interface Entry extends Row {
 const STEP_MS = 130;
 const FIRST_ROW_MS = 160;
 const ENTERING_MS = 600;
-const LONGEST_WAIT_MS = { card: 1200, lesson: 2700 };
+const LONGEST_WAIT_MS = { card: 1200, build: 2700 };
+/** In the others, a row that waits leaves a hole in its card. */
+const BUILT_UP: readonly DataKind[] = ['steps', 'cycle', 'sum', 'bars', 'facts'];
 /** An offer is never seen without these, so they do not wait for the voice. */
 const AT_ONCE: readonly RowKind[] = ['oldPrice', 'condition'];
 
@@ -29,15 +31,15 @@ export function entriesOf(context: SceneContext, firstMs = FIRST_ROW_MS): Entry[
   const { rows } = content;
   const kind = scene.data?.kind ?? 'facts';
   const stepMs = Math.min(STEP_MS, (3 * STEP_MS) / Math.max(1, rows.length - 1));
-  const isLesson = ['steps', 'cycle', 'sum', 'bars'].includes(kind);
+  const builds = BUILT_UP.includes(kind);
   let lastMs = firstMs - stepMs;
   const entries = rows.map((row, index): Entry => {
     const namedMs = Math.min(...heard(row).map(({ spoken }) => spoken!.startMs - AHEAD_MS));
     const waits = index > 0 && kind !== 'contact' && !AT_ONCE.includes(row.kind) && namedMs < Infinity;
     const latestMs = durationMs - ENTERING_MS - rowsHoldMs({ data: { kind, rows: rows.slice(index) } });
-    const byMs = Math.min(latestMs, lastMs + LONGEST_WAIT_MS[isLesson ? 'lesson' : 'card']);
+    const byMs = Math.min(latestMs, lastMs + LONGEST_WAIT_MS[builds ? 'build' : 'card']);
     lastMs = clamp(waits ? Math.min(namedMs, byMs) : 0, lastMs + stepMs, Infinity);
-    return { ...row, atMs: isCover && (!isLesson || index === 0) ? OPENING_MS : lastMs, pointed: [] };
+    return { ...row, atMs: isCover && (!builds || kind === 'facts' || index === 0) ? OPENING_MS : lastMs, pointed: [] };
   });
   if (kind !== 'contact') point(context, entries);
   return entries;

@@ -53,7 +53,7 @@ function coupon(context: SceneContext, { price, old }: Deal): Part {
     ],
     26,
   );
-  return backed(inside, 84, 60, (box, actors) => {
+  return backed(inside, 68, 60, (box, actors) => {
     const center = centerOf(box);
     const whole = together([ticket(context, box, box.height / 2, fill), ...actors]);
     const lean = -0.45 * context.style.tilt * flowOf(context);
