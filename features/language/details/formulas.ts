@@ -1,3 +1,4 @@
+import { hasArabic } from '../text/fold';
 import type { Finder, Scan } from './scan';
 
 const OPERATOR = /^[-+×÷*/=≈^·<>≤≥→x]$/;
@@ -9,7 +10,7 @@ function endOfOperand(scan: Scan, at: number): number {
   while (/^[(√-]$/.test(scan.key(next)) && next < at + 3) next++;
   const first = next;
   while (next < at + 12 && (next === first || scan.isGlued(next))) {
-    const text = scan.written(next);
+    const text = hasArabic(scan.key(next)) ? scan.key(next) : scan.written(next);
     const isSymbol =
       /^(?:[a-zα-ωπ]{1,3}|(?:[A-Z][a-z]?){1,4}|[سصع])$/.test(text) && (text.length === 1 || scan.isNoun(next));
     const isPoint = /^[.,]$/.test(text) && scan.isDigits(next - 1) && scan.isDigits(next + 1) && scan.isGlued(next + 1);

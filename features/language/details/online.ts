@@ -4,7 +4,7 @@ import type { Finder } from './scan';
 const HOST = String.raw`(?:[a-z\d\u00e0-\u00ff][a-z\d\u00e0-\u00ff-]{0,62}\.){1,5}([a-z]{2,16})(?![a-z\d\u00e0-\u00ff])`;
 const EMAIL = new RegExp(String.raw`[\w.+-]{1,64}@${HOST}`, 'iy');
 const LINK = new RegExp(String.raw`(https?://|www\.)?${HOST}(?::\d+)?([/?#][!-~]{0,500}[\w/=])?`, 'iy');
-const HANDLE = /@[\p{L}\d_](?:[\p{L}\d_.-]{0,60}[\p{L}\d_])?|#\d*\p{L}[\p{L}\p{M}\d_]{1,60}/uy;
+const HANDLE = /@[\p{L}\d_](?:[\p{L}\p{M}\d_.-]{0,60}[\p{L}\p{M}\d_])?|#\d*\p{L}[\p{L}\p{M}\d_]{1,60}/uy;
 /** Any other ending needs a path or "www", since "fresh.order now" is two sentences typed in haste. */
 const ENDINGS =
   wordSet(`com net org edu gov info biz app dev xyz shop store online site studio cafe club blog tech link page

@@ -3,6 +3,7 @@ import {
   type Day,
   type Detail,
   type DetailOf,
+  fold,
   hasArabic,
   tokenize,
   toWesternDigits,
@@ -19,8 +20,8 @@ function sayPhone({ text }: DetailOf<'phone'>, wording: Wording): string {
 }
 
 function jointOf(text: string, isRange: boolean, { signs }: Wording): string {
-  if (/ (?:or|ou|أو) /.test(text)) return signs.or;
-  return isRange && !/ (?:and|et|و) /.test(text) ? signs.to : signs.and;
+  if (/ (?:or|ou|او) /.test(fold(text))) return signs.or;
+  return isRange && !/ (?:and|et|و) /.test(fold(text)) ? signs.to : signs.and;
 }
 
 function sayDate({ days, isRange, text }: DetailOf<'date'>, wording: Wording, around: Around): string {
@@ -49,11 +50,10 @@ function sayTime({ from, to, text }: DetailOf<'time'>, wording: Wording): string
   if (from.hour === 0 && to?.hour === 24) return wording.always;
   const isAfternoon = ({ hour }: Clock) => hour % 24 >= 12;
   // "9-5" is said as it is typed, though its halves are known.
-  const tellsHalf = /[ap]\.?m|\b(?:in the|0\d|1[3-9]|2[0-3])\b(?<!:\d\d)|[صم]|ظهر|عصر|ليل|فجر/i.test(
-    toWesternDigits(text),
-  );
+  const tellsHalf = /[ap]\.?m|\b(?:in the|0\d|1[3-9]|2[0-3])\b(?<!:\d\d)|[صم]|ظهر|عصر|ليل|فجر/.test(fold(text));
   const say = (clock: Clock, showsHalf: boolean) => {
-    const isNamed = /noon|midday|midnight|midi|minuit|منتصف/i.test(text) && clock.hour % 12 === 0 && clock.minute === 0;
+    const isNamed =
+      /noon|midday|midnight|midi|minuit|منتصف/.test(fold(text)) && clock.hour % 12 === 0 && clock.minute === 0;
     if (isNamed) return wording.signs[clock.hour === 12 ? 'noon' : 'midnight'];
     const half = showsHalf && clock.isExact ? (isAfternoon(clock) ? 'pm' : 'am') : null;
     return wording.time(clock.hour, clock.minute || (to ? null : 0), half);
