@@ -5,6 +5,7 @@ import { SECOND_MODEL } from '@/config/second-model';
 import { KOKORO_MODEL } from '@/config/voice-packs';
 import { pngOf, ring } from '@/features/brand/testing/logos';
 import { decodeSound, decodeVideo } from '@/services/encoder/testing/decode';
+import { readHeader } from '@/services/images';
 import { startFileServer } from '@/testing/file-server';
 import { standInModel } from '@/testing/models';
 import { kokoroHub, openCommand } from './testing/command';
@@ -21,7 +22,18 @@ it('makes a narrated video with a real model and voice, and asks only for its do
 
   const made = await run([
     ...['make', IDEA, '--model', await standInModel('135m'), '--seed', '1', '--logo', 'logo.png', '--link', site.url],
-    ...['--save', 'nimbus', '-o', 'nimbus.mp4', '--subtitles', 'nimbus.srt', '--json', ...SMALL],
+    ...[
+      '--save',
+      'nimbus',
+      '-o',
+      'nimbus.mp4',
+      '--subtitles',
+      'nimbus.srt',
+      '--cover',
+      'nimbus.jpg',
+      '--json',
+      ...SMALL,
+    ],
   ]);
   expect(made).toMatchObject({ status: 0 });
   const report = JSON.parse(made.stdout);
@@ -39,6 +51,7 @@ it('makes a narrated video with a real model and voice, and asks only for its do
   expect(video.frames).toHaveLength(report.durationMs * 0.03);
   expect(new Set(video.frames).size).toBeGreaterThan(10);
   expect((await decodeSound(at('nimbus.mp4'))).onsets.length).toBeGreaterThanOrEqual(report.scenes.length);
+  expect(readHeader(fs.readFileSync(at('nimbus.jpg')))).toEqual({ format: 'jpg', width: 1080, height: 1080 });
   expect(fs.readFileSync(at('nimbus.srt'), 'utf8')).toMatch(/^1\r?\n00:00:00,\d+ --> /);
 
   // A price edited into the saved project blocks the export, and the earlier video stays as it was.

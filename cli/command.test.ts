@@ -21,6 +21,7 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
     [['make', IDEA, '-o', 'notes.txt'], /\.mp4/],
     [['make', IDEA, '-o', 'newdir/'], /newdir\/ is a folder/],
     [['make', IDEA, '--save', 'earlier'], /already holds a project.*--replace/],
+    [['make', IDEA, '--cover', 'cover.gif'], /\.jpg or \.png/],
     [['make', IDEA, '--region', 'France'], /--region is a country code/],
     [['make', '--script', 'latin.txt'], /not UTF-8/],
     [['say', 'Hello.', '-o', 'notes.txt'], /\.wav/],

@@ -23,5 +23,6 @@ Options of make:
 
 Options of make and render:
   --resolution 720p|1080p|2k|4k    --fps 30|60    --codec h264|hevc    --subtitles FILE.srt|FILE.vtt
+  --cover FILE.jpg|FILE.png   A picture of the opening scene, for the post's thumbnail
 
 VIDEOMAKER_HOME moves the downloads and the cache.`;

@@ -6,17 +6,18 @@ import { checkExportable, soundtrackOf } from '@/features/studio';
 import { replaceFile } from '@/services/files/files.node';
 import { newId, stopIfCancelled } from '@/utils';
 import { badInput, choice, OUTPUT, TEXT } from './arguments';
+import { readCover } from './cover';
 import { createNodeExporter } from './exporter';
 import { files } from './home';
 import { mixer } from './mixer';
 import { outputFile, outputPath } from './paths';
 import { showProgress, tell } from './progress';
 
-export const VIDEO_OPTIONS = { output: OUTPUT, resolution: TEXT, fps: TEXT, codec: TEXT, subtitles: TEXT };
+export const VIDEO_OPTIONS = { output: OUTPUT, resolution: TEXT, fps: TEXT, codec: TEXT, subtitles: TEXT, cover: TEXT };
 
 export type VideoRequest = Awaited<ReturnType<typeof readVideoRequest>>;
 
-/** `usualOutput` serves when there is no `-o`. With neither, only the subtitles are written. */
+/** `usualOutput` serves when there is no `-o`. With neither, only the subtitles and the cover are written. */
 export async function readVideoRequest(
   values: { [Name in keyof typeof VIDEO_OPTIONS]?: string },
   usualOutput?: string,
@@ -28,21 +29,22 @@ export async function readVideoRequest(
   };
   const target = values.output ?? usualOutput;
   const output = target === undefined ? null : await outputFile(target, '.mp4', '.m4v', '.mov');
-  if (values.subtitles === undefined) return { format, output, subtitles: null };
+  const writeCover = values.cover === undefined ? null : await readCover(values.cover);
+  if (values.subtitles === undefined) return { format, output, writeCover, subtitles: null };
 
   const kind = SUBTITLE_KINDS.find((one) => path.extname(values.subtitles!).toLowerCase() === `.${one}`);
   if (!kind) throw badInput(`--subtitles names a .srt or .vtt file, and not “${values.subtitles}”.`);
   const file = await outputPath(values.subtitles, 'file');
   if (file === output) throw badInput('The video and the subtitles need a file each.');
-  return { format, output, subtitles: { file, kind } };
+  return { format, output, writeCover, subtitles: { file, kind } };
 }
 
 export async function writeVideo(
   project: Project,
-  { format, output, subtitles }: VideoRequest,
+  { format, output, writeCover, subtitles }: VideoRequest,
   { signal, fresh }: { signal: AbortSignal; fresh?: boolean },
 ): Promise<void> {
-  if (output || subtitles) checkExportable(project);
+  if (output || subtitles || writeCover) checkExportable(project);
   if (output) {
     const exporter = createNodeExporter(files);
     const soundtrack = await soundtrackOf(project, mixer, signal);
@@ -58,6 +60,7 @@ export async function writeVideo(
     }
     tell(`Wrote ${output}`);
   }
+  await writeCover?.(project);
   if (subtitles) {
     await replaceFile(subtitles.file, (temporary) => fs.writeFile(temporary, subtitlesFor(project, subtitles.kind)));
   }

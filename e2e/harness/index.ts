@@ -126,7 +126,7 @@ export async function openApp(options: AppOptions = {}) {
         .first()
         .click(),
     /** Presses a button that saves a file, and gives that file's path. */
-    async saved(name: string) {
+    async saved(name: string | RegExp) {
       const [download] = await Promise.all([page.waitForEvent('download'), button(name).click()]);
       const file = path.join(scratchFolder(), download.suggestedFilename());
       await download.saveAs(file);
