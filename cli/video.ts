@@ -1,6 +1,7 @@
 import fs from 'node:fs/promises';
 import path from 'node:path';
 import { CODECS, type ExportFormat, FRAME_RATES, RESOLUTIONS, SUBTITLE_KINDS, subtitlesFor } from '@/features/export';
+import { undrawnIn } from '@/features/motion';
 import { type Project, projectPaths } from '@/features/project';
 import { checkExportable, soundtrackOf } from '@/features/studio';
 import { replaceFile } from '@/services/files/files.node';
@@ -44,6 +45,8 @@ export async function writeVideo(
   { format, output, writeCover, subtitles }: VideoRequest,
   { signal, fresh }: { signal: AbortSignal; fresh?: boolean },
 ): Promise<void> {
+  const undrawn = undrawnIn(project);
+  if (undrawn.length > 0) tell(`The video’s fonts cannot draw these, so they are left out: ${undrawn.join(' ')}`);
   if (output || subtitles || writeCover) checkExportable(project);
   if (output) {
     const exporter = createNodeExporter(files);
