@@ -5,7 +5,7 @@ import type { Ink } from './Text';
 
 export type IconName = keyof typeof Ionicons.glyphMap;
 
-const POINTS_ALONG_THE_TEXT = /^(chevron|arrow)-(back|forward|undo)/;
+const POINTS_ALONG_THE_TEXT = /^(chevron|arrow)-(back|forward|undo|redo)/;
 
 export function Icon({ name, size = 20, ink = 'accent' }: { name: IconName; size?: number; ink?: Ink }) {
   const theme = useTheme();
