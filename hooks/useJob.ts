@@ -1,7 +1,7 @@
-import { useFocusEffect } from '@react-navigation/native';
+import { useNavigation } from '@react-navigation/native';
 import { type QueryClient, skipToken, useQuery, useQueryClient } from '@tanstack/react-query';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
-import { useCallback } from 'react';
+import { useEffect } from 'react';
 import { Cancelled } from '@/utils';
 
 /** Long work that goes on when its screen is left. The query cache holds its state for whichever screen comes next. */
@@ -46,6 +46,12 @@ export function forgetError(client: QueryClient, name: string): void {
 /** An error is forgotten when the screen that shows it is left, since its cure mostly lies on another. */
 export function useJob<Progress>(name: string): Job<Progress> {
   const client = useQueryClient();
-  useFocusEffect(useCallback(() => () => forgetError(client, name), [client, name]));
+  const navigation = useNavigation();
+  // Not on unmounting: a screen may move the error from one of its parts to another.
+  useEffect(() => {
+    const forget = () => forgetError(client, name);
+    const stops = [navigation.addListener('blur', forget), navigation.addListener('beforeRemove', forget)];
+    return () => stops.forEach((stop) => stop());
+  }, [client, name, navigation]);
   return useQuery<Job<Progress>>({ queryKey: ['job', name], queryFn: skipToken, gcTime: Infinity }).data ?? IDLE;
 }
