@@ -13,6 +13,7 @@ const APACHE = { licence: 'Apache 2.0', file: 'apache-2.0.txt' };
 export const CREDITS: Record<string, readonly Credit[]> = {
   models: [
     { id: 'qwen', name: 'Qwen3.5 2B', ...APACHE },
+    { id: 'smolLm', name: 'SmolLM3 3B', ...APACHE },
     { id: 'kokoro', name: 'Kokoro 82M', ...APACHE },
     { id: 'siwis', name: 'SIWIS', licence: 'CC BY 4.0', file: 'siwis.txt' },
     { id: 'nabra', name: 'Nabra 7M', ...APACHE },
