@@ -1,6 +1,6 @@
-import { colorDistance, toneOf } from '@/features/drawing';
-import type { LogoTraits } from '@/features/project';
-import { sum } from '@/utils';
+import { colorDistance, hexOf, toneOf } from '@/features/drawing';
+import type { Asset, LogoTraits } from '@/features/project';
+import { clamp, sum } from '@/utils';
 import type { Swatch } from './swatches';
 
 /** Of the ink: a wordmark's coloured dot is more, and a speck is less. */
@@ -34,7 +34,7 @@ function familiesOf(swatches: readonly Swatch[]): Swatch[][] {
 }
 
 /** The logo's colours, the best accent first: among the dominant ones, saturation counts for more than area. */
-export function logoColors({ colors, card }: LogoTraits): string[] {
+export function logoColors({ colors, card }: Pick<LogoTraits, 'colors' | 'card'>): string[] {
   const isPaper = ({ hex }: Swatch) => card !== null && !isColour(hex) && colorDistance(hex, card) < 10;
   const ink = sum(colors.filter((swatch) => !isPaper(swatch)).map(({ share }) => share));
   const strength = ({ hex, share }: Swatch) => toneOf(hex).c * share;
@@ -53,3 +53,23 @@ export function logoColors({ colors, card }: LogoTraits): string[] {
 
 /** The most saturated dominant colour, or null for a colourless logo. */
 export const accentOf = (traits: LogoTraits): string | null => logoColors(traits)[0] ?? null;
+
+/** A photo's colour is worth an accent from this chroma on, and is raised to that one: shade makes it look muddy. */
+const PHOTO_CHROMA = { least: 0.09, raised: 0.15 };
+
+/** The colours of the photos, as an accent needs them, the best first. The opening photo counts double. */
+export function photoColors(photos: readonly Asset[]): string[] {
+  const colors = photos
+    .flatMap(({ survey }, index) =>
+      (survey?.colors ?? []).map(({ hex, share }) => ({ hex, share: index === 0 ? 2 * share : share })),
+    )
+    .filter(({ hex }) => toneOf(hex).c >= PHOTO_CHROMA.least)
+    .sort((a, b) => b.share - a.share);
+  const raised = logoColors({ colors, card: null }).map((hex) => {
+    const { l, c, h } = toneOf(hex);
+    // Orange turns brown and yellow olive at a lightness where red and blue are at their best.
+    const lightest = h > 40 && h < 125 ? 0.7 + (0.14 * (Math.min(h, 100) - 40)) / 60 : 0.58;
+    return hexOf({ l: clamp(l, lightest, 0.86), c: Math.max(c, PHOTO_CHROMA.raised), h });
+  });
+  return raised.filter((hex, index) => raised.slice(0, index).every((other) => colorDistance(hex, other) > 20));
+}

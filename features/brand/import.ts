@@ -1,9 +1,12 @@
 import english from '@/config/locales/en/image.json';
-import type { LogoTraits } from '@/features/project';
+import type { Asset, AssetKind, PictureKind } from '@/features/project';
 import type { Files } from '@/services/files';
 import { type Conversion, type ImageFile, type Images, readHeader, type Size, WHOLE } from '@/services/images';
 import { explainStorage, newId, Problem, problemsOf } from '@/utils';
 import { accentOf } from './accent';
+import { guessKind } from './guess';
+import { isOpaque } from './pixels';
+import { surveyOf } from './survey';
 import { measureLogo } from './traits';
 import { findTrim } from './trim';
 
@@ -16,6 +19,9 @@ const HEADER_BYTES = 1 << 18;
 /** The most that each use needs, as a long side and an area in pixels. 4K has two pixels for each drawing unit. */
 const LOGO = { side: 2304, area: 1.6e6 };
 const SCREENSHOT = { side: 8192, area: 3840 * 2160 };
+/** Decoded, it fits Skia's cache of 32 MB with its mipmaps. A 9:16 crop of a 4:3 one is still 1920 high. */
+const PHOTO = { side: 3840, area: 2560 * 1920 };
+const GLANCE = { side: 1024, area: 120_000 };
 const SURVEY = { side: 1024, area: 250_000 };
 const SAMPLE = { side: 640, area: 40_000 };
 
@@ -33,8 +39,11 @@ export interface ImageServices {
   images: Images;
 }
 
-export interface ImportedImage extends ImageFile {
-  traits: LogoTraits | null;
+export type ImportedImage = ImageFile & Pick<Asset, 'kind'> & Partial<Pick<Asset, 'traits' | 'focus' | 'survey'>>;
+
+export interface ImportOptions {
+  /** A picture that is plainly of the other kind becomes one of those. */
+  guess?: boolean;
 }
 
 const scaleFor = ({ width, height }: Size, { side, area }: typeof LOGO, most = 1) =>
@@ -64,9 +73,10 @@ function explained(error: unknown, otherwise: Problem): Problem {
 /** Stores a picked image in `folder` under a new name: upright, without metadata, and no larger than 4K needs. */
 export async function importImage(
   picked: PickedFile,
-  kind: 'logo' | 'screenshot',
+  kind: AssetKind,
   folder: string,
   { files, images }: ImageServices,
+  { guess }: ImportOptions = {},
 ): Promise<ImportedImage> {
   const stem = `${folder}/${kind}-${newId()}`;
   const leftovers = [`${stem}.tmp`];
@@ -92,17 +102,23 @@ export async function importImage(
       scale: scaleFor(part, LOGO, source.format === 'svg' ? Infinity : 1),
       format: 'png',
     });
-    return { ...stored, traits: await measureLogo(await images.pixels(stored, scaleFor(stored, SAMPLE)), card) };
+    const traits = await measureLogo(await images.pixels(stored, scaleFor(stored, SAMPLE)), card);
+    return { ...stored, kind: 'logo', traits };
   }
 
-  async function storeScreenshot(source: ImageFile): Promise<ImportedImage> {
-    const format = ['jpg', 'heic'].includes(source.format) ? 'jpeg' : 'png';
-    return { ...(await store(source, { crop: WHOLE, scale: scaleFor(source, SCREENSHOT), format })), traits: null };
+  /** Both kinds are surveyed, so that changing the kind needs no pixels. */
+  async function storePicture(source: ImageFile, addedAs: PictureKind): Promise<ImportedImage> {
+    const glance = await images.pixels(source, scaleFor(source, GLANCE));
+    const kind = guess ? await guessKind(glance, picked.name, addedAs) : addedAs;
+    const isLossy = ['jpg', 'heic'].includes(source.format) || (kind === 'photo' && isOpaque(glance));
+    const scale = scaleFor(source, kind === 'photo' ? PHOTO : SCREENSHOT);
+    const stored = await store(source, { crop: WHOLE, scale, format: isLossy ? 'jpeg' : 'png' });
+    return { ...stored, kind, ...(await surveyOf(glance)) };
   }
 
   try {
     const source = await admit(picked, leftovers[0]!, files);
-    const imported = await (kind === 'logo' ? storeLogo(source) : storeScreenshot(source)).catch((error: unknown) => {
+    const imported = await (kind === 'logo' ? storeLogo(source) : storePicture(source, kind)).catch((error: unknown) => {
       throw explained(
         error,
         imageProblem(source.format === 'heic' ? 'image.heic' : 'image.unreadable', { name: picked.name }),
@@ -119,5 +135,5 @@ export async function importImage(
 export async function extractAccent(picked: PickedFile, services: ImageServices): Promise<string | null> {
   const { path, traits } = await importImage(picked, 'logo', 'cache', services);
   await services.files.remove(path);
-  return traits && accentOf(traits);
+  return accentOf(traits!);
 }

@@ -1,3 +1,3 @@
-export { logoColors } from './accent';
-export { addAsset, checkRoom, moveScreenshot, removeAsset, setMockup } from './assets';
+export { logoColors, photoColors } from './accent';
+export { addAsset, checkRoom, movePicture, removeAsset, setFocus, setKind, setMockup } from './assets';
 export { extractAccent, type PickedFile } from './import';

@@ -21,3 +21,8 @@ export async function eachRow({ width, height }: Pixels, visit: (y: number) => v
     visit(y);
   }
 }
+
+export function isOpaque({ rgba }: Pixels): boolean {
+  for (let at = 3; at < rgba.length; at += 4) if (rgba[at]! < 255) return false;
+  return true;
+}

@@ -16,8 +16,8 @@ export function createNodeImages(files: Files): Images {
       return sharp(Buffer.from(frameSvg(bytes, crop, scale).svg)).timeout({ seconds: MOST_SECONDS });
     const image = sharp(bytes, { autoOrient: true, failOn: 'error' });
     const { x, y, ...part } = cropOf((await image.metadata()).autoOrient, crop);
-    return image
-      .extract({ left: x, top: y, ...part })
+    // Unless it is cropped first, a JPEG or WebP is decoded at a fraction of its size.
+    return (crop === WHOLE ? image : image.extract({ left: x, top: y, ...part }))
       .resize({ ...scaled(part, scale), fit: 'fill', kernel })
       .toColourspace('srgb');
   }
