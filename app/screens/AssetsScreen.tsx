@@ -1,7 +1,7 @@
 import { useMemo } from 'react';
 import { View } from 'react-native';
 import type { RouteProps } from '@/app/routes';
-import { AccentSection, EndingSection, LogoSection, ScreenshotSection } from '@/components/assets';
+import { AccentSection, EndingSection, LogoSection, PictureSection } from '@/components/assets';
 import { UndoButtons } from '@/components/editor';
 import { Button, Screen, Text, WithProject } from '@/components/ui';
 import { colorsFor } from '@/features/drawing';
@@ -12,10 +12,10 @@ function Assets({ project, onDone }: { project: Project; onDone(): void }) {
   const { t } = useLocale();
   const wide = useWide();
   const edit = useEditProject(project.id).mutate;
-  const { customColors, paletteId, stylePackId, accentOverride, accentFromLogo } = project;
+  const { customColors, paletteId, stylePackId, accentOverride, accentFromLogo, accentFromPhotos } = project;
   const colors = useMemo(
-    () => colorsFor({ customColors, paletteId, stylePackId, accentOverride, accentFromLogo }),
-    [customColors, paletteId, stylePackId, accentOverride, accentFromLogo],
+    () => colorsFor({ customColors, paletteId, stylePackId, accentOverride, accentFromLogo, accentFromPhotos }),
+    [customColors, paletteId, stylePackId, accentOverride, accentFromLogo, accentFromPhotos],
   );
   const column = wide ? 'flex-1 gap-6' : 'gap-6';
   return (
@@ -27,11 +27,12 @@ function Assets({ project, onDone }: { project: Project; onDone(): void }) {
     >
       <View className={wide ? 'flex-row gap-8' : 'gap-6'}>
         <View className={column}>
+          <PictureSection kind="photo" project={project} edit={edit} />
           <LogoSection project={project} colors={colors} edit={edit} />
           <AccentSection project={project} colors={colors} edit={edit} />
         </View>
         <View className={column}>
-          <ScreenshotSection project={project} edit={edit} />
+          <PictureSection kind="screenshot" project={project} edit={edit} />
           <EndingSection project={project} edit={edit} />
           <Text variant="hint" ink="muted">
             {t('assets.private')}

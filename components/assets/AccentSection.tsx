@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Badge, Banner, Chip, Section } from '@/components/ui';
-import { logoColors } from '@/features/brand';
+import { logoColors, photoColors } from '@/features/brand';
 import { checkReadability, colorsFor } from '@/features/drawing';
-import { logoOf } from '@/features/project';
+import { logoOf, photosOf } from '@/features/project';
 import { useLocale } from '@/hooks';
 import { ColorMixer } from './ColorMixer';
 import { Swatch } from './Swatch';
@@ -15,13 +15,14 @@ const MOST_SWATCHES = 5;
 export function AccentSection({ project, colors, edit }: BrandProps) {
   const { t } = useLocale();
   const [mixing, setMixing] = useState(false);
-  const { accentFromLogo, accentOverride } = project;
+  const { accentFromLogo, accentFromPhotos, accentOverride } = project;
   const traits = logoOf(project)?.traits;
   const usual = accentFromLogo ?? colorsFor({ ...project, accentOverride: null }).accent;
-  const offered = [usual, ...(traits ? logoColors(traits) : [])];
+  const ofPalette = colorsFor({ ...project, accentOverride: null, accentFromPhotos: null }).accent;
+  const offered = [usual, ...(traits ? logoColors(traits) : [ofPalette, ...photoColors(photosOf(project))])];
   const swatches = [...new Set([...[...new Set(offered)].slice(0, MOST_SWATCHES), colors.accent])];
   const choose = (hex: string) => edit((current) => ({ ...current, accentOverride: hex === usual ? null : hex }));
-  const origin = accentOverride ? 'own' : accentFromLogo ? 'logo' : traits ? 'colorless' : 'palette';
+  const origin = accentOverride ? 'own' : accentFromLogo ? 'logo' : traits ? 'colorless' : usual === accentFromPhotos ? 'photos' : 'palette';
   const { ratio, suggestion } = checkReadability(colors.accent, colors.bg);
 
   return (

@@ -12,6 +12,8 @@ export function useImport(project: Project, kind: Asset['kind']) {
   const client = useQueryClient();
   const [refusals, setRefusals] = useState<string[]>([]);
   const [waiting, setWaiting] = useState(0);
+  /** The pictures of the last pick that were taken for the other kind. */
+  const [guessed, setGuessed] = useState<{ id: string; name: string }[]>([]);
   const refuse = (error: unknown) => setRefusals((before) => [...new Set([...before, explain(error)])]);
 
   const { mutate } = useMutation({
@@ -19,14 +21,21 @@ export function useImport(project: Project, kind: Asset['kind']) {
     onError: refuse,
     async mutationFn(source: Source) {
       setRefusals([]);
+      setGuessed([]);
       checkRoom(project, kind);
-      const picked = await pickImages(source, kind === 'screenshot');
+      const picked = await pickImages(source, kind !== 'logo');
       setWaiting(picked.length);
+      const known = new Set(project.assets.map(({ id }) => id));
       try {
         for (const file of picked) {
           await studio
-            .editProject(project.id, (current) => addAsset(current, file, kind, platform))
-            .then((saved) => publishProject(client, saved), refuse);
+            .editProject(project.id, (current) => addAsset(current, file, kind, platform, { guess: true }))
+            .then((saved) => {
+              const added = saved.assets.find(({ id }) => !known.has(id));
+              if (added) known.add(added.id);
+              if (added && added.kind !== kind) setGuessed((before) => [...before, { id: added.id, name: file.name }]);
+              return publishProject(client, saved);
+            }, refuse);
           setWaiting((count) => count - 1);
         }
       } finally {
@@ -34,7 +43,7 @@ export function useImport(project: Project, kind: Asset['kind']) {
       }
     },
   });
-  return { pick: mutate, busy: waiting > 0, refusals, dismiss: () => setRefusals([]) };
+  return { pick: mutate, busy: waiting > 0, refusals, guessed, dismiss: () => setRefusals([]) };
 }
 
 export type Importing = ReturnType<typeof useImport>;

@@ -45,6 +45,14 @@ describe('a logo', () => {
     expect((await logoFrom(await pngOf(24, 24, '<circle cx="12" cy="12" r="12"/>'))).width).toBe(24);
   });
 
+  test('is taken from an SVG that states no size', async () => {
+    const drawing = `<svg xmlns="http://www.w3.org/2000/svg">${lockup('oklch(58.6% 0.222 17.6)', '#000')}</svg>`;
+    const { width, height, traits } = await logoFrom(Buffer.from(drawing));
+    expect(width / height).toBeCloseTo(903 / 300, 0);
+    expect(width).toBeGreaterThan(1200);
+    expect(traits!.colors.map(({ hex }) => hex)).toContainEqual(expect.stringMatching(/^#E1/));
+  });
+
   test('replaces the last one under a new name, and takes the accent with it when removed', async () => {
     const services = imageServices();
     const first = await addAsset(

@@ -16,8 +16,13 @@ const STYLED_SVG = `<?xml version="1.0"?><!-- exported --><svg xmlns="http://www
   <defs><style>.a { fill: #E11D48; } .b{fill:#1D4ED8}</style></defs>
   <rect class="a" x="10" y="10" width="16" height="16"/><rect class="b" x="26" y="10" width="16" height="16"/></svg>`;
 
+const VARIABLE_SVG = `<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 32 16"><style>
+  :root { --rose: oklch(58.6% 0.222 17.6); --brand: var(--rose) } .a { fill: var(--brand) }
+  @media (prefers-color-scheme: dark) { .a { fill: #FFF } }</style>
+  <rect class="a" width="16" height="16"/><rect fill="var(--none, rgb(29 78 216 / 0.99))" x="16" width="16" height="16"/></svg>`;
+
 const sample = (name: keyof typeof samples) => toByteArray(samples[name]);
-const svg = () => Uint8Array.from(STYLED_SVG, (character) => character.charCodeAt(0));
+const svg = (text = STYLED_SVG) => Uint8Array.from(text, (character) => character.charCodeAt(0));
 
 function verifyColor({ width, height, rgba }: Pixels, [x, y]: [number, number], wanted: number[], tolerance = 6) {
   const at = 4 * (Math.floor(y * height) * width + Math.floor(x * width));
@@ -43,8 +48,8 @@ const check =
   };
 
 export const imagesContract: Contract<ImagesSubject> = {
-  'reads 16-bit PNG, WebP and an SVG with a style sheet': check(async (images, store) => {
-    for (const bytes of [sample('deepPng'), sample('webp'), svg()]) {
+  'reads 16-bit PNG, WebP and SVGs with a style sheet or variables': check(async (images, store) => {
+    for (const bytes of [sample('deepPng'), sample('webp'), svg(), svg(VARIABLE_SVG)]) {
       const image = await store(bytes);
       const pixels = await images.pixels(image, 16 / image.width);
       verifyEqual([pixels.width, pixels.height, pixels.rgba.length], [16, 8, 16 * 8 * 4]);

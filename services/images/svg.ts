@@ -1,6 +1,7 @@
 import { Parser } from 'htmlparser2';
 import type { Rect } from '@/features/drawing';
 import { scaled } from './geometry';
+import { withPlainColors } from './svg-colors';
 import type { Size } from './types';
 
 /** The long side that an SVG counts as having, whatever units it was drawn in. */
@@ -15,6 +16,8 @@ const PIXELS_PER_UNIT: Record<string, number> = {
   mm: 96 / 25.4,
 };
 
+const MEASURES = /\s(?:[cr]?[xy][12]?|r|width|height|d|points|transform)=["']([^"'%]*)["']/g;
+
 interface Root {
   start: number;
   end: number;
@@ -27,6 +30,22 @@ function lengthOf(written = ''): number {
   return Number(amount) * (PIXELS_PER_UNIT[unit] ?? NaN);
 }
 
+/**
+ * For a drawing that states no size: a square with ample room around the largest measure that it holds, or around its
+ * longest line of text. Trimming then finds what is drawn.
+ */
+function roomFor(text: string): number[] {
+  let reach = 0;
+  for (const [, measures] of text.matchAll(MEASURES)) {
+    for (const [number] of measures!.matchAll(/\d+\.?\d*|\.\d+/g)) reach = Math.max(reach, Number(number));
+  }
+  const fontSize = Number(/font-size\W{1,4}([\d.]+)/.exec(text)?.[1] ?? 16);
+  for (const [, words] of text.matchAll(/>([^<>]+)<\/t(?:ext|span)>/g)) reach = Math.max(reach, (fontSize * words!.length) / 3);
+  return [-reach, -reach, 4 * reach, 4 * reach];
+}
+
+const isUsable = (box: number[]) => box.length === 4 && box.every(Number.isFinite) && box[2]! > 0 && box[3]! > 0;
+
 function findRoot(text: string): Root | null {
   let root: Root | null = null;
   const parser = new Parser(
@@ -38,10 +57,9 @@ function findRoot(text: string): Root | null {
           ?.trim()
           .split(/[\s,]+/)
           .map(Number);
-        const viewBox =
-          written?.length === 4 ? written : [0, 0, lengthOf(attributes.width), lengthOf(attributes.height)];
-        const usable = viewBox.every(Number.isFinite) && viewBox[2]! > 0 && viewBox[3]! > 0;
-        if (usable) root = { start: parser.startIndex, end: parser.endIndex + 1, attributes, viewBox };
+        const sized = [0, 0, lengthOf(attributes.width), lengthOf(attributes.height)];
+        const viewBox = [written ?? [], sized].find(isUsable) ?? roomFor(text);
+        if (isUsable(viewBox)) root = { start: parser.startIndex, end: parser.endIndex + 1, attributes, viewBox };
       },
     },
     { xmlMode: true, decodeEntities: false },
@@ -64,7 +82,7 @@ export function svgSize(bytes: Uint8Array): Size | null {
 
 /** The same drawing as a document whose own size is that of the crop, so that any renderer draws it sharp. */
 export function frameSvg(bytes: Uint8Array, crop: Rect, scale: number): { svg: string } & Size {
-  const text = textOf(bytes);
+  const text = withPlainColors(textOf(bytes));
   const root = findRoot(text);
   if (!root) throw new Error('The SVG has no size');
   const whole = sizeOf(root);

@@ -1,36 +1,19 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Button, Dialog, Row, Sheet, Tap, Text } from '@/components/ui';
-import { moveScreenshot, removeAsset, setMockup } from '@/features/brand';
-import { type Asset, MOCKUPS } from '@/features/project';
+import { movePicture, removeAsset, setFocus, setKind, setMockup } from '@/features/brand';
+import { lockedScenesShowing } from '@/features/editing';
+import { type Asset, MOCKUPS, ofKind } from '@/features/project';
 import { tick, useLocale, useStoredUri, useTheme } from '@/hooks';
+import { FocusPad } from './FocusPad';
 import { MockupArt } from './MockupArt';
 import type { EditProps } from './types';
 
-interface Props extends Pick<EditProps, 'edit'> {
-  screenshot: Asset;
-  count: number;
-  /** The numbers of the locked scenes that show it. */
-  lockedIn: number[];
-  onClose(): void;
-}
-
-/** A screenshot's mockup, and its place for those who do not drag. */
-export function ScreenshotSheet({
-  screenshot: { id, order, mockup, localUri },
-  count,
-  lockedIn,
-  edit,
-  onClose,
-}: Props) {
+function MockupChoice({ screenshot: { id, mockup, localUri }, edit }: Pick<EditProps, 'edit'> & { screenshot: Asset }) {
   const theme = useTheme();
   const { t } = useLocale();
   const uri = useStoredUri(localUri);
-  const moveTo = (to: number) => edit((current) => moveScreenshot(current, id, to));
-  const [asking, setAsking] = useState(false);
-  const remove = () => (edit((current) => removeAsset(current, id)), onClose());
   return (
-    <Sheet title={t('assets.screenshotOf', { number: order + 1, total: count })} onClose={onClose}>
       <View role="radiogroup" aria-label={t('assets.mockup')} className="flex-row flex-wrap gap-2">
         {MOCKUPS.map((option) => (
           <Tap
@@ -52,6 +35,23 @@ export function ScreenshotSheet({
           </Tap>
         ))}
       </View>
+  );
+}
+
+/** A photo's focus or a screenshot's mockup, its kind, and its place for those who do not drag. */
+export function PictureSheet({ project, picture, edit, onClose }: EditProps & { picture: Asset; onClose(): void }) {
+  const { t } = useLocale();
+  const { id, order, kind } = picture;
+  const isPhoto = kind === 'photo';
+  const other = isPhoto ? 'screenshot' : 'photo';
+  const count = ofKind(project, kind).length;
+  const lockedIn = lockedScenesShowing(project, id);
+  const moveTo = (to: number) => edit((current) => movePicture(current, id, to));
+  const [asking, setAsking] = useState(false);
+  const remove = () => (edit((current) => removeAsset(current, id)), onClose());
+  return (
+    <Sheet title={t(isPhoto ? 'assets.photoOf' : 'assets.screenshotOf', { number: order + 1, total: count })} onClose={onClose}>
+      {isPhoto ? <FocusPad photo={picture} aspect={project.aspectRatio} onChange={(focus) => edit((current) => setFocus(current, id, focus))} /> : <MockupChoice screenshot={picture} edit={edit} />}
       <View className="flex-row gap-2">
         <Button
           kind="soft"
@@ -71,9 +71,16 @@ export function ScreenshotSheet({
         />
       </View>
       <Row
+        icon={isPhoto ? 'phone-portrait-outline' : 'camera-outline'}
+        title={t(`assets.makeIt.${other}`)}
+        hint={t(`assets.makeItHint.${other}`)}
+        trailing={null}
+        onPress={() => (tick(), edit((current) => setKind(current, id, other)), onClose())}
+      />
+      <Row
         danger
         icon="trash-outline"
-        title={t('assets.removeScreenshot')}
+        title={t(isPhoto ? 'assets.removePhoto' : 'assets.removeScreenshot')}
         trailing={null}
         onPress={lockedIn.length > 0 ? () => setAsking(true) : remove}
       />
