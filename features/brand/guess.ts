@@ -30,6 +30,6 @@ async function textureOf(pixels: Pixels): Promise<{ flat: number; shaded: number
  */
 export async function guessKind(pixels: Pixels, name: string, addedAs: PictureKind): Promise<PictureKind> {
   const { flat, shaded } = await textureOf(pixels);
-  if (flat > 0.45 && shaded < 0.4 * (1 - flat) + 0.04) return 'screenshot';
-  return flat < 0.2 && shaded > 0.4 && !SCREENSHOT_NAME.test(name) ? 'photo' : addedAs;
+  if (flat > 0.55 && shaded <= 0.65 * (1 - flat)) return 'screenshot';
+  return flat < 0.25 && shaded > 0.4 && !SCREENSHOT_NAME.test(name) ? 'photo' : addedAs;
 }
