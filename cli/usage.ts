@@ -12,7 +12,8 @@ Options of make:
   --save DIR                  Keep the project; without -o nothing is exported
   --replace                   Let --save erase the project that DIR holds
   --logo FILE                 The logo, which also gives the accent colour
-  --screenshot FILE           Up to 8 times
+  --photo FILE                A photograph, up to 12 times; the first opens the video
+  --screenshot FILE           A screen to show in a mockup, up to 8 times
   --link URL                  A page to read
   --script FILE               Your own words, a scene to a line: on-screen text | voice line
   --language en|fr|ar         --style ID    --palette ID    --aspect 9:16|16:9|1:1|4:5

@@ -8,7 +8,7 @@ import {
   LookSheet,
   SceneActions,
   ScenePreview,
-  ScreenshotSlot,
+  PictureSlot,
   StressSection,
   UndoButtons,
   WordsSection,
@@ -121,7 +121,7 @@ function SceneEditor({ project, scene, navigation }: Props) {
       <LookSection {...parts} onOpen={setChoosing} />
       <LengthSection {...parts} />
       <StressSection {...parts} />
-      <ScreenshotSlot {...parts} />
+      <PictureSlot {...parts} />
       <SceneActions {...parts} onAdded={open} onDeleted={() => navigation.goBack()} />
       {choosing && <LookSheet {...parts} look={choosing} onClose={() => setChoosing(null)} />}
     </Screen>

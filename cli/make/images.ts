@@ -6,16 +6,18 @@ import { TEXT, type ValuesOf } from '../arguments';
 import { files } from '../home';
 import { inputFile } from '../paths';
 
-export const IMAGE_OPTIONS = { logo: TEXT, screenshot: { type: 'string', multiple: true } } as const;
+const FILES = { type: 'string', multiple: true } as const;
+export const IMAGE_OPTIONS = { logo: TEXT, photo: FILES, screenshot: FILES } as const;
 
 export async function withImages(
   draft: Project,
-  { logo, screenshot = [] }: ValuesOf<typeof IMAGE_OPTIONS>,
+  { logo, photo = [], screenshot = [] }: ValuesOf<typeof IMAGE_OPTIONS>,
 ): Promise<Project> {
   const tools = { files, images: createNodeImages(files) };
   let project = draft;
   for (const [kind, given] of [
     ['logo', logo === undefined ? [] : [logo]],
+    ['photo', photo],
     ['screenshot', screenshot],
   ] as const) {
     for (const file of given) {

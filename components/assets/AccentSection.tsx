@@ -22,7 +22,15 @@ export function AccentSection({ project, colors, edit }: BrandProps) {
   const offered = [usual, ...(traits ? logoColors(traits) : [ofPalette, ...photoColors(photosOf(project))])];
   const swatches = [...new Set([...[...new Set(offered)].slice(0, MOST_SWATCHES), colors.accent])];
   const choose = (hex: string) => edit((current) => ({ ...current, accentOverride: hex === usual ? null : hex }));
-  const origin = accentOverride ? 'own' : accentFromLogo ? 'logo' : traits ? 'colorless' : usual === accentFromPhotos ? 'photos' : 'palette';
+  const origin = accentOverride
+    ? 'own'
+    : accentFromLogo
+      ? 'logo'
+      : traits
+        ? 'colorless'
+        : usual === accentFromPhotos
+          ? 'photos'
+          : 'palette';
   const { ratio, suggestion } = checkReadability(colors.accent, colors.bg);
 
   return (

@@ -21,7 +21,15 @@ const KEYS: Record<string, Way> = { ArrowLeft: 'left', ArrowRight: 'right', Arro
 const within = (x: number, y: number): Focus => ({ x: clamp(x, 0, 1), y: clamp(y, 0, 1) });
 
 /** The whole photo with a ring on its focus. What a full frame of the video would crop off is dimmed. */
-export function FocusPad({ photo, aspect, onChange }: { photo: Asset; aspect: AspectRatio; onChange(focus: Focus): void }) {
+export function FocusPad({
+  photo,
+  aspect,
+  onChange,
+}: {
+  photo: Asset;
+  aspect: AspectRatio;
+  onChange(focus: Focus): void;
+}) {
   const theme = useTheme();
   const { t } = useLocale();
   const uri = useStoredUri(photo.localUri);
@@ -63,7 +71,10 @@ export function FocusPad({ photo, aspect, onChange }: { photo: Asset; aspect: As
             focusable
             role="img"
             aria-label={`${t('assets.focus')}, ${place}`}
-            accessibilityActions={(Object.keys(WAYS) as Way[]).map((name) => ({ name, label: t(`assets.focus.${name}`) }))}
+            accessibilityActions={(Object.keys(WAYS) as Way[]).map((name) => ({
+              name,
+              label: t(`assets.focus.${name}`),
+            }))}
             onAccessibilityAction={({ nativeEvent }) => step(nativeEvent.actionName as Way)}
             {...{ onKeyDown: ({ key }: { key: string }) => step(KEYS[key]) }}
             className="overflow-hidden rounded-2xl"

@@ -15,8 +15,26 @@ import type { EditProps } from './types';
 import { useImport } from './useImport';
 
 const KINDS = {
-  photo: { title: 'assets.photosTitle', hint: 'assets.photosHint', empty: 'assets.photosEmpty', add: 'assets.addPhotos', icon: 'camera-outline', most: MAX_PHOTOS, tallness: 1, other: 'screenshot' },
-  screenshot: { title: 'assets.screenshots', hint: 'assets.screenshotsHint', empty: 'assets.screenshotsEmpty', add: 'assets.addScreenshots', icon: 'phone-portrait-outline', most: MAX_SCREENSHOTS, tallness: 1.4, other: 'photo' },
+  photo: {
+    title: 'assets.photosTitle',
+    hint: 'assets.photosHint',
+    empty: 'assets.photosEmpty',
+    add: 'assets.addPhotos',
+    icon: 'camera-outline',
+    most: MAX_PHOTOS,
+    tallness: 1,
+    other: 'screenshot',
+  },
+  screenshot: {
+    title: 'assets.screenshots',
+    hint: 'assets.screenshotsHint',
+    empty: 'assets.screenshotsEmpty',
+    add: 'assets.addScreenshots',
+    icon: 'phone-portrait-outline',
+    most: MAX_SCREENSHOTS,
+    tallness: 1.4,
+    other: 'photo',
+  },
 } as const;
 
 function Tile({ picture, onPress }: { picture: Asset; onPress(): void }) {
@@ -42,12 +60,14 @@ function Tile({ picture, onPress }: { picture: Asset; onPress(): void }) {
           {order + 1}
         </Text>
       </View>
-      {kind === 'screenshot' && <View className="flex-row items-center gap-1.5 border-t px-2 py-1.5" style={{ borderColor: theme.tintStrong }}>
-        <MockupArt mockup={mockup ?? 'phone'} size={20} />
-        <Text variant="tag" numberOfLines={1} className="flex-1">
-          {shownIn}
-        </Text>
-      </View>}
+      {kind === 'screenshot' && (
+        <View className="flex-row items-center gap-1.5 border-t px-2 py-1.5" style={{ borderColor: theme.tintStrong }}>
+          <MockupArt mockup={mockup ?? 'phone'} size={20} />
+          <Text variant="tag" numberOfLines={1} className="flex-1">
+            {shownIn}
+          </Text>
+        </View>
+      )}
     </Tap>
   );
 }
@@ -88,10 +108,7 @@ export function PictureSection({ kind, project, edit }: EditProps & { kind: Pict
             onMove={(id, to) => edit((current) => movePicture(current, id, to))}
             onDrag={(dragging) => (pressableFrom.current = dragging ? Infinity : Date.now() + DURATION.normal)}
             renderItem={(picture) => (
-              <Tile
-                picture={picture}
-                onPress={() => Date.now() > pressableFrom.current && setOpenId(picture.id)}
-              />
+              <Tile picture={picture} onPress={() => Date.now() > pressableFrom.current && setOpenId(picture.id)} />
             )}
           />
           {notes.map((note) => (

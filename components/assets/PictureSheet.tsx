@@ -14,27 +14,27 @@ function MockupChoice({ screenshot: { id, mockup, localUri }, edit }: Pick<EditP
   const { t } = useLocale();
   const uri = useStoredUri(localUri);
   return (
-      <View role="radiogroup" aria-label={t('assets.mockup')} className="flex-row flex-wrap gap-2">
-        {MOCKUPS.map((option) => (
-          <Tap
-            key={option}
-            role="radio"
-            aria-label={t(`mockup.${option}`)}
-            aria-checked={option === mockup}
-            onPress={() => (tick(), edit((current) => setMockup(current, id, option)))}
-            className="grow basis-[136px] items-center gap-1 rounded-2xl border p-3"
-            style={{
-              borderColor: option === mockup ? theme.primary : theme.border,
-              backgroundColor: option === mockup ? theme.tintStrong : undefined,
-            }}
-          >
-            <MockupArt mockup={option} uri={uri} size={104} />
-            <Text variant="label" ink={option === mockup ? 'accent' : 'text'}>
-              {t(`mockup.${option}`)}
-            </Text>
-          </Tap>
-        ))}
-      </View>
+    <View role="radiogroup" aria-label={t('assets.mockup')} className="flex-row flex-wrap gap-2">
+      {MOCKUPS.map((option) => (
+        <Tap
+          key={option}
+          role="radio"
+          aria-label={t(`mockup.${option}`)}
+          aria-checked={option === mockup}
+          onPress={() => (tick(), edit((current) => setMockup(current, id, option)))}
+          className="grow basis-[136px] items-center gap-1 rounded-2xl border p-3"
+          style={{
+            borderColor: option === mockup ? theme.primary : theme.border,
+            backgroundColor: option === mockup ? theme.tintStrong : undefined,
+          }}
+        >
+          <MockupArt mockup={option} uri={uri} size={104} />
+          <Text variant="label" ink={option === mockup ? 'accent' : 'text'}>
+            {t(`mockup.${option}`)}
+          </Text>
+        </Tap>
+      ))}
+    </View>
   );
 }
 
@@ -50,8 +50,19 @@ export function PictureSheet({ project, picture, edit, onClose }: EditProps & { 
   const [asking, setAsking] = useState(false);
   const remove = () => (edit((current) => removeAsset(current, id)), onClose());
   return (
-    <Sheet title={t(isPhoto ? 'assets.photoOf' : 'assets.screenshotOf', { number: order + 1, total: count })} onClose={onClose}>
-      {isPhoto ? <FocusPad photo={picture} aspect={project.aspectRatio} onChange={(focus) => edit((current) => setFocus(current, id, focus))} /> : <MockupChoice screenshot={picture} edit={edit} />}
+    <Sheet
+      title={t(isPhoto ? 'assets.photoOf' : 'assets.screenshotOf', { number: order + 1, total: count })}
+      onClose={onClose}
+    >
+      {isPhoto ? (
+        <FocusPad
+          photo={picture}
+          aspect={project.aspectRatio}
+          onChange={(focus) => edit((current) => setFocus(current, id, focus))}
+        />
+      ) : (
+        <MockupChoice screenshot={picture} edit={edit} />
+      )}
       <View className="flex-row gap-2">
         <Button
           kind="soft"

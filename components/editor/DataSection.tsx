@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Chip, Choice, Field, IconButton, Row, Section, Sheet } from '@/components/ui';
-import { shownIn } from '@/features/plan';
+import { kindShownIn } from '@/features/plan';
 import {
   DATA_KINDS,
   type DataKind,
@@ -99,7 +99,7 @@ export function DataSection({ project, scene, edits }: EditorProps) {
   const closes = scene.role === 'end';
   const data = edits.shown.data?.rows.length ? edits.shown.data : null;
   const { kind, rows } = data ?? { kind: closes ? 'contact' : 'facts', rows: [] };
-  if (shownIn(scene).length > 0) return null;
+  if (kindShownIn(scene) === 'screenshot') return null;
 
   const setRows = (next: DataRow[], part = newId(), as = kind) => edits.enter({ data: { kind: as, rows: next } }, part);
   const blank = (rowKind: RowKind): DataRow => ({ kind: rowKind, text: '', label: '' });

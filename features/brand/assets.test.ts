@@ -2,7 +2,7 @@ import { truncateSync } from 'node:fs';
 import sharp from 'sharp';
 import { describe, expect, test, vi } from 'vitest';
 import { logoOf, newProject, projectPaths, screenshotsOf } from '@/features/project';
-import { addAsset, moveScreenshot, removeAsset, setMockup } from './assets';
+import { addAsset, movePicture, removeAsset, setMockup } from './assets';
 import { imageServices, lockup, picked, pngOf, ring, svgOf } from './testing/logos';
 
 const plain = (width: number, height: number) =>
@@ -77,7 +77,7 @@ describe('screenshots', () => {
     await expect(addAsset(project, file, 'screenshot', services)).rejects.toThrow('Up to 8 screenshots');
 
     const ids = screenshotsOf(project).map(({ id }) => id);
-    project = setMockup(removeAsset(moveScreenshot(project, ids[7]!, 0), ids[1]!), ids[7]!, 'stack');
+    project = setMockup(removeAsset(movePicture(project, ids[7]!, 0), ids[1]!), ids[7]!, 'stack');
     expect(screenshotsOf(project).map(({ id, order }) => [ids.indexOf(id), order])).toEqual(
       [7, 0, 2, 3, 4, 5, 6].map((was, order) => [was, order]),
     );

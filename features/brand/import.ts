@@ -118,12 +118,14 @@ export async function importImage(
 
   try {
     const source = await admit(picked, leftovers[0]!, files);
-    const imported = await (kind === 'logo' ? storeLogo(source) : storePicture(source, kind)).catch((error: unknown) => {
-      throw explained(
-        error,
-        imageProblem(source.format === 'heic' ? 'image.heic' : 'image.unreadable', { name: picked.name }),
-      );
-    });
+    const imported = await (kind === 'logo' ? storeLogo(source) : storePicture(source, kind)).catch(
+      (error: unknown) => {
+        throw explained(
+          error,
+          imageProblem(source.format === 'heic' ? 'image.heic' : 'image.unreadable', { name: picked.name }),
+        );
+      },
+    );
     leftovers.pop();
     return imported;
   } finally {

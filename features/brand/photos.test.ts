@@ -1,16 +1,26 @@
 import sharp from 'sharp';
-import { expect, test } from 'vitest';
+import { beforeEach, expect, test } from 'vitest';
 import { colorsFor, toneOf } from '@/features/drawing';
 import { newProject, photosOf, type PictureKind, type Project, projectPaths, screenshotsOf } from '@/features/project';
 import { addAsset, movePicture, removeAsset, setFocus, setKind } from './assets';
+import type { ImageServices } from './import';
 import { imageServices, picked, pngOf, ring, svgOf } from './testing/logos';
 import { fruit, ground, photographOf } from './testing/photos';
 
 const stillLife = (x = 380, y = 100) => photographOf(480, 320, ground('#8A8F94') + fruit(x, y));
 const screen = () =>
-  pngOf(390, 844, ground('#FFF') + [0, 1, 2, 3].map((row) => `<rect x="20" y="${90 + 120 * row}" width="350" height="80" rx="12" fill="#36C"/>`).join(''));
+  pngOf(
+    390,
+    844,
+    ground('#FFF') +
+      [0, 1, 2, 3]
+        .map((row) => `<rect x="20" y="${90 + 120 * row}" width="350" height="80" rx="12" fill="#36C"/>`)
+        .join(''),
+  );
 
-const services = imageServices();
+let services: ImageServices;
+beforeEach(() => void (services = imageServices()));
+
 const add = (bytes: Uint8Array, kind: PictureKind = 'photo', project = newProject(), name = 'picture') =>
   addAsset(project, picked(bytes, name), kind, services, { guess: true });
 const withCopies = (project: Project, count: number): Project => ({
@@ -42,7 +52,10 @@ test('a 48-megapixel photo is stored at under 5', async () => {
 test('import guesses the kind, unless the picture could be either', async () => {
   const kindOf = async (...given: Parameters<typeof add>) => (await add(...given)).assets[0]!.kind;
   const photo = await (await stillLife()).png().toBuffer();
-  const cutOut = await sharp(await pngOf(600, 600, ground('#FFF'))).composite([{ input: photo }]).png().toBuffer();
+  const cutOut = await sharp(await pngOf(600, 600, ground('#FFF')))
+    .composite([{ input: photo }])
+    .png()
+    .toBuffer();
   expect([await kindOf(photo, 'screenshot'), await kindOf(await screen(), 'photo')]).toEqual(['photo', 'screenshot']);
   expect([await kindOf(cutOut, 'photo'), await kindOf(cutOut, 'screenshot')]).toEqual(['photo', 'screenshot']);
   expect(await kindOf(photo, 'screenshot', newProject(), 'Screenshot 2026-05-01.png')).toBe('screenshot');
@@ -64,7 +77,9 @@ test('the kind, the order and the focus can be changed, within the limits', asyn
 test('a photo that is cut off is refused by name, and leaves nothing behind', async () => {
   const project = newProject();
   const whole = await (await stillLife()).jpeg().toBuffer();
-  await expect(add(whole.subarray(0, whole.length / 2), 'photo', project, 'lunch.jpg')).rejects.toThrow('“lunch.jpg” cannot be read');
+  await expect(add(whole.subarray(0, whole.length / 2), 'photo', project, 'lunch.jpg')).rejects.toThrow(
+    '“lunch.jpg” cannot be read',
+  );
   expect(await services.files.list(projectPaths(project.id).assets)).toEqual([]);
 });
 

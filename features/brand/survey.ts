@@ -58,10 +58,8 @@ async function focusOf(small: Thinned): Promise<NonNullable<Asset['focus']>> {
     height: 0,
     ...{ imageOperations: { open: asItIs, getData: asItIs } },
   });
-  // Where nothing stands out, all crops score alike and the first one wins.
-  const isFound = (topCrop as typeof topCrop & { score: { detail: number } }).score.detail > 0;
   const middleOf = (from: number, length: number) =>
-    isFound ? Math.round(100 * (0.5 + TRUST * ((from + side / 2) / length - 0.5))) / 100 : 0.5;
+    Math.round(100 * (0.5 + TRUST * ((from + side / 2) / length - 0.5))) / 100;
   return { x: middleOf(topCrop.x, small.width), y: middleOf(topCrop.y, small.height) };
 }
 
@@ -82,5 +80,6 @@ export async function surveyOf(pixels: Pixels): Promise<Pick<Asset, 'focus' | 's
   const small = thinned(pixels, FOCUS_SIDE);
   const colors = colorsOf(small);
   await breathe();
-  return { focus: await focusOf(small), survey: { light, colors } };
+  // In a picture of one colour all crops score alike, and the first would win.
+  return { focus: colors.length > 1 ? await focusOf(small) : { x: 0.5, y: 0.5 }, survey: { light, colors } };
 }

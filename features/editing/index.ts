@@ -7,6 +7,6 @@ export { NO_CHOICES, withChoice } from './remix/choices';
 export { canRemix, canReorder, checkRemixable, hookOf, remix } from './remix/remix';
 export type { RemixChoices } from './remix/types';
 export { addSceneAfter, deleteScene, editScene, inLayout, isBlank, layoutsOffered, setVowelledLine } from './scenes';
-export { lockedScenesShowing, makeRoom, toggleScreenshot } from './screenshots';
+export { lockedScenesShowing, makeRoom, togglePicture } from './screenshots';
 export { isTooLongToSay, splitScene } from './split';
 export { setCaptions, setLocked, setPronunciation } from './whole-video';

@@ -34,8 +34,13 @@ test('a scene keeps the photo that the user gave it or took off it, through a re
 test('a photo takes the place of a scene’s screenshots, and never enters their mockup', () => {
   const [, , toggled] = edited((project) => togglePicture(project, 'point', photos[0]!)).scenes;
   expect([kindShownIn(toggled!), toggled!.assetIds]).toEqual(['photo', ['photo-0']]);
-  expect(edited((project) => editScene(project, 'hook', { layoutId: 'phone' })).scenes[0]!.assetIds).toEqual(['shot-0']);
-  expect(playing(edited((project) => editScene(project, 'point', { layoutId: 'collage' })))[2]).toEqual(['photo-0', 'photo-1']);
+  expect(edited((project) => editScene(project, 'hook', { layoutId: 'phone' })).scenes[0]!.assetIds).toEqual([
+    'shot-0',
+  ]);
+  expect(playing(edited((project) => editScene(project, 'point', { layoutId: 'collage' })))[2]).toEqual([
+    'photo-0',
+    'photo-1',
+  ]);
 });
 
 test('a picture whose kind is changed leaves the layout that it had, also where the user chose that', () => {

@@ -1,5 +1,5 @@
 import { splitWords } from '@/features/language';
-import { type Layout, layoutById, layoutOf, layoutsFor } from '@/features/motion';
+import { type Layout, layoutById, layoutOf, layoutsFor, photoLayoutsFor } from '@/features/motion';
 import { coverSpeech, direct, shownIn } from '@/features/plan';
 import {
   isChosen,
@@ -12,6 +12,8 @@ import {
   released,
   type Scene,
   type SceneChoices,
+  ofKind,
+  photosOf,
   screenshotsOf,
   withChosen,
 } from '@/features/project';
@@ -37,21 +39,25 @@ export function changeScene(project: Project, id: string, change: (scene: Scene)
   return { ...project, scenes };
 }
 
-/** The layouts that can show the scene. A mockup needs a screenshot. */
-export const layoutsOffered = (project: Project, scene: Scene): Layout[] =>
-  layoutsFor(scene).filter(({ mockup }) => !mockup || screenshotsOf(project).length > 0);
+/** The layouts that can show the scene. A mockup needs a screenshot, and a collage two photos. */
+export const layoutsOffered = (project: Project, scene: Scene): Layout[] => [
+  ...photoLayoutsFor(scene).filter(({ photos }) => photosOf(project).length >= Math.min(photos!, 2)),
+  ...layoutsFor(scene).filter(({ mockup }) => !mockup || screenshotsOf(project).length > 0),
+];
 
 /** Nothing of it would be seen or heard. */
 export const isBlank = (scene: Scene): boolean =>
   linesOf(scene).every((line) => line.trim() === '') && shownIn(scene).length === 0 && !layoutOf(scene).closing;
 
-/** A mockup for a scene that has no screenshot starts with the project's first ones. */
+/** A layout that lacks pictures of its kind starts with the project's first ones. */
 export function inLayout(project: Project, scene: Scene, layoutId: string): Scene {
-  const { mockup } = layoutById(layoutId);
-  if (!mockup) return released({ ...scene, layoutId }, ['assetIds']);
-  if (scene.assetIds.length > 0) return { ...scene, layoutId };
-  const shown = screenshotsOf(project).slice(0, mockup === 'stack' || mockup === 'carousel' ? 3 : 1);
-  return { ...scene, layoutId, assetIds: shown.map(({ id }) => id) };
+  const { mockup, photos = 0 } = layoutById(layoutId);
+  if (!mockup && !photos) return released({ ...scene, layoutId }, ['assetIds']);
+  const all = ofKind(project, mockup ? 'screenshot' : 'photo').map(({ id }) => id);
+  const own = scene.assetIds.filter((id) => all.includes(id));
+  if (own.length >= (photos > 1 ? 2 : 1)) return { ...scene, layoutId };
+  const wanted = mockup === 'stack' || mockup === 'carousel' || photos > 1 ? 3 : 1;
+  return { ...scene, layoutId, assetIds: [...new Set([...own, ...all])].slice(0, wanted) };
 }
 
 const keysOf = (text: string) => new Set(splitWords(text).map(({ key }) => key));

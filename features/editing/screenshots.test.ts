@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { moveScreenshot, removeAsset } from '@/features/brand';
+import { movePicture, removeAsset } from '@/features/brand';
 import { layoutOf } from '@/features/motion';
 import { sceneOf, screenshotOf } from '@/features/motion/testing/films';
 import { direct, isCrowded, shownIn } from '@/features/plan';
@@ -7,7 +7,7 @@ import { END_TREATMENTS, MOCKUPS, newProject, type Project } from '@/features/pr
 import { afterEdit } from './after-edit';
 import { endingOf, setEnding } from './ending';
 import { addSceneAfter, deleteScene, editScene, layoutsOffered } from './scenes';
-import { lockedScenesShowing, makeRoom, toggleScreenshot } from './screenshots';
+import { lockedScenesShowing, makeRoom, togglePicture } from './screenshots';
 import { setLocked } from './whole-video';
 
 type Edit = (project: Project) => Project;
@@ -45,7 +45,7 @@ describe('screenshots', () => {
   });
 
   it.each([3, 5, 10])('plays the one that is dragged to first place first, in %i scenes', (count) => {
-    const moved = after(video(count), adding(6), (now) => moveScreenshot(now, 'shot-5', 0));
+    const moved = after(video(count), adding(6), (now) => movePicture(now, 'shot-5', 0));
     expect(playing(moved)[0]).toEqual(['shot-5', 'browser']);
   });
 
@@ -54,8 +54,8 @@ describe('screenshots', () => {
     const [first, second] = start.scenes.filter((scene) => shownIn(scene).length > 0);
     const arranged = after(
       start,
-      (now) => toggleScreenshot(now, first!.id, now.assets[0]!),
-      (now) => toggleScreenshot(now, 'scene-0', now.assets[0]!),
+      (now) => togglePicture(now, first!.id, now.assets[0]!),
+      (now) => togglePicture(now, 'scene-0', now.assets[0]!),
       (now) => editScene(now, second!.id, { layoutId: 'quote' }),
     );
     const withAsset = (fields: object) => (now: Project) => ({

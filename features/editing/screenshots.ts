@@ -1,10 +1,12 @@
 import {
   isRushed,
+  kindShownIn,
+  lacksPhotoScene,
   mockupOf,
   openBodyOf,
   placeAssets,
   runsOf,
-  screenshotsMs,
+  picturesMs,
   shownIn,
   unplacedIn,
   withLayouts,
@@ -14,16 +16,17 @@ import { changeScene, insertScene, silentScene } from './scenes';
 
 const ADDED_SCENE_MS = 2000;
 
-/** A scene's first screenshot brings its mockup, and its last one takes the mockup away. */
-export const toggleScreenshot = (project: Project, id: string, screenshot: Asset): Project =>
+/** A scene's first picture brings a layout for it, and its last one takes that away. It shows pictures of one kind. */
+export const togglePicture = (project: Project, id: string, picture: Asset): Project =>
   withLayouts(
     changeScene(project, id, (scene) => {
-      const shown = shownIn(scene);
-      const others = shown.filter((other) => other !== screenshot.id);
-      const assetIds = others.length < shown.length ? others : [...shown, screenshot.id];
+      const shown = kindShownIn(scene) === picture.kind ? shownIn(scene) : [];
+      const others = shown.filter((other) => other !== picture.id);
+      const assetIds = others.length < shown.length ? others : [...shown, picture.id];
       const filled = withChosen(scene, { assetIds });
       if (shown.length > 0 && assetIds.length > 0) return [filled];
-      return [released({ ...filled, layoutId: assetIds.length > 0 ? mockupOf(screenshot) : '' }, ['layoutId'])];
+      const layoutId = assetIds.length > 0 && picture.kind === 'screenshot' ? mockupOf(picture) : '';
+      return [released({ ...filled, layoutId }, ['layoutId'])];
     }),
   );
 
@@ -31,9 +34,11 @@ export const toggleScreenshot = (project: Project, id: string, screenshot: Asset
 export const lockedScenesShowing = ({ scenes }: Project, assetId: string): number[] =>
   scenes.flatMap((scene, index) => (scene.locked && shownIn(scene).includes(assetId) ? [index + 1] : []));
 
-/** Adds the scenes and the seconds that the screenshots lack. The new scenes come before the close, and are silent. */
+/** Adds the scenes and the seconds that the pictures lack. The new scenes come before the close, and are silent. */
 export function makeRoom(project: Project): Project {
-  const lacking = runsOf(unplacedIn(project)).length - openBodyOf(project).length;
+  const lacking =
+    Math.max(0, runsOf(unplacedIn(project, 'screenshot')).length - openBodyOf(project).length) +
+    Number(lacksPhotoScene(project));
   const adding = Math.min(lacking, MAX_SCENES - project.scenes.length);
   if (lacking > 0 && adding === 0 && !project.scenes.some(isRushed)) {
     throw projectProblem('project.tooManyScenes', { limit: MAX_SCENES }, 'input');
@@ -48,7 +53,7 @@ export function makeRoom(project: Project): Project {
   return {
     ...placed,
     scenes: placed.scenes.map((scene) =>
-      isRushed(scene) ? { ...scene, durationMs: screenshotsMs(scene), timedFor: null } : scene,
+      isRushed(scene) ? { ...scene, durationMs: picturesMs(scene), timedFor: null } : scene,
     ),
   };
 }

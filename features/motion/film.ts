@@ -20,20 +20,21 @@ function plansOf(project: Project): ShotPlan[] {
   const schemeFor = schemesOf(project, style);
   const { language, region, productName, linkUrl, revealId, aspectRatio, assets } = project;
   const look = { language, region, productName, linkUrl, revealId, stylePackId: style.id };
-  const screenshots = assets.filter(({ kind }) => kind === 'screenshot');
   return project.scenes.map((scene, index) => {
-    const { closing, mockup } = layoutOf(scene);
-    const shown = mockup ? scene.assetIds.flatMap((id) => screenshots.filter((asset) => asset.id === id)) : [];
+    const { closing, mockup, photos, ground } = layoutOf(scene);
+    const kind = mockup ? 'screenshot' : photos && 'photo';
+    const shown = scene.assetIds.flatMap((id) => assets.filter((asset) => asset.id === id && asset.kind === kind));
     return {
       // A device with nothing of the user's in it would show an app that does not exist.
-      scene: mockup && shown.length === 0 ? { ...scene, layoutId: 'headline' } : scene,
+      scene: kind && shown.length === 0 ? { ...scene, layoutId: 'headline' } : scene,
       project: closing ? look : { ...look, linkUrl: null, revealId: null },
       aspect: aspectRatio,
       opens: index === 0,
-      colors: schemeFor(closing ? 0 : scene.seed),
+      colors: ground && shown.length > 0 ? ground(schemeFor(0)) : schemeFor(closing ? 0 : scene.seed),
       ownColors: schemeFor(0),
       logo: (closing && assets.find(({ kind }) => kind === 'logo')) || null,
-      screenshots: shown,
+      screenshots: mockup ? shown : [],
+      photos: photos ? shown : [],
     };
   });
 }
@@ -80,7 +81,11 @@ export async function openFilm(project: Project, painter: Painter): Promise<Film
   const { width, height } = FRAMES[project.aspectRatio];
   const rtl = project.language === 'ar';
   const plans = plansOf(project);
-  const pictures = plans.flatMap(({ logo, screenshots }) => (logo ? [logo, ...screenshots] : screenshots));
+  const pictures = plans.flatMap(({ logo, screenshots, photos }) => [
+    ...(logo ? [logo] : []),
+    ...screenshots,
+    ...photos,
+  ]);
   await painter.load({
     fonts: fontFilesOf(Object.values(styleById(project.stylePackId).faces)),
     images: [...new Set(pictures.map((asset) => asset.localUri))],

@@ -4,7 +4,7 @@ import { STYLE_IDS, VOICE_LEAD_MS } from '@/features/project';
 import { times } from './kit';
 import { LAYOUTS } from './layouts';
 import { sampleRows } from './sample-rows';
-import { filmOf, screenshotOf, voiced } from './testing/films';
+import { filmOf, photoOf, screenshotOf, voiced } from './testing/films';
 import { textsIn, wordsAt } from './testing/inspect';
 
 const LINE =
@@ -43,13 +43,16 @@ test.each(LIVELY.map((layout, index) => ({ ...layout, stylePackId: STYLE_IDS[ind
     const scene = {
       layoutId: id,
       picture: 'rocket',
-      assetIds: ['shot-0'],
+      assetIds: ['shot-0', 'photo-0'],
       captionStyle: 'off',
       durationMs: DURATION_MS,
     };
     const rows = data && sampleRows(data[0]!, 'en');
     const stills = stillsOf(
-      await filmOf([{ ...scene, ...rows, ...voiced(LINE, WORD_MS) }], { stylePackId, assets: [screenshotOf(0)] }),
+      await filmOf([{ ...scene, ...rows, ...voiced(LINE, WORD_MS) }], {
+        stylePackId,
+        assets: [screenshotOf(0), photoOf(0)],
+      }),
     );
     const lengths = stills.map(({ startMs, endMs }) => endMs - startMs);
     expect(Math.max(...lengths)).toBeLessThanOrEqual(3000);

@@ -1,4 +1,16 @@
-import { ease, group, mix, type Op, pose, progress, type Rect, translate, type VideoColors } from '@/features/drawing';
+import {
+  ease,
+  group,
+  mix,
+  type Op,
+  pose,
+  progress,
+  type Rect,
+  rect,
+  shape as shapeOp,
+  translate,
+  type VideoColors,
+} from '@/features/drawing';
 import type { AspectRatio, Asset, Scene } from '@/features/project';
 import { clamp, seededRandom } from '@/utils';
 import { backgroundAt, backgroundDocument } from './backgrounds';
@@ -38,6 +50,7 @@ export interface ShotPlan {
   opens: boolean;
   logo: Asset | null;
   screenshots: Asset[];
+  photos: Asset[];
 }
 
 export interface Shot {
@@ -176,7 +189,8 @@ export function prepareShot(plan: ShotPlan, shape: Shaper): Shot {
   const takes = takesAfter(context, layout);
   const firstMs = takes[0]?.startMs ?? scene.durationMs;
 
-  const background = backgroundDocument(scene.backgroundId, { width, height, colors, rtl });
+  const background = !layout.ground && backgroundDocument(scene.backgroundId, { width, height, colors, rtl });
+  const flat = shapeOp(rect({ x: 0, y: 0, width, height }), { fill: colors.bg });
   const decoration = layout.fullBleed ? [] : context.style.decorate(context).map(comingToRest);
   const captionStyle = CAPTION_STYLES.find(({ id }) => id === scene.captionStyle) ?? CAPTION_STYLES[0]!;
   const spoken = content.spoken.filter((word) => takes.length === 0 || word.spoken!.startMs < firstMs);
@@ -186,7 +200,7 @@ export function prepareShot(plan: ShotPlan, shape: Shaper): Shot {
           { ...context, durationMs: firstMs, content: { ...content, spoken } },
           captionBand,
           captionStyle,
-          layout,
+          content.rows.length > 0 ? { ...layout, flush: [], ...layout.overRows } : layout,
         ),
       ]
     : [];
@@ -216,7 +230,7 @@ export function prepareShot(plan: ShotPlan, shape: Shaper): Shot {
   return {
     posterMs: takes.length > 0 ? firstMs - changeMs / 2 - 1 : POSTER_SHARE * scene.durationMs,
     frame: (timeMs) => [
-      backgroundAt(background, timeMs + 1000),
+      background ? backgroundAt(background, timeMs + 1000) : flat,
       ...playAll(decoration, timeMs),
       ...messageAt(timeMs),
       ...playAll(captioned, timeMs),

@@ -27,6 +27,7 @@ export interface SceneContext {
   project: ProjectLook;
   logo: Asset | null;
   screenshots: readonly Asset[];
+  photos: readonly Asset[];
   content: Content;
   /** The headline. */
   words: readonly Word[];
@@ -43,6 +44,8 @@ export interface SceneContext {
   wordsOf(text: string): Word[];
   /** Fits the words into the box, as large as it and `maxSize` allow. */
   set(words: readonly Word[], box: Rect, options?: SetOptions): TextBlock;
+  /** Where rows share the frame with photos, this places them, with nothing strewn around. */
+  placeSheet?(sheet: (width: number) => { height: number; at(box: Rect): Actor[] }): Actor;
   /** From 0 to 1 while the scene's exit plays. */
   leaving(timeMs: number): number;
 }
@@ -69,12 +72,18 @@ export interface Layout {
   /** How well it suits the words: 0 never, 1 as well as most, 5 made for them. Without it, only users choose it. */
   suits?(content: Content): number;
   /** The director avoids two of a family in a row. */
-  family?: 'type' | 'picture' | 'figure' | 'list' | 'card' | 'mockup' | 'action' | 'data';
+  family?: 'type' | 'picture' | 'figure' | 'list' | 'card' | 'mockup' | 'action' | 'data' | 'photo';
   /** The energy that it is best at, where it is not at home in all. */
   energy?: Exclude<Energy, 'normal'>;
   /** The shapes in which it fills its first frame, which feeds show as the cover. */
   covers?: readonly AspectRatio[];
   mockup?: Mockup;
+  /** How many of the scene's photos it shows at once. It takes any rows but a contact's. */
+  photos?: number;
+  /** It hides the background, and the words stand on it in these colours. */
+  ground?(own: VideoColors): VideoColors;
+  /** How its captions stand when the scene has rows. */
+  overRows?: Pick<Layout, 'underCaptions' | 'flush'>;
   /** The kinds of `scene.data` whose rows it shows. Unless it closes a video, it is only for scenes that have rows. */
   data?: readonly DataKind[];
   /** The shapes in which it draws behind the captions, so that they need a plate. */

@@ -2,9 +2,9 @@ import { type Content, isRelief, layoutById, seedWith, type Style, styleById } f
 import { type Energy, type Project, type Scene, withAutomatic, withPlanned } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { favouring } from './choose';
-import { hasOwnLayout, withLayouts } from './layouts';
+import { withLayouts } from './layouts';
 import { castPictures } from './pictures';
-import { withScreenshots } from './screenshots';
+import { withPictures } from './place-assets';
 import { styleFor } from './style';
 
 /** These carry nothing across the cut, so the words leave by themselves. */
@@ -29,10 +29,10 @@ function habitOf(style: Style, kind: keyof typeof CALM, random: Random) {
   };
 }
 
-/** The scenes with their screenshots and layouts dealt anew. */
+/** The scenes with their pictures and layouts dealt anew. */
 function laidOut(project: Project, contents: readonly Content[], random: Random): Scene[] {
   const scenes = project.scenes.map((scene) => withPlanned(scene, { layoutId: '' }));
-  const placed = withScreenshots({ ...project, scenes }, (index) => hasOwnLayout(contents[index]!));
+  const placed = withPictures({ ...project, scenes }, (index) => contents[index]!);
   return withLayouts(placed, contents, random).scenes;
 }
 

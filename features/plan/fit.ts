@@ -1,14 +1,14 @@
-import { rowsReadingMs } from '@/features/motion';
+import { layoutOf, rowsReadingMs } from '@/features/motion';
 import { isChosen, MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
-import { shownIn } from './screenshots';
+import { shownIn } from './shown';
 
 /** Scene lengths are multiples of this, so that every cut falls on a frame at 30 and at 60 fps. */
 export const STEP_MS = 100;
 export const TOLERANCE_MS = 500;
 
 const BREATH_MS = 300;
-const SCREENSHOT_MS = 1500;
+const PICTURE_MS = 1500;
 const CLOSING_MS = 3200;
 const SHORT_CLOSING_MS = 2000;
 const SHORT_VIDEO_MS = 12_000;
@@ -24,11 +24,12 @@ const isFixed = (scene: Scene) => isChosen(scene, 'durationMs');
 export const leastMs = ({ voiceMs, data = null, layoutId }: Pick<Scene, 'voiceMs'> & Partial<Scene>): number =>
   onStep(Math.max(MIN_SCENE_MS, VOICE_LEAD_MS + voiceMs + VOICE_TAIL_MS, rowsReadingMs({ data, layoutId })));
 
-/** The time to see each of the scene's screenshots. */
-export const screenshotsMs = (scene: Scene): number => SCREENSHOT_MS * shownIn(scene).length;
+/** The time to see each of the scene's pictures. */
+export const picturesMs = (scene: Scene): number =>
+  PICTURE_MS * Math.ceil(shownIn(scene).length / (layoutOf(scene).photos ?? 1));
 
-/** The time to take in the headline and the screenshots. */
-export const readingMs = (scene: Scene): number => Math.max(350 * scene.text.split(/\s+/).length, screenshotsMs(scene));
+/** The time to take in the headline and the pictures. */
+export const readingMs = (scene: Scene): number => Math.max(350 * scene.text.split(/\s+/).length, picturesMs(scene));
 
 /** With a breath after the line, time to read and, at the close, a hold on the logo. */
 export function easyMs(scene: Scene, videoMs = Infinity): number {

@@ -6,11 +6,13 @@ export {
   leastMs,
   naturalMs,
   readingMs,
-  screenshotsMs,
+  picturesMs,
   speedToFit,
   STEP_MS,
   TOLERANCE_MS,
 } from './fit';
 export { CLOSING_LAYOUTS, withLayouts } from './layouts';
 export { isCrowded, isRushed, placeAssets } from './place-assets';
-export { isOpen, mockupOf, openBodyOf, runsOf, shownIn, unplacedIn } from './screenshots';
+export { lacksPhotoScene } from './photos';
+export { mockupOf, openBodyOf, runsOf } from './screenshots';
+export { isFree, kindShownIn, shownIn, unplacedIn } from './shown';

@@ -1,7 +1,17 @@
-import { type Content, contentOf, type Layout, layoutById, layoutsFor, type Style, styleById } from '@/features/motion';
-import type { AspectRatio, Energy, Project, Scene } from '@/features/project';
+import {
+  type Content,
+  contentOf,
+  type Layout,
+  layoutById,
+  layoutsFor,
+  photoLayoutsFor,
+  type Style,
+  styleById,
+} from '@/features/motion';
+import { type AspectRatio, type Asset, type Energy, photosOf, type Project, type Scene } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { weighted } from './choose';
+import { photoWeight } from './photos';
 
 /** From this weight up, a layout was made for the words. */
 const MADE_FOR = 4;
@@ -30,7 +40,12 @@ function styleWeight(layout: Layout, style: Style, energy: Energy): number {
   return layout.energy === 'high' && style.tilt < 1 && energy !== 'high' ? 0 : 1;
 }
 
+/** Those that the scene holds, if it can show them. */
+const photosIn = (scene: Scene, photos: readonly Asset[]) =>
+  photoLayoutsFor(scene).length > 0 ? photos.filter(({ id }) => scene.assetIds.includes(id)) : [];
+
 interface Setting {
+  photos: readonly Asset[];
   style: Style;
   aspect: AspectRatio;
 }
@@ -39,14 +54,19 @@ interface Setting {
 function layoutFor(
   scene: Scene,
   content: Content,
-  { style, aspect }: Setting,
+  { style, aspect, photos }: Setting,
   layoutIds: readonly string[],
   index: number,
   random: Random,
 ): string {
+  const neighbours = [layoutIds[index - 1], layoutIds[index + 1]].flatMap((id) => (id ? [layoutById(id)] : []));
+  const own = photosIn(scene, photos);
+  if (own.length > 0) {
+    const setting = { aspect, opens: index === 0, content, neighbours };
+    return weighted(random, photoLayoutsFor(scene), (layout) => photoWeight(layout, scene, own, setting)).id;
+  }
   const ofRows = layoutsFor(scene).find(({ data, closing }) => data && !closing);
   if (ofRows) return ofRows.id;
-  const neighbours = [layoutIds[index - 1], layoutIds[index + 1]].flatMap((id) => (id ? [layoutById(id)] : []));
   return weighted(random, FOR_WORDS, (layout) => {
     if (neighbours.includes(layout)) return 0;
     const suits = layout.suits?.(content) ?? 0;
@@ -66,8 +86,11 @@ function layoutFor(
 
 /** Gives a layout to each scene that has none. The director hands in its own reading of the scenes, and its dice. */
 export function withLayouts(project: Project, contents?: readonly Content[], random?: Random): Project {
-  const setting = { style: styleById(project.stylePackId), aspect: project.aspectRatio };
-  const layoutIds = project.scenes.map(({ layoutId }, index) => layoutId || (closingLayoutOf(project, index) ?? ''));
+  const setting = { style: styleById(project.stylePackId), aspect: project.aspectRatio, photos: photosOf(project) };
+  const layoutIds = project.scenes.map(
+    (scene, index) =>
+      scene.layoutId || (photosIn(scene, setting.photos)[0] ? '' : (closingLayoutOf(project, index) ?? '')),
+  );
   const scenes = project.scenes.map((scene, index) => {
     if (scene.layoutId) return scene;
     const content = contents?.[index] ?? contentOf(scene, project.language, project.productName);

@@ -13,7 +13,10 @@ function videoOf(body: (DataKind | null)[], photos: number, fields: Partial<Proj
     ...body.map((kind, index) => sceneOf({ role: index ? 'point' : 'hook', ...(kind && sampleRows(kind, 'en')) })),
     sceneOf({ role: 'end', ...sampleRows('contact', 'en') }),
   ];
-  const assets = [...upTo(screenshots).map((order) => screenshotOf(order)), ...upTo(photos).map((order) => photoOf(order))];
+  const assets = [
+    ...upTo(screenshots).map((order) => screenshotOf(order)),
+    ...upTo(photos).map((order) => photoOf(order)),
+  ];
   return direct(newProject({ seed: 1, scenes, assets, ...fields }));
 }
 
@@ -27,7 +30,8 @@ test('any video opens on its first photo, shows every photo, and puts none in a 
     fc.nat(2),
     (...given) => {
       const video = videoOf(...given);
-      const shown = (kind: string) => new Set(video.scenes.filter((scene) => kindShownIn(scene) === kind).flatMap(shownIn));
+      const shown = (kind: string) =>
+        new Set(video.scenes.filter((scene) => kindShownIn(scene) === kind).flatMap(shownIn));
       expect(shownIn(video.scenes[0]!)[0]).toBe('photo-0');
       expect(shown('photo')).toEqual(new Set(upTo(given[1]).map((order) => `photo-${order}`)));
       expect([...shown('screenshot')].filter((id) => !id.startsWith('shot'))).toEqual([]);

@@ -32,7 +32,7 @@ function hostsOf(project: Project, count: number, isBusy: (index: number) => boo
       index / scenes.length
     );
   };
-  for (let left = freeIn(project); left.length > 0 && hosts.length < count; ) {
+  for (let left = freeIn(project); left.length > 0 && hosts.length < count;) {
     const best = left.reduce((one, other) => (cost(other) < cost(one) ? other : one));
     if (hosts.length > 0 && cost(best) >= LESSON_COST) break;
     hosts.push(best);
@@ -67,7 +67,8 @@ function repeatIn(project: Project, cast: Map<number, Asset[]>, isBusy: (index: 
   const isPlain = (index: number) => !scenes[index]!.data?.rows.length && scenes[index]!.text && !isBusy(index);
   const recap = free.filter((index) => index > 1 && isPlain(index)).at(-1);
   const hasCollage = [...cast.values()].some(({ length }) => length >= COLLAGE);
-  if (recap && !hasCollage && cast.size >= COLLAGE && photos.length >= COLLAGE) cast.set(recap, photos.slice(0, COLLAGE));
+  if (recap && !hasCollage && cast.size >= COLLAGE && photos.length >= COLLAGE)
+    cast.set(recap, photos.slice(0, COLLAGE));
 }
 
 /**
@@ -81,7 +82,9 @@ export function withPhotos(project: Project, isBusy: (index: number) => boolean)
   const scenes = project.scenes.map((scene, index) => {
     if (!isFree(scene) || layoutOf(scene).mockup) return scene;
     const assetIds = (cast.get(index) ?? []).map(({ id }) => id);
-    const stays = layoutOf(scene).photos ? assetIds.length === scene.assetIds.length && assetIds.length > 0 : assetIds.length === 0;
+    const stays = layoutOf(scene).photos
+      ? assetIds.length === scene.assetIds.length && assetIds.length > 0
+      : assetIds.length === 0;
     return { ...scene, assetIds, layoutId: stays ? scene.layoutId : '' };
   });
   return { ...project, scenes };
@@ -108,7 +111,8 @@ export function photoWeight(layout: Layout, scene: Scene, photos: readonly Asset
   const rows = content.rows.length;
   // In a square, rows leave a photo no more than a strip, unless it lies behind them.
   const isCramped = rows > (aspect === '1:1' ? 1 : aspect === '4:5' ? 3 : 6);
-  if (layout.photos! > 1) return photos.length >= COLLAGE ? 1000 : (photos.length - 1) * variety * (isCramped ? 0.01 : 1);
+  if (layout.photos! > 1)
+    return photos.length >= COLLAGE ? 1000 : (photos.length - 1) * variety * (isCramped ? 0.01 : 1);
   if (!layout.ground) return variety * (isCramped ? 0.001 : 1);
   const isSoft = photos.some((photo) => Math.max(width / photo.width, height / photo.height) > MOST_ENLARGED);
   const suits = opens ? 400 : scene.data?.kind === 'offer' ? 4 : rows > 0 ? 0.3 : 1.3;

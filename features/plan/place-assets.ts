@@ -1,28 +1,37 @@
-import { contentOf } from '@/features/motion';
+import { type Content, contentOf } from '@/features/motion';
 import { isChosen, type Project, type Scene } from '@/features/project';
-import { screenshotsMs } from './fit';
+import { picturesMs } from './fit';
 import { hasOwnLayout, withLayouts } from './layouts';
-import { isOpen, mockupOf, shownIn, unplacedIn, withScreenshots } from './screenshots';
+import { lacksPhotoScene, withPhotos } from './photos';
+import { mockupOf, withScreenshots } from './screenshots';
+import { isFree, shownIn, unplacedIn } from './shown';
 
-/** After the pictures change: the least change to the open scenes that shows them all. */
-export function placeAssets(project: Project): Project {
-  const { scenes, language, productName } = project;
-  return withLayouts(
-    withScreenshots(project, (index) => hasOwnLayout(contentOf(scenes[index]!, language, productName))),
-  );
+/** Screenshots go first, since fewer scenes can take them. */
+export function withPictures(project: Project, contentAt: (index: number) => Content): Project {
+  const busy = new Map<number, boolean>();
+  const isBusy = (index: number) => busy.get(index) ?? busy.set(index, hasOwnLayout(contentAt(index))).get(index)!;
+  return withPhotos(withScreenshots(project, isBusy), isBusy);
 }
 
-/** Whether the scene's screenshots pass too quickly to be seen, at a length that the user did not set. */
-export const isRushed = (scene: Scene): boolean =>
-  !isChosen(scene, 'durationMs') && scene.durationMs < screenshotsMs(scene);
+/** After the pictures change: the least change to the free scenes that shows them all. */
+export function placeAssets(project: Project): Project {
+  const { scenes, language, productName } = project;
+  return withLayouts(withPictures(project, (index) => contentOf(scenes[index]!, language, productName)));
+}
 
-/** Whether the video has too few scenes or seconds to show its screenshots in order, each in its mockup. */
+/** Whether the scene's pictures pass too quickly to be seen, at a length that the user did not set. */
+export const isRushed = (scene: Scene): boolean =>
+  !isChosen(scene, 'durationMs') && scene.durationMs < picturesMs(scene);
+
+/** Whether the video has too few scenes or seconds to show its photos, and its screenshots in order and in their mockups. */
 export function isCrowded(project: Project): boolean {
-  const unplaced = unplacedIn(project);
+  const unplaced = unplacedIn(project, 'screenshot');
   const shown = project.scenes
-    .filter(isOpen)
+    .filter(isFree)
     .flatMap((scene) =>
       shownIn(scene).flatMap((id) => unplaced.filter((asset) => asset.id === id && mockupOf(asset) === scene.layoutId)),
     );
-  return project.scenes.some(isRushed) || unplaced.some((asset, index) => asset !== shown[index]);
+  return (
+    project.scenes.some(isRushed) || lacksPhotoScene(project) || unplaced.some((asset, index) => asset !== shown[index])
+  );
 }

@@ -1,14 +1,6 @@
 import { layoutOf } from '@/features/motion';
-import {
-  type Asset,
-  isChosen,
-  type Mockup,
-  type Project,
-  released,
-  type Scene,
-  screenshotsOf,
-  withPlanned,
-} from '@/features/project';
+import { type Asset, type Mockup, photosOf, type Project, released, type Scene, withPlanned } from '@/features/project';
+import { isFree, kindShownIn, shownIn, unplacedIn } from './shown';
 
 /** The screenshots that one scene shows. The mockups' names are also their layouts' ids. */
 interface Showing {
@@ -21,18 +13,8 @@ const USUAL_SHARE = 0.7;
 
 export const mockupOf = ({ mockup, width, height }: Asset): Mockup => mockup ?? (width > height ? 'browser' : 'phone');
 
-/** A scene keeps its pictures under any layout, but only a mockup shows them. */
-export const shownIn = (scene: Scene): string[] => (layoutOf(scene).mockup ? scene.assetIds : []);
-
-/** Whether planning decides which pictures the scene shows. Rows need their own layout. */
-export const isOpen = (scene: Scene): boolean =>
-  !isChosen(scene, 'layoutId') && !isChosen(scene, 'assetIds') && !scene.data?.rows.length;
-
-/** The screenshots that the user neither placed nor left out, in their order. */
-export function unplacedIn(project: Project): Asset[] {
-  const taken = [...project.leftOut, ...project.scenes.filter((scene) => !isOpen(scene)).flatMap(shownIn)];
-  return screenshotsOf(project).filter(({ id }) => !taken.includes(id));
-}
+/** Whether planning may give the scene screenshots. Rows need their own layout. */
+const isOpen = (scene: Scene): boolean => isFree(scene) && !scene.data?.rows.length;
 
 /** A showing for each stretch of one mockup: the fewest that keep both the order and the mockups. */
 export function runsOf(screenshots: readonly Asset[]): Showing[] {
@@ -81,9 +63,12 @@ export const openBodyOf = ({ scenes }: Project): number[] =>
 function castShowings(project: Project, isBusy: (index: number) => boolean): Map<number, Showing> {
   const { scenes, endTreatment } = project;
   const isClose = (index: number) => scenes[index]!.role === 'end';
-  const open = [...scenes.keys()].filter((at) => isOpen(scenes[at]!) && (!isClose(at) || endTreatment === 'none'));
-  const hosts = open.filter((index) => shownIn(scenes[index]!).length > 0);
-  const screenshots = unplacedIn(project);
+  const opensOnPhoto = photosOf(project).some(({ id }) => !project.leftOut.includes(id));
+  const open = [...scenes.keys()].filter(
+    (at) => isOpen(scenes[at]!) && (!isClose(at) || endTreatment === 'none') && (at > 0 || !opensOnPhoto),
+  );
+  const hosts = open.filter((index) => layoutOf(scenes[index]!).mockup && shownIn(scenes[index]!).length > 0);
+  const screenshots = unplacedIn(project, 'screenshot');
   const body = openBodyOf(project).length;
   const wanted = Math.max(
     new Set(screenshots.map(mockupOf)).size,
@@ -107,11 +92,13 @@ function castShowings(project: Project, isBusy: (index: number) => boolean): Map
   return new Map(cast.sort((a, b) => a - b).map((index, order) => [index, showings[order]!]));
 }
 
-/** A scene that is not open only loses the screenshots that are gone, and its mockup with the last of them. */
-function withRemaining(scene: Scene, screenshots: readonly Asset[]): Scene {
-  const own = scene.assetIds.flatMap((id) => screenshots.filter((asset) => asset.id === id));
+/** A scene that is not free only loses the pictures that are gone or of the other kind, and its layout with the last of them. */
+function withRemaining(scene: Scene, { assets }: Project): Scene {
+  const found = scene.assetIds.flatMap((id) => assets.filter((asset) => asset.id === id));
+  const own = found.filter(({ kind }) => kind === (kindShownIn(scene) ?? found[0]!.kind));
   const kept = { ...scene, assetIds: own.map(({ id }) => id) };
-  if (own[0]) return scene.chosen.includes('assetIds') ? withPlanned(kept, { layoutId: mockupOf(own[0]) }) : kept;
+  const followsMockup = own[0]?.kind === 'screenshot' && scene.chosen.includes('assetIds');
+  if (own[0]) return followsMockup ? withPlanned(kept, { layoutId: mockupOf(own[0]) }) : kept;
   return shownIn(scene).length > 0 ? released({ ...kept, layoutId: '' }, ['layoutId', 'assetIds']) : kept;
 }
 
@@ -120,14 +107,13 @@ function withRemaining(scene: Scene, screenshots: readonly Asset[]): Scene {
  * A scene that loses its screenshots is left without a layout.
  */
 export function withScreenshots(project: Project, isBusy: (index: number) => boolean): Project {
-  const screenshots = screenshotsOf(project);
-  const valid = project.scenes.map((scene) => (isOpen(scene) ? scene : withRemaining(scene, screenshots)));
+  const valid = project.scenes.map((scene) => (isFree(scene) ? scene : withRemaining(scene, project)));
   const showings = castShowings({ ...project, scenes: valid }, isBusy);
   const scenes = valid.map((scene, index): Scene => {
     if (!isOpen(scene)) return scene;
     const showing = showings.get(index);
     if (showing) return { ...scene, layoutId: showing.mockup, assetIds: showing.assets.map(({ id }) => id) };
-    return { ...scene, layoutId: layoutOf(scene).mockup ? '' : scene.layoutId, assetIds: [] };
+    return layoutOf(scene).mockup ? { ...scene, layoutId: '', assetIds: [] } : scene;
   });
   return { ...project, scenes };
 }

@@ -3,7 +3,7 @@ import type { Asset, Project } from './types';
 
 type WithAssets = Pick<Project, 'assets'>;
 
-const ofKind = ({ assets }: WithAssets, kind: AssetKind) =>
+export const ofKind = ({ assets }: WithAssets, kind: AssetKind): Asset[] =>
   assets.filter((asset) => asset.kind === kind).sort((a, b) => a.order - b.order);
 
 export const logoOf = (project: WithAssets): Asset | null => ofKind(project, 'logo')[0] ?? null;

@@ -1,6 +1,6 @@
 export { openFromFolder, readSaved, saveToFolder } from './archive/folder';
 export { unreadable } from './archive/format';
-export { logoOf, photosOf, screenshotsOf } from './assets';
+export { logoOf, ofKind, photosOf, screenshotsOf } from './assets';
 export {
   asChosen,
   choicesIn,
@@ -41,6 +41,7 @@ export {
   type ClaimKind,
   type ClaimState,
   type AssetKind,
+  type PictureKind,
   type DataKind,
   type RowKind,
 } from './kinds';
@@ -49,6 +50,7 @@ export {
   MAX_IDEA_CHARS,
   MAX_LINE_CHARS,
   MAX_PHOTOS,
+  LIGHT_CELLS,
   MAX_SCENE_MS,
   MAX_SCENES,
   MAX_SCREENSHOTS,

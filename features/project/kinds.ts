@@ -43,6 +43,7 @@ export type ClaimState = (typeof CLAIM_STATES)[number];
 
 export const ASSET_KINDS = ['logo', 'screenshot', 'photo'] as const;
 export type AssetKind = (typeof ASSET_KINDS)[number];
+export type PictureKind = Exclude<AssetKind, 'logo'>;
 
 /** What a scene's data is, which decides its layout. `facts` are details that have no scene of their own kind. */
 export const DATA_KINDS = [

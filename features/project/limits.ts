@@ -10,3 +10,5 @@ export const MAX_SCREENSHOTS = 8;
 export const MAX_LINE_CHARS = 1000;
 export const MAX_PHOTOS = 12;
 export const MAX_DATA_ROWS = 12;
+/** Along each side of a photo, for the measure of its light. */
+export const LIGHT_CELLS = 16;

@@ -20,7 +20,7 @@ import {
   SCENE_ROLES,
   STYLE_IDS,
 } from './kinds';
-import { MAX_DATA_ROWS, MAX_PHOTOS, MAX_SCENES, MAX_SCREENSHOTS, MIN_SCENE_MS } from './limits';
+import { LIGHT_CELLS, MAX_DATA_ROWS, MAX_PHOTOS, MAX_SCENES, MAX_SCREENSHOTS, MIN_SCENE_MS } from './limits';
 import { MUSIC_CHOICES, MUSIC_LEVELS, PACES } from './music';
 
 /** A scene passes 15 s only to hold a long line. */
@@ -42,6 +42,14 @@ export const asset = record({
   mockup: oneOf(MOCKUPS).nullable().default(null),
   /** The point of a photo that crops keep, in shares of its width and height. */
   focus: record({ x: share(), y: share() }).nullable().default(null),
+  /** What import measured of a photo or screenshot. */
+  survey: record({
+    /** The lightest grey in each cell of a square grid, row by row, as a hexadecimal digit. */
+    light: text().matches(new RegExp(`^[0-9a-f]{${LIGHT_CELLS ** 2}}$`), '${path} must be as import wrote it'),
+    colors: shares(),
+  })
+    .nullable()
+    .default(null),
   /** What import measured of a logo, so that drawing it never reads pixels. */
   traits: record({
     /** Its dominant colours, largest share first, with black and white included. */
@@ -167,6 +175,8 @@ export const project = record({
   /** The passages that may support a figure: the prompt, the page's main text and the user's own script. */
   facts: listOf(text()),
   accentFromLogo: color().nullable().default(null),
+  /** Only without a logo. */
+  accentFromPhotos: color().nullable().default(null),
   accentOverride: color().nullable().default(null),
   endTreatment: oneOf(END_TREATMENTS).default('reveal'),
   /** Null leaves the logo reveal to the style. */

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { moveScreenshot, removeAsset, setMockup } from '@/features/brand';
+import { movePicture, removeAsset, setMockup } from '@/features/brand';
 import { reviewClaims } from '@/features/claims';
 import * as editing from '@/features/editing';
 import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, layoutOf, TRANSITIONS } from '@/features/motion';
@@ -85,7 +85,7 @@ const ACTIONS: Record<string, Act> = {
     scene.data
       ? { edited: project }
       : {
-          edited: editing.toggleScreenshot(project, scene.id, shot),
+          edited: editing.togglePicture(project, scene.id, shot),
           sets: ['assetIds'],
           frees: ({ id }) => id === scene.id && SHOWN,
         },
@@ -130,7 +130,7 @@ const ACTIONS: Record<string, Act> = {
     edited: removeAsset(project, id),
     frees: ({ assetIds }) => assetIds.includes(id) && SHOWN,
   })),
-  moveShot: withScreenshot((project, _, __, { id }) => ({ edited: moveScreenshot(project, id, 0) })),
+  moveShot: withScreenshot((project, _, __, { id }) => ({ edited: movePicture(project, id, 0) })),
   mockup: withScreenshot((project, _, pick, { id }) => ({ edited: setMockup(project, id, pick(MOCKUPS)) })),
   makeRoom: (project) => ({ edited: editing.makeRoom(project) }),
   confirm: (project, _, pick) => ({ edited: editing.confirmClaim(project, claimOf(project, pick), 'True') }),

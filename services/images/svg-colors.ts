@@ -22,7 +22,9 @@ export function withPlainColors(svg: string): string {
     const color = parse(call);
     if (!color) return call;
     // The mark keeps a translucent colour from counting as a call while those around it are worked out.
-    return (color.alpha ?? 1) < 1 ? formatRgb(inSrgb(color)).replace(/\((.*)\)/, '\u0001$1\u0002') : formatHex(inSrgb(color));
+    return (color.alpha ?? 1) < 1
+      ? formatRgb(inSrgb(color)).replace(/\((.*)\)/, '\u0001$1\u0002')
+      : formatHex(inSrgb(color));
   };
   for (let depth = 0, before = ''; depth < DEEPEST && text !== before; depth++) {
     before = text;

@@ -40,7 +40,8 @@ function roomFor(text: string): number[] {
     for (const [number] of measures!.matchAll(/\d+\.?\d*|\.\d+/g)) reach = Math.max(reach, Number(number));
   }
   const fontSize = Number(/font-size\W{1,4}([\d.]+)/.exec(text)?.[1] ?? 16);
-  for (const [, words] of text.matchAll(/>([^<>]+)<\/t(?:ext|span)>/g)) reach = Math.max(reach, (fontSize * words!.length) / 3);
+  for (const [, words] of text.matchAll(/>([^<>]+)<\/t(?:ext|span)>/g))
+    reach = Math.max(reach, (fontSize * words!.length) / 3);
   return [-reach, -reach, 4 * reach, 4 * reach];
 }
 

@@ -17,6 +17,7 @@ const SCREENSHOTS = ['a', 'b', 'c'].map((id, order): Asset => ({
   order,
   mockup: null,
   focus: null,
+  survey: null,
   traits: null,
 }));
 

@@ -19,7 +19,10 @@ export function createNodePainter(sources: PainterSources): Painter {
     surface(width, height) {
       const { canvas, paint } = createSheet(cache, width, height);
       return {
-        draw: (ops, scale) => paint(ops, [scale, 0, 0, scale, 0, 0]),
+        draw(ops, scale) {
+          cache.pictures.trim();
+          paint(ops, [scale, 0, 0, scale, 0, 0]);
+        },
         pixels: (order) => (order === 'bgra' ? swapRedAndBlue(canvas.data()) : canvas.data()),
         encode: (format) => (format === 'png' ? canvas.encode('png') : canvas.encode('jpeg', JPEG_QUALITY)),
         dispose() {

@@ -16,4 +16,6 @@ export const ground = (fill: string): string => `<rect width="100%" height="100%
 /** A striped red fruit, 100 across. */
 export const fruit = (x: number, y: number): string =>
   `<circle cx="${x}" cy="${y}" r="50" fill="#C81E1E"/>` +
-  [40, 25, 10].map((r) => `<circle cx="${x}" cy="${y}" r="${r}" fill="none" stroke="#F05A50" stroke-width="5"/>`).join('');
+  [40, 25, 10]
+    .map((r) => `<circle cx="${x}" cy="${y}" r="${r}" fill="none" stroke="#F05A50" stroke-width="5"/>`)
+    .join('');

@@ -36,7 +36,8 @@ export interface VideoColors {
 export type ColorChoices = Pick<
   Project,
   'customColors' | 'paletteId' | 'stylePackId' | 'accentOverride' | 'accentFromLogo'
->;
+> &
+  Partial<Pick<Project, 'accentFromPhotos'>>;
 
 /** Video compression and grain cost a little contrast. */
 const WITH_MARGIN = READABLE + 0.2;
@@ -58,9 +59,10 @@ function baseColors({
   stylePackId,
   accentOverride,
   accentFromLogo,
+  accentFromPhotos,
 }: ColorChoices): CustomColors {
-  const brand = accentOverride ?? accentFromLogo;
   const chosen = customColors ?? paletteById(paletteId);
+  const brand = accentOverride ?? accentFromLogo ?? (chosen ? null : accentFromPhotos);
   const { bg, fg, accent } = chosen ?? paletteOfStyle(stylePackId);
   // A ground that the user chose stays. One that came with the style follows the brand.
   return brand && !chosen
@@ -128,5 +130,8 @@ export function schemeOf({ bg, fg, accent }: CustomColors): VideoColors {
   };
 }
 
-/** Custom colours, else the palette, else the style's. The accent is the override, else the logo's, else theirs. */
+/**
+ * Custom colours, else the palette, else the style's.
+ * The accent is the override, else the logo's, else the photos' where no colours were chosen.
+ */
 export const colorsFor = (choices: ColorChoices): VideoColors => schemeOf(baseColors(choices));

@@ -25,6 +25,7 @@ import { logoReveal } from './logo-reveal';
 import { mosaic } from './mosaic';
 import { orbit } from './orbit';
 import { phone } from './phone';
+import { photoLayouts } from './photos';
 import { poster } from './poster';
 import { punch } from './punch';
 import { question } from './question';
@@ -37,6 +38,8 @@ import { stack } from './stack';
 import { steps } from './steps';
 import { tape } from './tape';
 import { tiles } from './tiles';
+
+const PHOTO_LAYOUTS = photoLayouts(({ scene }) => (kindOf(scene) ? layoutsFor(scene)[0]! : null));
 
 export const LAYOUTS: readonly Layout[] = [
   headline,
@@ -78,6 +81,7 @@ export const LAYOUTS: readonly Layout[] = [
   sum,
   testimonial,
   facts,
+  ...PHOTO_LAYOUTS,
 ];
 
 /** An unknown id gives the plain headline. */
@@ -88,16 +92,20 @@ type Shown = Pick<Scene, 'layoutId' | 'data'>;
 const kindOf = ({ data }: Pick<Scene, 'data'>): DataKind | undefined =>
   data?.rows.some(({ text, label }) => (text + label).trim()) ? data.kind : undefined;
 
-/** The layouts that show all that the scene holds. For a scene with rows, the first is the one made for them. */
+/** The layouts without photos that show all that the scene holds. For a scene with rows, the first is the one made for them. */
 export function layoutsFor(scene: Pick<Scene, 'data'>): Layout[] {
   const kind = kindOf(scene);
-  if (!kind) return LAYOUTS.filter(({ data, closing }) => !data || closing);
+  if (!kind) return LAYOUTS.filter(({ data, closing, photos }) => !photos && (!data || closing));
   const isOwn = ({ data, closing }: Layout) => Number(!closing && data![0] === kind);
   return LAYOUTS.filter(({ data }) => data?.includes(kind)).sort((a, b) => isOwn(b) - isOwn(a));
 }
 
+/** The closing card needs the whole frame. */
+export const photoLayoutsFor = (scene: Pick<Scene, 'data'>): Layout[] =>
+  kindOf(scene) === 'contact' ? [] : PHOTO_LAYOUTS;
+
 /** The layout that is drawn: the scene's own, unless that would lose its rows or has none to show. */
 export function layoutOf(scene: Shown): Layout {
-  const able = layoutsFor(scene);
+  const able = [...layoutsFor(scene), ...photoLayoutsFor(scene)];
   return able.find(({ id }) => id === scene.layoutId) ?? able[0] ?? layoutById(scene.layoutId);
 }

@@ -54,8 +54,8 @@ const DURATION_MS = 6000;
 const SETTLED_MS = 5950;
 const letters = (text: string) => fold(text).replace(/[^\p{L}\p{N}]/gu, '');
 
-test('there are 28 layouts for words and 11 for rows, each with its own id', () => {
-  expect(new Set(LAYOUTS.map(({ id }) => id)).size).toBe(39);
+test('there are 28 layouts for words, 11 for rows and 3 for photos, each with its own id', () => {
+  expect(new Set(LAYOUTS.map(({ id }) => id)).size).toBe(42);
   expect(FOR_WORDS).toHaveLength(28);
 });
 

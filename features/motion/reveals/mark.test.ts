@@ -55,6 +55,7 @@ test('a logo of any size keeps its proportions, fits its room and is never blown
         order: 0,
         mockup: null,
         focus: null,
+        survey: null,
         traits,
       };
       const { picture, ...mark } = markOf(logo, schemeOf(PALETTES[0]), 400, ROOM);

@@ -41,9 +41,21 @@ export const screenshotOf = (order: number, fields: Partial<Asset> = {}): Asset 
   order,
   mockup: 'phone',
   focus: null,
+  survey: null,
   traits: null,
   ...fields,
 });
+
+export const photoOf = (order: number, fields: Partial<Asset> = {}): Asset =>
+  screenshotOf(order, {
+    id: `photo-${order}`,
+    kind: 'photo',
+    localUri: `photo-${order}.jpg`,
+    width: 2560,
+    height: 1920,
+    mockup: null,
+    ...fields,
+  });
 
 export const projectOf = (scenes: Partial<Scene>[], fields: Partial<Project> = {}): Project =>
   newProject({ stylePackId: 'minimal', scenes: scenes.map(sceneOf), ...fields });

@@ -128,8 +128,9 @@ export function contrastsIn(
   { width, height }: Film,
   ops: readonly Op[],
   ground: string,
+  withFiles = painter,
 ): { text: string; ratio: number }[] {
-  const surface = painter.surface(width * SCALE, height * SCALE);
+  const surface = withFiles.surface(width * SCALE, height * SCALE);
   surface.draw(withoutText(ops, ground), SCALE);
   const pixels = Buffer.from(surface.pixels());
   surface.dispose();

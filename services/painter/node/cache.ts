@@ -1,14 +1,15 @@
-import type { Image, SKRSContext2D } from '@napi-rs/canvas';
+import type { SKRSContext2D } from '@napi-rs/canvas';
 import { type Font, type LottieDocument, withImageSources } from '@/features/drawing';
 import { recent } from '../recent';
 import { familyOf, loadingOnce, type PainterSources, runsRightToLeft } from '../rules';
-import { GlobalFonts, loadImage, LottieAnimation, Path2D } from './canvas';
+import { GlobalFonts, LottieAnimation, Path2D } from './canvas';
+import { createPictures } from './pictures';
 
 export type PaintCache = ReturnType<typeof createPaintCache>;
 
 /** Everything that outlives a frame. */
 export function createPaintCache({ files, bundled }: PainterSources) {
-  const images = new Map<string, { image: Image; bytes: Buffer }>();
+  const pictures = createPictures();
   const families = new WeakMap<Font['files'], string>();
 
   const loadFont = loadingOnce(async (file) => {
@@ -16,19 +17,18 @@ export function createPaintCache({ files, bundled }: PainterSources) {
     if (!GlobalFonts.registerFromPath(location, familyOf(file))) throw new Error(`${file} is not a font`);
   });
   const loadPicture = loadingOnce(async (uri) => {
-    const bytes = Buffer.from(await files.read(uri));
-    images.set(uri, { image: await loadImage(bytes), bytes });
+    pictures.files.set(uri, Buffer.from(await files.read(uri)));
   });
 
   // The player reads the kind of image from its bytes, whatever the URI says.
-  const dataUri = (uri: string) => `data:image/png;base64,${images.get(uri)?.bytes.toString('base64') ?? ''}`;
+  const dataUri = (uri: string) => `data:image/png;base64,${pictures.files.get(uri)?.toString('base64') ?? ''}`;
 
   return {
     async load(needs: { fonts: readonly string[]; images: readonly string[] }) {
       // A missing image costs a picture, not the video.
       await Promise.all([...needs.fonts.map(loadFont), ...needs.images.map((uri) => loadPicture(uri).catch(() => {}))]);
     },
-    image: (uri: string) => images.get(uri)?.image,
+    pictures,
     paths: recent(500, (d: string) => new Path2D(d)),
     animations: recent(12, (document: LottieDocument) =>
       LottieAnimation.loadFromData(JSON.stringify(withImageSources(document, dataUri))),

@@ -118,7 +118,7 @@ export function createSheet(cache: PaintCache, width: number, height: number): S
   }
 
   function drawImage({ uri, rect }: ImageOp, { matrix, alpha }: State) {
-    const image = cache.image(uri);
+    const image = cache.pictures.get(uri);
     if (!image) return;
     place(matrix);
     context.globalAlpha = alpha;

@@ -56,6 +56,7 @@ export function sheet(context: SceneContext, { main, before, after, spreads, pic
     { part: narrowed(main), share: 1.15 },
   ];
   const whole = hasSide ? across(context, cells, 90) : narrowed(stacked, spreads ? Infinity : 1400);
+  if (context.placeSheet) return [context.placeSheet(whole)];
   const { actor, bounds } = fitted(whole, inset(context.area, 8, 12));
   const taken = [inset(bounds, -10)];
   const icons = context.content.icons.slice(0, 1).filter(({ vague }) => pictured && !vague && context.scene.picture);

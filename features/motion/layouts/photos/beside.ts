@@ -66,7 +66,9 @@ function cellsOf({ rtl }: SceneContext, field: Rect, count: number, gap: number)
 
 function arch(box: Rect): Shape {
   const [half, rise] = [box.width / 2, Math.min(box.width / 2, 0.42 * box.height)];
-  return path(`M${box.x} ${bottomOf(box)}V${box.y + rise}A${half} ${rise} 0 0 1 ${rightOf(box)} ${box.y + rise}V${bottomOf(box)}Z`);
+  return path(
+    `M${box.x} ${bottomOf(box)}V${box.y + rise}A${half} ${rise} 0 0 1 ${rightOf(box)} ${box.y + rise}V${bottomOf(box)}Z`,
+  );
 }
 
 /** What a photo lies on in the style's manner, and the window that this leaves it. */
