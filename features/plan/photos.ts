@@ -112,9 +112,9 @@ export function photoWeight(layout: Layout, scene: Scene, photos: readonly Asset
   // In a square, rows leave a photo no more than a strip, unless it lies behind them.
   const isCramped = rows > (aspect === '1:1' ? 1 : aspect === '4:5' ? 3 : 6);
   if (layout.photos! > 1)
-    return photos.length >= COLLAGE ? 1000 : (photos.length - 1) * variety * (isCramped ? 0.01 : 1);
+    return photos.length >= COLLAGE + Number(isCramped) ? 1000 : (photos.length - 1) * variety * (isCramped ? 0.01 : 1);
   if (!layout.ground) return variety * (isCramped ? 0.001 : 1);
   const isSoft = photos.some((photo) => Math.max(width / photo.width, height / photo.height) > MOST_ENLARGED);
-  const suits = opens ? 400 : scene.data?.kind === 'offer' ? 4 : rows > 0 ? 0.3 : 1.3;
+  const suits = opens ? 400 : scene.data?.kind === 'offer' ? 1.5 : rows > 0 ? 0.3 : 1.3;
   return isSoft ? 0.01 : variety * suits;
 }

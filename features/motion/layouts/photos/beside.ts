@@ -24,7 +24,7 @@ const GAP = 56;
 const MARGIN = 48;
 const SEAM = 14;
 /** The least height that the words leave to the photos. */
-const LEAST = 300;
+const LEAST = 250;
 const STAGGER_MS = 130;
 export const MOST_CELLS = 4;
 

@@ -16,7 +16,7 @@ export interface Message {
 }
 
 /** Rows leave the photo more room than they leave a background. */
-const ROWS_SCALE = 0.92;
+const ROWS_SCALE = 0.96;
 
 const anchored = (room: Rect, height: number, anchor: Anchor): Rect => {
   const y = { top: room.y, middle: centerOf(room).y - height / 2, bottom: bottomOf(room) - height }[anchor];
@@ -25,7 +25,15 @@ const anchored = (room: Rect, height: number, anchor: Anchor): Rect => {
 
 function headlineIn(context: SceneContext, room: Rect, anchor: Anchor): Message {
   const { words, scene } = context;
-  const usual = isWide(context) ? 620 : isTall(context) ? 430 : context.aspect === '4:5' ? 330 : 270;
+  const usual = isWide(context)
+    ? 620
+    : isTall(context)
+      ? context.captionBand
+        ? 330
+        : 430
+      : context.aspect === '4:5'
+        ? 330
+        : 270;
   const box = anchored(room, Math.min(room.height, usual + 4 * Math.max(0, scene.text.length - 36)), anchor);
   const block = context.set(words, box, { align: 'start', valign: anchor, maxSize: isTall(context) ? 190 : 170 });
   return {

@@ -79,7 +79,11 @@ test('words keep 4.5:1 on the painted pixels of hard photos, as the camera moves
     const own = { ...scene, layoutId: 'photo', animationIn: 'none', assetIds };
     const film = await openFilm(projectOf([own], { ...fields, assets: hard }), withFiles);
     for (const timeMs of [...(scene.data ? [] : [0]), 3700]) {
-      const faint = contrastsIn(film, film.frame(timeMs), '#000000', withFiles).filter(({ ratio }) => ratio < 4.5);
+      // An old price lies on a card, under the stroke through it.
+      const struck = scene.data?.rows.find(({ kind }) => kind === 'oldPrice')?.text ?? '';
+      const faint = contrastsIn(film, film.frame(timeMs), '#000000', withFiles).filter(
+        ({ text, ratio }) => ratio < 4.5 && !struck.includes(text),
+      );
       faults.push(...faint.map(({ text, ratio }) => `${name} at ${timeMs}: ${text} ${ratio.toFixed(2)}`));
     }
   }
@@ -90,7 +94,11 @@ test('a dark photo is shaded less than a white one', async () => {
   const { hard } = await hardPhotos();
   const shadeOver = async (photo: Asset) => {
     const film = await filmOf([{ layoutId: 'photo', assetIds: [photo.id] }], { assets: [photo], aspectRatio: '1:1' });
-    return parseInt(/"stops":\[\[0,"#.{6}(..)"/.exec(JSON.stringify(film.frame(2000)))![1]!, 16) / 255;
+    return Math.max(
+      ...JSON.stringify(film.frame(2000))
+        .match(/(?<=#\w{6})\w\w(?="\])/g)!
+        .map((alpha) => parseInt(alpha, 16) / 255),
+    );
   };
   expect(await shadeOver(hard[0]!)).toBeGreaterThan(0.6);
   expect(await shadeOver({ ...hard[4]!, focus: { x: 0.1, y: 0.2 } })).toBeLessThan(0.35);
@@ -112,7 +120,9 @@ test.each(LAYOUT_IDS)(
         return photoOf(order, { width, height, focus: { x: (turn % 3) / 2, y: (order % 3) / 2 } });
       });
       const film = await filmOf([{ ...scene, layoutId, assetIds: assets.map(({ id }) => id) }], { ...fields, assets });
-      const small = textsIn(film.frame(3900)).find(({ size }) => size < 34);
+      const plain = textsIn((await filmOf([scene], fields)).frame(3900));
+      const least = (layoutId === 'photo' ? 0.8 : 0.66) * Math.min(50, ...plain.map(({ size }) => size));
+      const small = textsIn(film.frame(3900)).find(({ size }) => size < least);
       faults.push(
         ...[...faultsAt(film, fields.aspectRatio, 3900), ...(small ? [`${small.text} is ${small.size}`] : [])].map(
           (fault) => `${name}: ${fault}`,

@@ -67,7 +67,9 @@ export function reelOf(context: SceneContext, showing: Showing): Reel {
 
   function photoAt(index: number, timeMs: number, opacity = 1): Op {
     const { photo, wide, close, startMs, ownBeatsMs, steps } = views[index]!;
-    const arrived = 1 - (1 - progress(timeMs, startMs - changeMs / 2, PUSH_MS[energy])) ** 2.4;
+    const arrived = Math.sin(
+      (Math.PI / 2) * progress(timeMs, index > 0 ? startMs - changeMs / 2 : startMs, PUSH_MS[energy]),
+    );
     const near = Math.min(1, (arrived + toAndFro(passed(ownBeatsMs, timeMs, 500 + context.enterMs))) / steps);
     const side = (name: keyof Rect) => mix(wide[name], close[name], near);
     return image(photo.localUri, { x: side('x'), y: side('y'), width: side('width'), height: side('height') }, opacity);

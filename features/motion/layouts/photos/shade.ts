@@ -2,6 +2,7 @@
 import {
   channelsOf,
   linearGradient,
+  mix,
   nearestReadable,
   type Op,
   rect,
@@ -26,7 +27,9 @@ const WITH_MARGIN = 4.9;
 const LEAST_SHADE = 0.28;
 /** Marks and entrances reach this far beyond the words. */
 const REACH = 24;
-const FADE_STOPS = 8;
+/** Of the shade, at an edge that is far from the words. */
+const THINNEST = 0.45;
+const FADE_STOPS = 6;
 
 export function overPhoto(own: VideoColors): VideoColors {
   const readable = (color: string) => nearestReadable(color, [LIGHTEST], WITH_MARGIN);
@@ -51,7 +54,7 @@ function lightestBehind({ photo, wide, close }: Reel['views'][number], box: Rect
 
 export type Edge = 'top' | 'bottom' | 'left' | 'right';
 
-/** It is even from an edge of the frame to the far side of the words, and fades out beyond them. */
+/** It is even behind the words. It fades out toward the subject, and thins toward the `edge` of the frame. */
 export function shadeOf(context: SceneContext, { views }: Reel, words: Rect, edge: Edge): Op[] {
   const { width, height, colors } = context;
   const box = inset(words, -REACH);
@@ -62,18 +65,22 @@ export function shadeOf(context: SceneContext, { views }: Reel, words: Rect, edg
 
   const isUpright = edge === 'top' || edge === 'bottom';
   const length = isUpright ? height : width;
-  const far = { top: bottomOf(box), bottom: box.y, left: rightOf(box), right: box.x }[edge];
-  const [near, way] = edge === 'top' || edge === 'left' ? [0, 1] : [length, -1];
-  const clear = far + way * (0.14 + 0.12 * alpha) * Math.max(length, 1400);
+  const [top, bottom] = isUpright ? [box.y, bottomOf(box)] : [box.x, rightOf(box)];
+  const [rim, near, far, way] = edge === 'top' || edge === 'left' ? [0, top, bottom, 1] : [length, bottom, top, -1];
+  const clear = far + way * (0.1 + 0.12 * alpha) * Math.max(length, 1400);
   const span = (from: number, to: number): Rect => {
     const [start, end] = [Math.max(0, Math.min(from, to)), Math.min(length, Math.max(from, to))];
     const frame = { x: 0, y: 0, width, height };
     return isUpright ? between(frame, start, end) : { ...frame, x: start, width: end - start };
   };
-  const stops = times(FADE_STOPS + 1, (step) => {
-    const share = step / FADE_STOPS;
-    return [share, withAlpha(colors.bg, (alpha * (1 + Math.cos(Math.PI * share))) / 2)] as const;
-  });
-  const fill = isUpright ? linearGradient(0, far, 0, clear, stops) : linearGradient(far, 0, clear, 0, stops);
-  return [shape(rect(span(near, clear)), { fill })];
+  const shareAt = (at: number) => clamp((at - rim) / (clear - rim), 0, 1);
+  const fade = (from: number, to: number, strength: (eased: number) => number) =>
+    times(FADE_STOPS + 1, (step) => {
+      const eased = (1 - Math.cos((Math.PI * step) / FADE_STOPS)) / 2;
+      return [shareAt(mix(from, to, step / FADE_STOPS)), withAlpha(colors.bg, alpha * strength(eased))] as const;
+    });
+  const thinnest = mix(1, THINNEST, clamp(Math.abs(near - rim) / 450, 0, 1) ** 2);
+  const stops = [...fade(rim, near, (eased) => mix(thinnest, 1, eased)), ...fade(far, clear, (eased) => 1 - eased)];
+  const fill = isUpright ? linearGradient(0, rim, 0, clear, stops) : linearGradient(rim, 0, clear, 0, stops);
+  return [shape(rect(span(rim, clear)), { fill })];
 }
