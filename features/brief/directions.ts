@@ -37,8 +37,10 @@ const isTelling = either(
 );
 const leadsToTelling = says('that which to should must needs has will qui doit devra pour يجب لازم');
 const followsTelling = says('people viewers everyone about that que qu أن أننا عن');
-const isCourtesy = says('so much a lot in advance there d avance par beaucoup جزيلا لك مقدما');
-const isFormat = says('listing flyer poster affiche');
+const isCourtesy = says(
+  'so much a lot in advance there guys team everyone all d avance par beaucoup tous جزيلا لك مقدما ورحمة الله وبركاته',
+);
+const isFormat = says('listing flyer poster notice affiche');
 const isAudience: Test = ({ key }) => /^(?:to|aux?|a|لل.+)$/.test(key);
 const namesSetting = is('styleCue', 'lengthCue', 'shapeCue', 'makeIt');
 
@@ -83,7 +85,7 @@ function lengthOfRequest(terms: Terms, clause: readonly Term[], directs: Test, d
   const subject = clause[length];
   if (!subject) return 0;
   const opening = clause.slice(0, length);
-  const last = opening.map(either(isVideo, isDropped)).lastIndexOf(true);
+  const last = opening.map(either(isVideo, isFormat, isDropped)).lastIndexOf(true);
   const earlier = terms.leadingTo(clause[0]!);
   const hasLink = subject.tag === 'about' && (last >= 0 || (earlier.length > 0 && earlier.every(isDropped)));
   const verb = hasLink ? terms.after(subject) : subject;
@@ -109,7 +111,9 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
     (term.key === 'to' && terms.before(term).tag === 'ask' && terms.after(term).tag === 'ask') ||
     (term.tag === 'present' && isVideo(terms.after(term)));
   const isOrdered: Test = (term) =>
-    (isPiece(term) || isFormat(term)) && isDropped(terms.before(term)) && opensSubject(terms.after(term));
+    (isPiece(term) || isFormat(term)) &&
+    either(isDropped, is('mood'))(terms.before(term)) &&
+    opensSubject(terms.after(term));
   const directs = either(
     isDropped,
     isBreak,

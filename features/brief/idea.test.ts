@@ -43,6 +43,16 @@ describe('readIdea', () => {
       'Year 8 explainer, 40 seconds: why ice floats. 1. it expands 2. it weighs less',
       ['Why ice floats.', 'it expands', 'it weighs less'],
     ],
+    [
+      'We wash cars. We wax them. Blue colours, I’ve attached our logo and a few pics',
+      ['We wash cars.', 'We wax them.'],
+    ],
+    [
+      'We pour candles. They smell of oak. romantic, soft music, use the 3 photos',
+      ['We pour candles.', 'They smell of oak.'],
+    ],
+    ['Tu peux me faire une vidéo pour notre brocante ? Il faudrait qu’on voie bien le numéro.', ['Notre brocante.']],
+    ['السلام عليكم ورحمة الله، نخبز كل صباح. خلي الألوان هادية والله يعطيك العافية', ['نخبز كل صباح.']],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
 

@@ -34,7 +34,8 @@ const NUMBERED = /^\p{N}{1,2} ?[-.)]\s/u;
 /** "For kids", "pour des 4e": whom a lesson is for. */
 const PUPILS =
   /,? (?:for|to) (?:my |our )?(?:(?:year|grade|class) \d+|\d+(?:th|st|nd|rd) grade(?:rs)?|\S+[- ]year[- ]olds|kids|children|students|pupils|beginners)(?: (?:class|students|pupils))?(?=[:,.?]|$)| pour (?:les|des|mes) (?:élèves(?: de \S+?)?|enfants|débutants|\d(?:e|ème)s?|C[EMP]\d?)(?= ?[:,.?]|$)| لل(?:أطفال|طلاب|مبتدئين)(?=[:،.؟]|$)/i;
-const LESSON = /^(?:an? |une? )?(?:lesson|explainer|leçon|cours|درس)(?: on| about| sur| عن| ?:) (?=\p{L})/iu;
+const LESSON =
+  /^(?:an? |une? )?(?:lesson|explainer|(?:my|our) (?:class|students|pupils)|leçon|cours|درس)(?: on| about| sur| عن| ?:) (?=\p{L})/iu;
 const THANKS = /^(?:thanks|thank you|many thanks|cheers|regards|best regards|merci|cordialement|شكرا)/;
 /** Words whose first ل is their own, and not "for". */
 const OWN_LAM = /^(?:لماذا|لدي|لكن|لي[شهلس]|لغه|لعبه|لحظه|لقد)/;
@@ -57,6 +58,23 @@ function clausesOf(sentence: readonly Term[], contactEnds: readonly number[]): T
     if (isBreak(term) || contactEnds.includes(term.end)) clauses.push([]);
   }
   return clauses.filter((clause) => clause.length);
+}
+
+/** "15 sec, cute pastel vibes": in a later sentence that is mostly directions, the few words between them are too. */
+function dropCompany(clauses: readonly Term[][], dropped: Set<Term>) {
+  const left = clauses
+    .map((clause) => clause.filter((term) => !dropped.has(term) && !isBreak(term)))
+    .filter(({ length }) => length > 0);
+  const worded = clauses.filter((clause) => !clause.every(isBreak));
+  const isSlight = (words: Term[]) =>
+    words.length <= 3 &&
+    words.every(
+      ({ tag, text }, at) =>
+        tag !== 'name' && tag !== 'quote' && tag !== 'quantity' && (at === 0 || !/^\p{Lu}/u.test(text)),
+    );
+  const isTold =
+    clauses[0]![0]!.sentence > 1 && left.length > 0 && 2 * left.length <= worded.length && left.every(isSlight);
+  if (isTold) for (const term of clauses.flat()) dropped.add(term);
 }
 
 const overlaps = (term: Term, { start, end }: Detail) => term.start < end && term.end > start;
@@ -105,6 +123,12 @@ function spell(terms: Terms, sentence: readonly Term[], dropped: ReadonlySet<Ter
   }
   const closing = sentence[sentence.length - 1]!;
   const mark = dropped.has(closing) && /^[.!]$/.test(closing.text) ? closing.text : '';
+  // The question was the request's: "Can you make a video for our fair?"
+  if (
+    closing.text === '?' &&
+    sentence.some((term) => dropped.has(term) && /^(?:can|could) |peux|pouvez|pourr/.test(term.key))
+  )
+    text = text.replace(/ ?\?$/, '.');
   const bare = text.replace(/\n/g, ' ').trim().replace(LIST_MARK, '');
   return bare.replace(/(?:\s?[,،;:–—-]){1,3}\s?([.!?؟]?)$/, (_, own: string) => own || mark);
 }
@@ -114,7 +138,9 @@ export function readIdea(idea: string, region: string | null = null): Idea {
   const hints = [...languages, ...lengths, ...styles, ...aspects].flatMap((finding) => finding.terms);
   const named = [...hints, ...(product?.terms ?? [])];
   const found = readDetails(terms.text, language ?? 'en', region).filter(
-    (detail) => !(detail.kind === 'link' ? hints : named).some((term) => overlaps(term, detail)),
+    (detail) =>
+      (detail.kind !== 'place' || detail.isAddress) &&
+      !(detail.kind === 'link' ? hints : named).some((term) => overlaps(term, detail)),
   );
   // The words and signs of a detail direct nothing.
   for (const term of terms.all)
@@ -139,6 +165,7 @@ export function readIdea(idea: string, region: string | null = null): Idea {
       if (followsManner) for (const term of clause) dropped.add(term);
       else dropDirections(terms, clause, dropped);
     }
+    dropCompany(clausesOf(sentence, contactEnds), dropped);
     const untagged = found.filter(({ text }) => !tagline?.includes(text));
     refused.push(...keepDetails(sentence, untagged, hints, dropped));
     const isNumbered = NUMBERED.test(terms.text.slice(sentence[0]!.start, sentence[0]!.start + 5));
@@ -148,7 +175,9 @@ export function readIdea(idea: string, region: string | null = null): Idea {
     !product &&
     !terms.all.some(isOwn) &&
     [...dropped].some(({ tag, key }) => tag === 'about' && /^(?:about|on|sur|عن|حول|علي)$/.test(key));
-  const kind = purpose ?? (isTopic ? 'explainer' : 'promo');
+  // A tutor who gives a phone number sells lessons.
+  const isSold = found.some((detail) => detail.kind === 'price') && contactEnds.length > 0;
+  const kind = isSold ? 'promo' : (purpose ?? (isTopic ? 'explainer' : 'promo'));
   const said = sentences.filter(({ text }) => /[\p{L}\p{N}]/u.test(text));
   const pupils = kind === 'explainer' && said[0] ? PUPILS.exec(said[0].text)?.[0] : undefined;
   if (pupils) {

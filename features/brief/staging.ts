@@ -29,7 +29,7 @@ const isPronoun = says('i we you it they');
 const isScoring = says('use put utilise mets استخدم حط ضع دير');
 const isMusic = says('music musique موسيقى');
 const isFeeling = says('feel look sound');
-const isDuty = says('should must needs doit devra devrait يجب لازم ضروري');
+const isDuty = says('should must needs faut faudrait doit devra devrait يجب لازم ضروري');
 
 /** What the user may ask to see on screen. */
 const isShown =
@@ -38,17 +38,28 @@ const isShown =
   numéro téléphone prix tarifs adresse lien nom horaires infos coordonnées visuels
   رقم تاريخ سعر أسعار عنوان موقع اسم صور حساب خصم`);
 const isPlain = says(`big bigger large clear clearly visible readable legible prominent obvious stand stands pop screen
-  gros grand lisible lisibles visibles évidence clairement écran ressortir واضح واضحة بوضوح كبير يطلع يبان يظهر تظهر يبين`);
+  gros grand lisible lisibles visibles évidence clairement voie voir écran ressortir واضح واضحة بوضوح كبير يطلع يبان يظهر تظهر يبين`);
 const isPlease = ({ key }: Term) =>
   /^(?:please|pls|plz|stp|svp|s il (?:te|vous) plait|لو سمحت|من فضلك|عافاك|رجاء)$/.test(key);
-const isMood = says('vibe mood feel tone aesthetic');
+const isMood = says('vibe vibes mood feel tone aesthetic');
 const isDeadline = says('need needed deadline besoin faut');
+
+/** Only a designer is told of these. */
+const isAside = either(
+  says('attached attaching attachment btw fyi jointe jointes ci-joint مرفق مرفقة بالمرفقات يعطيك يعطيكم جزاك جزاكم'),
+  ({ key }) => key === 'الفيديو',
+);
 
 export const isStagingWord = either(isPlain, isPlease, isShown);
 
 /** "Use the food pics pls", "the number has to be clear", "warm homey vibe", "need it by Friday". */
 function isNoteToDesigner(words: readonly Term[]): boolean {
   const [first, second] = words.filter((term) => !is('filler', 'and')(term) && term.key !== 'surtout');
+  if (words.some(isAside))
+    return (
+      !words.some(({ key }) => /^(?:garage|bathroom|bath|ensuite)$/.test(key)) &&
+      !words.some((term) => term.tag === 'name' && /\p{Nd}/u.test(term.text))
+    );
   if (!first || words.length > 12 || words.some(({ key }) => key === 'bio')) return false;
   if (isDeadline(first) && second?.key === 'it') return true;
   if (words.some(is('name'))) return false;
@@ -58,7 +69,7 @@ function isNoteToDesigner(words: readonly Term[]): boolean {
     own.length > 1 &&
     own.length <= 5 &&
     !words.some(isOwn) &&
-    !/s$/.test(own[own.length - 1]!.key)
+    !/^(?:good|great|positive)$/.test(own[0]!.key)
   )
     return own.every((term) => !isPronoun(term));
   const orders = isStagingVerb(first) || is('ask', 'present')(first);

@@ -29,7 +29,7 @@ const MOST_CHARS = { promo: 160, explainer: 400, wishes: 120 };
 /** How long a usual word takes to say. */
 const WORD_MS = { en: 370, fr: 330, ar: 600 };
 /** A model that is held to a longer line than this pads it. */
-const LINE_MS = [1500, 3300] as const;
+const LINE_MS = [1500, 3500] as const;
 /** The limit is far off, because a line that is cut short is lost. */
 const SPARE_WORDS = 12;
 /** A model that needs a token for nearly every letter is spelling a language that it does not know. */
@@ -72,6 +72,7 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   const random = seededRandom(seed);
   const attempts: Attempt[] = [];
   let written = '';
+  let needsTrade = kind === 'promo' && prompt.request === name;
 
   async function ask(field: Omit<Field, 'language'>, temperature: number, lead = '') {
     const options = { signal, seed: Math.floor(random.between(1, 2 ** 31)), temperature };
@@ -90,7 +91,7 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   function fieldFor(angle: Angle, aimMs: number): Omit<Field, 'language'> {
     const aimWords = Math.round(clamp(aimMs, ...LINE_MS) / WORD_MS[language]);
     // In a promo, a sentence that ends early is followed by another. Arabic has time for only one.
-    const isFilled = kind === 'promo' && language !== 'ar' && angle !== 'question';
+    const isFilled = kind === 'promo' && language !== 'ar';
     return {
       label: labels[angle],
       kind: 'speech',
@@ -102,8 +103,17 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
     };
   }
 
+  /** From a name alone, a small model writes about clouds for "Nimbus Notes" unless it first says what is sold. Nobody sees this. */
+  async function guessTrade() {
+    needsTrade = false;
+    const { raw, report } = await ask({ label: labels.trade, kind: 'word', minWords: 1, maxWords: 3 }, 0);
+    report(raw, null);
+    written += lineOf(labels.trade, raw);
+  }
+
   /** A line from that angle, or null when no try passed. A line loses its last sentence sooner than be written again. */
   async function line(angle: Angle, { aimMs, mostMs }: Room, others: readonly WrittenLine[]): Promise<string | null> {
+    if (needsTrade) await guessTrade();
     let barredInitials = '';
     for (const temperature of TEMPERATURES[kind]) {
       const { raw, isGarbled, isCut, report } = await ask({ ...fieldFor(angle, aimMs), barredInitials }, temperature);

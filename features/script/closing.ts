@@ -35,7 +35,7 @@ function callOf({ sentences, page }: Material, { points, contacts }: Contents): 
   const cued = CUES.find(([call, words]) => call === verb || keys.some((key) => isIn(words, key)));
   const has = (...kinds: DataRow['kind'][]) => contacts.some(({ kind }) => kinds.includes(kind));
   if (cued) return cued[0];
-  if (points.some(({ data }) => data?.kind === 'event')) return 'attend';
+  if (points.some(({ data }) => data?.kind === 'event' && data.rows.length > 1)) return 'attend';
   return has('place') ? 'visit' : has('phone', 'email') ? 'phone' : has('link', 'handle') ? 'read' : 'see';
 }
 

@@ -50,7 +50,16 @@ describe('a card', () => {
       "C'est le samedi 13 mars à 20h30, aux Halles du Port, 1 place du Marché à Vannes.",
       'event: date samedi 13 mars | time 20h30 | place Halles du Port | place 1 place du Marché à Vannes',
     ],
-    ['Entries close before 12 June.', 'event: date before 12 June'],
+    ['Sale ends Friday 12 June at 6pm ET.', 'event: date Friday 12 June | time 6pm ET'],
+    [
+      '3 candles + matches in a box, $48 (worth $62).',
+      'offer: what 3 candles + matches in a box | price $48 | oldPrice $62',
+    ],
+    [
+      "Code VELO10 pour 10 € de réduction dès 50 € d'achat.",
+      "offer: price 10 € de réduction | code VELO10 | condition Dès 50 € d'achat",
+    ],
+    ['We mend teeth. For emergencies call 020 7946 0958.', 'contact: phone 020 7946 0958 [For emergencies call]'],
     [
       'Open Mon-Fri 11am-3pm, Sat 12-8pm. Closed Sundays.',
       'hours: time 11am-3pm [Mon-Fri] | time 12-8pm [Sat] | fact Closed Sundays',

@@ -63,7 +63,9 @@ export function leftOutOf(project: Project): LeftOut {
   const texts = [...lost.flatMap((one) => one.texts), ...(call ? lostFrom(call) : []), ...rows.map(({ text }) => text)];
   // Whatever became of its sentence, no detail goes unnamed. An omitted price takes its old price and its dates along.
   const accounted = tight([...texts, ...material.omitted, ...omittedWith].join(' | '));
-  const stray = material.details.filter((text) => !isShown(text) && !accounted.includes(tight(text)));
+  const stray = material.details.filter(
+    (text) => /[\p{Nd}@.]/u.test(text) && !isShown(text) && !accounted.includes(tight(text)),
+  );
   return {
     texts: [...texts, ...stray],
     scenes: lost.map(({ point }) => sceneFrom(lineOf(point, material), material, scenes, false)),

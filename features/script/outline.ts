@@ -5,7 +5,7 @@ import { clamp, sum } from '@/utils';
 import { closingOf, isHiring } from './closing';
 import { isWrittenIn, type Material } from './material';
 import { headlineOf } from './phrasing';
-import { asCard, contentsOf, divided, plainPoint, type Point } from './points';
+import { asCard, contentsOf, divided, plainPoint, type Point, REDUCTION } from './points';
 import type { WrittenLine } from './scene-copy';
 import { asTitle, ownLine } from './tidy';
 import { wordingOf } from './wording';
@@ -48,7 +48,7 @@ function titleOf({ title, data }: Point, material: Material): string {
   if (title) return data && countWords(title) > 8 ? headlineOf(title, material).text : asTitle(title, language, name);
   if (!data || data.kind === 'contact') return '';
   const isReduced = data.rows.some(
-    ({ kind, text }) => kind === 'oldPrice' || kind === 'code' || (kind === 'price' && /[%٪]|^\D+ \D+$/.test(text)),
+    ({ kind, text }) => kind === 'oldPrice' || kind === 'code' || (kind === 'price' && REDUCTION.test(text)),
   );
   const priced = isHiring(material) ? 'job' : isReduced ? 'offer' : 'prices';
   return wordingOf(material).titles[data.kind === 'offer' ? priced : data.kind];
@@ -225,5 +225,14 @@ export function outlineOf(material: Material, targetSeconds: number | null): Out
   // With the length left to us, a lesson that the user wrote gets nothing added.
   const isWhole = kind === 'explainer' && !isBare && !targetSeconds;
   const spareScenes = Math.max(Number(isShort()), isWhole ? 0 : count - told.length - 1);
-  return { told, close, isBare, videoMs, spareMs, spareScenes };
+  // Two cards of one kind do not share a heading.
+  const isRepeated = (line: WrittenLine) => line.data && told.find(({ text }) => text === line.text) !== line;
+  return {
+    told: told.map((line) => (name && isRepeated(line) ? { ...line, text: name } : line)),
+    close,
+    isBare,
+    videoMs,
+    spareMs,
+    spareScenes,
+  };
 }

@@ -54,8 +54,12 @@ export function partOf({ text, details, mark }: Clause, from: number, to = text.
   };
 }
 
-export function clausesOf(sentence: string, { language, region }: Reading): Clause[] {
-  const whole = { text: sentence, details: readDetails(sentence, language, region), mark: '' };
+export function clausesOf(sentence: string, { language, region, name }: Reading): Clause[] {
+  // "Green Street Dental" holds no address.
+  const details = readDetails(sentence, language, region).filter(
+    ({ text, kind }) => kind === 'link' || !name?.includes(text),
+  );
+  const whole = { text: sentence, details, mark: '' };
   return splitClauses(sentence, language).flatMap(({ text, start }, at, all) => {
     const lastDetail = whole.details.filter((detail) => detail.start < start + text.length).pop();
     const end = Math.max(start + text.replace(/[\s,،;؛:.!?؟…|–—-]+$/, '').length, lastDetail?.end ?? 0);
@@ -77,7 +81,7 @@ export const detailsOf = (clauses: readonly Clause[], ...kinds: Detail['kind'][]
 /** They only tie a figure to its subject: "rye costs just £4", "c'est le 3 mai". */
 const TIES =
   wordSet(`is are it's its it that's be will cost costs costing priced price for at on in only just now and or
-  of the a an from to with by but then plus get gets enjoy take go goes we we're we've have offer offering doing there's
+  of the a an from to with by but then plus get gets enjoy take go goes start starts we we're we've have offer offering doing there's
   est sont c'est ca coute coutent a au aux pour seulement et ou de du des le la les en sur dans par avec mais puis
   profitez d'une maintenant
   ب بـ بسعر سعر سعره سعرها فقط و أو في على من عن مع هو هي الآن صار أصبح يوم الساعة احصل عندنا لدينا`);

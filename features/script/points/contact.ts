@@ -1,7 +1,7 @@
 import { type Detail, isIn, splitWords, wordSet } from '@/features/language';
 import type { DataRow } from '@/features/project';
 import { isLight } from '../vocabulary';
-import { type Clause, isShort, partOf, rowOf, textOf, trimmed } from './clause';
+import { type Clause, hasWordOf, isShort, partOf, rowOf, textOf, trimmed } from './clause';
 
 /** A row is labelled with these, since they say how to use it. */
 const NETWORKS = wordSet(`whatsapp instagram insta ig tiktok facebook fb snapchat snap telegram youtube linkedin
@@ -9,7 +9,7 @@ const NETWORKS = wordSet(`whatsapp instagram insta ig tiktok facebook fb snapcha
 /** They only lead to a way of getting in touch, which the closing scene shows. */
 const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone tel number mobile website site web link
   online contact contacts reach ring find follow visit book booking bookings order orders reservations reserve rsvp info
-  infos details apply tickets address located based come see check account page go head send today via
+  infos details apply tickets address located based come see check account page go head send today via shop register sign signup
   appelez appelez-nous appeler appel tél téléphone numéro écrivez écrivez-nous contactez contactez-nous suivez-nous suivez
   retrouvez-nous résa résas réservation réservations réservez commande commandes commandez renseignements adresse rdv
   rendez-vous inscription inscriptions billetterie compte lien situé située mp portable ligne
@@ -45,7 +45,11 @@ function withoutLink(lead: string): string {
 
 /** Takes the ways of getting in touch out of a sentence, and gives the words that are left. An event `keepsPlaces`. */
 export function takeContacts(clauses: readonly Clause[], keepsPlaces: boolean): { rows: DataRow[]; words: string } {
-  const isTaken = (detail: Detail) => isContact(detail) && !(keepsPlaces && detail.kind === 'place');
+  // "A flat in Logan Square" needs its place, and "we're at 12 High St" does not.
+  const isTakenFrom = (text: string) => (detail: Detail) =>
+    isContact(detail) &&
+    (detail.kind !== 'place' ||
+      (!keepsPlaces && (/\p{Nd}/u.test(detail.text) || onlyLeads(text.slice(0, detail.start)))));
   const [rows, rest]: [DataRow[], Clause[]] = [[], []];
   const networkIn = (text: string) =>
     splitWords(text)
@@ -58,17 +62,16 @@ export function takeContacts(clauses: readonly Clause[], keepsPlaces: boolean): 
       continue;
     }
     let from = 0;
-    const leads = clause.details.filter(isTaken).map((detail) => {
-      const lead = clause.text.slice(from, detail.start);
-      rows.push(
-        ...rowOf(
-          detail.kind as DataRow['kind'],
-          detail.text,
-          detail.kind === 'place' ? '' : (networkIn(lead) ?? label),
-        ),
-      );
+    const leads = clause.details.filter(isTakenFrom(clause.text)).map((detail) => {
+      const typed = clause.text.slice(from, detail.start);
+      const lead = withoutLink(typed);
+      // "For emergencies call", "Text Marco".
+      const isLabel =
+        !onlyLeads(lead) && isShort(lead, 3) && hasWordOf(CHANNELS, lead) && clause.text.length - detail.end < 2;
+      const said = detail.kind === 'place' ? '' : isLabel ? lead.trim() : (networkIn(typed) ?? label);
+      rows.push(...rowOf(detail.kind as DataRow['kind'], detail.text, said));
       [label, from] = [undefined, detail.end];
-      return withoutLink(lead);
+      return isLabel && said ? '' : lead;
     });
     const last = from > 0 ? rows[rows.length - 1] : undefined;
     const tail = partOf(clause, from);

@@ -1,3 +1,4 @@
 export { clausesOf, plainPoint, type Point, rowOf } from './clause';
 export { divided } from './divide';
 export { asCard, type Contents, contentsOf } from './read';
+export { REDUCTION } from './offer';

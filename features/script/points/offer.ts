@@ -25,6 +25,8 @@ const BEFORE_AMOUNT = ending(
 const AFTER_AMOUNT =
   /^ ?(?:off|discount|each|pp|(?:per|par|an?|\/) ?(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure)|de (?:remise|r[ée]duction)|le kilo|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
 
+export const REDUCTION = /[%٪]|\b(?:off|save|r[ée]duction|remise)\b|خصم/i;
+
 const OPENS_CONDITION = wordSet(`until till til before after when if with while through thru every this between during
   jusqu'au jusqu'a avant apres si avec dès pendant tous chaque ce hors حتى قبل بعد عند إذا بشرط لحد لغاية لفترة خلال طوال`);
 const CONDITIONS =
@@ -55,7 +57,8 @@ function amountsOf({ text, details }: Clause, isReduced: boolean) {
   return { old, asked: amounts.filter((amount) => !old.includes(amount) && !isThreshold(amount)) };
 }
 
-const reduces = (clauses: readonly Clause[]) => detailsOf(clauses).some((one) => isFree(one) || one.kind === 'percent');
+const reduces = (clauses: readonly Clause[]) =>
+  detailsOf(clauses).some((one) => isFree(one) || one.kind === 'percent') || REDUCTION.test(textOf(clauses));
 
 export const askedIn = (clauses: readonly Clause[]): Detail[] =>
   clauses.flatMap((clause) => amountsOf(clause, reduces(clauses)).asked);
@@ -98,12 +101,20 @@ function itemOf(clause: Clause, amount: Detail, old: DataRow[]): Item {
   const start = lead.replace(BEFORE_FROM, '').replace(BEFORE_AMOUNT, '').length;
   const end = amount.end + (AFTER_AMOUNT.exec(clause.text.slice(amount.end))?.[0].length ?? 0);
   const price = clause.text.slice(start, end).replace(/^و(?=خصم|تخفيض)/, '');
-  return { before: trimmed(lead.slice(0, start).replace(/^و(?=ال|لل| )/, '')), price, after: partOf(clause, end), old };
+  return {
+    before: /^then $/i.test(lead) ? lead.trim() : trimmed(lead.slice(0, start).replace(/^و(?=ال|لل| )/, '')),
+    price,
+    after: partOf(clause, end),
+    old,
+  };
 }
 
 /** "On all scarves until 1 May" holds what is bought, and then a condition. */
-function boughtIn(after: Clause): [what: string, condition: string] {
-  if (/^(?:\+|plus |\p{Lu}{2,3}$|\p{Lu}{2,3} |incl|excl|hors )/u.test(after.text)) return ['', after.text];
+function boughtIn({ price, after }: Item): [what: string, condition: string] {
+  // After "$5" or "20% off" comes a thing, and after "2 100 €" or "$17 an hour" more often a proviso.
+  const takesThing =
+    REDUCTION.test(price) || /^\p{Sc}[\d.,]+$/u.test(price) || /^(?:for|pour|l[ea]s?) |^لل/.test(after.text);
+  if (!takesThing || /^(?:\+|plus |\p{Lu}{2,3}\b|incl|excl)/u.test(after.text)) return ['', after.text];
   const words = splitWords(after.text);
   const when = after.details.find(({ kind }) => kind === 'date' || kind === 'time' || kind === 'code');
   const lead = words.filter(({ end }) => end <= (when?.start ?? 0));
@@ -157,14 +168,19 @@ export function offerOf(clauses: readonly Clause[]): Point {
   const headed = named.map(({ mark }) => /[:.!]/.test(mark)).lastIndexOf(true) + 1;
   let title = textOf(others.length > 0 ? named : named.slice(0, headed));
   const rows: DataRow[] = [];
+  const codes = detailsOf(clauses, 'code');
   if (others.length > 0) {
-    const isHeaded = !title && first.after.text !== '' && others.every(({ before }) => before === '');
+    const isHeaded =
+      !title && first.after.text !== '' && others.every(({ before }) => before === '') && /\p{Nd}/u.test(first.price);
     if (isHeaded) [title, first.before] = [first.before, ''];
     for (const { before, price, after, old } of items)
-      rows.push(...rowOf('price', price, trimmed(`${before} ${after.text}`, before ? 'end' : 'start')), ...old);
+      rows.push(...rowOf('price', price, `${before} ${trimmed(after.text, 'start')}`.trim()), ...old);
   } else {
+    // "Code SPRING for 10% off".
+    if (codes.some(({ text }) => first.before.includes(text)))
+      [conditions[conditions.length], first.before] = [first.before, ''];
     const listed = [...named.slice(headed).map(({ text }) => text), first.before].filter(Boolean).join(', ');
-    const [bought, condition] = listed ? [listed, first.after.text] : boughtIn(first.after);
+    const [bought, condition] = listed ? [listed, first.after.text] : boughtIn(first);
     const isHeading =
       /^(?:(?:the|our|nos?) )?(?:prices?|pricing|rates|prix|tarifs?|السعر|الأسعار|أسعارنا)(?: starts?)?$/i.test(bought);
     title ||= isHeading ? bought : '';
@@ -176,7 +192,6 @@ export function offerOf(clauses: readonly Clause[]): Point {
     (!title && leading.some(isWhen) && /^([^()\p{Nd}]+?)(?: (\(.*\)))?$/u.exec(conditions[0]!)) || [];
   if (urgency && isShort(urgency, 4) && detailsOf(leading, 'date').length > 0)
     [title, conditions[0]] = [urgency, dates];
-  const codes = detailsOf(clauses, 'code');
   rows.push(...[...conditions, ...trailing].flatMap((text) => conditionRows(text, codes)));
 
   const source = textOf(clauses);

@@ -46,7 +46,9 @@ const MOST_ROWS = 6;
 
 const isCall = (text: string): boolean => CALLS.has(splitWords(text)[0]?.key.split('-')[0] ?? '');
 
-const isPriced = (clauses: readonly Clause[]) => askedIn(clauses).some((amount) => !isFree(amount));
+/** With no figure to set large, as in "half price", the sentence itself is shown. */
+const isPriced = (clauses: readonly Clause[]) =>
+  askedIn(clauses).some((amount) => !isFree(amount) && /\p{Nd}/u.test(amount.text));
 /** "Normally $27." */
 const isOldPrice = (clauses: readonly Clause[]) => hasOldPrice(clauses) && isShort(textOf(clauses), 5);
 const isOnMenu = (clauses: readonly Clause[]) =>
@@ -92,7 +94,13 @@ function follows(before: readonly Clause[], next: readonly Clause[]): boolean {
 }
 
 function factsOf(clauses: readonly Clause[], isTold: boolean): Point {
-  const isHeaded = clauses.length > 2 && clauses[0]!.mark === ':';
+  // "A flat to let, 120 m², 3 rooms, top floor".
+  const isSubject =
+    clauses.length > 3 &&
+    !/\p{Nd}/u.test(clauses[0]!.text) &&
+    !isShort(clauses[0]!.text, 2) &&
+    detailsOf(clauses).length > 1;
+  const isHeaded = isSubject || (clauses.length > 2 && clauses[0]!.mark === ':');
   const rows = clauses.slice(Number(isHeaded)).flatMap(({ text }) => rowOf('fact', text));
   const [source, title] = [textOf(clauses), isHeaded ? clauses[0]!.text : ''];
   return {
@@ -145,9 +153,16 @@ function withEveryDetail(point: Point, clauses: readonly Clause[]): Point {
   return { ...point, data: { ...point.data, rows: rows.slice(0, MAX_DATA_ROWS) } };
 }
 
-/** "We're a small bakery, our rye is £4, and we deliver": what stands around an offer is a point of its own. */
-function aroundOffer(given: Clause[], { language, name }: Material): Clause[][] {
-  if (!isPriced(given)) return [given];
+/** "We're a small bakery, our rye is £4, and we deliver": what stands around an offer, or before opening hours, is a point of its own. */
+function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
+  if (!isPriced(given)) {
+    const timed = given.findIndex(
+      ({ details, mark }) => mark === ':' || details.some(({ kind }) => kind === 'date' || kind === 'time'),
+    );
+    return scheduleOf(given) === 'hours' && timed > 0 && !saysOpen(given.slice(0, timed))
+      ? [given.slice(0, timed), given.slice(timed)]
+      : [given];
+  }
   const clauses = given.flatMap((clause) => {
     const lead = clause.text.slice(0, clause.details.find(isAmount)?.start ?? 0);
     const cut = isShort(lead, 8)
@@ -163,7 +178,10 @@ function aroundOffer(given: Clause[], { language, name }: Material): Clause[][] 
     mark !== ':' &&
     !isShort(text, 3) &&
     (text.includes(name ?? '\n') || hasVerb(piecesOf(text, language, name).slice(1)));
-  const from = clauses.findIndex((clause) => !(isApart(clause) && leads(clause)));
+  // In "three candles in a box, $48", the price has no words of its own.
+  const isBare = (next?: Clause) =>
+    next?.details[0]?.start === 0 && isAmount(next.details[0]) && next.details[0].kind === 'price';
+  const from = clauses.findIndex((clause, at) => !(isApart(clause) && leads(clause)) || isBare(clauses[at + 1]));
   const last = clauses[clauses.length - 1]!;
   const to =
     clauses.length -
@@ -218,7 +236,7 @@ export function contentsOf(material: Material): Contents {
     if (Array.isArray(last) && (kind === 'promo' ? follows(last, rest) : sumOf(last) && sumOf(rest))) {
       last[last.length - 1]!.mark ||= '.';
       last.push(...rest);
-    } else parts.push(...aroundOffer(rest, material));
+    } else parts.push(...aroundCard(rest, material));
   }
 
   const points = parts.map((part) => (Array.isArray(part) ? withEveryDetail(pointOf(part, material), part) : part));

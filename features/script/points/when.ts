@@ -30,7 +30,13 @@ export const saysOpen = (clauses: readonly Clause[]): boolean =>
 /** Whether the clauses announce something on a day, give opening hours, or neither. */
 export function scheduleOf(clauses: readonly Clause[]): 'event' | 'hours' | null {
   const [dates, times] = [detailsOf(clauses, 'date'), detailsOf(clauses, 'time')];
-  if (dates.some(hasDay)) return 'event';
+  // "Order by 8 May" is a sentence to show, and no day to come on.
+  const isDeadline =
+    clauses.length === 1 &&
+    times.length === 0 &&
+    isShort(clauses[0]!.text, 10) &&
+    dates.every(({ start }) => BOUND.test(clauses[0]!.text.slice(0, start)));
+  if (dates.some(hasDay)) return isDeadline ? null : 'event';
   const isOpen = saysOpen(clauses);
   const hasRange = times.some((time) => time.kind === 'time' && time.to !== null && !/^24/.test(time.text));
   const isOneDay = dates.length === 1 && dates[0]!.kind === 'date' && dates[0]!.days.length === 1;
@@ -43,9 +49,12 @@ function piecesAround({ text, details }: Clause, isWanted: (detail: Detail) => b
   let from = 0;
   const pieces = details.filter(isWanted).map((detail) => {
     const lead = text.slice(from, detail.start);
-    const bound = isWhen(detail) ? (BOUND.exec(lead)?.[0] ?? '') : '';
-    from = detail.end;
-    return { lead: lead.slice(0, lead.length - bound.length), text: bound + detail.text, detail };
+    const isRange = detail.kind === 'time' ? detail.to !== null : detail.kind === 'date' && detail.isRange;
+    const bound = isWhen(detail) && !isRange ? (BOUND.exec(lead)?.[0] ?? '') : '';
+    const zone =
+      detail.kind === 'time' ? (/^ (?:[ECMP][SD]?T|GMT|UTC|BST|CES?T)\b/.exec(text.slice(detail.end))?.[0] ?? '') : '';
+    from = detail.end + zone.length;
+    return { lead: lead.slice(0, lead.length - bound.length), text: bound + detail.text + zone, detail };
   });
   return { pieces, rest: text.slice(from) };
 }
@@ -57,10 +66,10 @@ export function eventOf(clauses: readonly Clause[]): Point {
     const text = trimmed(words);
     if (!saysSomething(text)) return;
     const last = rows[rows.length - 1];
-    if (isLead && !title && rows.length === 0) title = trimmed(words, 'start');
+    if (isLead && rows.length === 0) title = [title, trimmed(words, 'start')].filter(Boolean).join(', ');
     else if (last?.kind === 'place' && AT.test(words) && isShort(text, 2)) last.text += `, ${text}`;
     else if (isShort(text, ROW_WORDS))
-      rows.push(...(AT.test(words) ? rowOf('place', text) : rowOf('fact', words.trim())));
+      rows.push(...(AT.test(words) ? rowOf('place', text) : rowOf('fact', trimmed(words, 'start'))));
   }
   for (const clause of clauses) {
     const { pieces, rest } = piecesAround(clause, (detail) => isWhen(detail) || detail.kind === 'place');

@@ -7,7 +7,7 @@ export const arabic: Wording = {
   openers: {
     question: 'هل',
     feeling: 'تشعر, تتمنى, تشتاق, تبحث, تريد',
-    wish: 'ماذا لو, تخيل',
+    wish: 'تخيل نفسك, تخيل يومك, تخيل أنك',
     dedication: 'لكل من, لمن',
     mood: 'خذ, امنح, عش, استمتع, ابدأ, دع',
   },
@@ -15,12 +15,13 @@ export const arabic: Wording = {
     instructions:
       'You write advert lines in simple Modern Standard Arabic, about the viewer’s own day, before they find the product. ' +
       'Never describe the product. Each line is one sentence of five words.',
-    request: 'غصن. للنباتات',
+    request: 'مشتل غصن',
     lines: [
+      ['trade', 'نباتات'],
       ['question', 'هل تذبل نباتاتك كل مرة؟'],
       ['moment', 'صباح جديد وورقة صفراء أخرى.'],
       ['feeling', 'تشتاق إلى اللون الأخضر.'],
-      ['wish', 'تخيل حديقة عند نافذتك.'],
+      ['wish', 'تخيل نفسك وسط حديقة خضراء.'],
       ['text', 'تنبيه لطيف يخبرك متى تحتاج كل نبتة إلى الماء.'],
       ['title', 'السقي في وقته'],
       ['dedication', 'لكل من يحب الطبيعة.'],

@@ -10,32 +10,34 @@ export const french: Wording = {
     mood: 'Humeur',
     fact: 'Fait',
     takeaway: 'Conclusion',
+    trade: 'Vend',
     text: 'Texte',
     title: 'Titre',
     wishes: 'Consignes',
   },
   openers: {
     feeling: 'Vous, Votre, Vos',
-    wish: 'Imaginez',
+    wish: 'Imaginez votre, Imaginez vos, Imaginez-vous',
     dedication: 'Pour',
     mood: 'Prenez, Respirez, Osez, Soufflez, Faites, Allez, Soyez',
   },
   promo: {
     instructions:
       'Tu écris des lignes de publicité sur la journée du spectateur, avant qu’il découvre le produit. Ne décris jamais ' +
-      'le produit. Chaque ligne fait deux phrases très courtes, huit mots en tout.',
-    request: 'Fernly. Pour les plantes',
+      'le produit. Chaque ligne fait deux phrases courtes, dix mots en tout.',
+    request: 'Orion Plantes',
     lines: [
-      ['question', 'Encore fanée ? Malgré tous vos soins ?'],
-      ['moment', 'Lundi matin. Une autre feuille tombe.'],
-      ['feeling', 'Vous soupirez. Le vert vous manque.'],
-      ['wish', 'Imaginez une jungle. Juste à votre fenêtre.'],
+      ['trade', 'des plantes'],
+      ['question', 'Encore fanée ? Après tous les soins que vous avez pris ?'],
+      ['moment', 'Lundi matin. Une autre feuille jaune tombe sur le sol.'],
+      ['feeling', 'Vous soupirez. Cette pièce était si vivante autrefois.'],
+      ['wish', 'Imaginez votre fenêtre. Verte d’un bout à l’autre.'],
       ['text', 'Un petit rappel indique le jour où chaque pot a soif.'],
       ['title', 'Savoir quand arroser'],
-      ['dedication', 'Pour les mains vertes. Et pour les autres.'],
-      ['mood', 'Respirez un peu. Prenez votre temps.'],
+      ['dedication', 'Pour les mains vertes. Et pour ceux qui essaient encore.'],
+      ['mood', 'Respirez un peu. Il reste du temps pour grandir.'],
     ],
-    telltales: 'Fernly plante arroser fanée jungle',
+    telltales: 'Orion plante arroser fanée',
   },
   explainer: {
     instructions:
@@ -79,25 +81,25 @@ export const french: Wording = {
   learned: 'Maintenant, vous savez',
 };
 
+const FAMILIAR: Partial<Wording['labels']> = {
+  question: 'Encore fanée ? Après tous les soins que tu as pris ?',
+  feeling: 'Tu soupires. Cette pièce était si vivante autrefois.',
+  wish: 'Imagine ta fenêtre. Verte d’un bout à l’autre.',
+  mood: 'Respire un peu. Il reste du temps pour grandir.',
+};
+
 /** For a video that says "tu". A model follows its example sooner than a wish. */
 export const familiarFrench: Wording = {
   ...french,
   openers: {
     feeling: 'Tu, Ton, Ta, Tes',
-    wish: 'Imagine',
+    wish: 'Imagine ton, Imagine ta, Imagine tes, Imagine-toi',
     dedication: 'Pour',
     mood: 'Prends, Respire, Ose, Souffle, Fais, Vas-y, Sois',
   },
   promo: {
     ...french.promo,
-    lines: [
-      ['question', 'Encore fanée ? Malgré tous tes soins ?'],
-      ['moment', 'Lundi matin. Une autre feuille tombe.'],
-      ['feeling', 'Tu soupires. Le vert te manque.'],
-      ['wish', 'Imagine une jungle. Juste à ta fenêtre.'],
-      ...french.promo.lines.slice(4, -1),
-      ['mood', 'Respire un peu. Prends ton temps.'],
-    ],
+    lines: french.promo.lines.map(([label, line]) => [label, FAMILIAR[label] ?? line]),
   },
   calls: {
     book: 'Réserve dès maintenant',
