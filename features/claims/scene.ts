@@ -23,8 +23,16 @@ function claimsOfRows({ data }: Scene, sources: readonly string[], language: Lan
     const lead = `${label} ${ROW_LEADS[rowKind] ?? ''} `;
     // "Free" for an offer's tier has its subject in another row.
     const what = rowKind === 'price' ? (data?.rows.find(({ kind }) => kind === 'what')?.text ?? '') : '';
-    const isCopied =
-      rowKind !== 'price' && /\p{L}{3}/u.test(text) && !label && sources.some((source) => source.includes(text));
+    // A price is copied together with the words beside it. Any row may have gained a capital.
+    const beside = label || what;
+    const typed = beside
+      ? [`${text} ${beside}`, `${beside} ${text}`]
+      : rowKind !== 'price' && /\p{L}{3}/u.test(text)
+        ? [text]
+        : [];
+    const isCopied = typed.some((words) =>
+      sources.some((source) => source.toLowerCase().includes(words.toLowerCase())),
+    );
     const found = isCopied ? [] : findClaims(lead + text, sources, language);
     const isExplained =
       found.length > 0 && what !== '' && findClaims(`${lead}${text} ${what}`, sources, language).length === 0;

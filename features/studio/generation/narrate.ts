@@ -13,10 +13,10 @@ import {
 } from '@/features/project';
 import { onTheBeat } from '@/features/sound';
 import { estimateSpeechMs } from '@/features/voice';
-import { clamp, stopIfCancelled } from '@/utils';
+import { stopIfCancelled } from '@/utils';
 import type { GenerationOptions, MediaTools } from './types';
 
-const AUTO_MS = [15_000, 45_000] as const;
+const LEAST_AUTO_MS = 15_000;
 
 async function speak(
   given: Project,
@@ -80,7 +80,7 @@ export async function narrate(
   let voiced = await speak(project, isVoiceStale, firstSpeed, tools, options);
   if (targetMs === null) {
     const natural = naturalMs(voiced.scenes);
-    const autoMs = project.ownScript === null ? clamp(natural, ...AUTO_MS) : natural;
+    const autoMs = project.ownScript === null ? Math.max(natural, LEAST_AUTO_MS) : natural;
     return onTheBeat({ ...voiced, scenes: fitDurations(voiced.scenes, autoMs) });
   }
 
