@@ -55,6 +55,7 @@ test('dictation waits for the online switch, then adds to the idea, whose hints 
   await page.getByRole('tab', { name: 'Settings' }).click();
   await page.getByRole('radiogroup', { name: 'Default video language' }).getByText('Français').click();
   await page.getByRole('switch', { name: 'Online speech recognition', checked: false }).click();
+  await seen(page.getByRole('switch', { name: 'Online speech recognition', checked: true }));
   await page.getByRole('tab', { name: 'Projects' }).click();
   await button('Create').click();
   await button('Dictate').click();
