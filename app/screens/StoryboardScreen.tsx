@@ -4,6 +4,7 @@ import { View } from 'react-native';
 import { CrowdedNotice, UndoButtons } from '@/components/editor';
 import { Player, usePlayback } from '@/components/player';
 import { Trouble } from '@/components/resources';
+import { SoundSheet } from '@/components/sound';
 import {
   CaptionsSheet,
   LeftOutNotice,
@@ -73,7 +74,7 @@ function Storyboard({ project }: { project: Project }) {
   const arrangement = useArrangement(project);
   const navigation = useNavigation();
   const film = useFilm(project);
-  const [sheet, setSheet] = useState<'captions' | 'menu' | null>(null);
+  const [sheet, setSheet] = useState<'captions' | 'sound' | 'menu' | null>(null);
   const open = (screen: 'Remix' | 'ClaimReview' | 'Export') => navigation.navigate(screen, { projectId: project.id });
   const flagged = project.claims.some((claim) => claim.state === 'open');
   const total = showSeconds(totalMs(project.scenes));
@@ -89,6 +90,7 @@ function Storyboard({ project }: { project: Project }) {
   const footer = (
     <View className="flex-row flex-wrap gap-2">
       <Tool icon="text-outline" label={t('storyboard.captions')} onPress={() => setSheet('captions')} />
+      <Tool icon="musical-notes-outline" label={t('sound.title')} onPress={() => setSheet('sound')} />
       <Tool icon="shuffle" label={t('screen.remix')} disabled={!canRemix(project)} onPress={() => open('Remix')} />
       <Tool icon="options-outline" label={t('storyboard.adjust')} onPress={() => setSheet('menu')} />
       <Button
@@ -123,6 +125,7 @@ function Storyboard({ project }: { project: Project }) {
         <Loading />
       )}
       {sheet === 'captions' && <CaptionsSheet project={project} onClose={() => setSheet(null)} />}
+      {sheet === 'sound' && <SoundSheet project={project} onClose={() => setSheet(null)} />}
       {sheet === 'menu' && <VideoMenu project={project} onClose={() => setSheet(null)} />}
     </Screen>
   );

@@ -1,5 +1,6 @@
 import { PALETTES } from '@/features/drawing';
 import { BACKGROUNDS, CAPTION_STYLES, LAYOUTS, STYLES, TRANSITIONS } from '@/features/motion';
+import { PIECE_IDS } from '@/features/project';
 import { readArguments } from '../arguments';
 import type { Verb } from '../main';
 
@@ -14,6 +15,7 @@ export const run: Verb = async (args) => {
     backgrounds: ids(BACKGROUNDS),
     palettes: ids(PALETTES),
     captions: ids(CAPTION_STYLES),
+    music: PIECE_IDS,
   };
   console.log(JSON.stringify(catalog));
 };

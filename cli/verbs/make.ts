@@ -7,11 +7,12 @@ import type { Verb } from '../main';
 import { DELIVERY_OPTIONS, readDelivery } from '../make/deliver';
 import { IDEA_OPTIONS, readDraft } from '../make/idea';
 import { IMAGE_OPTIONS, withImages } from '../make/images';
+import { MUSIC_OPTIONS, withMusic } from '../make/music';
 import { reporting } from '../progress';
 import { createTools } from '../tools';
 import { chooseWriter } from '../writer';
 
-const OPTIONS = { ...IDEA_OPTIONS, ...IMAGE_OPTIONS, ...DELIVERY_OPTIONS, model: TEXT };
+const OPTIONS = { ...IDEA_OPTIONS, ...IMAGE_OPTIONS, ...MUSIC_OPTIONS, ...DELIVERY_OPTIONS, model: TEXT };
 
 export const run: Verb = async (args, signal) => {
   const { values, positionals } = readArguments(args, OPTIONS);
@@ -19,7 +20,7 @@ export const run: Verb = async (args, signal) => {
   const deliver = await readDelivery(values);
 
   await inScratch(async (id) => {
-    const start = await withImages({ ...draft, id }, values);
+    const start = await withMusic(await withImages({ ...draft, id }, values), values);
     const writer = await chooseWriter(start, values.model ?? process.env.VIDEOMAKER_MODEL, signal);
     const tools: PipelineTools = {
       ...createTools(signal),

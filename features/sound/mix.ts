@@ -17,6 +17,8 @@ const SLICE_MS = 200;
 const VOICE_FRAME = samplesIn(FRAME_MS);
 /** The voice's samples have this many zeros on both sides, for the filter that doubles their rate. */
 const VOICE_MARGIN = 4;
+/** How far a drum's wave may rise between two samples. */
+const OVERSHOOT = 1.12;
 const AUDIBLE_POWER = 1e-6;
 
 /** Decoded sound. What the sheet does not use may be empty. */
@@ -91,7 +93,7 @@ function blend(
       else if (sample < low) low = sample;
       out[at++] = gain * sample;
     }
-    peaks[frame] = Math.max(high, -low) / 0x8000;
+    peaks[frame] = (OVERSHOOT * Math.max(high, -low)) / 0x8000;
   }
 }
 

@@ -82,8 +82,9 @@ export const realEncoderContract: Contract<EncoderSubject> = {
   'writes every frame and the sound, with the index at the front': withJob(async ({ exporter, files }, job) => {
     verify(await exporter.supports(FORMAT, '1:1'), '720p H.264 is supported');
     await exporter.start(job);
-    const head = String.fromCharCode(...(await files.readRange(job.output, 0, 64)));
-    verify(head.includes('moov'), 'the index follows the file type');
+    const head = String.fromCharCode(...(await files.readRange(job.output, 0, 8192)));
+    verify(head.slice(0, 64).includes('moov'), 'the index follows the file type');
+    verify(head.includes('mp4a') && !head.includes('elst'), 'no track has an edit list');
     await readMedia(files, job.output, async (input) => {
       const [video, audio] = [(await input.getPrimaryVideoTrack())!, (await input.getPrimaryAudioTrack())!];
       const { codec, codedWidth, codedHeight, colorSpace } = (await video.getDecoderConfig())!;
@@ -95,7 +96,9 @@ export const realEncoderContract: Contract<EncoderSubject> = {
         frames.sort((a, b) => a - b),
         Array.from({ length: 36 }, (_, frame) => frame),
       );
-      verifyEqual((await audio.getDecoderConfig())!.codec, 'mp4a.40.2');
+      const sound = (await audio.getDecoderConfig())!;
+      verifyEqual([sound.codec, sound.sampleRate, sound.numberOfChannels], ['mp4a.40.2', 48_000, 2]);
+      verifyEqual(await audio.getFirstTimestamp(), 0);
       verify(Math.abs((await audio.computeDuration()) - 1.2) < 0.1, 'the sound is as long as the picture');
     });
   }),

@@ -1,7 +1,7 @@
 import { part, playing, type Score } from '../score';
 
-const stomp = part('boom', -2, 'X.....x.x.......', { room: 0.3 });
-const dum = part('dum', -4, 'x..x..x...x..x..', { room: 0.3 });
+const stomp = part('boom', -6, 'X.....x.x.......', { room: 0.3 });
+const dum = part('dum', -6, 'x..x..x...x..x..', { room: 0.3 });
 const clap = part('clap', -5, '.X.X', { room: 0.45 });
 const snap = part('snap', -9, '..x...x...x...x.', { pan: 0.3, room: 0.4 });
 const rim = part('rim', -10, 'x..x..x...x.x...', { pan: -0.3, room: 0.35 });
@@ -32,11 +32,11 @@ export const footwork: Score = {
       part('riq', -13, '.x.x.x.x'),
     ],
     ending: [
-      playing(stomp, 'X|.', 0),
+      playing(stomp, 'X|.', -3),
       playing(clap, 'X|.'),
       playing(dum, 'X|.'),
-      part('cymbal', -4, 'X|.', { room: 0.6 }),
-      playing(shaker, 'xoxo'.repeat(4), -14),
+      part('cymbal', -2, 'X|.', { room: 0.6 }),
+      playing(shaker, 'xoxo'.repeat(4), -8),
     ],
   },
 };

@@ -39,6 +39,7 @@ export const hopscotch: Score = {
       playing(bass, 'b|-'),
       playing(tune, 'C6 - | -', -3),
       part('piano', -2, 'X|-', { room: 0.4 }),
+      part('strings', -6, 'x|-', { room: 0.4, below: 4000 }),
     ],
   },
 };
