@@ -7,6 +7,7 @@ import { contentOf, textOf } from './content';
 import { bottomOf, rightOf, unionOf } from './kit';
 import { LAYOUTS, layoutsFor } from './layouts';
 import { onScreenOf } from './on-screen';
+import { takingDownMs } from './reading';
 import { filmOf, painter, projectOf, sceneOf, screenshotOf, voiced } from './testing/films';
 import { textsIn, wordsAt } from './testing/inspect';
 import { undrawnIn } from './undrawn';
@@ -88,6 +89,13 @@ describe('a detail', () => {
 test('a price keeps to its own sentence, and a line break is obeyed', async () => {
   expect(await linesOf({ text: 'Free. Pro $2.99' }, { aspectRatio: '16:9' })).toEqual(['Free.', 'Pro $2.99']);
   expect(await linesOf({ text: 'Fresh\nevery single day' })).toEqual(['Fresh', 'every single day']);
+});
+
+test('a number in the closing line stands for 3 s in the time that it asks for, and does not wait for the logo', async () => {
+  const text = 'Call (973) 555-0142';
+  const closing = { text, layoutId: 'logo-reveal', durationMs: takingDownMs({ text }) };
+  const [, blocks] = await onScreenOf(projectOf([{}, closing], { productName: 'Nimbus' }), painter);
+  expect(blocks!.find((block) => block.text === text)!.ms).toBeGreaterThanOrEqual(3000);
 });
 
 test('a short closing line is shown as it is said', async () => {

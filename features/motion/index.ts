@@ -13,7 +13,7 @@ export { layoutById, layoutOf, LAYOUTS, layoutsFor, photoLayoutsFor } from './la
 export { covering } from './layouts/photos/reel';
 export { MOCKUP_SHAPES } from './mockups';
 export { type OnScreen, onScreenOf } from './on-screen';
-export { rowsReadingMs } from './reading';
+export { rowsReadingMs, takingDownMs } from './reading';
 export { revealFor, REVEALS } from './reveals';
 export { revealDocument, stageReveal, STILL } from './reveals/document';
 export { markOf } from './reveals/mark';

@@ -1,3 +1,4 @@
+import { type Detail, hasArabic, readDetails } from '@/features/language';
 import type { Scene } from '@/features/project';
 import { clamp, sum } from '@/utils';
 
@@ -28,4 +29,12 @@ export function rowsHoldMs({ data }: Pick<Scene, 'data'>): number {
 export function rowsReadingMs(scene: Pick<Scene, 'data'> & Partial<Pick<Scene, 'layoutId'>>): number {
   if (!scene.data?.rows.length) return 0;
   return (scene.layoutId === 'logo-reveal' ? REVEALED_MS : 0) + ENTRANCE_MS + rowsHoldMs(scene);
+}
+
+const TO_TAKE_DOWN: readonly Detail['kind'][] = ['phone', 'link', 'email', 'handle', 'code', 'place'];
+
+/** The scene length in which a number, a link or an address in its headline can be taken down. It is 0 without one. */
+export function takingDownMs({ text }: Pick<Scene, 'text'>): number {
+  const details = readDetails(text, hasArabic(text) ? 'ar' : 'en');
+  return details.some(({ kind }) => TO_TAKE_DOWN.includes(kind)) ? ENTRANCE_MS + CLOSING_HOLD_MS : 0;
 }

@@ -6,7 +6,7 @@ import { revealFor } from '../reveals';
 import { revealDocument, stageReveal } from '../reveals/document';
 import { drawPieces } from '../reveals/tracks';
 import { LAND_MS, REST_MS } from '../reveals/types';
-import type { Word } from '../text';
+import { detailsIn, type Word } from '../text';
 import type { Actor, Layout, SceneContext } from '../types';
 import { closingCard } from './data/contact';
 import { recalled } from './recalled';
@@ -89,7 +89,8 @@ export const logoReveal: Layout = {
     const { area, durationMs } = context;
     const hasLine = lineOf(context).length > 0;
     const landMs = landingOf(context);
-    const lineFirst = landMs > LONGEST_BUILD_MS;
+    // A number or a link needs the whole scene to be taken down.
+    const lineFirst = landMs > LONGEST_BUILD_MS || detailsIn(lineOf(context)).length > 0;
     const signOff = signOffOf(context, lineFirst);
     const { title, line } = signOff;
     const middle = centerOf(area);
