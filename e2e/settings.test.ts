@@ -28,6 +28,11 @@ test('a voice is heard and chosen, cleaning up spares the project, and the langu
   const sounds = files.map(({ path }) => path).filter((path) => path.endsWith('.wav'));
   expect(new Set(sounds)).toEqual(new Set(project.scenes.map((scene) => scene.voiceAudioUri)));
 
+  const ink = () => page.getByRole('heading', { name: 'Settings' }).evaluate((title) => getComputedStyle(title).color);
+  const lightInk = await ink();
+  await page.getByRole('radio', { name: 'Dark' }).click();
+  await expect.poll(ink).not.toBe(lightInk);
+
   await button('Licences').click();
   await button(/^Lucide/).click();
   await seen(page.getByText('Lucide Icons and Contributors'));
@@ -40,6 +45,7 @@ test('a voice is heard and chosen, cleaning up spares the project, and the langu
   await page.reload();
   await tab('الإعدادات');
   await seen(page.getByRole('radio', { name: 'Michael', checked: true }));
+  await seen(page.getByRole('radio', { name: 'داكن', checked: true }));
 });
 
 test('only a finished purchase unlocks 2K and 4K, a silent store keeps it, and a refund ends it', async () => {
@@ -70,4 +76,8 @@ test('only a finished purchase unlocks 2K and 4K, a silent store keeps it, and a
   await seen(unlocked);
   await setStore({ reachable: true });
   await seen(buy);
+
+  // A pending purchase clears, with nothing done in the app.
+  await page.evaluate("backstage.platform.billing.state.owned.add('high_resolution')");
+  await seen(unlocked);
 });
