@@ -23,7 +23,7 @@ const byLanguage = <Value>(make: (language: Language) => Value) =>
 /** The Levant and the Maghreb have their own months. */
 const LOCALES = { en: ['en', 'en-GB'], fr: ['fr'], ar: ['ar', 'ar-SY', 'ar-MA', 'ar-DZ'] };
 const UNITS =
-  `kilometer meter centimeter millimeter mile yard foot inch square-meter square-kilometer square-foot hectare
+  `kilometer meter centimeter millimeter mile yard foot inch square-meter square-centimeter cubic-centimeter square-kilometer square-foot hectare
   acre kilogram gram milligram tonne ounce pound liter centiliter milliliter cubic-meter gallon fluid-ounce cup teaspoon
   tablespoon megabyte gigabyte terabyte celsius fahrenheit degree kilometer-per-hour mile-per-hour meter-per-second
   meter-per-square-second kilocalorie kilojoule kilowatt-hour watt kilowatt horsepower volt hertz kilohertz gigahertz

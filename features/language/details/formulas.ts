@@ -41,7 +41,11 @@ export const findFormula: Finder = (scan, at) => {
       if (end === next + 1 || !/[=≈]/.test(operators + scan.key(next)) || scan.quantity(next + 1)?.kind === 'money')
         break;
     }
-    [operators, next] = [operators + scan.key(next), end];
+    const result = scan.key(next) === '=' ? scan.quantity(next + 1) : null;
+    [operators, next] = [
+      operators + scan.key(next),
+      result?.kind === 'measure' && scan.isWord(end) ? result.next : end,
+    ];
   }
   const isReaction = operators.includes('→') && operators.includes('+');
   const written = scan.written(at, next);

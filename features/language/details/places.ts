@@ -8,7 +8,7 @@ import type { Finder, Scan } from './scan';
 /** English puts the kind of street last. Those that are also ordinary words need a capital or a house number. */
 const STREETS = wordSet('st street ave avenue rd road blvd boulevard ln hwy highway pkwy parkway crescent');
 const DOUBTFUL_STREETS = wordSet(
-  'dr drive lane way place pl court ct square sq terrace close row circle plaza broadway parade walk quay',
+  'dr drive lane way place pl court ct square sq terrace close row circle plaza broadway route parade walk quay',
 );
 const FRENCH_STREETS = wordSet('rue avenue av ave bd bld blvd boulevard impasse quai faubourg chaussée esplanade rond');
 const DOUBTFUL_FRENCH_STREETS = wordSet(
@@ -93,7 +93,7 @@ function endOfEnglishStreet(scan: Scan, at: number, hasNumber: boolean): number 
     const name = next + 1 + Number(hasDot(scan, next));
     const isOfName = STREETS.has(scan.key(name + 1)) || (!hasNumber && !scan.follows(ON, at));
     const isTitle = /^(?:dr|st)$/.test(key) && scan.isCapitalized(name) && isOfName;
-    if ((words > 0 || (hasNumber && /^(?:broadway|hwy|highway)$/.test(key))) && isStreet && !isTitle) {
+    if ((words > 0 || (hasNumber && /^(?:broadway|hwy|highway|route)$/.test(key))) && isStreet && !isTitle) {
       end = next + 1;
       if (!STREETS.has(scan.key(end))) break;
     }
@@ -199,7 +199,7 @@ function endOfAddress(scan: Scan, street: number): number {
   // Belgium and Switzerland put the number last: "rue Haute 145, 1000 Bruxelles".
   if (/^\d{1,3} , \d{4}$/.test([0, 1, 2].map((gap) => scan.key(street + gap)).join(' ')))
     return endOfName(scan, street + 3);
-  let end = street + Number(/^(?:hwy|highway)$/.test(scan.key(street - 1)) && scan.isDigits(street));
+  let end = street + Number(/^(?:hwy|highway|route)$/.test(scan.key(street - 1)) && scan.isDigits(street));
   for (let count = 0; count < 5; count++) {
     const dot = Number(hasDot(scan, end - 1) && (scan.key(end + 1) === ',' || UNITS.has(scan.key(end + 1))));
     const isJoined = /^(?:[,،-]|a|in|في)$/.test(scan.key(end + dot));
@@ -209,6 +209,19 @@ function endOfAddress(scan: Scan, street: number): number {
     end = next;
   }
   return end;
+}
+
+/** "Corner of 5th and Main". */
+function endOfCorner(scan: Scan, at: number): number {
+  if (scan.key(at) !== 'corner' || scan.key(at + 1) !== 'of') return at;
+  const endOfStreet = (from: number) => {
+    const name = from + (scan.quantity(from)?.kind === 'ordinal' ? 2 : 0);
+    return scan.isCapitalized(name) ? endOfName(scan, name) : name;
+  };
+  const joint = endOfStreet(at + 2);
+  return joint > at + 2 && /^(?:and|&)$/.test(scan.key(joint)) && endOfStreet(joint + 1) > joint + 1
+    ? endOfStreet(joint + 1)
+    : at;
 }
 
 /** An address, a venue or a town. */
@@ -231,7 +244,12 @@ export const findPlace: Finder = (scan, at) => {
         ? number
         : endOfEnglishStreet(scan, number, hasNumber);
   const isArea = !hasNumber && isIn(ARABIC_AREAS, scan.key(at)) && !isLabelled(scan, at);
-  if (street > from) return { kind: 'place', isAddress: true, isDoubtful: isArea, next: endOfAddress(scan, street) };
+  if (street > from) {
+    const next = endOfAddress(scan, street);
+    return { kind: 'place', isAddress: true, isDoubtful: isArea && next === street, next };
+  }
+  const corner = endOfCorner(scan, at);
+  if (corner > at) return { kind: 'place', isAddress: true, next: endOfAddress(scan, corner) };
   if (hasNumber) return null;
 
   const isLabel = isLabelled(scan, at);
@@ -249,7 +267,7 @@ export const findPlace: Finder = (scan, at) => {
         ? endOfName(scan, at + 1)
         : at);
   const end = named === at && (isLabel || (opensVenue && followsWhen)) ? endOfWords(scan, at, 3) : named;
-  if (end === at || (end === at + 1 && scan.key(at).length < 3)) return null;
+  if (end === at || (end === at + 1 && !isLabel && /^(?:.{1,2}|[A-Z]{3,4})$/.test(scan.written(at)))) return null;
   const isVenue = scan.tokens.slice(at, end).some(({ key }) => VENUES.has(key));
   const isSure = isLabel || (isVenue && end > at + 1);
   if (!isLed && !isSure) return null;

@@ -5,7 +5,10 @@ import { readMarked } from '../testing/marked';
 import { readDetails } from './read';
 import { splitClauses, splitSentences } from './sentences';
 
-const BRIEFS = `en hiya can you make smth for my nail studio, gel mani {price $35} pedi {price $45} both for {price $70} til {date feb 14}, im at {place 1820 sunset blvd unit 4}, text {phone 3105550187} to book
+const BRIEFS = `en Find us at {place 4410 Route 9} or the {place corner of 5th and Main}
+ar محلنا {place حي النرجس، الرياض}
+fr un mécanicien en CDI, {price 2 000 €}. L'aire est {formula A = L × l}. Donc {formula A = 5 × 3 = 15}
+en hiya can you make smth for my nail studio, gel mani {price $35} pedi {price $45} both for {price $70} til {date feb 14}, im at {place 1820 sunset blvd unit 4}, text {phone 3105550187} to book
 en FOOD TRUCK {date FRIDAY}!!! {date Fri Jan 22nd} {time 5PM-9PM} @ {place Lincoln Park} tacos {price $3 each} kids eat {price free} IG {handle @tacoloco.pdx}
 en School fair {date Saturday 6 March}, {time 10am till 2pm}, {place St Mary's Primary School}. Entry {price £1}, under 5s {price free}. Raffle tickets {price 50p}. Contact {email pta@stmarys.sch.uk}
 en Spring tune-up special • {price $89.99} (reg. {price $129}) • expires {date 4/30/27} • mention code {code SPRING-27} • {phone 1-888-555-0100} • {link bobsbikes.net}

@@ -5,6 +5,7 @@ import {
   type DetailOf,
   fold,
   hasArabic,
+  readQuantities,
   tokenize,
   toWesternDigits,
 } from '@/features/language';
@@ -137,8 +138,13 @@ export function rewordDetail(detail: Detail, wording: Wording, around: Around): 
       return detail.upTo === null
         ? undefined
         : detail.text.replace(/^([^\d]+)([\d.,]+k?) ?(?:[–-]|to) ?\1?(?=\d)/, `$2" ${wording.signs.to} $1`);
-    case 'formula':
-      return wordFormula(detail.text, wording);
+    case 'formula': {
+      const last = readQuantities(detail.text, wording.language).pop();
+      const isResult = last?.kind === 'measure' && last.end === detail.text.length && last.text.includes(' ');
+      return isResult
+        ? `${wordFormula(detail.text.slice(0, last.start), wording)} ${last.text}`
+        : wordFormula(detail.text, wording);
+    }
     case 'place':
       return detail.isAddress ? wordAddress(detail.text, wording) : undefined;
     default:

@@ -65,6 +65,7 @@ describe.each<[Language, [string, string][]]>([
       ['214 W St. John St. Book now', 'two fourteen West Saint John Street. Book now'],
       ['1:1 coaching', 'one to one coaching'],
       [`5'10", 6 ft 2, under 5s`, 'five feet ten, six feet two, under fives'],
+      ['A = 5 × 3 = 15 cm²', 'A equals five times three equals fifteen square centimeters'],
       ['1525 BC', 'fifteen twenty-five BC'],
       ['Bees dance.[3] They hum [4, 5].', 'Bees dance. They hum'],
       ['𝗕𝗶𝗴 𝘀𝗮𝗹𝗲 by Наталья', 'Big sale by Natalya'],
