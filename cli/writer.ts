@@ -1,7 +1,7 @@
 import path from 'node:path';
 import type { Project } from '@/features/project';
 import { inspectGguf } from '@/features/resources';
-import { arrangeOwnWords, checkLanguage, parseOwnScript, writeScript } from '@/features/script';
+import { arrangeOwnWords, checkLanguage, parseOwnScript, writeIdea } from '@/features/script';
 import type { PipelineTools } from '@/features/studio';
 import { createNodeEngine } from '@/services/ai/ai.node';
 import { Problem } from '@/utils';
@@ -42,7 +42,7 @@ async function findModel(given: string | undefined, signal: AbortSignal) {
 
 function ownWordsOf(project: Project) {
   try {
-    return arrangeOwnWords(project).scenes;
+    return { ...project, ...arrangeOwnWords(project) };
   } catch (error) {
     throw error instanceof Problem ? badInput(`${error.message} ${WAYS_TO_A_MODEL}`) : error;
   }
@@ -53,7 +53,7 @@ export async function chooseWriter(project: Project, model: string | undefined, 
   const tokens = { prompt: 0, generated: 0 };
   if (project.ownScript !== null) {
     const { scenes } = parseOwnScript(project);
-    return { kind: 'script', model: null, tokens, write: async () => scenes };
+    return { kind: 'script', model: null, tokens, write: async () => ({ ...project, scenes }) };
   }
 
   checkLanguage(project);
@@ -71,10 +71,10 @@ export async function chooseWriter(project: Project, model: string | undefined, 
     model: path.basename(file),
     tokens,
     async write(briefed, options) {
-      const written = writeScript(briefed, engine, options).finally(() => engine.release());
+      const written = writeIdea(briefed, engine, options).finally(() => engine.release());
       const script = await (id ? resources.checkOnFailure(id, written) : written);
       Object.assign(tokens, script.tokens);
-      return script.scenes;
+      return script;
     },
   };
 }

@@ -5,3 +5,4 @@ export { checkLanguage } from './material';
 export { parseOwnScript } from './own-script';
 export { arrangeOwnWords } from './own-words';
 export { type Script, writeScript } from './write';
+export { writeIdea } from './write-idea';

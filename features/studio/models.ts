@@ -3,7 +3,7 @@ import { importLink, linkProblem } from '@/features/brief';
 import type { Language } from '@/features/language';
 import { projectProblem } from '@/features/project';
 import { checkedVoice, readyVoice, type ResourceManager } from '@/features/resources';
-import { writeScript } from '@/features/script';
+import { writeIdea } from '@/features/script';
 import { createMixer } from '@/features/sound';
 import type { AiEngine } from '@/services/ai';
 import { createTurns } from '@/utils';
@@ -44,7 +44,7 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
       return importLink(url, platform.fetchPage, signal);
     },
     write: (project, options) =>
-      withEngine(project.language, options.signal, async () => (await writeScript(project, engine, options)).scenes),
+      withEngine(project.language, options.signal, () => writeIdea(project, engine, options)),
     async voiceFor({ language, voiceId }) {
       const ready = await voiceIn(language, voiceId);
       if (!ready) throw projectProblem('project.noVoice');

@@ -37,12 +37,14 @@ const STEPS: Record<GenerationStep, Step> = {
     const expected = sceneCountFor(project.targetSeconds ?? USUAL_SECONDS);
     const onScenes = (scenes: SceneCopy[]) =>
       onProgress?.({ step: 'script', fraction: Math.min(1, scenes.length / expected), scenes });
-    const copy =
-      project.ownScript === null ? await write(project, { signal, onScenes }) : parseOwnScript(project).scenes;
+    const { scenes, productName } =
+      project.ownScript === null
+        ? await write(project, { signal, onScenes })
+        : { ...project, ...parseOwnScript(project) };
     // An idea's first words are often directions, so the first headline is the better title.
-    const productName = project.productName ?? (copy[0]?.text || null);
-    const title = project.title === titleFor(project) ? titleFor({ ...project, productName }) : project.title;
-    return { ...project, title, scenes: copy.map((scene) => newScene(scene)), claims: [] };
+    const named = { ...project, productName: productName ?? (scenes[0]?.text || null) };
+    const title = project.title === titleFor(project) ? titleFor(named) : project.title;
+    return { ...project, title, productName, scenes: scenes.map((scene) => newScene(scene)), claims: [] };
   },
 
   plan: async (project) => direct(project),

@@ -42,6 +42,9 @@ export interface MediaTools {
 export interface PipelineTools extends MediaTools {
   /** Rejects when link import is off, or fails. */
   readLink(url: string, signal?: AbortSignal): Promise<{ summary: string; text: string }>;
-  /** Writes the scenes of an idea, and frees the language model afterwards. */
-  write(project: Project, options: { signal?: AbortSignal; onScenes(scenes: SceneCopy[]): void }): Promise<SceneCopy[]>;
+  /** Settles the product's name, writes the scenes of an idea, and frees the language model afterwards. */
+  write(
+    project: Project,
+    options: { signal?: AbortSignal; onScenes(scenes: SceneCopy[]): void },
+  ): Promise<{ scenes: SceneCopy[]; productName: string | null }>;
 }

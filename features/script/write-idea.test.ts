@@ -1,0 +1,20 @@
+import { expect, it } from 'vitest';
+import { draftOf } from '@/features/brief';
+import { createFakeEngine } from '@/services/ai/ai.fake';
+import { writeIdea } from './write-idea';
+
+const IDEA = 'reel for blue kettle cafe, scones and tea all day';
+
+it('lets the model settle a doubtful name, and writes with it', async () => {
+  const engine = createFakeEngine();
+  const { productName, scenes } = await writeIdea(draftOf({ prompt: IDEA }, 'en'), engine);
+  expect(engine.calls[0]!.schema.name!.terms).toContain(productName);
+  expect(scenes.at(-1)!.voiceLine).toContain(productName);
+});
+
+it('keeps a name that the user set', async () => {
+  const engine = createFakeEngine();
+  const { productName } = await writeIdea(draftOf({ prompt: IDEA, productName: 'The Kettle' }, 'en'), engine);
+  expect(productName).toBe('The Kettle');
+  expect(engine.calls.some(({ schema }) => 'name' in schema)).toBe(false);
+});
