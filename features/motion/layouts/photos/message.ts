@@ -49,8 +49,8 @@ export function messageIn(context: SceneContext, rows: Layout | null, room: Rect
   let bounds = room;
   const actors = rows.compose({
     ...context,
-    // The room is a column in every shape.
-    aspect: isWide(context) ? '1:1' : context.aspect,
+    // What the photos leave is about square, so rows are set as tightly as in that shape.
+    aspect: '1:1',
     area: room,
     placeSheet(part) {
       const sheet = fitted(part, room, ROWS_SCALE);
