@@ -1,4 +1,4 @@
-import { isDictionaryWord, isProperName, tokenize } from '@/features/language';
+import { isDictionaryWord, isProperName, readDetails, tokenize } from '@/features/language';
 import { isArabic, isBreak, isCue, isTimed, says } from './context';
 import { COMMON, findOccasion, LESSON_NAMES, NOT_NAMES } from './name-lexicon';
 import { hasCapital, is, type Term, type Terms, type Test } from './terms';
@@ -81,7 +81,7 @@ function joinedPart(terms: Terms, joint: Term): Term | null {
     !hasCapital(terms.before(one)) &&
     ![one, part].some(isCoined);
   const opensAnother = /^(?:and|et|the|le|la|les)$/.test(joint.key) && !isFirmEnding(part) && !isPair;
-  return isNamePart(part) && !NOT_NAMES.has(part.key) && !opensAnother ? part : null;
+  return isNamePart(part) && (joint.key === '&' || !NOT_NAMES.has(part.key)) && !opensAnother ? part : null;
 }
 
 /** The word after the small ones in "Tails on Fifth" or "Pain sur la Planche", but not in "Bloom in Leeds". */
@@ -127,10 +127,17 @@ export function nameFrom(terms: Terms, first: Term, byCapitals: boolean): Name {
   return [first, ...terms.all.slice(first.index + 1, last.index + 1)];
 }
 
+/** "Ends Sunday" and "Showings Sat 3/13" have one capital from their sentence and one from their date. */
+function leadsToDate({ text, language }: Terms, [, second]: Name): boolean {
+  const [detail] = readDetails(text.slice(second!.start, second!.start + OCCASION_CHARS), language);
+  return detail?.kind === 'date' && detail.start === 0;
+}
+
 /** A day, a school year, a place, a network or an address. */
 function isKnownOtherwise(terms: Terms, name: Name): boolean {
   const isKnown: Test = (term) =>
     NOT_NAMES.has(term.key) || term.tag === 'social' || term.quantity !== null || joinsName(term) || term.key === 's';
+  if (name.length > 1 && opensSentence(terms, name[0]) && leadsToDate(terms, name)) return true;
   if (isLevel(name[0]) && name[1]?.quantity) return true;
   const before = terms.before(name[0]);
   const isSited =
