@@ -5,7 +5,7 @@ export const USAGE = `Usage: videomaker VERB ...
   sheet DIR -o FILE.png       Draw a contact sheet of a saved project
   say "TEXT" -o FILE.wav      Speak one line (--language, --voice, --json)
   inspect WHAT                hints, details, claims, spoken, accent or vowels: a JSON line out for each one in
-  catalog                     List the ids of styles, layouts, transitions, backgrounds, palettes and captions
+  catalog                     List the ids of styles, layouts, transitions, backgrounds, palettes, captions and music
 
 Options of make:
   -o FILE                     Where the video goes
@@ -14,6 +14,7 @@ Options of make:
   --logo FILE                 The logo, which also gives the accent colour
   --photo FILE                A photograph, up to 12 times; the first opens the video
   --screenshot FILE           A screen to show in a mockup, up to 8 times
+  --music auto|none|ID|FILE   A piece from the catalog, calm, upbeat, or your own MP3, M4A or WAV
   --link URL                  A page to read
   --script FILE               Your own words, a scene to a line: on-screen text | voice line
   --language en|fr|ar         --style ID    --palette ID    --aspect 9:16|16:9|1:1|4:5

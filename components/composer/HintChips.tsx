@@ -11,6 +11,7 @@ const ICONS: Record<HintField, IconName> = {
   stylePackId: 'color-wand-outline',
   productName: 'pricetag-outline',
   aspectRatio: 'crop-outline',
+  music: 'musical-notes-outline',
   language: 'language-outline',
 };
 
@@ -27,10 +28,11 @@ export function HintChips({ draft, usualLanguage, onRemove }: Props) {
   const fields = activeHints(draft).filter((field) => field !== 'language' || draft.hints.language !== usualLanguage);
   if (fields.length === 0) return null;
 
-  const { stylePackId, language } = draft.hints;
+  const { stylePackId, language, music } = draft.hints;
   const shown = {
     ...draft.hints,
     stylePackId: stylePackId && t(`style.${stylePackId}`),
+    music: music && music !== 'auto' && music !== 'own' && t(`music.${music}`),
     language: language && t(`language.${language}`),
   };
   const labelOf = (field: HintField) => t(`hint.${field}`, { value: shown[field] });

@@ -1,9 +1,10 @@
 import { cleanText, type Language, languageOf, tokenize } from '@/features/language';
-import { type AspectRatio, MAX_IDEA_CHARS, type StyleId } from '@/features/project';
+import { type AspectRatio, MAX_IDEA_CHARS, type MusicChoice, type StyleId } from '@/features/project';
 import { findLanguages } from './asked-language';
 import { findAspects } from './aspect';
 import { choose } from './context';
 import { findLengths } from './length';
+import { findMusic } from './music';
 import { findProduct } from './product';
 import { purposeOf } from './purpose';
 import { findStyles } from './style';
@@ -16,6 +17,8 @@ export interface Hints {
   style: StyleId | null;
   product: string | null;
   aspect: AspectRatio | null;
+  /** Only where the idea asks for it. */
+  music?: MusicChoice;
 }
 
 /** The limit counts characters, and an emoji takes two units. */
@@ -31,8 +34,12 @@ export function study(idea: string) {
   const product = findProduct(terms, purpose);
   // The words of a name direct nothing: "Neon Badger", "Square One".
   for (const term of product?.terms ?? []) Object.assign(term, { tag: 'name', quantity: null });
+  // Nor do the words about the music: "fun music", "Arabic music".
+  const music = findMusic(terms);
+  for (const term of music.flatMap((finding) => finding.terms)) term.tag = 'filler';
   return {
     terms,
+    music,
     language,
     purpose,
     product,
@@ -43,14 +50,16 @@ export function study(idea: string) {
   };
 }
 
-/** The language, length, style, product and shape that an idea asks for. Quick enough to run on every keystroke. */
+/** The language, length, style, product, shape and music that an idea asks for. Quick enough to run on every keystroke. */
 export function detectHints(idea: string): Hints {
-  const { terms, language, languages, product, lengths, styles, aspects } = study(idea);
+  const { terms, language, languages, product, lengths, styles, aspects, music } = study(idea);
+  const asked = choose(terms, music);
   return {
     language: choose(terms, languages)?.value ?? language,
     seconds: choose(terms, lengths)?.value ?? null,
     style: choose(terms, styles)?.value ?? null,
     product: product?.value ?? null,
     aspect: choose(terms, aspects)?.value ?? null,
+    ...(asked && { music: asked.value }),
   };
 }

@@ -134,8 +134,10 @@ function spell(terms: Terms, sentence: readonly Term[], dropped: ReadonlySet<Ter
 }
 
 export function readIdea(idea: string, region: string | null = null): Idea {
-  const { terms, language, purpose, product, languages, lengths, styles, aspects } = study(withListsOnLines(idea));
-  const hints = [...languages, ...lengths, ...styles, ...aspects].flatMap((finding) => finding.terms);
+  const { terms, language, purpose, product, languages, lengths, styles, aspects, music } = study(
+    withListsOnLines(idea),
+  );
+  const hints = [...languages, ...lengths, ...styles, ...aspects, ...music].flatMap((finding) => finding.terms);
   const named = [...hints, ...(product?.terms ?? [])];
   const found = readDetails(terms.text, language ?? 'en', region).filter(
     (detail) =>

@@ -153,6 +153,7 @@ export const choices = {
   paletteId: optionalText(),
   customColors: record({ bg: color(), fg: color(), accent: color() }).nullable().default(null),
   voiceId: optionalText(),
+  music: oneOf(MUSIC_CHOICES).default('auto'),
 };
 
 export const project = record({
@@ -186,7 +187,6 @@ export const project = record({
   pronunciations: textsByName(),
   /** How fast the narrator speaks, against the voice's own speed. */
   pace: count().min(PACES.min).max(PACES.max).default(1),
-  music: oneOf(MUSIC_CHOICES).default('none'),
   /** The start of the user's file as a WAV, with its loudness. It stays while other music is tried. */
   ownMusic: record({ localUri: text(), name: line(), lufs: count().min(-70).max(10), durationMs: count().min(1000) })
     .nullable()

@@ -5,7 +5,7 @@ import { detectHints } from '../hints';
 import { webAddressOf } from '../link/address';
 import { type Question, QUESTIONS } from '../questions';
 
-export const HINT_FIELDS = ['targetSeconds', 'stylePackId', 'productName', 'aspectRatio', 'language'] as const;
+export const HINT_FIELDS = ['targetSeconds', 'stylePackId', 'productName', 'aspectRatio', 'music', 'language'] as const;
 export type HintField = (typeof HINT_FIELDS)[number];
 export type HintValues = { [Field in HintField]: NonNullable<ProjectChoices[Field]> | null };
 
@@ -31,6 +31,7 @@ const NONE: HintValues = {
   stylePackId: null,
   productName: null,
   aspectRatio: null,
+  music: null,
   language: null,
 };
 const USUAL_SHAPE = '9:16';
@@ -67,12 +68,13 @@ function hintsIn(text: string, ownWords: boolean): HintValues {
     style: stylePackId,
     product: productName,
     aspect: aspectRatio,
+    music = null,
     language,
   } = detectHints(text);
   // A script is spoken as it stands, so "30 seconds" in it is no direction.
   return ownWords
     ? { ...NONE, productName, language: spokenLanguageOf(text) }
-    : { targetSeconds, stylePackId, productName, aspectRatio, language };
+    : { targetSeconds, stylePackId, productName, aspectRatio, music, language };
 }
 
 export function withText(draft: IdeaForm, text: string, ownWords = draft.ownWords): IdeaForm {
@@ -138,6 +140,7 @@ export function choicesOf(draft: IdeaForm, usualLanguage: Language): Omit<Projec
     stylePackId: valueOf(draft, 'stylePackId'),
     aspectRatio: valueOf(draft, 'aspectRatio') ?? USUAL_SHAPE,
     targetSeconds: valueOf(draft, 'targetSeconds'),
+    music: valueOf(draft, 'music') ?? 'auto',
     paletteId: draft.paletteId,
     customColors: draft.customColors,
     omitted: draft.omitted.filter((text) => ideaOf(draft).includes(text)),

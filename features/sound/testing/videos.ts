@@ -13,8 +13,6 @@ export function videoOf(speechMs: number[], targetMs: number, fields: Partial<Pr
       voiceWords: line.split(' ').map((text, nth) => ({ text, startMs: nth * half, endMs: (nth + 1) * half })),
     });
   });
-  const planned = direct(
-    newProject({ productName: 'Nimbus', stylePackId: 'bold', music: 'auto', seed: 1, scenes, ...fields }),
-  );
+  const planned = direct(newProject({ productName: 'Nimbus', stylePackId: 'bold', seed: 1, scenes, ...fields }));
   return { ...planned, scenes: fitDurations(planned.scenes, targetMs) };
 }
