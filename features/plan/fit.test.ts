@@ -3,7 +3,7 @@ import { expect, it } from 'vitest';
 import { newScene } from '@/features/project';
 import { sceneCountFor, totalMs } from '@/features/project/clock';
 import { sum } from '@/utils';
-import { fitDurations, leastMs, speedToFit } from './fit';
+import { fitDurations, leastMs, naturalMs, speedToFit } from './fit';
 
 const spoken = (voiceMs: number, fields = {}) =>
   newScene({ role: 'point', text: 'Fresh bread', voiceLine: '', emphasisWords: [], picture: '', voiceMs, ...fields });
@@ -36,4 +36,9 @@ it('speaks at most a tenth faster, and not at all faster when that could not hel
   expect(speedToFit(scenes(2900), 10_000, 1.05)).toBe(1.05);
   expect(speedToFit(scenes(3200), 10_000, 1.05)).toBe(1.1);
   expect(speedToFit(scenes(9000), 10_000)).toBe(1);
+});
+
+it('gives a phone number in a headline the time to be taken down', () => {
+  expect(naturalMs([spoken(900, { text: 'Call (973) 555-0142' })])).toBe(4000);
+  expect(naturalMs([spoken(900, { text: 'Call us today' })])).toBeLessThan(2000);
 });

@@ -1,4 +1,4 @@
-import { layoutOf, rowsReadingMs } from '@/features/motion';
+import { layoutOf, rowsReadingMs, takingDownMs } from '@/features/motion';
 import { isChosen, MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
 import { shownIn } from './shown';
@@ -33,9 +33,10 @@ export const readingMs = (scene: Scene): number => Math.max(350 * scene.text.spl
 
 /** With a breath after the line, time to read and, at the close, a hold on the logo. */
 export function easyMs(scene: Scene, videoMs = Infinity): number {
-  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, Math.min(readingMs(scene), MAX_SCENE_MS));
+  const notingMs = takingDownMs(scene);
+  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, notingMs, Math.min(readingMs(scene), MAX_SCENE_MS));
   if (scene.role !== 'end') return onStep(spokenMs);
-  if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), SHORT_CLOSING_MS);
+  if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), notingMs, SHORT_CLOSING_MS);
   return onStep(Math.max(spokenMs + 2 * BREATH_MS, CLOSING_MS));
 }
 
