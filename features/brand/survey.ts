@@ -1,17 +1,18 @@
 /** What import measures of a picture, so that planning and drawing never read its pixels. */
-import smartcrop from 'smartcrop';
+import smartcrop, { type Crop } from 'smartcrop';
+import { mix } from '@/features/drawing';
 import { type Asset, LIGHT_CELLS } from '@/features/project';
 import type { Pixels } from '@/services/images';
-import { breathe } from '@/utils';
+import { breathe, clamp, sum } from '@/utils';
 import { eachRow } from './pixels';
 import { createTally } from './swatches';
 
 const GAMMA = 2.2;
 const LINEAR = Array.from({ length: 256 }, (_, level) => (level / 255) ** GAMMA);
 /** The subject is looked for in a square of this share of the short side. */
-const SUBJECT = 0.6;
-/** A subject is seldom far from the middle, so the focus goes only this share of the way to what was found. */
-const TRUST = 0.75;
+const SUBJECT = 0.5;
+/** By how many times the best square must outscore the average one to count at all, and to be trusted whole. */
+const STANDS_OUT = { least: 1.3, sure: 2.8 };
 const FOCUS_SIDE = 96;
 
 /** The lightest grey of each cell, rounded up to a hexadecimal digit. */
@@ -32,35 +33,47 @@ async function lightOf(pixels: Pixels): Promise<string> {
   return Array.from(cells, (light) => Math.min(15, Math.ceil(15 * light ** (1 / GAMMA))).toString(16)).join('');
 }
 
-/** Every so many pixels, each way. */
-function thinned({ width, height, rgba }: Pixels, side: number) {
-  const step = Math.ceil(Math.max(width, height) / side);
-  const size = { width: Math.ceil(width / step), height: Math.ceil(height / step) };
-  const data = new Uint8ClampedArray(4 * size.width * size.height);
-  for (let y = 0, to = 0; y < height; y += step) {
-    for (let x = 0; x < width; x += step, to += 4) {
-      for (let channel = 0; channel < 4; channel++) data[to + channel] = rgba[4 * (y * width + x) + channel]!;
+/** The means of square blocks of pixels. Grain would otherwise count as detail. */
+async function thinned(pixels: Pixels, side: number) {
+  const { width, height, rgba } = pixels;
+  const step = Math.min(width, height, Math.ceil(Math.max(width, height) / side));
+  const size = { width: Math.floor(width / step), height: Math.floor(height / step) };
+  const sums = new Uint32Array(4 * size.width * size.height);
+  await eachRow({ ...pixels, height: step * size.height }, (y) => {
+    const row = Math.floor(y / step) * size.width;
+    for (let x = 0, at = 4 * y * width; x < step * size.width; x++, at += 4) {
+      const to = 4 * (row + Math.floor(x / step));
+      for (let channel = 0; channel < 4; channel++) sums[to + channel]! += rgba[at + channel]!;
     }
-  }
-  return { ...size, data };
+  });
+  return { ...size, data: Uint8ClampedArray.from(sums, (total) => total / step ** 2) };
 }
 
-type Thinned = ReturnType<typeof thinned>;
+type Thinned = Awaited<ReturnType<typeof thinned>>;
 
+/** With `debug`, smartcrop gives every crop with its score. Its types leave that out. */
+type Scored = Crop & { score: { total: number } };
+
+/** The clearer the subject, the nearer to it. Otherwise it is above the middle, since a crop must spare heads before feet. */
 async function focusOf(small: Thinned): Promise<NonNullable<Asset['focus']>> {
-  const side = SUBJECT * Math.min(small.width, small.height);
+  const { width, height } = small;
+  const side = SUBJECT * Math.min(width, height);
   const asItIs = async () => small;
-  // As in smartcrop's own adapters, `imageOperations` stands in for a canvas. Its types leave that out.
-  const options = { cropWidth: side, cropHeight: side, step: 4, scoreDownSample: 4, ruleOfThirds: false };
-  const { topCrop } = await smartcrop.crop(small as never, {
-    ...options,
-    width: 0,
-    height: 0,
-    ...{ imageOperations: { open: asItIs, getData: asItIs } },
-  });
-  const middleOf = (from: number, length: number) =>
-    Math.round(100 * (0.5 + TRUST * ((from + side / 2) / length - 0.5))) / 100;
-  return { x: middleOf(topCrop.x, small.width), y: middleOf(topCrop.y, small.height) };
+  const options = {
+    ...{ width: 0, height: 0, cropWidth: side, cropHeight: side, step: Math.max(4, side / 8), scoreDownSample: 4 },
+    // What is wanted is the subject itself, and no composition around it.
+    ...{ ruleOfThirds: false, edgeWeight: 0, outsideImportance: 0, debug: true },
+    // As in smartcrop's own adapters, this stands in for a canvas.
+    imageOperations: { open: asItIs, getData: asItIs },
+  };
+  const { topCrop, crops } = (await smartcrop.crop(small as never, options)) as { topCrop: Scored; crops: Scored[] };
+  const lead = (topCrop.score.total * crops.length) / sum(crops.map(({ score }) => score.total)) || 0;
+  const trust = clamp((lead - STANDS_OUT.least) / (STANDS_OUT.sure - STANDS_OUT.least), 0, 1);
+  const toward = (usual: number, found: number) => Math.round(100 * mix(usual, found, trust)) / 100;
+  return {
+    x: toward(0.5, (topCrop.x + side / 2) / width),
+    y: toward(height < width ? 0.45 : 0.36, Math.min(0.66, (topCrop.y + side / 2) / height)),
+  };
 }
 
 /** Vivid pixels count for far more, since the colour that a photo is remembered by is seldom its commonest. */
@@ -77,9 +90,9 @@ function colorsOf({ data }: Thinned) {
 export async function surveyOf(pixels: Pixels): Promise<Pick<Asset, 'focus' | 'survey'>> {
   const light = await lightOf(pixels);
   await breathe();
-  const small = thinned(pixels, FOCUS_SIDE);
+  const small = await thinned(pixels, FOCUS_SIDE);
   const colors = colorsOf(small);
   await breathe();
-  // In a picture of one colour all crops score alike, and the first would win.
+  // In a picture of one colour smartcrop finds only the border.
   return { focus: colors.length > 1 ? await focusOf(small) : { x: 0.5, y: 0.5 }, survey: { light, colors } };
 }

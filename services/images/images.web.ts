@@ -5,28 +5,44 @@ import { frameSvg } from './svg';
 import type { ImageFile, Images } from './types';
 
 /** As an image element, an SVG runs no script and fetches nothing. */
-async function decodeSvg(svg: string): Promise<ImageBitmap> {
+async function loaded(blob: Blob): Promise<HTMLImageElement> {
   const element = new Image();
-  element.src = URL.createObjectURL(new Blob([svg], { type: 'image/svg+xml' }));
-  await element.decode().finally(() => URL.revokeObjectURL(element.src));
-  return createImageBitmap(element);
+  element.src = URL.createObjectURL(blob);
+  // `decode()` would unpack all of a photo.
+  await new Promise((onload, onerror) => Object.assign(element, { onload, onerror })).finally(() =>
+    URL.revokeObjectURL(element.src),
+  );
+  return element;
 }
 
-function drawn(bitmap: ImageBitmap, crop: Rect, scale: number) {
-  const part = cropOf(bitmap, crop);
+function drawn(image: ImageBitmap | HTMLImageElement, crop: Rect, scale: number) {
+  const part = cropOf(image, crop);
   const { width, height } = scaled(part, scale);
   const context = new OffscreenCanvas(width, height).getContext('2d', { willReadFrequently: true })!;
   context.imageSmoothingQuality = 'high';
-  context.drawImage(bitmap, part.x, part.y, part.width, part.height, 0, 0, width, height);
-  bitmap.close();
+  context.drawImage(image, part.x, part.y, part.width, part.height, 0, 0, width, height);
+  if (image instanceof ImageBitmap) image.close();
+  return context;
+}
+
+/** Chromium decodes a JPEG in an element only as large as it is drawn. What it cannot decode, it leaves blank. */
+async function drawnJpeg(blob: Blob, crop: Rect, scale: number) {
+  const context = drawn(await loaded(blob), crop, scale);
+  const { width, height } = context.canvas;
+  const isBlank = (x: number, y: number) => context.getImageData(x, y, 1, 1).data[3] === 0;
+  if (isBlank(0, 0) || isBlank(width - 1, height - 1)) throw new Error('The JPEG is cut off');
   return context;
 }
 
 export function createWebImages(files: Files): Images {
   async function decode({ path, format }: ImageFile, crop: Rect, scale: number) {
     const bytes = await files.read(path);
-    if (format === 'svg') return drawn(await decodeSvg(frameSvg(bytes, crop, scale).svg), WHOLE, 1);
-    return drawn(await createImageBitmap(new Blob([bytes.slice()])), crop, scale);
+    if (format === 'svg') {
+      const blob = new Blob([frameSvg(bytes, crop, scale).svg], { type: 'image/svg+xml' });
+      return drawn(await createImageBitmap(await loaded(blob)), WHOLE, 1);
+    }
+    const blob = new Blob([bytes.slice()]);
+    return format === 'jpg' ? drawnJpeg(blob, crop, scale) : drawn(await createImageBitmap(blob), crop, scale);
   }
 
   return {

@@ -2,6 +2,7 @@ import { ASPECT_RATIOS } from '@/features/project';
 import type { Layout } from '../../types';
 import { beside, MOST_CELLS } from './beside';
 import { fullFrame } from './full';
+import { after, leadOf } from './lead';
 import type { RowsLayout } from './message';
 import { overPhoto } from './shade';
 
@@ -27,6 +28,11 @@ export function photoLayouts(rowsOf: RowsLayout): Layout[] {
       id: 'photo',
       photos: 1,
       ground: overPhoto,
+      moment(context) {
+        const leadMs = leadOf(context);
+        const moment = common.moment(after(context, leadMs));
+        return moment && { ...moment, atMs: leadMs + moment.atMs };
+      },
       wordsShare: ({ rows }) => ({ '16:9': rows.length > 0 ? 0.5 : 0.58 }),
       overRows: {},
       compose: (context) => fullFrame(context, rowsOf(context)),

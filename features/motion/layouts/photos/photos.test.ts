@@ -8,7 +8,7 @@ import { ASPECT_RATIOS, type Asset, type DataKind, newProject, STYLE_IDS } from 
 import { nodeBundled } from '@/services/bundled/bundled.node';
 import { createNodePainter } from '@/services/painter/painter.node';
 import { CAPTION_STYLES } from '../../captions';
-import { openFilm } from '../../film';
+import { momentsOf, openFilm } from '../../film';
 import { bottomOf, rightOf, times } from '../../kit';
 import { onScreenOf } from '../../on-screen';
 import { sampleProject } from '../../sample';
@@ -167,10 +167,21 @@ test('the camera moves toward the focus, and the words keep away from it', async
 });
 
 test.each(LAYOUT_IDS)('%s shows every row of an offer, with or without its photo', async (layoutId) => {
-  const scene = { ...sampleRows('offer', 'en'), layoutId, assetIds: ['photo-0'] };
+  const scene = { ...sampleRows('offer', 'en'), durationMs: 5500, layoutId, assetIds: ['photo-0'] };
   for (const assets of [[photoOf(0)], []]) {
     const [blocks] = await onScreenOf(projectOf([scene], { assets }), painter);
     const read = blocks!.filter(({ ms }) => ms >= 3000).map(({ text }) => text);
     expect(read).toEqual(expect.arrayContaining(scene.data!.rows.map(({ text }) => text)));
   }
+});
+
+test('a photo is seen clear before an offer covers it, unless the offer needs the time', async () => {
+  const offerOf = (durationMs: number) =>
+    projectOf([{}, { ...sampleRows('offer', 'en'), layoutId: 'photo', assetIds: ['photo-0'], durationMs }], {
+      assets: [photoOf(0)],
+    });
+  const [easy, tight] = [offerOf(7000), offerOf(3500)];
+  const wordsOf = async (project: typeof easy) => textsIn((await openFilm(project, painter)).frame(4700)).length;
+  expect([await wordsOf(easy), (await wordsOf(tight)) > 0]).toEqual([0, true]);
+  expect(momentsOf(easy)(1)!.atMs - momentsOf(tight)(1)!.atMs).toBe(1100);
 });
