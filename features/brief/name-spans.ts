@@ -1,3 +1,4 @@
+import { wordSet } from '@/features/language';
 import { isArabic, isBreak, isOwn, isRequest, isSetting, opensSubject, says } from './context';
 import { isNameable } from './name-confidence';
 import { isCommon } from './names';
@@ -12,6 +13,12 @@ const OPENING_TERMS = 30;
 const isFor = says('for pour at');
 const isUs = says('are re sommes');
 const isIndefinite = either(isOwn, says('a an the this un une des du ce cette'));
+/** In Arabic, what a shop sells stands exactly where its name would. */
+const GOODS =
+  wordSet(`جديد جديدة صغير إلكتروني ملابس أزياء عبايات فساتين أحذية عطور مجوهرات ذهب هدايا ورد ورود زهور أثاث
+  مفروشات جوالات هواتف إلكترونيات ألعاب كتب سيارات قطع تنظيف صيانة نقل مقاولات عقارات سياحة سفر تجميل حلاقة أسنان أطفال
+  نسائي رجالي رياضي شاورما برجر بيتزا مشويات مندي أسماك سمك دجاج فطور قهوة عصائر حلويات معجنات تمور عسل خضار توصيل تعليم`);
+const isGoods = ({ key }: Term) => GOODS.has(key.replace(/^(?:ال|لل)/, ''));
 const opensName = says('chez');
 const endsName = either(
   isBreak,
@@ -27,7 +34,8 @@ function standsLikeName(terms: Terms, term: Term): boolean {
   const before = terms.before(term);
   if (!is('word', 'mood')(term) || term.glued || isIndefinite(term) || (isCommon(term) && !opensName(term)))
     return false;
-  if (isArabic(term)) return isNameable(before) && (opensSubject(before) || !isBreak(terms.before(before)));
+  if (isArabic(term))
+    return !isGoods(term) && isNameable(before) && (opensSubject(before) || !isBreak(terms.before(before)));
   if (isNameable(before)) return terms.clauseBefore(before).slice(-3).some(isOwn);
   if (isUs(before)) return /^(?:we|nous)$/.test(terms.before(before).key);
   return isFor(before) && terms.clauseBefore(before).some(either(isRequest, isSetting));

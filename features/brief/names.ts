@@ -19,7 +19,7 @@ const isDate =
   says(`january february march april june july august september october november december christmas halloween
   easter ramadan`);
 /** What a poster announces, in capitals that make no name. */
-const isNews = says('opening launch lancement ouverture');
+const isNews = says('opening hiring launch lancement ouverture');
 const isFor = says('for pour');
 const isStreet = says('street st avenue ave road rd lane drive boulevard square');
 const isLevel = says('year grade class form level stage unit chapter lesson classe niveau chapitre leçon');
