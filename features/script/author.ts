@@ -2,6 +2,7 @@ import { countWords, fold, isDictionaryWord, splitSentences } from '@/features/l
 import { type AiEngine, type Field, lineOf, type Prompt, type TokenCount } from '@/services/ai';
 import { clamp, seededRandom } from '@/utils';
 import { type Fault, lineFault, titleFault } from './checks';
+import { isDialect, standardFault } from './dialect';
 import type { Material } from './material';
 import { HEADLINE_WORDS, headlineOf } from './phrasing';
 import type { WrittenLine } from './scene-copy';
@@ -152,9 +153,26 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
     return fault ? own.text : text;
   }
 
+  /** The user's line, in standard Arabic where it was in a dialect and the model can say the same. */
+  async function standard(own: string): Promise<string> {
+    if (language !== 'ar' || !isDialect(own) || isOutOfDepth()) return own;
+    const [lead, words] = [lineOf(labels.text, own), countWords(own)];
+    const terms = own
+      .split(/[،:.!؟]? /)
+      .map((word) => word.replace(/[.!؟]$/, ''))
+      .filter((word) => /[^\u0621-\u064a]/.test(word));
+    const field = { label: labels.standard, kind: 'speech', minWords: 2, maxWords: words + 4, terms } as const;
+    const { raw, report } = await ask(field, 0, lead);
+    const text = asSentence(raw, language, name);
+    const fault = standardFault(text, own, material);
+    report(text, fault);
+    if (!fault) written += lead + lineOf(labels.standard, raw);
+    return fault ? own : text;
+  }
+
   /** It spells the language out or copies the example, so even its lines that pass are likely to be nonsense. */
   const isOutOfDepth = () =>
     language !== 'en' && attempts.filter(({ fault }) => fault === 'garbled' || fault === 'copied').length >= 3;
 
-  return { line, title, attempts, isOutOfDepth };
+  return { line, title, standard, attempts, isOutOfDepth };
 }

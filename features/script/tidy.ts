@@ -41,7 +41,8 @@ function closed(text: string, language: Language, name: string | null, usualMark
       ? usualMark && '!'
       : usualMark;
   const opened = name && words.startsWith(name) ? words : capitalized(words);
-  return words && opened + (language === 'fr' && /[?!]/.test(mark) ? '\u00a0' : '') + mark;
+  const spaced = language === 'fr' ? opened.replace(/(?<=\p{L})(?=[?!] )/gu, '\u00a0') : opened;
+  return words && spaced + (language === 'fr' && /[?!]/.test(mark) ? '\u00a0' : '') + mark;
 }
 
 export const asSentence = (text: string, language: Language, name: string | null): string =>

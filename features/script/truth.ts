@@ -1,15 +1,15 @@
 import { findClaims } from '@/features/claims';
-import { fold, hasArabic, readQuantities, splitSentences, splitWords, wordSet } from '@/features/language';
+import { fold, hasArabic, isIn, readQuantities, splitSentences, splitWords, wordSet } from '@/features/language';
 import type { Material } from './material';
-import { isLight, rootOf, rootsOf } from './vocabulary';
+import { isLight, rootOf } from './vocabulary';
 
 /** Words that promise something even in a question or a wish, by what they promise. */
 const PROMISES = {
-  service: `delivery delivered shipping doorstep takeaway catering booking appointment consultation installation support
-    experts professionals specialists certified licensed trained team staff barista chefs coaches stylists membership
+  service: `delivery deliver delivered shipping doorstep takeaway catering booking appointment consultation installation support
+    expert professionals specialist certified licensed trained team staff barista chefs coaches stylists membership
     livraison livré domicile emporter réservation conseillers professionnels certifié diplômé équipe artisans
     توصيل شحن حجز خبراء محترفون محترفين متخصصين معتمد فريق استشارة`,
-  feature: `sync syncs synced automatic automatically offline encrypted secure backup reminders notifications alerts searchable
+  feature: `sync synced syncing automatic automatically offline encrypted secure backup reminder notification alert searchable
     tags folders templates dashboard analytics smart intelligent personalized customized tailored unlimited wifi features
     synchronisé automatique chiffré sécurisé sauvegarde rappels alertes dossiers personnalisé illimité
     مزامنة تلقائي تلقائيا مشفر تنبيهات إشعارات ذكي ذكية مخصص مخصصة`,
@@ -19,14 +19,14 @@ const PROMISES = {
     عضوي عضوية يدوي يدويا طبيعي طبيعية مكونات محمص محمصة محلي مستورد أصلي أصلية`,
   place: `downtown nearby terrace patio rooftop parking locations branches nationwide worldwide
     terrasse centre-ville boutiques فروع فرع موقف`,
-  speed: `instant instantly seconds minutes fast faster fastest quick quickly same-day overnight anytime
+  speed: `instant instantly seconds fast faster fastest quick quickly same-day overnight anytime
     instantané secondes rapide rapidement فوري فورا ثوان دقائق سريع سريعة بسرعة`,
   guarantee: `guarantee guaranteed warranty refund proven award award-winning trusted leading cheapest affordable discount
     garanti garantie remboursé prouvé primé abordable remise réduction soldes ضمان مضمون خصم تخفيض أرخص`,
-  platform: `download devices desktop laptop tablet browser online cloud app digital website tap click
+  platform: `download device desktop laptop tablet browser online cloud app digital website tap click
     téléchargez appareils tablette appli application clic تطبيق أجهزة أجهزتك تحميل نقرة`,
 };
-const PROMISING = new Set(rootsOf(Object.values(PROMISES).join(' ')));
+const PROMISING = wordSet(Object.values(PROMISES).join(' '));
 /** The seller's own voice, in which anything said is said of the product. */
 const SELLER = wordSet(`we we're we've we'll our ours nous notre nos نحن لدينا عندنا معنا نقدم نوفر نضمن`);
 /** "It keeps your notes safe", "this app", "a pen that writes by itself". */
@@ -62,7 +62,9 @@ export function addsFact(text: string, material: Material): boolean {
   return splitSentences(text, language).some((sentence) =>
     splitWords(sentence.text).some(({ text: word, key }, at) => {
       const isName = at > 0 && /\p{Lu}/u.test(word) && !/day$|^i\b/.test(key);
-      const isPromise = [key, ...key.split('-')].some((part) => PROMISING.has(rootOf(part)));
+      const isPromise = [key, ...key.split(/[-']/)].some((part) =>
+        [part, part.replace(/e?s$|e$/, ''), part.replace(/s$/, '')].some((form) => isIn(PROMISING, form)),
+      );
       return !isLight(key) && (isName || isPromise) && !isSourced(rootOf(key), material);
     }),
   );

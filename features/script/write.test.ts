@@ -128,6 +128,14 @@ describe('the model', () => {
   });
 });
 
+test('a sentence in a dialect is said in standard Arabic, unless that changes what it says', async () => {
+  const said = 'بنصلح الشاشات في ساعة واحدة.';
+  const idea = project({ prompt: `نبيع الهواتف الجديدة. ${said}`, language: 'ar', targetSeconds: 8 });
+  const saidAs = async (line: string) => linesOf((await writeScript(idea, createFakeEngine([saying(line)]))).scenes)[1];
+  expect(await saidAs('نصلح الشاشات في ساعة واحدة.')).toBe('نصلح الشاشات في ساعة واحدة.');
+  expect(await saidAs('نصلح الشاشات في ساعة واحدة مع ضمان.')).toBe(said);
+});
+
 describe('a line', () => {
   test.each([
     ['unsourced', 'Rated 4.9 stars by people who love ideas.'],

@@ -89,7 +89,14 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
       ? LEADS[Math.min(LEADS.length - 1, Math.ceil(room() * (told.length === 0 ? 1 : isBare ? 0.65 : 0.5)))]!
       : [];
   for (const angle of leads) if (goesOn()) await fill(angle);
-  for (const line of told) await add(line);
+  for (const line of told) {
+    const voiceLine = await author.standard(line.voiceLine);
+    await add({
+      ...line,
+      voiceLine,
+      text: `${line.text}.` === line.voiceLine ? voiceLine.replace(/\.$/, '') : line.text,
+    });
+  }
   // A lesson that the model wrote keeps time for what it comes to.
   const concludes = kind === 'explainer' && !material.tagline && room() > 2;
   const keptMs = concludes ? LEAST_LINE_MS : 0;
@@ -118,7 +125,7 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
 
   // The user has the last word on lines that would do, but for what they state.
   const doubtful = author.attempts.flatMap(({ text, fault }) =>
-    fault === 'unsourced' && /[.!?؟]$/.test(text) ? [{ text: '', voiceLine: text, unsourced: [text] }] : [],
+    fault === 'unsourced' && isBare && /[.!?؟]$/.test(text) ? [{ text: '', voiceLine: text, unsourced: [text] }] : [],
   );
   const lines = [
     ...scenes,

@@ -58,11 +58,10 @@ export function headlineOf(line: string, subject: Subject, earlier: readonly { t
     const words = countWords(text);
     const missed = figures.filter((figure) => !text.includes(figure)).length;
     const isTaken = earlier.some((scene) => fold(scene.text) === fold(asTitle(text, language, name)));
-    const isThin =
-      rootsOf(text).length < (text === line ? 0 : words > 2 ? 2 : 1) || (words < 2 && text !== line && text !== name);
-    return (
-      20 * missed + 10 * Number(isTaken) + 4 * Number(isThin) + Number(isCut) + (words > HEADLINE_WORDS ? words - 5 : 0)
-    );
+    const isThin = text !== line && text !== name && (words < 2 || rootsOf(text).length === 0);
+    const hangs = text !== line && isA(piecesOf(text, language, name)[0], 'joiner');
+    const length = words > HEADLINE_WORDS ? words - 5 : 0;
+    return 20 * missed + 10 * Number(isTaken) + 4 * Number(isThin || hangs) + Number(isCut) + length;
   };
   const wholes = sentences.length > 1 ? [...parts, line] : [line, ...parts];
   const best = [

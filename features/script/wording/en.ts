@@ -12,6 +12,7 @@ export const english: Wording = {
     takeaway: 'Takeaway',
     trade: 'Sells',
     text: 'Text',
+    standard: 'In standard Arabic',
     title: 'Title',
     wishes: 'Wishes',
   },

@@ -12,6 +12,7 @@ export const french: Wording = {
     takeaway: 'Conclusion',
     trade: 'Vend',
     text: 'Texte',
+    standard: 'En arabe standard',
     title: 'Titre',
     wishes: 'Consignes',
   },

@@ -17,7 +17,7 @@ export interface Genre {
 
 export interface Wording {
   /** The model reads these. They are the same for every idea, and none is shown or spoken. */
-  labels: Record<Angle | 'trade' | 'text' | 'title' | 'wishes', string>;
+  labels: Record<Angle | 'trade' | 'text' | 'standard' | 'title' | 'wishes', string>;
   /** A line starts with one of these words, separated by commas, which keeps it on the viewer. */
   openers: Partial<Record<Angle, string>>;
   promo: Genre;
