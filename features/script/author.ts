@@ -18,7 +18,7 @@ export interface Attempt {
 }
 
 /** The speech that a line should have, and the most that it may. */
-export interface Room {
+export interface LineLength {
   aimMs: number;
   mostMs: number;
 }
@@ -113,7 +113,7 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   }
 
   /** A line from that angle, or null when no try passed. A line loses its last sentence sooner than be written again. */
-  async function line(angle: Angle, { aimMs, mostMs }: Room, others: readonly WrittenLine[]): Promise<string | null> {
+  async function line(angle: Angle, { aimMs, mostMs }: LineLength, others: readonly WrittenLine[]): Promise<string | null> {
     if (needsTrade) await guessTrade();
     let barredInitials = '';
     for (const temperature of TEMPERATURES[kind]) {
