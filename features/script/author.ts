@@ -113,7 +113,11 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   }
 
   /** A line from that angle, or null when no try passed. A line loses its last sentence sooner than be written again. */
-  async function line(angle: Angle, { aimMs, mostMs }: LineLength, others: readonly WrittenLine[]): Promise<string | null> {
+  async function line(
+    angle: Angle,
+    { aimMs, mostMs }: LineLength,
+    others: readonly WrittenLine[],
+  ): Promise<string | null> {
     if (needsTrade) await guessTrade();
     let barredInitials = '';
     for (const temperature of TEMPERATURES[kind]) {
