@@ -30,7 +30,7 @@ function describe(notice: Notice): string {
     case 'musicMissing':
       return 'The music file is missing, so the video has no music.';
     case 'crowded':
-      return 'The video is too short to show every screenshot well. Ask for a longer one, or give fewer.';
+      return 'The video is too short to show every picture well. Ask for a longer one, or give fewer.';
     case 'lengthened':
       return `The words take longer to say than ${notice.targetSeconds} s, so the video is ${notice.seconds} s long.`;
   }

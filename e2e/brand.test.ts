@@ -3,8 +3,9 @@ import type { Locator } from 'playwright-core';
 import sharp from 'sharp';
 import { expect, test } from 'vitest';
 import { lockup, pngOf, svgOf } from '@/features/brand/testing/logos';
+import { fruit, ground, photographOf } from '@/features/brand/testing/photos';
 import { contrast } from '@/features/drawing';
-import { screenshotsOf } from '@/features/project';
+import { photosOf, screenshotsOf } from '@/features/project';
 import { imagesContract } from '@/services/images/images.contract';
 import { type App, gone, openApp, seen } from './harness';
 
@@ -29,7 +30,7 @@ async function openAssets(): Promise<App> {
   await app.button('Create').first().click();
   await app.page.getByRole('textbox').first().fill('A promo for Nimbus Notes');
   await app.page
-    .getByRole('button', { name: /^Logo and screenshots/ })
+    .getByRole('button', { name: /^Photos, logo and screenshots/ })
     .last()
     .click();
   return app;
@@ -120,6 +121,36 @@ test('screenshots are reordered by drag or by button, and a bad file costs none 
   expect(screenshotsOf((await projects())[0]!).map(({ mockup }) => mockup)).toEqual(['phone', 'carousel', 'phone']);
   await button('Remove this screenshot').click();
   await expect.poll(() => order(app)).toEqual([1, 2]);
+});
+
+test('a photo added as a screenshot is told from one, gets a focus by drag, and changes kind in a tap', async () => {
+  const app = await openAssets();
+  const { page, button, projects } = app;
+  const photos = async () => photosOf((await projects())[0]!);
+  const photo = await (await photographOf(480, 320, ground('#8A8F94') + fruit(380, 100))).jpeg().toBuffer();
+  await pick(app, 'Add screenshots', [
+    fileOf('cut.jpg', photo.subarray(0, photo.length / 2)),
+    fileOf('lunch.jpg', photo),
+  ]);
+  await seen(page.getByText(/^Added to your photos.*lunch\.jpg$/));
+  await seen(page.getByRole('alert').filter({ hasText: '“cut.jpg” cannot be read' }));
+  await seen(page.getByText('Taken from your photos.'));
+  expect((await photos())[0]!.focus!.x).toBeGreaterThan(0.65);
+
+  await button('Photo 1').click();
+  const pad = page.getByRole('img', { name: /^Focus/ });
+  await pad.hover();
+  const { x, y, width, height } = (await pad.boundingBox())!;
+  await page.mouse.down();
+  await page.mouse.move(x + 0.2 * width, y + 0.8 * height, { steps: 5 });
+  await page.mouse.up();
+  await expect.poll(photos).toMatchObject([{ focus: { x: expect.closeTo(0.2, 1), y: expect.closeTo(0.8, 1) } }]);
+  await pad.press('ArrowRight');
+  await expect.poll(photos).toMatchObject([{ focus: { x: expect.closeTo(0.3, 1) } }]);
+
+  await button(/^This is a screenshot/).click();
+  await seen(button('Screenshot 1, Browser'));
+  expect(await photos()).toEqual([]);
 });
 
 test('the accent can be overridden and restored, and the ending chosen', async () => {

@@ -2,6 +2,7 @@ import { useMemo } from 'react';
 import { Keyboard, View } from 'react-native';
 import { Icon, Row, Section, Text } from '@/components/ui';
 import { hasCaptions } from '@/features/motion';
+import { layoutOf } from '@/features/motion';
 import { useLocale } from '@/hooks';
 import { currentOf, type Look, LOOKS } from './looks';
 import type { EditorProps } from './types';
@@ -11,10 +12,11 @@ export function LookSection({ project, scene, onOpen }: EditorProps & { onOpen(l
   const { t, nameOf } = useLocale();
   const isLast = project.scenes[project.scenes.length - 1] === scene;
   const isCaptioned = useMemo(() => hasCaptions(scene, project), [scene, project]);
+  const idle: Partial<Record<Look['field'], unknown>> = { transitionId: isLast, backgroundId: layoutOf(scene).ground };
   return (
     <Section title={t('editor.look')}>
       <View className="gap-2">
-        {LOOKS.filter(({ field }) => !(isLast && field === 'transitionId')).map((look) => {
+        {LOOKS.filter(({ field }) => !idle[field]).map((look) => {
           const [title, name] = [t(`editor.${look.field}`), nameOf(look.topic, currentOf(scene, look))];
           return (
             <Row

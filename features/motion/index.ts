@@ -10,6 +10,7 @@ export { eachOnce, iconForNoun, iconsFor, type NamedIcon } from './icons/choose'
 export { drawIcon, iconNamed } from './icons/icon';
 export { lookAlike } from './icons/illustration';
 export { layoutById, layoutOf, LAYOUTS, layoutsFor, photoLayoutsFor } from './layouts';
+export { PHOTO_LEAD_MS } from './layouts/photos/lead';
 export { covering } from './layouts/photos/reel';
 export { MOCKUP_SHAPES } from './mockups';
 export { type OnScreen, onScreenOf } from './on-screen';

@@ -1,4 +1,4 @@
-import { layoutOf, rowsReadingMs, takingDownMs } from '@/features/motion';
+import { layoutOf, PHOTO_LEAD_MS, rowsReadingMs, takingDownMs } from '@/features/motion';
 import { isChosen, MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
 import { shownIn } from './shown';
@@ -34,7 +34,9 @@ export const readingMs = (scene: Scene): number => Math.max(350 * scene.text.spl
 /** With a breath after the line, time to read and, at the close, a hold on the logo. */
 export function easyMs(scene: Scene, videoMs = Infinity): number {
   const notingMs = takingDownMs(scene);
-  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, notingMs, Math.min(readingMs(scene), MAX_SCENE_MS));
+  // A photo is seen alone before rows cover it.
+  const ledMs = layoutOf(scene).ground && scene.data ? PHOTO_LEAD_MS + rowsReadingMs(scene) : 0;
+  const spokenMs = Math.max(leastMs(scene) + BREATH_MS, notingMs, ledMs, Math.min(readingMs(scene), MAX_SCENE_MS));
   if (scene.role !== 'end') return onStep(spokenMs);
   if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), notingMs, SHORT_CLOSING_MS);
   return onStep(Math.max(spokenMs + 2 * BREATH_MS, CLOSING_MS));
