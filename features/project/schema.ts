@@ -65,6 +65,12 @@ export const asset = record({
     .default(null),
 });
 
+const rows = () => listOf(record({ kind: oneOf(ROW_KINDS), text: line(), label: line() })).max(MAX_DATA_ROWS);
+const data = () =>
+  record({ kind: oneOf(DATA_KINDS), rows: rows() })
+    .nullable()
+    .default(null);
+
 /** The words of a scene, before it has a look or a voice. */
 export const sceneCopy = {
   role: oneOf(SCENE_ROLES),
@@ -74,16 +80,17 @@ export const sceneCopy = {
   /** A word for what to picture, in any of the three languages. May be empty. */
   picture: line().default(''),
   /** Details to show under the headline, each as it was typed. A `label` says what its row is of: "in advance", "air". */
-  data: record({
-    kind: oneOf(DATA_KINDS),
-    rows: listOf(record({ kind: oneOf(ROW_KINDS), text: line(), label: line() })).max(MAX_DATA_ROWS),
-  })
-    .nullable()
-    .default(null),
+  data: data(),
   /** The model's sentences that state what no source does. Each is a claim for as long as it stands. */
   unsourced: listOf(line()),
   /** A lesson's sentences that come from the model's own knowledge. */
   recalled: listOf(line()),
+  /** A translated scene's words, in the language that they were written in. */
+  original: record({ language: oneOf(LANGUAGES), text: line(), voiceLine: line(), data: data() })
+    .nullable()
+    .default(null),
+  /** The lines whose translation failed its checks. Each is marked for as long as its `text` stands. */
+  doubted: listOf(record({ source: line(), text: line() })),
 };
 
 /** With the project's style and colours, these alone decide how a scene looks. An id is empty until it is planned. */
@@ -172,6 +179,8 @@ export const project = record({
     .matches(/^[A-Z]{2}$/, '${path} must be a country code such as FR')
     .nullable()
     .default(null),
+  /** What the video keeps of the brand that it was made for, besides the choices that the brand made for it. */
+  brand: record({ id: text(), voiceId: optionalText(), contacts: rows() }).nullable().default(null),
   linkSummary: optionalText(),
   /** The passages that may support a figure: the prompt, the page's main text and the user's own script. */
   facts: listOf(text()),
@@ -197,5 +206,7 @@ export const project = record({
   /** The ids of the pictures that the user took off their scenes, which planning gives no other. */
   leftOut: listOf(text()),
   scenes: listOf(scene).max(MAX_SCENES),
+  /** The scenes in the user's own words that a shorter version had no time for. */
+  cut: listOf(record(sceneCopy)),
   claims: listOf(claim),
 }).label('the project');

@@ -10,7 +10,7 @@ export type LogoTraits = NonNullable<Asset['traits']>;
 
 export type Scene = InferType<typeof schema.scene>;
 /** Most scenes have none of these. */
-type Rare = 'data' | 'unsourced' | 'recalled';
+type Rare = 'data' | 'unsourced' | 'recalled' | 'original' | 'doubted';
 export type SceneCopy = Pick<Scene, Exclude<keyof typeof schema.sceneCopy, Rare>> & Partial<Pick<Scene, Rare>>;
 export type SceneLook = Pick<Scene, keyof typeof schema.sceneLook>;
 export type SceneVoice = Pick<Scene, keyof typeof schema.sceneVoice>;

@@ -5,4 +5,5 @@ export { checkLanguage } from './material';
 export { parseOwnScript } from './own-script';
 export { arrangeOwnWords } from './own-words';
 export { type Script, writeScript } from './write';
-export { writeIdea } from './write-idea';
+export { ideaLanguageOf, writeIdea } from './write-idea';
+export { doubtedIn, translateScenes } from './translate';

@@ -1,6 +1,11 @@
 import { detectHints, settleProduct } from '@/features/brief';
-import type { Project, SceneCopy } from '@/features/project';
+import { countWords, detectLanguage, type Language } from '@/features/language';
+import { MIN_SECONDS, type Project, type SceneCopy } from '@/features/project';
 import type { AiEngine, TokenCount } from '@/services/ai';
+import { sum } from '@/utils';
+import { materialOf } from './material';
+import { translateScenes } from './translate';
+import { rootsOf, withoutName } from './vocabulary';
 import { type WriteOptions, writeScript } from './write';
 
 export interface WrittenIdea {
@@ -9,12 +14,46 @@ export interface WrittenIdea {
   tokens: TokenCount;
 }
 
-/** Settles the product's name, unless the user set or removed it, and writes the script. */
-export async function writeIdea(project: Project, engine: AiEngine, options: WriteOptions = {}): Promise<WrittenIdea> {
-  const isChosen = project.productName !== detectHints(project.prompt).product;
-  const settled = isChosen ? null : await settleProduct(project.prompt, engine, options.signal);
-  const productName = settled ? settled.product : project.productName;
-  const { scenes, tokens } = await writeScript({ ...project, productName }, engine, options);
-  const { prompt = 0, generated = 0 } = settled?.tokens ?? {};
-  return { scenes, productName, tokens: { prompt: tokens.prompt + prompt, generated: tokens.generated + generated } };
+/** How long the same thing takes to say. */
+const SPEECH_LENGTH: Record<Language, number> = { en: 1, fr: 1.1, ar: 1.3 };
+
+/** The language of the idea's own sentences. It is the video's, unless the idea has some and they are in another. */
+export function ideaLanguageOf(project: Project): Language {
+  const { prompt, language, productName: name } = project;
+  const typed = detectLanguage(withoutName(prompt, name)) ?? language;
+  if (typed === language) return language;
+  const { sentences, tagline } = materialOf({ ...project, language: typed });
+  const said = withoutName([...sentences, tagline ?? ''].join(' '), name);
+  if (rootsOf(said).length === 0) return language;
+  // The directions may be in one language, and what is to be said in the video's.
+  return (countWords(said) > 2 && detectLanguage(said)) || typed;
+}
+
+const totalOf = (...counts: (TokenCount | undefined)[]): TokenCount => ({
+  prompt: sum(counts.map((count) => count?.prompt ?? 0)),
+  generated: sum(counts.map((count) => count?.generated ?? 0)),
+});
+
+/**
+ * Settles the product's name, unless the user set or removed it, and writes the script. An idea that asks for another
+ * language is written in its own, and translated.
+ */
+export async function writeIdea(given: Project, engine: AiEngine, options: WriteOptions = {}): Promise<WrittenIdea> {
+  const { signal } = options;
+  const isChosen = given.brand !== null || given.productName !== detectHints(given.prompt).product;
+  const settled = isChosen ? null : await settleProduct(given.prompt, engine, signal);
+  const productName = settled ? settled.product : given.productName;
+  const project = { ...given, productName };
+  const language = ideaLanguageOf(project);
+  if (language === project.language) {
+    const { scenes, tokens } = await writeScript(project, engine, options);
+    return { scenes, productName, tokens: totalOf(settled?.tokens, tokens) };
+  }
+
+  const share = Math.min(1, SPEECH_LENGTH[language] / SPEECH_LENGTH[project.language]);
+  const targetSeconds = project.targetSeconds && Math.max(MIN_SECONDS, share * project.targetSeconds);
+  const original = { ...project, language, targetSeconds };
+  const script = await writeScript(original, engine, { signal });
+  const { scenes, tokens } = await translateScenes(script.scenes, original, project.language, engine, options);
+  return { scenes, productName, tokens: totalOf(settled?.tokens, script.tokens, tokens) };
 }

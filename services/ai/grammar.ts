@@ -6,6 +6,7 @@ const ARABIC_LETTERS = 'ءآأؤإئابةتثجحخدذرزسشصضطظعغفق
 
 interface Alphabet {
   initials: string;
+  letter: string;
   word: string;
   comma: string;
   stop: string;
@@ -16,6 +17,7 @@ const latin = (accents: string, beforeMark: string, ending = ''): Alphabet => {
   const letter = `[a-zA-Z${accents}${accents.toUpperCase()}]`;
   return {
     initials: LATIN_CAPITALS + accents.toUpperCase(),
+    letter,
     word: `${letter}{1,20} (['’-] ${letter}{1,20}){0,3}${ending}`,
     comma: '","',
     stop: `("." | ${beforeMark}[!?])`,
@@ -32,6 +34,7 @@ const ALPHABETS: Record<Language, Alphabet> = {
   fr: latin('àâæçéèêëîïôœùûü', '" "? '),
   ar: {
     initials: ARABIC_LETTERS,
+    letter: `[${ARABIC_LETTERS}\u0640\u064B\u0651،؟]`,
     word: `[${ARABIC_LETTERS}] [${ARABIC_LETTERS}\u064B\u0651]{0,14}`,
     comma: '"،"',
     stop: '[.!؟]',
@@ -47,9 +50,10 @@ const atMost = (steps: readonly string[]) => steps.reduceRight((rest, step) => `
 function rulesFor(name: string, field: Field): string[] {
   const { kind, minWords, maxWords, aimWords = maxWords, terms = [], barredInitials = '', openers, asks } = field;
   if (kind === 'choice') return [`${name} ::= (${terms.map(literal).join(' | ')}) "\\n"`];
-  const { initials, word, comma, stop, question } = ALPHABETS[field.language];
+  const { initials, letter, word, comma, stop, question } = ALPHABETS[field.language];
   const isFree = (letter: string) => !barredInitials.includes(letter);
   const oneOf = (plain: string, extra: readonly string[]) => [plain, ...extra.map(literal)].join(' | ');
+  if (kind === 'translation') return [`${name} ::= (${oneOf(`${letter} | [ .,:;!?'’()+&/-]`, terms)})+ "\\n"`];
   const [plain, any, first] = [`${name}-plain`, `${name}-word`, `${name}-first`];
   const free = Array.from(initials).filter(isFree).join('') || initials;
 

@@ -4,8 +4,11 @@ import type { Language } from '@/features/language';
 export interface Field {
   /** As the model sees it, in the language of the prompt. */
   label: string;
-  /** Only speech has a closing mark. A word comes last, and is cut at its limit. A choice is one of `terms`. */
-  kind: 'speech' | 'title' | 'word' | 'choice';
+  /**
+   * Only speech has a closing mark. A word comes last, and is cut at its limit. A choice is one of `terms`. A translation
+   * renders the last line that is written, in any shape.
+   */
+  kind: 'speech' | 'title' | 'word' | 'choice' | 'translation';
   /** Decides the alphabet. */
   language: Language;
   minWords: number;

@@ -21,6 +21,7 @@ function describe({
   terms = [],
 }: Field) {
   if (kind === 'choice') return `${label}. Exactly one of these: ${terms.join(' | ')}`;
+  if (kind === 'translation') return `The last line in ${SYSTEM_LANGUAGES[language]}, with each {slot} as it is.`;
   const shape = {
     speech: asks ? 'A question to be spoken' : 'A whole sentence to be spoken',
     title: 'A title',
