@@ -6,6 +6,7 @@ type Catalog = typeof import('./locales/en/ai.json') &
   typeof import('./locales/en/appearance.json') &
   typeof import('./locales/en/assets.json') &
   typeof import('./locales/en/background.json') &
+  typeof import('./locales/en/brands.json') &
   typeof import('./locales/en/caption.json') &
   typeof import('./locales/en/claims.json') &
   typeof import('./locales/en/common.json') &
@@ -32,6 +33,7 @@ type Catalog = typeof import('./locales/en/ai.json') &
   typeof import('./locales/en/storyboard.json') &
   typeof import('./locales/en/style.json') &
   typeof import('./locales/en/transition.json') &
+  typeof import('./locales/en/versions.json') &
   typeof import('./locales/en/voice.json');
 
 declare module 'i18next' {

@@ -107,3 +107,7 @@ export const setMockup = (project: Project, id: string, mockup: Mockup): Project
 
 export const setFocus = (project: Project, id: string, { x, y }: NonNullable<Asset['focus']>): Project =>
   changed(project, id, { focus: { x: clamp(x, 0, 1), y: clamp(y, 0, 1) } });
+
+/** With a logo that is imported already, or with none. */
+export const withLogo = (project: Project, logo: Asset | null): Project =>
+  withAssets(project, [...(logo ? [logo] : []), ...allBut(project, ({ kind }) => kind === 'logo')]);

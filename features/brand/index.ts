@@ -1,3 +1,3 @@
 export { logoColors, photoColors } from './accent';
-export { addAsset, checkRoom, movePicture, removeAsset, setFocus, setKind, setMockup } from './assets';
+export { addAsset, checkRoom, movePicture, removeAsset, setFocus, setKind, setMockup, withLogo } from './assets';
 export { extractAccent, type PickedFile } from './import';

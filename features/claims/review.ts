@@ -2,12 +2,13 @@ import type { Claim, Project } from '@/features/project';
 import { digestOf } from '@/utils';
 import { claimsOfScene, wordsIn } from './scene';
 
-type Reviewed = Pick<Project, 'scenes' | 'claims' | 'facts' | 'language' | 'linkUrl'>;
+type Reviewed = Pick<Project, 'scenes' | 'claims' | 'facts' | 'language' | 'linkUrl'> & Partial<Pick<Project, 'brand'>>;
 
 const hasWords = (text: string, words: string) => ` ${text} `.includes(` ${words} `);
 
-function standingClaims({ scenes, facts, language, linkUrl }: Reviewed): Claim[] {
-  const sources = linkUrl ? [...facts, linkUrl] : facts;
+function standingClaims({ scenes, facts, language, linkUrl, brand }: Reviewed): Claim[] {
+  const contacts = brand?.contacts.map(({ kind, text }) => (kind === 'phone' ? `tel ${text}` : text)).join('\n');
+  const sources = [...facts, ...[linkUrl, contacts].flatMap((source) => source || [])];
   const claims = new Map<string, Claim>();
   for (const scene of scenes) {
     for (const { field, span, sentence, kind } of claimsOfScene(scene, sources, language)) {

@@ -10,3 +10,5 @@ export { addSceneAfter, deleteScene, editScene, inLayout, isBlank, layoutsOffere
 export { lockedScenesShowing, makeRoom, togglePicture } from './screenshots';
 export { isTooLongToSay, splitScene } from './split';
 export { setCaptions, setLocked, setPronunciation } from './whole-video';
+export { spareLines, withLines, withWhatFits } from './lengthen';
+export { shortened } from './shorten';

@@ -1,5 +1,5 @@
 import { isIn, splitWords, wordSet } from '@/features/language';
-import type { DataRow } from '@/features/project';
+import { type DataRow, MAX_DATA_ROWS } from '@/features/project';
 import type { Material } from './material';
 import { headlineOf } from './phrasing';
 import { type Contents, rowOf } from './points';
@@ -39,13 +39,21 @@ function callOf({ sentences, page }: Material, { points, contacts }: Contents): 
   return has('place') ? 'visit' : has('phone', 'email') ? 'phone' : has('link', 'handle') ? 'read' : 'see';
 }
 
+/** The idea's own come first. The brand's address would mislead beside an event that is held elsewhere. */
+function withBrandContacts({ brandContacts }: Material, contents: Contents): Contents {
+  const given = [...contents.contacts, ...contents.points.flatMap(({ data }) => data?.rows ?? [])];
+  const added = brandContacts.filter(({ kind }) => !given.some((row) => row.kind === kind));
+  return { ...contents, contacts: [...contents.contacts, ...added].slice(0, MAX_DATA_ROWS) };
+}
+
 function contactsOf({ linkUrl }: Material, { contacts }: Contents): DataRow[] {
   const address = linkUrl?.replace(/^https?:\/\/(?:www\.)?|\/$/g, '');
   return contacts.some(({ kind }) => kind === 'link') ? contacts : [...contacts, ...rowOf('link', address ?? '')];
 }
 
 /** The user's own last words, or the name and a call that states nothing, over the ways to get in touch. */
-export function closingOf(material: Material, contents: Contents, signs: boolean): WrittenLine {
+export function closingOf(material: Material, ofIdea: Contents, signs: boolean): WrittenLine {
+  const contents = withBrandContacts(material, ofIdea);
   const { kind, name, tagline } = material;
   const { calls, learned } = wordingOf(material);
   const rows = contactsOf(material, contents);

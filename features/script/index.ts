@@ -7,3 +7,4 @@ export { arrangeOwnWords } from './own-words';
 export { type Script, writeScript } from './write';
 export { ideaLanguageOf, writeIdea } from './write-idea';
 export { doubtedIn, translateScenes } from './translate';
+export { takesMoreLines, writeMoreLines } from './more-lines';

@@ -19,7 +19,7 @@ const NOTHING: LeftOut = { texts: [], scenes: [], rows: [] };
 const tight = (text: string) => fold(text).replace(/\s+/g, ' ');
 
 /** Holds the idea against the scenes as they are now. A detail has to be on screen, and a point may be said. */
-export function leftOutOf(project: Project): LeftOut {
+function lostOfIdea(project: Project): LeftOut {
   const { scenes, language, region, productName: name, prompt } = project;
   if (project.ownScript !== null || scenes.length === 0 || isForeign(withoutName(prompt, name))) return NOTHING;
   const material = materialOf(project);
@@ -71,6 +71,20 @@ export function leftOutOf(project: Project): LeftOut {
     scenes: lost.map(({ point }) => sceneFrom(lineOf(point, material), material, scenes, false)),
     rows: [...rows, ...stray.flatMap((text) => rowOf('fact', text))],
   };
+}
+
+/** What the idea holds and the video lacks, and the user's own scenes that a shorter version cut. */
+export function leftOutOf(project: Project): LeftOut {
+  const wordsOf = ({ voiceLine, text }: SceneCopy) => voiceLine || text;
+  const settled = [...project.omitted, ...project.scenes.map(wordsOf)];
+  const cut = project.cut.filter((scene) => !settled.includes(wordsOf(scene)));
+  const language = project.scenes.find(({ original }) => original)?.original?.language ?? project.language;
+  const isTranslated = language !== project.language;
+  const scenes = isTranslated ? project.scenes.map((scene) => ({ ...scene, ...scene.original })) : project.scenes;
+  const lost = lostOfIdea({ ...project, language, scenes });
+  const texts = [...new Set([...lost.texts, ...cut.map(wordsOf)])];
+  // They are in the old language, so they are named, and not brought in.
+  return isTranslated ? { ...NOTHING, texts } : { texts, scenes: [...lost.scenes, ...cut], rows: lost.rows };
 }
 
 /** The sentences of a lesson that came from the model's own knowledge, and still stand. */

@@ -9,7 +9,7 @@ import {
   splitWords,
   wordSet,
 } from '@/features/language';
-import type { Project } from '@/features/project';
+import type { DataRow, Project } from '@/features/project';
 import { estimateSpeechMs } from '@/features/voice';
 import { punctuated } from './phrasing';
 import { scriptProblem } from './problem';
@@ -41,6 +41,7 @@ export interface Material {
   page: string[];
   facts: string[];
   linkUrl: string | null;
+  brandContacts: DataRow[];
   /** The closing scene opens on the logo's reveal. */
   hasReveal: boolean;
   /** How long a line takes to say. It remembers, since lines are weighed many times over. */
@@ -136,6 +137,7 @@ export function materialOf(project: Project): Material {
     page: sayable(splitSentences(cleanText(linkSummary ?? '')).map(({ text }) => text)),
     facts: [prompt, linkSummary ?? '', ...project.facts],
     linkUrl: project.linkUrl,
+    brandContacts: project.brand?.contacts ?? [],
     hasReveal: project.endTreatment === 'reveal' && project.assets.some((asset) => asset.kind === 'logo'),
     msOf(line) {
       if (!lengths.has(line)) lengths.set(line, estimateSpeechMs(line, language));

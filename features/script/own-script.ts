@@ -29,7 +29,7 @@ function passagesOf(line: string, sentences: ReturnType<typeof timedSentences>, 
 }
 
 /** "Use my own words": a scene to a line, as `on-screen text | voice line` or as the voice line alone. */
-export function parseOwnScript({ ownScript, language, productName }: Project): { scenes: SceneCopy[] } {
+export function parseOwnScript({ ownScript, language, productName, brand }: Project): { scenes: SceneCopy[] } {
   const source = ownScript ?? '';
   if (source.length > MAX_SCRIPT_CHARS)
     throw refuse('script.tooLong', { count: source.length, limit: MAX_SCRIPT_CHARS });
@@ -52,5 +52,10 @@ export function parseOwnScript({ ownScript, language, productName }: Project): {
     if (count > MAX_LINE_CHARS) throw refuse('script.lineTooLong', { line, count, limit: MAX_LINE_CHARS });
     return { text, voiceLine, picture: '' };
   });
-  return { scenes: scenesFrom(drafts, { language, name: productName, kind: 'promo' }) };
+  const rows = brand?.contacts ?? [];
+  const closed =
+    rows.length > 0
+      ? [...drafts.slice(0, -1), { ...drafts.at(-1)!, data: { kind: 'contact' as const, rows } }]
+      : drafts;
+  return { scenes: scenesFrom(closed, { language, name: productName, kind: 'promo' }) };
 }

@@ -1,3 +1,15 @@
+export {
+  type Brand,
+  brandNamedIn,
+  brandNameOf,
+  brandOf,
+  CONTACT_KINDS,
+  isSameName,
+  withBrand,
+  withBrandPicked,
+} from './brands/kit';
+export type { BrandChange } from './brands/library';
+export { adapt, type AdaptTools, type Version } from './generation/adapt';
 export { checkExportable, openClaimsOf } from './generation/export-gate';
 export type { Narration } from './generation/narrate';
 export { generate } from './generation/pipeline';

@@ -17,6 +17,7 @@ export interface IdeaForm extends Pick<ProjectChoices, 'paletteId' | 'customColo
   /** To the questions on a thin idea. They follow its text. */
   answers: Partial<Record<Question, string>>;
   link: string;
+  brandId: string | null;
   /** What the text says. */
   hints: HintValues;
   picked: HintValues;
@@ -41,6 +42,7 @@ export const EMPTY_FORM: IdeaForm = {
   ownWords: false,
   answers: {},
   link: '',
+  brandId: null,
   paletteId: null,
   customColors: null,
   omitted: [],
@@ -79,7 +81,9 @@ function hintsIn(text: string, ownWords: boolean): HintValues {
 
 export function withText(draft: IdeaForm, text: string, ownWords = draft.ownWords): IdeaForm {
   const hints = hintsIn(text, ownWords);
-  const overruled = draft.overruled.filter((field) => hints[field] === null || hints[field] === draft.hints[field]);
+  // A brand's name stays, whatever product the idea goes on to name.
+  const stays = (field: HintField) => hints[field] === null || (field === 'productName' && draft.brandId !== null);
+  const overruled = draft.overruled.filter((field) => stays(field) || hints[field] === draft.hints[field]);
   const removed = draft.removed.filter((field) => hints[field] === draft.hints[field]);
   return { ...draft, text, ownWords, hints, overruled, removed };
 }
@@ -172,15 +176,14 @@ export function formOf(saved: Project, usualLanguage: Language): IdeaForm {
   const project = asChosen(saved);
   const { paletteId, customColors, omitted, linkUrl, ownScript, prompt } = project;
   const typed = withText(
-    { ...EMPTY_FORM, paletteId, customColors, omitted, link: linkUrl ?? '' },
+    { ...EMPTY_FORM, paletteId, customColors, omitted, link: linkUrl ?? '', brandId: project.brand?.id ?? null },
     ownScript ?? prompt,
     ownScript !== null,
   );
   const implied = choicesOf(typed, usualLanguage);
-  return HINT_FIELDS.filter((field) => project[field] !== implied[field]).reduce(
-    (draft, field) => withPick(draft, field, project[field]),
-    typed,
-  );
+  return HINT_FIELDS.filter(
+    (field) => project[field] !== implied[field] || (field === 'productName' && project.brand),
+  ).reduce((draft, field) => withPick(draft, field, project[field]), typed);
 }
 
 /** A draft that holds nothing of the user's. */

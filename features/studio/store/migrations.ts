@@ -84,6 +84,7 @@ const MIGRATIONS: readonly string[] = [
     id INTEGER PRIMARY KEY, projectId TEXT NOT NULL REFERENCES projects ON DELETE CASCADE, way TEXT NOT NULL,
     format INTEGER NOT NULL, document TEXT NOT NULL
   );
+  CREATE TABLE brands (id TEXT PRIMARY KEY, format INTEGER NOT NULL, document TEXT NOT NULL);
   CREATE INDEX stepsOfProject ON steps (projectId, way);
   INSERT INTO steps (projectId, way, format, document)
     SELECT id, 'undo', 1, json_patch(document, undoSnapshot) FROM projects WHERE json_type(undoSnapshot) = 'object';

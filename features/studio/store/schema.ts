@@ -1,6 +1,7 @@
 import { integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 import type { ExportFormat } from '@/features/export';
 import type { Project } from '@/features/project';
+import type { Brand } from '../brands/kit';
 
 const json = <T>() => text({ mode: 'json' }).$type<T>();
 const oneOf = <T>() => text().$type<T>();
@@ -45,6 +46,13 @@ export const renders = sqliteTable('renders', {
   finishedAt: text().notNull(),
   format: integer().notNull(),
   document: json<Record<string, unknown>>().notNull(),
+});
+
+/** The fields of `document` that a project has too are in `format`. */
+export const brands = sqliteTable('brands', {
+  id: text().primaryKey(),
+  format: integer().notNull(),
+  document: json<Brand>().notNull(),
 });
 
 export const entitlements = sqliteTable('entitlements', {

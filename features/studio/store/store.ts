@@ -4,11 +4,12 @@ import { FORMAT, type Project, type ProjectSummary, totalMs, upgraded } from '@/
 import type { Entitlement } from '@/services/billing';
 import type { Database } from '@/services/database';
 import { createTurns } from '@/utils';
+import type { Brand } from '../brands/kit';
 import { isSameExport } from '../same-export';
 import { DEFAULT_SETTINGS, type Settings } from '../settings';
 import { exportsIn, type Render } from './exports';
 import { inTransaction, migrate } from './migrations';
-import { entitlements, projects, settings, touched } from './schema';
+import { brands, entitlements, projects, settings, touched } from './schema';
 import { stepsIn, type Way } from './steps';
 
 export type Store = Awaited<ReturnType<typeof openStore>>;
@@ -105,6 +106,15 @@ export async function openStore(database: Database) {
     listUnfinished: alone(exported.listUnfinished),
     saveUnfinished: alone(exported.saveUnfinished),
     dropUnfinished: alone(exported.dropUnfinished),
+
+    listBrands: alone(async (): Promise<Brand[]> =>
+      (await db.select().from(brands)).map(({ document }) => document).sort((a, b) => a.name.localeCompare(b.name)),
+    ),
+    saveBrand: alone(async (brand: Brand) => {
+      const row = { id: brand.id, format: FORMAT, document: brand };
+      await db.insert(brands).values(row).onConflictDoUpdate({ target: brands.id, set: row });
+    }),
+    deleteBrand: alone(async (id: string) => void (await db.delete(brands).where(eq(brands.id, id)))),
 
     getEntitlement: alone(
       async (productId: string): Promise<Entitlement | null> =>

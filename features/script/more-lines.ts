@@ -1,0 +1,34 @@
+import type { Project, SceneCopy } from '@/features/project';
+import type { AiEngine } from '@/services/ai';
+import { openAuthor } from './author';
+import { materialOf } from './material';
+import { sceneFrom } from './scene-copy';
+import type { Angle } from './wording';
+
+const ANGLES: Angle[] = ['question', 'moment', 'wish', 'feeling', 'dedication', 'mood'];
+const LINE = { aimMs: 2500, mostMs: 3600 };
+
+/** Only a promo has lines that state nothing. A lesson's would be new facts, and a script is the user's alone. */
+export const takesMoreLines = (project: Project): boolean =>
+  project.ownScript === null && materialOf(project).kind === 'promo';
+
+/** Up to `count` lines about the viewer, unlike those that the video has. They pass the writer's checks. */
+export async function writeMoreLines(
+  project: Project,
+  count: number,
+  engine: AiEngine,
+  signal?: AbortSignal,
+): Promise<SceneCopy[]> {
+  const material = materialOf(project);
+  const author = openAuthor(material, engine, project.seed + 1, signal);
+  const asks = project.scenes.some(({ voiceLine }) => /[?؟]/.test(voiceLine));
+  const added: SceneCopy[] = [];
+  for (const angle of [...ANGLES.slice(Number(asks)), ...ANGLES.slice(1)].slice(0, count + 2)) {
+    if (added.length >= count || author.isOutOfDepth()) break;
+    const others = [...project.scenes, ...added];
+    const voiceLine = await author.line(angle, LINE, others);
+    if (voiceLine)
+      added.push(sceneFrom({ text: await author.title(voiceLine, others), voiceLine }, material, others, false));
+  }
+  return author.isOutOfDepth() ? [] : added;
+}
