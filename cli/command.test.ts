@@ -16,6 +16,8 @@ it('refuses bad input with status 2 and its cause, before it downloads or writes
     [['make', IDEA, '--seconds', '200'], /--seconds is a whole number from 6 to 90/],
     [['make', IDEA, '--style', 'loud'], /--style is one of bold/],
     [['make', IDEA, '--logo', 'notes.txt'], /notes\.txt/],
+    [['make', IDEA, '--music', 'jazz'], /--music is .* one of auto, none/],
+    [['make', IDEA, '--music', 'notes.txt'], /“notes\.txt” could not be read as music/],
     [['make', IDEA, '--model', 'notes.txt'], /not a GGUF/],
     [['make', IDEA, '-o', 'notes.txt/video.mp4'], /notes\.txt is a file/],
     [['make', IDEA, '-o', 'notes.txt'], /\.mp4/],
@@ -69,5 +71,6 @@ it('lists a catalog of the promised size', async () => {
   const catalog = JSON.parse((await (await openCommand()).run(['catalog'])).stdout);
   const sizes = ['styles', 'layouts', 'transitions', 'backgrounds', 'palettes'].map((id) => new Set(catalog[id]).size);
   expect(sizes).toEqual([11, 39, 15, 15, 14]);
+  expect(catalog.music).toHaveLength(11);
   expect(catalog.captions.length).toBeGreaterThan(5);
 });

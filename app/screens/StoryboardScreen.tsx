@@ -88,7 +88,7 @@ function Storyboard({ project }: { project: Project }) {
     </>
   );
   const footer = (
-    <View className="flex-row flex-wrap gap-2">
+    <View className="flex-row flex-wrap gap-x-0.5 gap-y-2">
       <Tool icon="text-outline" label={t('storyboard.captions')} onPress={() => setSheet('captions')} />
       <Tool icon="musical-notes-outline" label={t('sound.title')} onPress={() => setSheet('sound')} />
       <Tool icon="shuffle" label={t('screen.remix')} disabled={!canRemix(project)} onPress={() => open('Remix')} />

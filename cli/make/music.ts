@@ -1,3 +1,4 @@
+import { stat } from 'node:fs/promises';
 import path from 'node:path';
 import { MUSIC_CHOICES, type Project } from '@/features/project';
 import { withOwnMusic } from '@/features/sound';
@@ -13,7 +14,8 @@ const NAMED = MUSIC_CHOICES.filter((choice) => choice !== 'own');
 export async function withMusic(draft: Project, { music }: ValuesOf<typeof MUSIC_OPTIONS>): Promise<Project> {
   if (music === undefined) return draft;
   if (/[./\\]/.test(music)) {
-    return withOwnMusic(draft, { uri: await inputFile('music', music), name: path.basename(music) }, soundTools);
+    const uri = await inputFile('music', music);
+    return withOwnMusic(draft, { uri, name: path.basename(music), size: (await stat(uri)).size }, soundTools);
   }
   const named = NAMED.find((choice) => choice === music.toLowerCase());
   if (!named) throw badInput(`--music is an MP3, M4A or WAV file, or one of ${NAMED.join(', ')}, and not “${music}”.`);

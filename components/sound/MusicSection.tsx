@@ -2,6 +2,7 @@ import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { getDocumentAsync } from 'expo-document-picker';
 import { discard } from '@/components/assets';
 import { Banner, Choice, IconButton, isolate, Row, Section } from '@/components/ui';
+import type { PickedFile } from '@/features/brand';
 import { type MusicChoice, PIECE_IDS, type Project } from '@/features/project';
 import { pieceOf, withOwnMusic } from '@/features/sound';
 import {
@@ -20,7 +21,7 @@ function useOwnMusic(id: string) {
   const [studio, platform, client] = [useStudio(), usePlatform(), useQueryClient()];
   const adding = useMutation({
     meta: { inline: true },
-    mutationFn: (file: { uri: string; name: string }) =>
+    mutationFn: (file: PickedFile) =>
       studio.editProject(id, (stored) => withOwnMusic(stored, file, platform)).finally(() => discard(file)),
     onSuccess: (saved) => publishProject(client, saved),
   });

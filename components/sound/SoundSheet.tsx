@@ -18,11 +18,11 @@ function LevelSection({ project }: { project: Project }) {
     <Section title={t('sound.level')} trailing={shown}>
       <Slider
         label={t('sound.level')}
-        minimumValue={MUSIC_LEVELS.min}
-        maximumValue={MUSIC_LEVELS.max}
+        // The slider takes a value of 0 for its minimum, so it counts from there.
+        maximumValue={MUSIC_LEVELS.max - MUSIC_LEVELS.min}
         step={2}
-        value={musicLevel}
-        onSlidingComplete={(level) => edit.mutate((stored) => ({ ...stored, musicLevel: level }))}
+        value={musicLevel - MUSIC_LEVELS.min}
+        onSlidingComplete={(level) => edit.mutate((stored) => ({ ...stored, musicLevel: level + MUSIC_LEVELS.min }))}
       />
     </Section>
   );

@@ -10,7 +10,7 @@ import { REEL_LUFS } from './reel';
 /** Raise it when the mixer or a file of `assets/music` changes, so that stored mixes are made again. */
 const SOUND_VERSION = 1;
 const RISER_DB = -4;
-const FADE_OUT_MS = { piece: 700, own: 1800 };
+const FADE_OUT_MS = { piece: 500, own: 1800 };
 
 export interface Music {
   /** One of our pieces, or the stored path of the user's own. */

@@ -1,7 +1,7 @@
 export { onTheBeat } from './beat';
 export { type CueSheet, cueSheetOf, sampleSheetOf, soundDigest } from './cue-sheet';
 export { createMixer, type Mixer, type SoundTools } from './mixer';
-export { MAX_MUSIC_MB, MAX_MUSIC_MINUTES, withOwnMusic } from './own-music';
+export { withOwnMusic } from './own-music';
 export { BEAT_MS, pieceOf } from './pieces';
 export {
   aligned,

@@ -10,7 +10,7 @@ import { lay } from './placement';
 import { REEL_LUFS } from './reel';
 
 /** How far the music lies under the voice. */
-export const UNDER_VOICE_DB = 17;
+const UNDER_VOICE_DB = 17;
 /** A clip is at the target in mono, and so 3 dB over it on two channels. */
 const VOICE_LUFS = TARGET_LUFS + 3;
 const SLICE_MS = 200;

@@ -115,6 +115,11 @@ describe('the user’s own music', () => {
     expect(Math.abs((await levelsOf(file)).lufs + 14)).toBeLessThan(0.5);
   });
 
+  it('refuses a huge file before copying it', async () => {
+    const huge = { uri: 'nowhere', name: 'concert.wav', size: 2e9 };
+    await expect(withOwnMusic(video(), huge, setUp().tools)).rejects.toMatchObject({ key: 'sound.tooLarge' });
+  });
+
   const elevenMinutes = new Uint8Array(44 + 2 * 8000 * 660);
   elevenMinutes.set(wavHeader(8000 * 660, 8000, 1));
   it.each([

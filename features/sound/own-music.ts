@@ -1,4 +1,5 @@
 import { MP3, MP4, WAVE } from 'mediabunny';
+import type { PickedFile } from '@/features/brand';
 import { MAX_LINE_CHARS, MAX_SECONDS, type Project, projectPaths } from '@/features/project';
 import { HOP_MS, loudnessOf } from '@/features/voice';
 import { blankWav, framesIn, MIX_CHANNELS, MIX_RATE } from '@/services/audio';
@@ -9,8 +10,8 @@ import { createStereoEar } from './meter';
 import type { SoundTools } from './mixer';
 import { soundProblem } from './problem';
 
-export const MAX_MUSIC_MB = 100;
-export const MAX_MUSIC_MINUTES = 10;
+const MAX_MUSIC_MB = 100;
+const MAX_MUSIC_MINUTES = 10;
 /** The longest video, and some silence before the music starts. */
 const KEPT_SECONDS = MAX_SECONDS + 10;
 const SHORTEST_MS = 1000;
@@ -37,13 +38,17 @@ const inspect = (files: Files, path: string) =>
     [MP4, WAVE, MP3],
   );
 
-async function decoded({ files, decoder }: SoundTools, folder: string, uri: string, name: string) {
+async function decoded({ files, decoder }: SoundTools, folder: string, { uri, name, size }: PickedFile) {
   const unreadable = (error: unknown) => {
     throw isDiskFull(error) ? error : soundProblem('sound.unreadable', { name });
   };
+  const checkSize = (bytes: number) => {
+    if (bytes > MAX_MUSIC_MB * 1e6) throw soundProblem('sound.tooLarge', { name, max: MAX_MUSIC_MB });
+  };
+  checkSize(size ?? 0);
   const copy = `${folder}/picked`;
   await files.copyIn(uri, copy).catch(unreadable);
-  if ((await files.size(copy))! > MAX_MUSIC_MB * 1e6) throw soundProblem('sound.tooLarge', { name, max: MAX_MUSIC_MB });
+  checkSize((await files.size(copy))!);
   const { extension, seconds } = await inspect(files, copy).catch(unreadable);
   if (seconds > 60 * MAX_MUSIC_MINUTES) throw soundProblem('sound.tooLong', { name, max: MAX_MUSIC_MINUTES });
   await files.move(copy, `${copy}.${extension}`);
@@ -51,14 +56,11 @@ async function decoded({ files, decoder }: SoundTools, folder: string, uri: stri
 }
 
 /** The project with a picked MP3, M4A or WAV as its music. What any video can use of it is kept, ready to mix. */
-export async function withOwnMusic(
-  project: Project,
-  { uri, name }: { uri: string; name: string },
-  tools: SoundTools,
-): Promise<Project> {
+export async function withOwnMusic(project: Project, picked: PickedFile, tools: SoundTools): Promise<Project> {
+  const { name } = picked;
   const { assets, cache } = projectPaths(project.id);
   const folder = `${cache}/${newId()}`;
-  const whole = await decoded(tools, folder, uri, name).finally(() => tools.files.remove(folder));
+  const whole = await decoded(tools, folder, picked).finally(() => tools.files.remove(folder));
 
   const [hear, pace, hop] = [createStereoEar(), createPacer(), MIX_CHANNELS * framesIn(HOP_MS)];
   const hops: number[] = [];
