@@ -17,7 +17,7 @@ export async function levelsOf(file: string, before = 'anull'): Promise<{ lufs: 
   return levels;
 }
 
-/** Speech is near -17 dB on each channel, and the music under it near -34. */
+/** Speech is near -17 dB on each channel, and the music under it near -39. */
 const SPEECH_POWER = 0x8000 ** 2 * 10 ** (-23 / 10);
 
 /** The scenes whose line is missing from a video's sound, where it should be. */

@@ -2,7 +2,7 @@ import { FRAME_MS } from '@/features/voice';
 import type { CueSheet } from './cue-sheet';
 
 /** How far the music rises where nobody speaks. A short gap gets only a part of it, so that it does not pump. */
-export const GAP_DB = 8;
+export const GAP_DB = 11;
 const [ATTACK_MS, RELEASE_MS] = [300, 700];
 /** After the last word the final chord is dying away, and there is nothing left to pump against. */
 const LAST_RELEASE_MS = 200;

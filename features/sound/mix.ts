@@ -9,11 +9,13 @@ import { createStereoEar, FULL_POWER } from './meter';
 import { lay } from './placement';
 import { REEL_LUFS } from './reel';
 
-/** How far the music lies under the voice. */
-const UNDER_VOICE_DB = 17;
+/** How far the music lies under the voice. At 17 dB a recognizer already mishears more words. */
+const UNDER_VOICE_DB = 22;
 /** A clip is at the target in mono, and so 3 dB over it on two channels. */
 const VOICE_LUFS = TARGET_LUFS + 3;
 const SLICE_MS = 200;
+/** About 2.5 MB. */
+const SLICES_IN_A_WRITE = 64;
 const VOICE_FRAME = samplesIn(FRAME_MS);
 /** The voice's samples have this many zeros on both sides, for the filter that doubles their rate. */
 const VOICE_MARGIN = 4;
@@ -136,17 +138,24 @@ export async function mix(sheet: CueSheet, sources: Sources, writer: FileWriter,
   }
 
   const length = MIX_CHANNELS * framesIn(sheet.durationMs);
-  const [peaks, out] = [new Float32Array(frames), new Int16Array(bed.length)];
+  const [peaks, run] = [new Float32Array(frames), new Int16Array(SLICES_IN_A_WRITE * bed.length)];
   const levels = () => (isAudible ? levelGains({ peaks, powers }) : new Float32Array(frames + 1).fill(1));
   async function write(gains: Float32Array, before?: Float32Array) {
-    for (let slice = 0; slice < sliceCount; slice++) {
-      const [first, last] = [slice * sliceFrames, (slice + 1) * sliceFrames];
-      if (before && gains.subarray(first, last + 1).every((gain, at) => gain === before[first + at])) continue;
-      await layBed(slice);
-      blend({ first, last, voice, bed, out }, ducking, gains, peaks);
-      const done = slice * out.length;
-      const bytes = new Uint8Array(out.buffer.slice(0, 2 * Math.min(out.length, length - done)));
-      await writer.write(bytes, WAV_HEADER_BYTES + 2 * done);
+    const isDue = (slice: number) => {
+      const first = slice * sliceFrames;
+      return !before || gains.subarray(first, first + sliceFrames + 1).some((gain, at) => gain !== before[first + at]);
+    };
+    for (let slice = 0; slice < sliceCount;) {
+      const start = slice * bed.length;
+      let filled = 0;
+      for (; slice < sliceCount && filled < run.length && isDue(slice); slice++, filled += bed.length) {
+        await layBed(slice);
+        const first = slice * sliceFrames;
+        blend({ first, last: first + sliceFrames, voice, bed, out: run.subarray(filled) }, ducking, gains, peaks);
+      }
+      const bytes = 2 * Math.min(filled, length - start);
+      if (filled === 0) slice++;
+      else await writer.write(new Uint8Array(run.buffer.slice(0, bytes)), WAV_HEADER_BYTES + 2 * start);
     }
   }
   await writer.write(wavHeader(length, MIX_RATE, MIX_CHANNELS), 0);

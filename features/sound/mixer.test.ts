@@ -66,7 +66,7 @@ it('puts each clip at its time on both channels, and nothing else without music'
   expect(decibelsIn(samples, atMs + 5, atMs + 500, error)).toBeLessThan(-55);
 });
 
-it('lays the music about 17 dB under the voice, and as much lower as the user asks', async () => {
+it('lays the music about 22 dB under the voice, and as much lower as the user asks', async () => {
   const { mixed } = setUp();
   const long = (fields: Partial<Project>) => videoOf([8000, 900], 11_000, { soundEffects: false, ...fields });
   const alone = (await mixed(long({ music: 'none' }))).samples;
@@ -79,7 +79,7 @@ it('lays the music about 17 dB under the voice, and as much lower as the user as
     return decibelsIn(samples, 3000, 6000) - decibelsIn(samples, 3000, 6000, (at) => samples[at]! - gain * alone[at]!);
   }
   const usual = await under(0);
-  expect(Math.abs(usual - 17)).toBeLessThan(2.5);
+  expect(Math.abs(usual - 22)).toBeLessThan(2.5);
   expect((await under(-6)) - usual).toBeCloseTo(6, 0);
 });
 
