@@ -77,7 +77,8 @@ export function untrainedQwen(): Buffer {
     'tokenizer.ggml.eos_token_id': { u32: tokens.indexOf('<|im_end|>') },
     'tokenizer.ggml.add_bos_token': false,
     'tokenizer.chat_template':
-      "{% for message in messages %}{{ '<|im_start|>' + message.role + message.content + '<|im_end|>' }}{% endfor %}<think>",
+      "{% for turn in messages %}{{ '<|im_start|>' + turn.role + '\n' + turn.content + '<|im_end|>\n' }}{% endfor %}" +
+      "{{ '<|im_start|>assistant\n<think>\n\n</think>\n\n' }}",
   };
   const shapes: [string, number[]][] = [
     ['token_embd.weight', [tokens.length, WIDTH]],
