@@ -23,7 +23,7 @@ const isOrder =
   says(`explain describe summarize summarise promote advertise introduce showcase announce announcing present
   explique expliquer raconte résume décris présente présenter promouvoir annoncer اشرح اشرحلي وضح لخص`);
 const isGreeting = either(
-  says('hi hello hey thanks cheers bonjour salut coucou merci مرحبا أهلا سلام شكرا'),
+  says('hi hiya heya hello hey morning thx thanks bonsoir cheers bonjour salut coucou merci مرحبا أهلا سلام شكرا'),
   ({ key }) => key === 'السلام عليكم' || key === 'thank you',
 );
 const namesField = says(`topic subject idea product name brand description details key main points features benefits
@@ -41,6 +41,8 @@ const isCourtesy = says(
   'so much a lot in advance there guys team everyone all d avance par beaucoup tous جزيلا لك مقدما ورحمة الله وبركاته',
 );
 const isFormat = says('listing flyer poster notice affiche');
+const TIME_OF_DAY = /^(?:good (?:morning|afternoon|evening)|(?:صباح|مساء) (?:الخير|النور))(?: \W)?$/;
+const isSignOff = says('thx thanks ty tysm pls plz stp svp merci');
 const isAudience: Test = ({ key }) => /^(?:to|aux?|a|لل.+)$/.test(key);
 const namesSetting = is('styleCue', 'lengthCue', 'shapeCue', 'makeIt');
 
@@ -85,7 +87,9 @@ function lengthOfRequest(terms: Terms, clause: readonly Term[], directs: Test, d
   const subject = clause[length];
   if (!subject) return 0;
   const opening = clause.slice(0, length);
-  const last = opening.map(either(isVideo, isFormat, isDropped)).lastIndexOf(true);
+  const last = opening
+    .map(either(isVideo, isFormat, isDropped, (term) => term.tag === 'platform' && opening.some(is('ask'))))
+    .lastIndexOf(true);
   const earlier = terms.leadingTo(clause[0]!);
   const hasLink = subject.tag === 'about' && (last >= 0 || (earlier.length > 0 && earlier.every(isDropped)));
   const verb = hasLink ? terms.after(subject) : subject;
@@ -140,6 +144,7 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
   const told = endOfTelling(clause, directs);
   const isWhole =
     isLabel ||
+    TIME_OF_DAY.test(clause.map(({ key }) => key).join(' ')) ||
     // "Year 8 explainer, 40 seconds".
     (besideDirection &&
       first.index === 0 &&
@@ -152,6 +157,8 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
   const hadHint = clause.some(isDropped);
   for (const term of isWhole ? clause : clause.slice(0, told || lengthOfRequest(terms, clause, directs, dropped)))
     dropped.add(term);
+  const words = clause.filter((term) => !isBreak(term));
+  if (isSignOff(words[words.length - 1] ?? first) && words.length > 1) dropped.add(words[words.length - 1]!);
   // "A 25 s farm shop ad".
   const closing = clause.filter((term) => !isDropped(term) && !isBreak(term)).pop();
   if (hadHint && closing?.tag === 'video' && terms.language === 'en' && terms.before(closing).tag !== 'filler')

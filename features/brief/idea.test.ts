@@ -53,6 +53,12 @@ describe('readIdea', () => {
     ],
     ['Tu peux me faire une vidéo pour notre brocante ? Il faudrait qu’on voie bien le numéro.', ['Notre brocante.']],
     ['السلام عليكم ورحمة الله، نخبز كل صباح. خلي الألوان هادية والله يعطيك العافية', ['نخبز كل صباح.']],
+    [
+      'hiya, can u make a story for my shop. We sell cake thx. pink and soft, I’ll send pics',
+      ['My shop.', 'We sell cake.'],
+    ],
+    ['On vend des lits. Faut que ça claque ! Vidéo douce et naturelle', ['On vend des lits.']],
+    ['Explain for 10 year olds why we have seasons', ['why we have seasons']],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
 

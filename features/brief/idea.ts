@@ -33,9 +33,9 @@ const LIST_MARK = /^(?:[-*•·–]|\p{N}{1,2}[-.)])\s+/u;
 const NUMBERED = /^\p{N}{1,2} ?[-.)]\s/u;
 /** "For kids", "pour des 4e": whom a lesson is for. */
 const PUPILS =
-  /,? (?:for|to) (?:my |our )?(?:(?:year|grade|class) \d+|\d+(?:th|st|nd|rd) grade(?:rs)?|\S+[- ]year[- ]olds|kids|children|students|pupils|beginners)(?: (?:class|students|pupils))?(?=[:,.?]|$)| pour (?:les|des|mes) (?:élèves(?: de \S+?)?|enfants|débutants|\d(?:e|ème)s?|C[EMP]\d?)(?= ?[:,.?]|$)| لل(?:أطفال|طلاب|مبتدئين)(?=[:،.؟]|$)/i;
+  /(?:^|,? )(?:for|to) (?:my |our )?(?:(?:year|grade|class) \d+|\d+(?:th|st|nd|rd) grade(?:rs)?|\S+[- ]year[- ]olds|kids|children|students|pupils|beginners)(?: (?:class|students|pupils))?(?=[:,.?]|$| (?:why|how|what) )| pour (?:les|des|mes) (?:élèves(?: de \S+?)?|enfants|débutants|\d(?:e|ème)s?|C[EMP]\d?)(?= ?[:,.?]|$)| لل(?:أطفال|طلاب|مبتدئين)(?=[:،.؟]|$)/i;
 const LESSON =
-  /^(?:an? |une? )?(?:lesson|explainer|(?:my|our) (?:class|students|pupils)|leçon|cours|درس)(?: on| about| sur| عن| ?:) (?=\p{L})/iu;
+  /^(?:an? |une? )?(?:short |quick |petite? )?(?:lesson|explainer|(?:my|our) (?:class|students|pupils)|leçon|cours|درس)(?: on| about| sur| عن| ?:) (?=\p{L})/iu;
 const THANKS = /^(?:thanks|thank you|many thanks|cheers|regards|best regards|merci|cordialement|شكرا)/;
 /** Words whose first ل is their own, and not "for". */
 const OWN_LAM = /^(?:لماذا|لدي|لكن|لي[شهلس]|لغه|لعبه|لحظه|لقد)/;
@@ -184,7 +184,7 @@ export function readIdea(idea: string, region: string | null = null): Idea {
   const pupils = kind === 'explainer' && said[0] ? PUPILS.exec(said[0].text)?.[0] : undefined;
   if (pupils) {
     wishes.push(pupils.replace(/^,? /, ''));
-    said[0]!.text = said[0]!.text.replace(pupils, '');
+    said[0]!.text = said[0]!.text.replace(pupils, '').trim();
   }
   if (kind === 'explainer' && said[0]) said[0].text = said[0].text.replace(LESSON, '');
   const noPrices = wishes.some((wish) => NO_PRICES.test(fold(wish.replace(/[,،]/g, ''))));

@@ -31,7 +31,7 @@ const PHRASES = {
     خليه, خليها, خله, خلي, اجعله, اجعلها, اجعل, يكون, تكون, ليكن, أريده, عايزه, عاوزه, أبغاه, أبيه, بدي ياه, بغيتو, بغيته, ديرو,
     أريد شيئا, نريد شيئا, عايز حاجة, عاوز حاجة, بدي شي, بدي إشي, أبغى شي, أبي شي, بغيت شي حاجة`,
   ask: `make, create, generate, produce, build, write, do, give, need, want, wanna, i want, i need, we need, we want,
-    i would like, i'd like, we'd like, i'd love, we'd love, il me faudrait, il nous faudrait, on aimerait, nous voulons, we would like, can you, could you, could we, can we, can i get, can i have, help me, use, using, prefer,
+    i would like, i'd like, we'd like, i'd love, we'd love, il me faudrait, il nous faudrait, on aimerait, nous voulons, we would like, can you, could you, can u, could u, could we, can we, can i get, can i have, help me, use, using, prefer,
     fais, faites, faire, crée, créer, créez, génère, réalise, prépare, je veux, je voudrais, j'aimerais, je souhaite,
     il me faut, il nous faut, j'ai besoin, besoin, on veut, peux-tu, tu peux, pouvez-vous, utilise, je préfère, mets,
     أريد, نريد, أحتاج, نحتاج, محتاج, محتاجة, عايز, عاوز, عايزة, عايزين, أبغى, أبغا, أبي, نبي, نبغى, بدي, بدنا, بغيت, بغينا, ودي, نحب,

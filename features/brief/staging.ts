@@ -39,6 +39,8 @@ const isShown =
   رقم تاريخ سعر أسعار عنوان موقع اسم صور حساب خصم`);
 const isPlain = says(`big bigger large clear clearly visible readable legible prominent obvious stand stands pop screen
   gros grand lisible lisibles visibles évidence clairement voie voir écran ressortir واضح واضحة بوضوح كبير يطلع يبان يظهر تظهر يبين`);
+const isPictures = says('pics photos pictures images logo صور');
+const isSending = says('send sending sent follow below envoie enverrai envoyé suivre أرسل سأرسل أرسلت');
 const isPlease = ({ key }: Term) =>
   /^(?:please|pls|plz|stp|svp|s il (?:te|vous) plait|لو سمحت|من فضلك|عافاك|رجاء)$/.test(key);
 const isMood = says('vibe vibes mood feel tone aesthetic');
@@ -60,9 +62,23 @@ function isNoteToDesigner(words: readonly Term[]): boolean {
       !words.some(({ key }) => /^(?:garage|bathroom|bath|ensuite)$/.test(key)) &&
       !words.some((term) => term.tag === 'name' && /\p{Nd}/u.test(term.text))
     );
+  // "I'll send pics", "photos to follow".
+  if (
+    words.some(isPictures) &&
+    words.some(isSending) &&
+    words.length <= 8 &&
+    !words.some(({ key }) => /^(?:us|we|nous)$/.test(key))
+  )
+    return true;
   if (!first || words.length > 12 || words.some(({ key }) => key === 'bio')) return false;
   if (isDeadline(first) && second?.key === 'it') return true;
   if (words.some(is('name'))) return false;
+  // "Vidéo douce et naturelle", "faut que ça claque", "ياليت تكون الألوان وردية".
+  const said = words.map(({ key }) => key).join(' ');
+  const isOfLook = /^(?:video|فيديو) |^(?:il )?faut que (?:ca|ce)\b|(?:^| )(?:الالوان|الخلفيه|التصميم)(?: |$)/.test(
+    said,
+  );
+  if (isOfLook && words.length <= 6 && first.sentence > 0 && !words.some(is('about'))) return true;
   const own = words.filter((term) => term.tag !== 'filler');
   if (
     isMood(own[own.length - 1]!) &&

@@ -1,4 +1,4 @@
-import { countWords, fold, isDictionaryWord, splitSentences } from '@/features/language';
+import { countWords, fold, isDictionaryWord, readDetails, splitSentences } from '@/features/language';
 import { type AiEngine, type Field, lineOf, type Prompt, type TokenCount } from '@/services/ai';
 import { clamp, seededRandom } from '@/utils';
 import { type Fault, lineFault, titleFault } from './checks';
@@ -6,7 +6,8 @@ import { isDialect, standardFault } from './dialect';
 import type { Material } from './material';
 import { HEADLINE_WORDS, headlineOf } from './phrasing';
 import type { WrittenLine } from './scene-copy';
-import { asSentence, asTitle, withoutMarkup } from './tidy';
+import { asSentence, asTitle, spellName, withoutMarkup } from './tidy';
+import { rootsOf } from './vocabulary';
 import { type Angle, wordingOf } from './wording';
 
 /** One answer of the model, as the evaluation reports it. */
@@ -24,7 +25,7 @@ export interface LineLength {
 }
 
 /** One for each try. A lesson has to be true, so it takes fewer chances. */
-const TEMPERATURES = { promo: [0.6, 0.9], explainer: [0.2, 0.6] };
+const TEMPERATURES = { promo: [0.6, 0.8], explainer: [0.2, 0.6] };
 /** The model needs the subject, and not every point. */
 const MOST_CHARS = { promo: 160, explainer: 400, wishes: 120 };
 /** How long a usual word takes to say. */
@@ -43,7 +44,14 @@ const clipped = (text: string, most: number) =>
 function promptOf(material: Material): Omit<Prompt, 'written'> {
   const { language, kind, name, sentences, page, wishes } = material;
   const { labels, [kind]: genre } = wordingOf(material);
-  const about = [...sentences, ...page].filter((sentence) => sentence.replace(/\.$/, '') !== name);
+  // A model that reads a price tries to write it, and spells nonsense where the grammar allows no digit.
+  const worded = (sentence: string) =>
+    readDetails(sentence, language)
+      .reduce((text, detail) => (/[\p{Nd}@.]/u.test(detail.text) ? text.replace(detail.text, '…') : text), sentence)
+      .replace(/\S*\p{Nd}\S*/gu, '…');
+  const about = [...sentences, ...page]
+    .map((sentence) => (kind === 'promo' ? worded(sentence) : sentence))
+    .filter((sentence) => rootsOf(sentence).length > 0 && sentence.replace(/\.$/, '') !== name);
   const subject = [...(name && !about[0]?.includes(name) ? [name] : []), ...about].map((text) =>
     text.replace(/\.$/, ''),
   );
@@ -92,14 +100,14 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   function fieldFor(angle: Angle, aimMs: number): Omit<Field, 'language'> {
     const aimWords = Math.round(clamp(aimMs, ...LINE_MS) / WORD_MS[language]);
     // In a promo, a sentence that ends early is followed by another. Arabic has time for only one.
-    const isFilled = kind === 'promo' && language !== 'ar';
+    const isFilled = kind === 'promo' && language !== 'ar' && angle !== 'question';
     return {
       label: labels[angle],
       kind: 'speech',
       minWords: Math.max(2, isFilled ? aimWords - 2 : 2),
       aimWords,
       maxWords: aimWords + SPARE_WORDS,
-      openers: openers[angle]?.split(', '),
+      openers: kind === 'promo' ? openers[angle]?.split(', ') : undefined,
       asks: angle === 'question',
     };
   }
@@ -146,11 +154,14 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   /** The model is asked only where the line holds no headline, and no figure that one would have to copy. */
   async function title(voiceLine: string, others: readonly WrittenLine[]): Promise<string> {
     const own = headlineOf(voiceLine, material, others);
-    if (own.isApt || own.hasFigures || isOutOfDepth()) return own.text;
-    const lead = fold(written).trimEnd().endsWith(fold(voiceLine).slice(-20)) ? '' : lineOf(labels.text, voiceLine);
+    const isNearly = countWords(voiceLine) <= HEADLINE_WORDS + 2;
+    const isItsOwn = fold(written).trimEnd().endsWith(fold(voiceLine).slice(-20));
+    // Asked to sum up an advert line of its own, a small model answers with a slogan.
+    if (own.isApt || isNearly || own.hasFigures || (isItsOwn && kind === 'promo') || isOutOfDepth()) return own.text;
+    const lead = isItsOwn ? '' : lineOf(labels.text, voiceLine);
     const field = { label: labels.title, kind: 'title', minWords: 2, maxWords: HEADLINE_WORDS + 1 } as const;
     const { raw, isGarbled, report } = await ask(field, TEMPERATURES.explainer[0]!, lead);
-    const text = asTitle(inSentenceCase(withoutMarkup(raw), voiceLine), language, name);
+    const text = asTitle(spellName(inSentenceCase(withoutMarkup(raw), voiceLine), name), language, name);
     const fault = isGarbled ? 'garbled' : titleFault(text, voiceLine, others, material);
     report(text, fault);
     if (!fault) written += lead + lineOf(labels.title, raw);

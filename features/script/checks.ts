@@ -27,7 +27,7 @@ function stutters(line: string): boolean {
 
 function isLike(line: string, other: string): boolean {
   const [roots, others] = [rootsOf(line), rootsOf(other)];
-  return fold(line) === fold(other) || (new Set(roots).size > 2 && shareIn(roots, others) >= 0.7);
+  return fold(other).includes(fold(line)) || (new Set(roots).size > 2 && shareIn(roots, others) >= 0.7);
 }
 
 function wordingFault(text: string, material: Material): Fault | null {
@@ -49,7 +49,7 @@ function wordingFault(text: string, material: Material): Fault | null {
     return 'language';
   const example = wordingOf(material)[kind];
   const telltales = rootsOf(example.telltales);
-  const isKin = telltales.some((root) => isSourced(root, material));
+  const isKin = [...telltales, ...rootsOf(example.kin)].some((root) => isSourced(root, material));
   if ((!isKin && adds(telltales)) || example.lines.some(([, line]) => fold(line) === fold(text))) return 'copied';
   const isRuledOut =
     rootsOf(text).some((root) => material.unwanted.includes(root)) || (material.isFamiliar && saysVous(text));
@@ -94,6 +94,8 @@ export function titleFault(
       ({ is, key }) => is === 'negation' || /^(?:without|sans|دون|بدون|بلا)$/.test(key),
     );
   const added = rootsOf(title).filter((root) => !rootsOf(line).includes(root));
-  const strays = added.length > (kind === 'promo' && !/[?؟]$/.test(line) ? 1 : 2) || (denies(line) && !denies(title));
+  const isAsked = (text: string) => /[?؟]$/.test(text);
+  const strays =
+    isAsked(line) !== isAsked(title) || added.length > (kind === 'promo' ? 1 : 2) || (denies(line) && !denies(title));
   return strays || (kind === 'promo' && addsFact(title, material)) ? 'unsourced' : null;
 }

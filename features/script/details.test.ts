@@ -37,6 +37,9 @@ describe('a card', () => {
     ],
     ['Memberships from £24.99 a month.', 'offer: what Memberships | price from £24.99 a month'],
     ['Tacos $3.50\nBurritos $9\nNachos $7', 'offer: price $3.50 [Tacos] | price $9 [Burritos] | price $7 [Nachos]'],
+    ['7-day free trial then $4.99/month.', 'offer: price 7-day free trial | price $4.99/month [then]'],
+    ['Open house Saturday 11am-2pm.', 'event: date Saturday | time 11am-2pm'],
+    ["Le mardi c'est 2 pizzas pour 18 €, à emporter.", 'offer: what 2 pizzas | price 18 € | condition À emporter'],
     ['Free, Pro is $2.99/month.', 'offer: price Free | price $2.99/month [Pro]'],
     [
       'Billets 18 € en prévente, 24 € sur place, gratuit -12 ans.',
@@ -96,6 +99,12 @@ test('what is given away is headlined whole, so that nothing else seems free', (
   expect(scenes.map(({ text }) => text).filter((text) => /offert|gratuit/i.test(text))).toEqual([
     'Un soin offert pour toute couleur, sur demande',
   ]);
+});
+
+test('the close says the user’s own call, and shows its link', () => {
+  const { scenes } = made('A promo for Oakside. We bake at dawn. We mill our flour. Get it today at oakside.example.');
+  expect(scenes.at(-1)).toMatchObject({ text: 'Get it today', voiceLine: 'Oakside. Get it today.' });
+  expect(cardOf(scenes.at(-1)!)).toBe('contact: link oakside.example');
 });
 
 test('every starter gives a video that leaves nothing out', () => {

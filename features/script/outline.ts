@@ -170,7 +170,7 @@ export function outlineOf(material: Material, targetSeconds: number | null): Out
   const closing = closingOf(
     material,
     contents,
-    !(material.tagline ?? contents.call) && (targetSeconds ?? Infinity) >= SIGNED_SECONDS,
+    !material.tagline && countWords(contents.call ?? '') < 4 && (targetSeconds ?? Infinity) >= SIGNED_SECONDS,
   );
   const ownMs = sum(
     [...own.map((point) => lineOf(point, material)), closing].map((line) => lengthOf(line, material) / HURRIED),

@@ -1,5 +1,15 @@
 import { findClaims } from '@/features/claims';
-import { fold, hasArabic, isIn, readQuantities, splitSentences, splitWords, wordSet } from '@/features/language';
+import {
+  fold,
+  hasArabic,
+  isDictionaryWord,
+  isIn,
+  isProperName,
+  readQuantities,
+  splitSentences,
+  splitWords,
+  wordSet,
+} from '@/features/language';
 import type { Material } from './material';
 import { isLight, rootOf } from './vocabulary';
 
@@ -23,7 +33,7 @@ const PROMISES = {
     instantané secondes rapide rapidement فوري فورا ثوان دقائق سريع سريعة بسرعة`,
   guarantee: `guarantee guaranteed warranty refund proven award award-winning trusted leading cheapest affordable discount
     garanti garantie remboursé prouvé primé abordable remise réduction soldes ضمان مضمون خصم تخفيض أرخص`,
-  platform: `download device desktop laptop tablet browser online cloud app digital website tap click
+  platform: `download etsy amazon instagram tiktok whatsapp zoom device desktop laptop tablet browser online cloud app digital website tap click
     téléchargez appareils tablette appli application clic تطبيق أجهزة أجهزتك تحميل نقرة`,
 };
 const PROMISING = wordSet(Object.values(PROMISES).join(' '));
@@ -61,7 +71,9 @@ export function addsFact(text: string, material: Material): boolean {
     return true;
   return splitSentences(text, language).some((sentence) =>
     splitWords(sentence.text).some(({ text: word, key }, at) => {
-      const isName = at > 0 && /\p{Lu}/u.test(word) && !/day$|^i\b/.test(key);
+      const isName =
+        (at > 0 && /\p{Lu}/u.test(word) && !/day$|^i\b/.test(key)) ||
+        (key.length > 3 && isProperName(key) && !isDictionaryWord(key));
       const isPromise = [key, ...key.split(/[-']/)].some((part) =>
         [part, part.replace(/e?s$|e$/, ''), part.replace(/s$/, '')].some((form) => isIn(PROMISING, form)),
       );
@@ -75,7 +87,9 @@ export function speaksOfProduct(line: string, { name, language }: Material): boo
   const isOurs = (key: string) => SELLER.has(key) || (hasArabic(key) && /^.{3,}[^اه]نا$/.test(key));
   const folded = fold(line);
   return (
-    (name !== null && folded.includes(fold(name))) ||
+    (name !== null &&
+      (folded.includes(fold(name)) ||
+        name.split(' ').some((word) => /^\p{Lu}\p{L}{3}/u.test(word) && line.includes(` ${word}`)))) ||
     splitWords(line).some(({ key }) => isOurs(key)) ||
     splitSentences(folded, language).some(({ text }) => OF_THE_PRODUCT.test(text))
   );

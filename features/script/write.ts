@@ -22,11 +22,12 @@ export interface Script {
   attempts: Attempt[];
 }
 
-/** After this many angles in a row without a usable line, the model is asked for no more. */
-const PATIENCE = { promo: 3, explainer: 1 };
+/** After this many angles in a row without a usable line, the model is asked for no more. A bare promo gets one more. */
+const PATIENCE = { promo: 2, explainer: 1 };
 /** No line is begun in less time than this. */
-const LEAST_LINE_MS = 1900;
-const USUAL_LINE_MS = 2850;
+const LEAST_LINE_MS = { en: 2200, fr: 2200, ar: 3200 };
+/** A usual line takes this much more. */
+const USUAL_MS = 800;
 const LONGEST_LINE_MS = 8000;
 /** With less than this share of its length filled, a script is not worth a video. */
 const USABLE_FILL = 0.4;
@@ -47,7 +48,9 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   const material = materialOf(project);
   const outline = outlineOf(material, project.targetSeconds);
   const { told, close, isBare, videoMs } = outline;
-  const { kind } = material;
+  const { kind, language } = material;
+  const shortMs = LEAST_LINE_MS[language];
+  const usualMs = shortMs + USUAL_MS;
   const author = openAuthor(material, engine, project.seed, signal);
   const scenes: SceneCopy[] = [];
   let { spareMs, spareScenes } = outline;
@@ -63,12 +66,13 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   /** How many more lines there is time for. A video has three scenes even without the time. */
   const owed = () => MIN_SCENES - 1 - told.length - (outline.spareScenes - spareScenes);
   const room = () =>
-    clamp(Math.floor(spareMs / USUAL_LINE_MS + 0.35), Math.max(0, owed()), Math.max(spareScenes, owed()));
-  const goesOn = () => room() > 0 && failures < PATIENCE[kind] && !author.isOutOfDepth();
+    clamp(Math.floor((spareMs + USUAL_MS) / usualMs), Math.max(0, owed()), Math.max(spareScenes, owed()));
+  const goesOn = () =>
+    room() > 0 && failures < PATIENCE[kind] + Number(isBare && kind === 'promo') && !author.isOutOfDepth();
 
   async function compose(angle: Angle, shareMs: number, allMs: number): Promise<WrittenLine | null> {
-    const leastMs = owed() > 0 ? USUAL_LINE_MS : LEAST_LINE_MS;
-    const mostMs = clamp(allMs - Math.max(0, room() - 1) * LEAST_LINE_MS, leastMs, LONGEST_LINE_MS) - PAUSES_MS;
+    const leastMs = owed() > 0 ? usualMs : shortMs;
+    const mostMs = clamp(allMs - Math.max(0, room() - 1) * shortMs, leastMs, LONGEST_LINE_MS) - PAUSES_MS;
     const voiceLine = await author.line(angle, { aimMs: Math.min(shareMs - PAUSES_MS, 0.8 * mostMs), mostMs }, [
       ...scenes,
       ...told,
@@ -99,7 +103,7 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
   }
   // A lesson that the model wrote keeps time for what it comes to.
   const concludes = kind === 'explainer' && !material.tagline && room() > 2;
-  const keptMs = concludes ? LEAST_LINE_MS : 0;
+  const keptMs = concludes ? shortMs : 0;
   spareMs -= keptMs;
   for (let turn = 0; goesOn(); turn++) await fill(kind === 'promo' ? AFTER[turn % AFTER.length]! : 'fact');
   const closingMs = spareMs + keptMs + lengthOf(close, material);

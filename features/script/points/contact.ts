@@ -16,6 +16,15 @@ const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone
   اتصل اتصلوا اتصال تواصل تواصلوا معنا بنا طلب طلبات حجز استفسار استفسارات تسجيل رقم رقمنا هاتف جوال حساب حسابنا موقع موقعنا
   عنوان عنواننا تابعونا زورونا راسلونا كلمونا بريد إيميل رابط عبر معلومات مزيد اطلب اطلبوا احجز احجزوا`);
 
+const CALLS =
+  wordSet(`try get visit start download join order book find come sign shop discover grab apply listen call buy
+  subscribe follow register reserve donate contact pre ask drop stop pop dm message text enroll enrol bring send
+  essayez essaie découvrez découvre venez viens téléchargez télécharge rejoignez rejoins visitez commandez commande réservez
+  réserve retrouvez inscrivez inscris profitez postulez passez passe appelez demandez abonnez contactez suivez prenez envoyez
+  جرب جربوا اكتشف حمل حملوا نزل انضم زر زوروا زورونا اطلب اطلبوا احجز احجزوا اتصل اتصلوا اشترك سجل سجلوا تواصل تواصلوا ابدأ تعال تعالوا`);
+
+export const isCall = (text: string): boolean => CALLS.has(splitWords(text)[0]?.key.split('-')[0] ?? '');
+
 const isContact = (detail: Detail): boolean =>
   /^(?:phone|link|email|handle)$/.test(detail.kind) || (detail.kind === 'place' && detail.isAddress);
 
@@ -44,7 +53,10 @@ function withoutLink(lead: string): string {
 }
 
 /** Takes the ways of getting in touch out of a sentence, and gives the words that are left. An event `keepsPlaces`. */
-export function takeContacts(clauses: readonly Clause[], keepsPlaces: boolean): { rows: DataRow[]; words: string } {
+export function takeContacts(
+  clauses: readonly Clause[],
+  keepsPlaces: boolean,
+): { rows: DataRow[]; words: string; call?: string } {
   // "A flat in Logan Square" needs its place, and "we're at 12 High St" does not.
   const isTakenFrom = (text: string) => (detail: Detail) =>
     isContact(detail) &&
@@ -56,6 +68,7 @@ export function takeContacts(clauses: readonly Clause[], keepsPlaces: boolean): 
       .find(({ key }) => isIn(NETWORKS, key))
       ?.text.replace(/^و(?=ال|وات|انس|سن)/, '');
   let [label, address]: [string | undefined, DataRow | undefined] = [undefined, undefined];
+  let call: string | undefined;
   for (const clause of clauses) {
     if (address && goesOn(clause)) {
       address.text += `, ${clause.text}`;
@@ -82,8 +95,10 @@ export function takeContacts(clauses: readonly Clause[], keepsPlaces: boolean): 
     if (last) last.label ||= networkIn(tail.text) ?? '';
     else label = networkIn(tail.text);
     const goesOnAfter = !isTown && !onlyLeads(tail.text);
+    // "Get it today" is the user's call, and "Book on" only leads to its number.
+    call ??= leads.find((lead) => !goesOnAfter && onlyLeads(lead) && isCall(lead) && !isShort(lead, 1))?.trim();
     const said = leads.filter((lead, at) => !onlyLeads(lead) || (at === 0 && goesOnAfter));
     rest.push({ ...clause, text: [...said, goesOnAfter ? tail.text : ''].filter(Boolean).join(' ') });
   }
-  return { rows, words: textOf(rest.filter(({ text }) => text)) };
+  return { rows, words: textOf(rest.filter(({ text }) => text)), call };
 }

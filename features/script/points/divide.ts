@@ -12,7 +12,9 @@ export function divided(given: readonly Point[], { language, name, msOf }: Mater
   // "Meet Fernly" needs what follows it.
   const standsAlone = (part: string) =>
     rootsOf(withoutName(part, name)).length > 0 && countWords(withoutName(part, name)) > 1;
-  const whole = new Set(points.filter(({ data, title }) => data ?? title));
+  // "Swimming, art, nature walks" is one list.
+  const hasLoneItem = (line: string) => /[,،] \S+[,،] /.test(line) && msOf(line) <= LONG_MS;
+  const whole = new Set(points.filter(({ data, title, line }) => data ?? (title || hasLoneItem(line))));
   for (;;) {
     const longest = points.filter((point) => !whole.has(point)).sort((a, b) => b.line.length - a.line.length)[0];
     const isLong = msOf(longest?.line ?? '') > LONG_MS;

@@ -1,4 +1,4 @@
-import { type Detail, splitWords, wordSet } from '@/features/language';
+import { type Detail, hasArabic, splitWords, wordSet } from '@/features/language';
 import type { DataRow } from '@/features/project';
 import { type Clause, detailsOf, hasWordOf, isShort, partOf, type Point, rowOf, textOf, trimmed } from './clause';
 
@@ -23,7 +23,7 @@ const BEFORE_AMOUNT = ending(
     'و?(?:خصم|تخفيض|خصومات|تخفيضات|وفر)(?: حتى| [تي]صل إلى| لغاية)?|حتى',
 );
 const AFTER_AMOUNT =
-  /^ ?(?:off|discount|each|pp|(?:per|par|an?|\/) ?(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure)|de (?:remise|r[ée]duction)|le kilo|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
+  /^ ?(?:off|discount|each|pp|(?:per|par|an?|\/) ?(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|douzaine|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
 
 export const REDUCTION = /[%٪]|\b(?:off|save|r[ée]duction|remise)\b|خصم/i;
 
@@ -36,7 +36,7 @@ const CONDITIONS =
   ساري سارية يسري ينتهي حتى بشرط فقط لفترة محدودة باستثناء كود رمز الشروط`);
 
 export const isAmount = (detail: Detail): boolean =>
-  detail.kind === 'price' || (detail.kind === 'percent' && detail.isDiscount);
+  (detail.kind === 'price' && !detail.text.endsWith('+')) || (detail.kind === 'percent' && detail.isDiscount);
 export const isFree = (detail: Detail): boolean => detail.kind === 'price' && detail.value === 0;
 
 /** "Ends Sunday", "New customers only", "Use code SPRING". */
@@ -70,7 +70,9 @@ export const hasOldPrice = (clauses: readonly Clause[]): boolean =>
 function itemsOf(clause: Clause, asked: readonly Detail[]): Clause[] {
   const cuts = asked.slice(1).map(({ start }, at) => {
     const from = asked[at]!.end;
-    const joint = / (?:(?:and|or|et|ou|أو|[&+/]) |(?=و\p{L}{3}))/u.exec(clause.text.slice(from, start + 1));
+    const joint = / (?:(?:and|or|then|et|ou|puis|أو|ثم|[&+/]) |(?=و\p{L}{3}))/u.exec(
+      clause.text.slice(from, start + 1),
+    );
     return joint ? from + joint.index : asked[0]!.start === 0 ? start : from;
   });
   return [0, ...cuts].map((from, at) => partOf(clause, from, cuts[at]));
@@ -97,12 +99,17 @@ function withoutOld(clause: Clause): [Clause, DataRow[]] {
 }
 
 function itemOf(clause: Clause, amount: Detail, old: DataRow[]): Item {
+  // "7-day free trial" is one phrase.
+  if (isFree(amount) && amount.start > 0 && amount.end < clause.text.length && isShort(clause.text, 4))
+    return { before: '', price: clause.text, after: partOf(clause, clause.text.length), old };
   const lead = clause.text.slice(0, amount.start);
   const start = lead.replace(BEFORE_FROM, '').replace(BEFORE_AMOUNT, '').length;
   const end = amount.end + (AFTER_AMOUNT.exec(clause.text.slice(amount.end))?.[0].length ?? 0);
   const price = clause.text.slice(start, end).replace(/^و(?=خصم|تخفيض)/, '');
   return {
-    before: /^then $/i.test(lead) ? lead.trim() : trimmed(lead.slice(0, start).replace(/^و(?=ال|لل| )/, '')),
+    before: /^(?:then|puis|ثم) $/i.test(lead)
+      ? lead.trim()
+      : trimmed(lead.slice(0, start).replace(/^و(?=ال|لل| )/, '')),
     price,
     after: partOf(clause, end),
     old,
@@ -139,8 +146,19 @@ function conditionRows(text: string, codes: readonly Detail[]): DataRow[] {
   return [...rowOf('condition', words), ...rowOf('code', code && rest !== text ? code.text : '')];
 }
 
+/** "Clearance at Oakside from 3 to 10 April:" and "On Tuesdays it's two pizzas for $18" each hold a condition. */
+function atDate(clause: Clause): Clause[] {
+  const [date, next] = clause.details;
+  if (date?.kind !== 'date') return [clause];
+  const lead = trimmed(clause.text.slice(0, date.start), 'start');
+  if (next && isAmount(next)) return lead ? [clause] : [partOf(clause, 0, date.end), partOf(clause, date.end)];
+  const isHeading = clause.mark === ':' && !isShort(lead, 1) && !isCondition([clause]);
+  return isHeading ? [{ ...partOf(clause, 0, lead.length), mark: ':' }, partOf(clause, lead.length)] : [clause];
+}
+
 /** One price with what it buys, or several with their labels. Every other word is kept as a condition. */
-export function offerOf(clauses: readonly Clause[]): Point {
+export function offerOf(given: readonly Clause[]): Point {
+  const clauses = given.flatMap(atDate);
   const isReduced = reduces(clauses);
   const items: Item[] = [];
   const [leading, trailing, core]: [Clause[], string[], Clause[]] = [[], [], []];
@@ -179,10 +197,14 @@ export function offerOf(clauses: readonly Clause[]): Point {
     // "Code SPRING for 10% off".
     if (codes.some(({ text }) => first.before.includes(text)))
       [conditions[conditions.length], first.before] = [first.before, ''];
-    const listed = [...named.slice(headed).map(({ text }) => text), first.before].filter(Boolean).join(', ');
+    const listed = [...named.slice(headed).map(({ text }) => text), first.before]
+      .filter(Boolean)
+      .join(hasArabic(first.before) ? '، ' : ', ');
     const [bought, condition] = listed ? [listed, first.after.text] : boughtIn(first);
     const isHeading =
-      /^(?:(?:the|our|nos?) )?(?:prices?|pricing|rates|prix|tarifs?|السعر|الأسعار|أسعارنا)(?: starts?)?$/i.test(bought);
+      /^(?:(?:the|our|nos?) )?(?:prices?|pricing|asking(?: price)?|rates|prix|tarifs?|السعر|الأسعار|أسعارنا)(?: starts?)?$/i.test(
+        bought,
+      );
     title ||= isHeading ? bought : '';
     rows.push(...rowOf('what', isHeading ? '' : bought), ...rowOf('price', first.price), ...first.old);
     conditions.push(condition);
@@ -194,7 +216,7 @@ export function offerOf(clauses: readonly Clause[]): Point {
     [title, conditions[0]] = [urgency, dates];
   rows.push(...[...conditions, ...trailing].flatMap((text) => conditionRows(text, codes)));
 
-  const source = textOf(clauses);
+  const source = textOf(given);
   const brief = textOf(core.slice(0, 1));
   return { source, line: source, brief, title, data: { kind: 'offer', rows } };
 }

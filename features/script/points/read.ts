@@ -1,4 +1,4 @@
-import { countWords, fold, readDetails, splitWords, wordSet } from '@/features/language';
+import { countWords, fold, readDetails, wordSet } from '@/features/language';
 import { type DataRow, MAX_DATA_ROWS } from '@/features/project';
 import type { Material } from '../material';
 import { hasVerb, piecesOf } from '../phrasing';
@@ -17,7 +17,7 @@ import {
   textOf,
   trimmed,
 } from './clause';
-import { takeContacts } from './contact';
+import { isCall, takeContacts } from './contact';
 import { divided } from './divide';
 import { chartOf, stepsOf, sumOf, testimonialOf } from './figures';
 import { askedIn, hasOldPrice, isAmount, isCondition, isFree, offerOf } from './offer';
@@ -33,18 +33,10 @@ export interface Contents {
   call: string | null;
 }
 
-const CALLS =
-  wordSet(`try get visit start download join order book find come sign shop discover grab apply listen call buy
-  subscribe follow register reserve donate contact pre ask drop stop pop dm message text enroll enrol bring send
-  essayez essaie découvrez découvre venez viens téléchargez télécharge rejoignez rejoins visitez commandez commande réservez
-  réserve retrouvez inscrivez inscris profitez postulez passez passe appelez demandez abonnez contactez suivez prenez envoyez
-  جرب جربوا اكتشف حمل حملوا نزل انضم زر زوروا زورونا اطلب اطلبوا احجز احجزوا اتصل اتصلوا اشترك سجل سجلوا تواصل تواصلوا ابدأ تعال تعالوا`);
 const HOW = wordSet('how steps comment étapes كيف خطوات طريقة');
 const SPEAKER = /^(?:(?:and|et) )?(?:we|i|on|nous|je)\b/i;
 /** More rows than these crowd a scene. */
 const MOST_ROWS = 6;
-
-const isCall = (text: string): boolean => CALLS.has(splitWords(text)[0]?.key.split('-')[0] ?? '');
 
 /** With no figure to set large, as in "half price", the sentence itself is shown. */
 const isPriced = (clauses: readonly Clause[]) =>
@@ -176,8 +168,7 @@ function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
     detailsOf([clause], 'price', 'percent', 'date', 'time', 'code').length === 0 && !isCondition([clause]);
   const leads = ({ text, mark }: Clause) =>
     mark !== ':' &&
-    !isShort(text, 3) &&
-    (text.includes(name ?? '\n') || hasVerb(piecesOf(text, language, name).slice(1)));
+    (text.includes(name ?? '\n') || (!isShort(text, 3) && hasVerb(piecesOf(text, language, name).slice(1))));
   // In "three candles in a box, $48", the price has no words of its own.
   const isBare = (next?: Clause) =>
     next?.details[0]?.start === 0 && isAmount(next.details[0]) && next.details[0].kind === 'price';
@@ -196,6 +187,7 @@ export function contentsOf(material: Material): Contents {
   const parts: (Clause[] | Point)[] = [];
   /** An address that stands before a list of facts is what they are about. */
   let listed: { at: number; address: string } | undefined;
+  let contactCall: string | undefined;
   const headingOf = (list: number) =>
     list > 0 && (kind === 'promo' || list > 1) && isShort(sentences[list - 1]!, 8) ? sentences[list - 1]! : '';
 
@@ -225,7 +217,8 @@ export function contentsOf(material: Material): Contents {
     const last = parts[parts.length - 1];
     const isEvent = (clauses: Clause[]) => kind === 'promo' && !isPriced(clauses) && scheduleOf(clauses) === 'event';
     const keepsPlaces = Array.isArray(last) && isEvent(last) && follows(last, all);
-    const { rows, words } = takeContacts(all, isEvent(all) || keepsPlaces);
+    const { rows, words, call } = takeContacts(all, isEvent(all) || keepsPlaces);
+    contactCall ??= call;
     const rest = rows.length > 0 ? clausesOf(words, material) : all;
     contacts.push(...rows.filter((row) => contacts.every(({ text }) => text !== row.text)));
     if (!saysSomething(textOf(rest)) && detailsOf(rest).length === 0) {
@@ -249,7 +242,12 @@ export function contentsOf(material: Material): Contents {
     isShort(line, 10) &&
     readDetails(line, language).every((one) => one.kind === 'date' && !/\p{Nd}/u.test(one.text));
   const last = points[points.length - 1];
-  const call = kind === 'promo' && !material.tagline && last && isPlainCall(last) ? points.pop()!.line : null;
+  const call =
+    kind !== 'promo' || material.tagline
+      ? null
+      : last && isPlainCall(last)
+        ? points.pop()!.line
+        : (contactCall ?? null);
   // The name alone is no point.
   return {
     points: divided(

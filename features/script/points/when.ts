@@ -25,7 +25,8 @@ const isWhen = ({ kind }: Detail) => kind === 'date' || kind === 'time';
 const hasDay = (detail: Detail) => detail.kind === 'date' && detail.days.some(({ day }) => day !== null);
 
 export const saysOpen = (clauses: readonly Clause[]): boolean =>
-  hasWordOf(OPENING, textOf(clauses)) && !/^doors/i.test(textOf(clauses));
+  hasWordOf(OPENING, textOf(clauses)) &&
+  !/^doors|open (?:house|day|mic|evening|night)|portes ouvertes/i.test(textOf(clauses));
 
 /** Whether the clauses announce something on a day, give opening hours, or neither. */
 export function scheduleOf(clauses: readonly Clause[]): 'event' | 'hours' | null {

@@ -28,7 +28,8 @@ export const arabic: Wording = {
       ['dedication', 'لكل من يحب الطبيعة.'],
       ['mood', 'خذ نفسًا وابدأ من جديد.'],
     ],
-    telltales: 'غصن نباتات نباتاتك نبتة السقي تذبل',
+    telltales: 'غصن نباتات نباتاتك نبتة السقي تذبل الطبيعة حديقة',
+    kin: 'زهور مشتل مزرعة زراعة بذور شجر',
   },
   explainer: {
     instructions:
@@ -42,6 +43,7 @@ export const arabic: Wording = {
       ['takeaway', 'الغاز هو سر الانتفاخ.'],
     ],
     telltales: 'العجين الخميرة',
+    kin: 'خبز دقيق تخمر',
   },
   meet: 'إليك',
   calls: {

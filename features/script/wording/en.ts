@@ -13,10 +13,11 @@ export const english: Wording = {
     trade: 'Sells',
     text: 'Text',
     standard: 'In standard Arabic',
-    title: 'Title',
+    title: 'In short',
     wishes: 'Wishes',
   },
   openers: {
+    question: 'Need, Want, Ready, Craving, Tired, Still, Ever, Lost, Too, Another',
     feeling: 'You, Your',
     wish: 'Imagine your, Imagine yourself',
     dedication: 'For',
@@ -29,7 +30,7 @@ export const english: Wording = {
     request: 'Orion Plants',
     lines: [
       ['trade', 'houseplants'],
-      ['question', 'Wilted again? After all the care you gave it?'],
+      ['question', 'Another wilted plant? After all your care?'],
       ['moment', 'Monday morning. Another yellow leaf drifts to the floor.'],
       ['feeling', 'You sigh. You miss how alive this room felt.'],
       ['wish', 'Imagine your window. Green from one end to the other.'],
@@ -38,7 +39,8 @@ export const english: Wording = {
       ['dedication', 'For leaf lovers. And for everyone who keeps trying.'],
       ['mood', 'Take a breath. There is still time to grow.'],
     ],
-    telltales: 'Orion plant houseplant wilted leaf',
+    telltales: 'Orion plant houseplant wilted leaf garden',
+    kin: 'flower florist nursery farm seed tree lawn landscaping',
   },
   explainer: {
     instructions:
@@ -52,6 +54,7 @@ export const english: Wording = {
       ['takeaway', 'Gas from yeast lifts the loaf.'],
     ],
     telltales: 'dough yeast loaf',
+    kin: 'bread bake pizza ferment flour',
   },
   meet: 'Meet',
   calls: {

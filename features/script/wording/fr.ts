@@ -1,5 +1,7 @@
 import type { Wording } from './types';
 
+const QUESTIONS = 'Envie, Besoin, Marre, Encore, Toujours, Trop';
+
 export const french: Wording = {
   labels: {
     question: 'Question',
@@ -13,10 +15,11 @@ export const french: Wording = {
     trade: 'Vend',
     text: 'Texte',
     standard: 'En arabe standard',
-    title: 'Titre',
+    title: 'En bref',
     wishes: 'Consignes',
   },
   openers: {
+    question: QUESTIONS,
     feeling: 'Vous, Votre, Vos',
     wish: 'Imaginez votre, Imaginez vos, Imaginez-vous',
     dedication: 'Pour',
@@ -29,7 +32,7 @@ export const french: Wording = {
     request: 'Orion Plantes',
     lines: [
       ['trade', 'des plantes'],
-      ['question', 'Encore fanée ? Après tous les soins que vous avez pris ?'],
+      ['question', 'Encore une plante fanée ? Malgré vos soins ?'],
       ['moment', 'Lundi matin. Une autre feuille jaune tombe sur le sol.'],
       ['feeling', 'Vous soupirez. Cette pièce était si vivante autrefois.'],
       ['wish', 'Imaginez votre fenêtre. Verte d’un bout à l’autre.'],
@@ -38,7 +41,8 @@ export const french: Wording = {
       ['dedication', 'Pour les mains vertes. Et pour ceux qui essaient encore.'],
       ['mood', 'Respirez un peu. Il reste du temps pour grandir.'],
     ],
-    telltales: 'Orion plante arroser fanée',
+    telltales: 'Orion plante arroser fanée jardin jardinage',
+    kin: 'fleur fleuriste pépinière ferme graine arbre potager paysagiste',
   },
   explainer: {
     instructions:
@@ -52,6 +56,7 @@ export const french: Wording = {
       ['takeaway', 'Le gaz fait lever le pain.'],
     ],
     telltales: 'pâte levure',
+    kin: 'pain pizza fermentation farine',
   },
   meet: 'Voici',
   calls: {
@@ -83,7 +88,7 @@ export const french: Wording = {
 };
 
 const FAMILIAR: Partial<Wording['labels']> = {
-  question: 'Encore fanée ? Après tous les soins que tu as pris ?',
+  question: 'Encore une plante fanée ? Malgré tes soins ?',
   feeling: 'Tu soupires. Cette pièce était si vivante autrefois.',
   wish: 'Imagine ta fenêtre. Verte d’un bout à l’autre.',
   mood: 'Respire un peu. Il reste du temps pour grandir.',
@@ -93,6 +98,7 @@ const FAMILIAR: Partial<Wording['labels']> = {
 export const familiarFrench: Wording = {
   ...french,
   openers: {
+    question: QUESTIONS,
     feeling: 'Tu, Ton, Ta, Tes',
     wish: 'Imagine ton, Imagine ta, Imagine tes, Imagine-toi',
     dedication: 'Pour',

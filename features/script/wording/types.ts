@@ -13,6 +13,8 @@ export interface Genre {
   lines: [label: keyof Wording['labels'], line: string][];
   /** Given a bare idea, a small model may go on about the example. These words show it. */
   telltales: string;
+  /** An idea with one of these words may well use the telltales. */
+  kin: string;
 }
 
 export interface Wording {
