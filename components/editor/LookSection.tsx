@@ -1,8 +1,7 @@
 import { useMemo } from 'react';
 import { Keyboard, View } from 'react-native';
 import { Icon, Row, Section, Text } from '@/components/ui';
-import { hasCaptions } from '@/features/motion';
-import { layoutOf } from '@/features/motion';
+import { hasCaptions, layoutOf } from '@/features/motion';
 import { useLocale } from '@/hooks';
 import { currentOf, type Look, LOOKS } from './looks';
 import type { EditorProps } from './types';
