@@ -87,6 +87,7 @@ test('photos give the accent, unless there is a logo or the user chose colours',
   const project = await add(await (await stillLife()).jpeg().toBuffer(), 'photo', newProject({ stylePackId: 'tech' }));
   expect(Math.abs(toneOf(colorsFor(project).accent).h - toneOf('#C81E1E').h)).toBeLessThan(8);
   expect(colorsFor({ ...project, paletteId: 'sky' }).accent).toBe('#1263E0');
+  expect(colorsFor({ ...project, stylePackId: 'elegant' }).accent).toBe('#DDB878');
   const branded = await addAsset(project, picked(svgOf(400, 400, ring('#1D4ED8'))), 'logo', services);
   expect(colorsFor(branded).accent).toBe('#1D4ED8');
   expect(removeAsset(project, project.assets[0]!.id).accentFromPhotos).toBeNull();

@@ -8,7 +8,8 @@ export const STEP_MS = 100;
 export const TOLERANCE_MS = 500;
 
 const BREATH_MS = 300;
-const PICTURE_MS = 1500;
+const SCREENSHOT_MS = 1500;
+const PHOTO_MS = 1200;
 const CLOSING_MS = 3200;
 const SHORT_CLOSING_MS = 2000;
 const SHORT_VIDEO_MS = 12_000;
@@ -25,8 +26,10 @@ export const leastMs = ({ voiceMs, data = null, layoutId }: Pick<Scene, 'voiceMs
   onStep(Math.max(MIN_SCENE_MS, VOICE_LEAD_MS + voiceMs + VOICE_TAIL_MS, rowsReadingMs({ data, layoutId })));
 
 /** The time to see each of the scene's pictures. */
-export const picturesMs = (scene: Scene): number =>
-  PICTURE_MS * Math.ceil(shownIn(scene).length / (layoutOf(scene).photos ?? 1));
+export function picturesMs(scene: Scene): number {
+  const { photos } = layoutOf(scene);
+  return photos ? PHOTO_MS * Math.ceil(scene.assetIds.length / photos) : SCREENSHOT_MS * shownIn(scene).length;
+}
 
 /** The time to take in the headline and the pictures. */
 export const readingMs = (scene: Scene): number => Math.max(350 * scene.text.split(/\s+/).length, picturesMs(scene));

@@ -1,4 +1,4 @@
-import { type Content, FRAMES, type Layout, layoutOf, photoLayoutsFor } from '@/features/motion';
+import { type Content, FRAMES, type Layout, layoutOf, photoLayoutsFor, rowsReadingMs } from '@/features/motion';
 import { type AspectRatio, type Asset, type DataKind, photosOf, type Project, type Scene } from '@/features/project';
 import { isFree, shownIn, unplacedIn } from './shown';
 
@@ -7,6 +7,8 @@ const ROWS_COST: Partial<Record<DataKind, number>> = { offer: -5, facts: -2, eve
 const LESSON_COST = 12;
 /** From this many photos on, a scene shows them side by side. */
 const COLLAGE = 3;
+/** With less time than this for each, photos do not take turns. */
+const TURN_MS = 1700;
 /** Enlarged more than this to fill the frame, a photo looks soft. */
 const MOST_ENLARGED = 2.6;
 
@@ -41,11 +43,14 @@ function hostsOf(project: Project, count: number, isBusy: (index: number) => boo
   return hosts.sort((a, b) => a - b);
 }
 
+/** Scenes are planned before they are spoken and timed. */
+const likelyMs = (scene: Scene) => Math.max(2000, rowsReadingMs(scene), 500 + 70 * scene.voiceLine.length);
+
 /** Shares the photos out in their order. The longest scenes take most, and the opening is left to one while it can be. */
 function dealt(scenes: readonly Scene[], hosts: readonly number[], photos: readonly Asset[]): Map<number, Asset[]> {
   const shares = hosts.map((index) => ({ index, count: 1 }));
   const load = ({ index, count }: (typeof shares)[number]) =>
-    ((index === 0 ? 2.4 : 1) * (count + 1)) / scenes[index]!.durationMs;
+    ((index === 0 ? 3 : 1) * (count + 1)) / likelyMs(scenes[index]!);
   for (let left = photos.length - hosts.length; left > 0 && shares.length > 0; left--) {
     shares.reduce((one, other) => (load(other) < load(one) ? other : one)).count++;
   }
@@ -111,8 +116,11 @@ export function photoWeight(layout: Layout, scene: Scene, photos: readonly Asset
   const rows = content.rows.length;
   // In a square, rows leave a photo no more than a strip, unless it lies behind them.
   const isCramped = rows > (aspect === '1:1' ? 1 : aspect === '4:5' ? 3 : 6);
-  if (layout.photos! > 1)
-    return photos.length >= COLLAGE + Number(isCramped) ? 1000 : (photos.length - 1) * variety * (isCramped ? 0.01 : 1);
+  const hasTime = likelyMs(scene) >= TURN_MS * photos.length;
+  if (layout.photos! > 1) {
+    if (photos.length === 1) return 0;
+    return hasTime ? (photos.length >= COLLAGE ? 12 : 1) * variety ** 2 * (isCramped ? 0.002 : 1) : 10_000;
+  }
   if (!layout.ground) return variety * (isCramped ? 0.001 : 1);
   const isSoft = photos.some((photo) => Math.max(width / photo.width, height / photo.height) > MOST_ENLARGED);
   const suits = opens ? 400 : scene.data?.kind === 'offer' ? 1.5 : rows > 0 ? 0.3 : 1.3;

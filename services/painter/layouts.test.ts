@@ -40,14 +40,15 @@ afterAll(() => painters.skia.dispose());
 // Each painter measures the words for itself, so this also holds the two to the same line breaks.
 it.each(LAYOUTS.map((layout, index) => ({ ...layout, index })))(
   'both painters give the same frames of $id',
-  async ({ id, mockup, index }) => {
+  async ({ id, mockup, photos, index }) => {
+    const assets = photos ? SCREENSHOTS.map((one): Asset => ({ ...one, kind: 'photo' })) : mockup ? SCREENSHOTS : [];
     const project = sampleProject({
       stylePackId: STYLES[index % STYLES.length]!.id,
       language: LANGUAGES[index % LANGUAGES.length],
       aspectRatio: ASPECTS[index % ASPECTS.length],
       productName: 'Lumo',
-      assets: mockup ? SCREENSHOTS : [],
-      look: { layoutId: id, assetIds: mockup ? SCREENSHOTS.map((asset) => asset.id) : [] },
+      assets,
+      look: { layoutId: id, assetIds: assets.map((asset) => asset.id) },
     });
     const [node, skia] = await Promise.all([openFilm(project, painters.node), openFilm(project, painters.skia)]);
     for (const timeMs of [350, 2600]) {

@@ -44,6 +44,8 @@ const WITH_MARGIN = READABLE + 0.2;
 /** White's contrast on the lightest colour that is a mid-tone. */
 const MID_TONE = 3.2;
 const NEIGHBOUR_DEGREES = 32;
+/** Gold, amber and neon pink are what makes these styles, so a lawn in a photo does not turn them green. */
+const OWN_ACCENT: readonly Project['stylePackId'][] = ['elegant', 'cinematic', 'neon'];
 
 /** A neutral turned to the accent's hue. Dark yellows and oranges read as mud, so they stay nearly grey. */
 function tinged(neutral: string, accent: string): string {
@@ -62,7 +64,8 @@ function baseColors({
   accentFromPhotos,
 }: ColorChoices): CustomColors {
   const chosen = customColors ?? paletteById(paletteId);
-  const brand = accentOverride ?? accentFromLogo ?? (chosen ? null : accentFromPhotos);
+  const brand =
+    accentOverride ?? accentFromLogo ?? (chosen || OWN_ACCENT.includes(stylePackId) ? null : accentFromPhotos);
   const { bg, fg, accent } = chosen ?? paletteOfStyle(stylePackId);
   // A ground that the user chose stays. One that came with the style follows the brand.
   return brand && !chosen

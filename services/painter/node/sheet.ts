@@ -16,6 +16,7 @@ import {
   type TextOp,
 } from '@/features/drawing';
 import { baselineTilt, fitted, INVISIBLE, LEAST_BLUR, MITER_LIMIT, trimOf } from '../rules';
+import { fillInBands } from './bands';
 import { createCanvas, Path2D } from './canvas';
 import type { PaintCache } from './cache';
 
@@ -112,7 +113,8 @@ export function createSheet(cache: PaintCache, width: number, height: number): S
     context.globalAlpha = alpha;
     place(blurred ? [m[0], m[1], m[2], m[3], m[4] - SHADOW_REACH, m[5]] : m);
     if (blurred) Object.assign(context, { shadowBlur: 2 * blur, shadowOffsetX: SHADOW_REACH });
-    if (op.op === 'shape') drawShape(op, blurred ? asShadow : asGiven);
+    if (op.op === 'shape')
+      drawShape(fillInBands(context, op, m) ? { ...op, fill: undefined } : op, blurred ? asShadow : asGiven);
     else drawText(op, blurred ? asShadow : asGiven);
     if (blurred) Object.assign(context, { shadowBlur: 0, shadowOffsetX: 0, shadowColor: '#00000000' });
   }

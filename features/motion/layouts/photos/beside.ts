@@ -51,7 +51,7 @@ function divided(context: SceneContext, rows: Layout | null): { message: Message
 }
 
 /** One large cell and the rest beside it, or two rows of two. */
-function cellsOf({ rtl }: SceneContext, field: Rect, count: number, gap: number): Rect[] {
+function cellsOf({ rtl, random }: SceneContext, field: Rect, count: number, gap: number): Rect[] {
   const across = (box: Rect, shares: number[]) => columns(box, shares, gap, rtl);
   const down = (box: Rect, shares: number[]) => rowsOf(box, shares, gap);
   const ratio = field.width / field.height;
@@ -59,7 +59,8 @@ function cellsOf({ rtl }: SceneContext, field: Rect, count: number, gap: number)
   if (ratio > 2.2) return across(field, [1.35, 1, 1, 1].slice(0, count));
   const [cut, crosscut] = ratio > 1.15 ? [across, down] : [down, across];
   if (count === 2) return cut(field, [1.15, 1]);
-  const [first, second] = cut(field, count === 3 ? [1.45, 1] : [1, 1]);
+  const lead = count === 3 ? 1.45 : 1;
+  const [first, second] = random.next() < 0.6 ? cut(field, [lead, 1]) : cut(field, [1, lead]).reverse();
   if (count === 3) return [first!, ...crosscut(second!, [1, 1])];
   return [...crosscut(first!, [1.4, 1]), ...crosscut(second!, [1, 1.4])];
 }
