@@ -72,6 +72,10 @@ test('every field of a scene saves itself, and a lock holds them all', async () 
     durationMs: expect.closeTo(8000, -3),
   });
 
+  await field('Search illustrations').fill('فانوس');
+  await page.getByRole('radio', { name: 'lantern' }).click();
+  await expect.poll(scene).toMatchObject({ picture: 'lantern', layoutId: 'quote' });
+
   await button(/^Say it as/).click();
   await button('Save').click();
   await seen(page.getByText('Enter how it should sound.'));

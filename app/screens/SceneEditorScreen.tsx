@@ -8,6 +8,7 @@ import {
   LookSheet,
   SceneActions,
   ScenePreview,
+  PictureSearch,
   PictureSlot,
   StressSection,
   UndoButtons,
@@ -121,6 +122,7 @@ function SceneEditor({ project, scene, navigation }: Props) {
       <LookSection {...parts} onOpen={setChoosing} />
       <LengthSection {...parts} />
       <StressSection {...parts} />
+      <PictureSearch key={scene.id} {...parts} />
       <PictureSlot {...parts} />
       <SceneActions {...parts} onAdded={open} onDeleted={() => navigation.goBack()} />
       {choosing && <LookSheet {...parts} look={choosing} onClose={() => setChoosing(null)} />}

@@ -6,6 +6,7 @@ export * from './LookSheet';
 export type { Look } from './looks';
 export * from './SceneActions';
 export * from './ScenePreview';
+export * from './PictureSearch';
 export * from './PictureSlot';
 export * from './UndoButtons';
 export * from './WordsSection';

@@ -1,8 +1,6 @@
-import { splitWords } from '@/features/language';
 import { type Layout, layoutById, layoutOf, layoutsFor, photoLayoutsFor } from '@/features/motion';
-import { coverSpeech, direct, shownIn } from '@/features/plan';
+import { coverSpeech, direct, recast, shownIn } from '@/features/plan';
 import {
-  isChosen,
   MAX_DATA_ROWS,
   MAX_LINE_CHARS,
   MAX_SCENES,
@@ -60,19 +58,7 @@ export function inLayout(project: Project, scene: Scene, layoutId: string): Scen
   return { ...scene, layoutId, assetIds: [...new Set([...own, ...all])].slice(0, wanted) };
 }
 
-const keysOf = (text: string) => new Set(splitWords(text).map(({ key }) => key));
-
-/** A picture outlives a correction, but not the word that named it, nor a headline that is written anew. */
-function keepsPicture(scene: Scene, edited: Scene): boolean {
-  if (scene.role === 'end' || isChosen(edited, 'picture')) return true;
-  const [was, now] = [keysOf(`${scene.text} ${scene.voiceLine}`), keysOf(`${edited.text} ${edited.voiceLine}`)];
-  const named = [...keysOf(scene.picture)].filter((key) => was.has(key));
-  if (named.length > 0) return named.some((key) => now.has(key));
-  const headline = [...keysOf(scene.text)];
-  return headline.filter((key) => now.has(key)).length >= headline.length / 2;
-}
-
-/** What `change` names is the user's choice from then on. A new voice line goes stale. */
+/** What `change` names is the user's choice from then on, but an empty picture is left to planning. A new voice line goes stale. */
 export function editScene(project: Project, id: string, change: SceneChange): Project {
   if (linesOf(change).some((line) => line.length > MAX_LINE_CHARS)) {
     throw projectProblem('project.lineTooLong', { limit: MAX_LINE_CHARS }, 'input');
@@ -81,9 +67,9 @@ export function editScene(project: Project, id: string, change: SceneChange): Pr
     throw projectProblem('project.tooManyRows', { limit: MAX_DATA_ROWS }, 'input');
   }
   const { durationMs, ...fields } = change;
-  return changeScene(project, id, (scene) => {
+  const changed = changeScene(project, id, (scene) => {
     let edited = withChosen(change.layoutId ? inLayout(project, scene, change.layoutId) : scene, fields);
-    if (!keepsPicture(scene, edited)) edited.picture = '';
+    if (change.picture === '') edited = released(edited, ['picture']);
     if (edited.data?.rows.length === 0) edited.data = null;
     if (edited.voiceLine !== scene.voiceLine) Object.assign(edited, unspoken(scene, edited.voiceLine));
     if (edited.voiceLine !== scene.voiceLine || edited.data !== scene.data) {
@@ -91,6 +77,7 @@ export function editScene(project: Project, id: string, change: SceneChange): Pr
     }
     return coverSpeech([durationMs === undefined ? edited : withLength(edited, durationMs, project.language)]);
   });
+  return ['text', 'voiceLine', 'data', 'picture'].some((field) => field in change) ? recast(changed, id) : changed;
 }
 
 /** The user's own vowel marks for an Arabic line. An empty text gives the marking back to the model. */
@@ -111,7 +98,7 @@ export function insertScene(project: Project, id: string, added: Scene): Project
   const held = project.scenes.map((scene) => ({ ...scene, locked: true }));
   const directed = direct({ ...project, seed: freshSeed(), scenes: around(held, added) }).scenes[index]!;
   const captionStyle = project.scenes[index - 1]?.captionStyle ?? directed.captionStyle;
-  return { ...project, scenes: around(project.scenes, { ...directed, captionStyle, picture: added.picture }) };
+  return { ...project, scenes: around(project.scenes, { ...directed, captionStyle }) };
 }
 
 /** A scene that says nothing. */

@@ -32,7 +32,7 @@ export function splitScene(project: Project, id: string): Project {
   // Both grow to their speech when they are next spoken.
   const durationMs = MIN_SCENE_MS;
   const saying = (line: string) => unspoken(whole, line);
-  const { role, text, emphasisWords, picture } = whole;
+  const { role, text, emphasisWords } = whole;
   const shortened = changeScene(project, id, (scene) =>
     coverSpeech([{ ...released(scene, ['durationMs']), ...saying(first), durationMs, timedFor: null }]),
   );
@@ -41,7 +41,7 @@ export function splitScene(project: Project, id: string): Project {
     text,
     ...saying(second),
     emphasisWords,
-    picture,
+    picture: '',
     durationMs,
   });
   if (role !== 'end') return insertScene(shortened, id, added);

@@ -1,8 +1,8 @@
 import { cleanLine, type Language, readQuantities } from '@/features/language';
 import { type DataRow, isChosen, type Scene, type SceneRole, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
-import { eachOnce, iconFor, iconForNoun, iconsFor, type NamedIcon } from './icons/choose';
-import type { Icon } from './icons/icon';
+import { eachOnce, iconForNoun, iconsFor, type NamedIcon, thingsIn } from './icons/choose';
+import { lookAlike } from './icons/illustration';
 import { clausesOf, type List, listOf } from './lists';
 import {
   detailsIn,
@@ -52,7 +52,7 @@ export interface Content {
   /** Best first. */
   icons: NamedIcon[];
   /** One for each item of the list, or null unless every item has its own. */
-  itemIcons: Icon[] | null;
+  itemIcons: NamedIcon[] | null;
 }
 
 const MS_FOR_A_LETTER = 68;
@@ -148,19 +148,26 @@ function rowsOf({ data }: Scene, reading: Reading, spoken: Word[]): Row[] {
     .filter(({ kind, words, labelWords }) => kind === 'rating' || words.length + labelWords.length > 0);
 }
 
-/** The words of the product's name picture nothing. The closing scene's picture is a list. */
-function iconsOf({ picture, text, voiceLine }: Scene, language: Language, name: string | null): NamedIcon[] {
-  const named = [text, voiceLine].flatMap((line) => iconsFor(name ? line.split(name).join(' ') : line, language));
-  const pictured = picture.split(', ').flatMap((words) => {
-    const icon = iconForNoun(words, language);
-    return icon ? [{ ...icon, words, vague: named.find((one) => one.name === icon.name)?.vague ?? false }] : [];
-  });
-  return eachOnce([...pictured, ...named]);
+/** What the scene's `picture` lists or, while that is empty, the things that its words name. */
+export function picturesOf(scene: Scene, language: Language, name: string | null): NamedIcon[] {
+  const { picture, text, voiceLine, data } = scene;
+  if (picture) {
+    return eachOnce(
+      picture.split(', ').flatMap((words) => {
+        const icon = iconForNoun(words, language);
+        return icon ? [{ ...icon, words }] : [];
+      }),
+    );
+  }
+  const goods = (data?.rows ?? []).filter(({ kind }) => kind === 'what').map((row) => row.text);
+  return eachOnce([...goods, text, voiceLine].flatMap((line) => thingsIn(line, language, name)));
 }
 
-function itemIconsOf({ items }: List, language: Language): Icon[] | null {
-  const icons = eachOnce(items.flatMap((item) => iconFor(textOf(item), language) ?? []));
-  return icons.length === items.length ? icons : null;
+/** A scene that is given its pictures shows its items' only if the first item's is among those. */
+function itemIconsOf({ items }: List, language: Language, given: NamedIcon[] | null): NamedIcon[] | null {
+  const icons = eachOnce(items.flatMap((item) => iconsFor(textOf(item), language).slice(0, 1)));
+  const isWanted = !given || given.some((one) => icons[0] && lookAlike(icons[0], one));
+  return isWanted && icons.length === items.length ? icons : null;
 }
 
 export function contentOf(
@@ -179,6 +186,7 @@ export function contentOf(
   const isPair = !found && key?.stressed && headline[from + 1]?.stressed && !headline[from + 1]!.tied;
   const to = from + Math.max(unit.length, isPair ? 2 : 1);
   const list = listOf(headline, spoken);
+  const icons = picturesOf(scene, language, productName);
   return {
     role: scene.role,
     headline,
@@ -191,7 +199,7 @@ export function contentOf(
     asks: /[?؟]/.test(scene.text),
     quotes: /^\s*["“«].*["”»]/.test(scene.text),
     equates: scene.text.includes('=') || detailsIn(headline).some(({ kind }) => kind === 'formula'),
-    icons: iconsOf(scene, language, productName),
-    itemIcons: itemIconsOf(list, language),
+    icons,
+    itemIcons: itemIconsOf(list, language, scene.picture ? icons : null),
   };
 }

@@ -11,7 +11,7 @@ const LINES: Record<Language, Record<Kind, Line>> = {
   en: {
     plain: ['Give your idea wings', 'One sentence is all it takes to get moving.', 'wings', 'rocket'],
     figure: ['100% your own', 'Every frame is made for your words.', '100%', 'heart'],
-    list: ['Write, record, share', 'Write it, record it, then share it anywhere.', 'share', 'video'],
+    list: ['Write, record, share', 'Write it, record it, then share it anywhere.', 'share', 'pencil'],
     turn: ['An idea today, a video tonight', 'Start with a thought and end with a film.', 'video', 'video'],
     question: ['What will you make?', 'Say it in a sentence and watch it move.', 'make', 'idea'],
     action: ['Start today', 'Your first video is a sentence away.', 'today', 'rocket'],
@@ -19,7 +19,7 @@ const LINES: Record<Language, Record<Kind, Line>> = {
   fr: {
     plain: ['Donnez des ailes à vos idées', 'Une phrase suffit pour tout mettre en mouvement.', 'ailes', 'rocket'],
     figure: ['100 % à votre image', 'Chaque plan est fait pour vos mots.', '100 %', 'heart'],
-    list: ['Écrire, filmer, partager', 'Écrivez, filmez, puis partagez où vous voulez.', 'partager', 'video'],
+    list: ['Écrire, filmer, partager', 'Écrivez, filmez, puis partagez où vous voulez.', 'partager', 'pencil'],
     turn: ['Une idée ce matin, un film ce soir', 'Partez d’une pensée et finissez en images.', 'film', 'video'],
     question: ['Qu’allez-vous créer ?', 'Dites-le en une phrase et regardez.', 'créer', 'idea'],
     action: ['Lancez-vous', 'Votre première vidéo tient en une phrase.', 'Lancez-vous', 'rocket'],
@@ -27,7 +27,7 @@ const LINES: Record<Language, Record<Kind, Line>> = {
   ar: {
     plain: ['امنح فكرتك جناحين', 'جملة واحدة تكفي ليتحرك كل شيء.', 'جناحين', 'rocket'],
     figure: ['100% على ذوقك', 'كل لقطة مصنوعة لكلماتك أنت.', '100%', 'heart'],
-    list: ['اكتب، صوّر، شارك', 'اكتب فكرتك وصوّرها ثم انشرها أينما شئت.', 'شارك', 'video'],
+    list: ['اكتب، صوّر، شارك', 'اكتب فكرتك وصوّرها ثم انشرها أينما شئت.', 'شارك', 'pencil'],
     turn: ['فكرة في الصباح، فيلم في المساء', 'ابدأ بخاطرة واختم بفيلم كامل.', 'فيلم', 'video'],
     question: ['ماذا ستصنع اليوم؟', 'قلها في جملة وشاهدها تتحرك.', 'ستصنع', 'idea'],
     action: ['ابدأ اليوم', 'جملة واحدة تفصلك عن أول فيديو.', 'اليوم', 'rocket'],

@@ -90,7 +90,7 @@ function layoutAfter(lastId: string, first: Layout, words: readonly Word[], isPi
 
 /** A thing that the phrase names, and that the scene has not shown. Otherwise the scene's picture comes along. */
 function iconsFor({ icons }: Content, phrase: readonly Word[]): NamedIcon[] {
-  const isNamed = ({ words, vague }: NamedIcon) => !vague && phrase.some(({ key }) => key === keyOf(words));
+  const isNamed = ({ words }: NamedIcon) => phrase.some(({ key }) => key === keyOf(words));
   return [...icons.slice(1).filter(isNamed), ...icons].slice(0, 1);
 }
 

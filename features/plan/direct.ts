@@ -1,11 +1,11 @@
-import { type Content, isRelief, layoutById, seedWith, type Style, styleById } from '@/features/motion';
+import { contentOf, isRelief, layoutById, seedWith, type Style } from '@/features/motion';
 import { type Energy, type Project, type Scene, withAutomatic, withPlanned } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { favouring } from './choose';
 import { withLayouts } from './layouts';
 import { castPictures } from './pictures';
 import { withPictures } from './place-assets';
-import { styleFor } from './style';
+import { styleFor, suitedStyle } from './style';
 
 /** These carry nothing across the cut, so the words leave by themselves. */
 const STILL_TRANSITIONS = ['fade'];
@@ -30,8 +30,9 @@ function habitOf(style: Style, kind: keyof typeof CALM, random: Random) {
 }
 
 /** The scenes with their pictures and layouts dealt anew. */
-function laidOut(project: Project, contents: readonly Content[], random: Random): Scene[] {
-  const scenes = project.scenes.map((scene) => withPlanned(scene, { layoutId: '' }));
+function laidOut(project: Project, random: Random): Scene[] {
+  const scenes = castPictures(project).map((scene) => withPlanned(scene, { layoutId: '' }));
+  const contents = scenes.map((scene) => contentOf(scene, project.language, project.productName));
   const placed = withPictures({ ...project, scenes }, (index) => contents[index]!);
   return withLayouts(placed, contents, random).scenes;
 }
@@ -41,12 +42,11 @@ function laidOut(project: Project, contents: readonly Content[], random: Random)
  * the same video.
  */
 export function direct(project: Project): Project {
-  const style = styleById(project.stylePackId ?? styleFor(project, seededRandom(project.seed)));
+  const styleId = project.stylePackId ?? styleFor(project, seededRandom(project.seed));
+  const styled = withAutomatic(project, 'stylePackId', styleId);
+  const style = suitedStyle(styled);
   const random = seededRandom(project.seed + 1);
-  const castings = castPictures(project);
-  const contents = castings.map(({ content }) => content);
-  const styled = withAutomatic(project, 'stylePackId', style.id);
-  const placed = laidOut(styled, contents, random);
+  const placed = laidOut(styled, random);
   const [entrance, transition, background] = [
     habitOf(style, 'entrances', random),
     habitOf(style, 'transitions', random),
@@ -71,7 +71,6 @@ export function direct(project: Project): Project {
     const { transitionId } = withPlanned(scene, { transitionId: transition(energy, isOffbeat) });
     const leaves = STILL_TRANSITIONS.includes(transitionId) && index < project.scenes.length - 1;
     const planned = withPlanned(scene, {
-      picture: castings[index]!.picture,
       // Feeds show the first frame as the cover, so the opening words are there from the start.
       animationIn: index === 0 ? 'none' : entrance(energy, index % 3 === 2 - offbeat),
       animationOut: leaves ? favouring(random, style.exits, 2) : 'none',

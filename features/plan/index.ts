@@ -14,5 +14,7 @@ export {
 export { CLOSING_LAYOUTS, withLayouts } from './layouts';
 export { isCrowded, isRushed, placeAssets } from './place-assets';
 export { lacksPhotoScene } from './photos';
+export { recast } from './recast';
+export { takesPicture } from './pictures';
 export { mockupOf, openBodyOf, runsOf } from './screenshots';
 export { isFree, kindShownIn, shownIn, unplacedIn } from './shown';

@@ -6,18 +6,19 @@ import {
   layoutsFor,
   photoLayoutsFor,
   type Style,
-  styleById,
 } from '@/features/motion';
 import { type AspectRatio, type Asset, type Energy, photosOf, type Project, type Scene } from '@/features/project';
 import { type Random, seededRandom } from '@/utils';
 import { weighted } from './choose';
 import { photoWeight } from './photos';
+import { suitedStyle } from './style';
 
 /** From this weight up, a layout was made for the words. */
 const MADE_FOR = 4;
 export const CLOSING_LAYOUTS = { reveal: 'logo-reveal', card: 'end-card', none: null };
 /** For a scene of words alone. A mockup comes only with a screenshot. */
 const FOR_WORDS = layoutsFor({ data: null }).filter(({ mockup }) => !mockup);
+const FOR_A_PICTURE = FOR_WORDS.filter(({ family }) => family === 'picture');
 
 export const hasOwnLayout = (content: Content): boolean =>
   FOR_WORDS.some((layout) => (layout.suits?.(content) ?? 0) >= MADE_FOR);
@@ -67,7 +68,9 @@ function layoutFor(
   }
   const ofRows = layoutsFor(scene).find(({ data, closing }) => data && !closing);
   if (ofRows) return ofRows.id;
-  return weighted(random, FOR_WORDS, (layout) => {
+  // A picture that the user picked is shown large.
+  const isPicked = scene.chosen.includes('picture') && content.icons.length > 0;
+  return weighted(random, isPicked ? FOR_A_PICTURE : FOR_WORDS, (layout) => {
     if (neighbours.includes(layout)) return 0;
     const suits = layout.suits?.(content) ?? 0;
     const uses = layoutIds.filter((id) => id === layout.id).length;
@@ -86,7 +89,7 @@ function layoutFor(
 
 /** Gives a layout to each scene that has none. The director hands in its own reading of the scenes, and its dice. */
 export function withLayouts(project: Project, contents?: readonly Content[], random?: Random): Project {
-  const setting = { style: styleById(project.stylePackId), aspect: project.aspectRatio, photos: photosOf(project) };
+  const setting = { style: suitedStyle(project), aspect: project.aspectRatio, photos: photosOf(project) };
   const layoutIds = project.scenes.map(
     (scene, index) =>
       scene.layoutId || (photosIn(scene, setting.photos)[0] ? '' : (closingLayoutOf(project, index) ?? '')),

@@ -1,84 +1,68 @@
-import { fold, isIn, wordSet } from '@/features/language';
-import { type Content, contentOf, eachOnce, iconsFor, lookAlike, type NamedIcon } from '@/features/motion';
-import type { Project } from '@/features/project';
+import { fold, isIn, splitSentences, wordSet } from '@/features/language';
+import { contentOf, eachOnce, lookAlike, type NamedIcon, NO_PICTURE, picturesOf, thingsIn } from '@/features/motion';
+import { isChosen, logoOf, type Project, type Scene } from '@/features/project';
 
-/** A picture may lead again once this many scenes have passed, and the video's subject after fewer. */
-const MEMORY = 7;
-const SUBJECT_MEMORY = 2;
-const MOST_RECALLED = 4;
 /** In an idea these describe the video that is wanted, and not its subject. */
-const ABOUT_THE_VIDEO = wordSet(
-  'ads advertising announcement campaign logo portrait presentation annonce publicité إعلان حملة شعار',
-);
+const ABOUT_THE_VIDEO = wordSet('advertising film movie music song sound publicité musique chanson فيلم موسيقى أغنية');
+/** How things are sold or served. They give way to the things, and are no video's subject. */
+const SERVICES = wordSet(`badge-percent calendar-check credit-card download gift hourglass mail map-pin message-circle
+  party-popper phone refresh-cw shield-check shopping-bag shopping-cart spray-can square-letter-p ticket truck
+  user-plus wifi wifi-off wrench`);
+/** The kinds of rows whose layouts have room for a picture. */
+const PICTURED_ROWS = wordSet('offer event facts');
+const MOST_IN_A_SCENE = 2;
 
-export interface Casting {
-  picture: string;
-  /** Without icons when all that the scene names has been shown, so that it gets a layout made of type. */
-  content: Content;
+const isService = ({ name }: NamedIcon) => SERVICES.has(name);
+
+/** Whether the scene can show a drawn picture. A close has room for one only around a name with no logo. */
+export function takesPicture(scene: Scene, project: Project): boolean {
+  if (scene.role === 'end' && project.endTreatment !== 'none') return project.productName !== null && !logoOf(project);
+  return !scene.data?.rows.length || PICTURED_ROWS.has(scene.data.kind);
 }
 
-/** What the video is about: the things that its idea names, or that its scenes keep naming. The likeliest comes first. */
-function subjectsOf({ prompt, productName, language }: Project, contents: readonly Content[]): NamedIcon[] {
-  const things = (text: string) => iconsFor(text, language).filter(({ vague }) => !vague);
-  const asked = things(productName ? prompt.split(productName).join(' ') : prompt)
-    .filter(({ words }) => !isIn(ABOUT_THE_VIDEO, fold(words)))
+/** What the video is about: the trade in its name, and the first thing in its idea's first sentence. */
+function subjectsOf({ prompt, productName, language }: Project): NamedIcon[] {
+  // Of a name, only the word for what it is: "Red Fox Bakery", "Boulangerie du Lion".
+  const words = productName?.split(' ') ?? [];
+  const trade = words.length > 1 ? thingsIn(words[language === 'en' ? words.length - 1 : 0]!, language) : [];
+  const asked = thingsIn(splitSentences(prompt)[0]?.text ?? '', language, productName)
+    .filter((icon) => !isService(icon) && !isIn(ABOUT_THE_VIDEO, fold(icon.words)))
     .slice(0, 1);
-  // An English name ends on what it is: "Red Fox Tax".
-  const trade = language === 'en' ? things(productName?.split(' ').slice(1).pop() ?? '') : [];
-  const said = contents.flatMap(({ icons }) => icons.filter(({ vague }) => !vague));
-  const votes = [...trade, ...trade, ...asked, ...asked, ...things(productName ?? ''), ...said];
-  const count = ({ name }: NamedIcon) => votes.filter((vote) => vote.name === name).length;
-  return eachOnce(votes)
-    .filter((icon) => count(icon) > 1)
-    .sort((a, b) => count(b) - count(a));
+  return eachOnce([...asked, ...trade]);
 }
 
 /**
- * Gives each scene the best thing that it names and that no scene near it is led by, or else the video's subject.
- * The closing scene recalls the others' pictures. Locked scenes keep theirs.
+ * Pictures a thing where it is first named outright, and nowhere else. The opening, a scene that presents the product,
+ * and the close may show the video's subject. Only the scenes that `isOpen` are changed.
  */
-export function castPictures(project: Project): Casting[] {
-  const { language, productName } = project;
-  const scenes = project.scenes.map((scene) => {
-    const picture = scene.role === 'end' ? '' : scene.picture;
-    // A name is no picture: "Red Fox Tax" is not about foxes.
-    return scene.locked ? scene : { ...scene, picture: fold(productName ?? '').includes(fold(picture)) ? '' : picture };
-  });
-  const contents = scenes.map((scene) => contentOf(scene, language, productName));
-  const subjects = subjectsOf(project, contents);
-  const leads = scenes.map(({ locked }, index) => (locked ? contents[index]!.icons[0] : undefined));
-  const isFresh = (icon: NamedIcon, index: number, memory: number) =>
-    leads.every((lead, at) => at === index || Math.abs(at - index) > memory || !lead || !lookAlike(lead, icon));
-  const cast = (choose: (content: Content, index: number) => NamedIcon | undefined) =>
-    contents.forEach((content, index) => {
-      if (!scenes[index]!.locked && content.role !== 'end') leads[index] ??= choose(content, index);
-    });
-  const subjectFor = (index: number, memory = SUBJECT_MEMORY) => subjects.find((icon) => isFresh(icon, index, memory));
-  const isInHeadline = ({ words }: NamedIcon, index: number) => fold(scenes[index]!.text).includes(fold(words));
-  const presents = (index: number) =>
-    index === 0 || (productName !== null && scenes[index]!.text.includes(productName));
+export function castPictures(project: Project, isOpen = (_: Scene) => true): Scene[] {
+  const { language, productName, region } = project;
+  const isHeld = (scene: Scene) => isChosen(scene, 'picture') || !isOpen(scene);
+  const shown = project.scenes.filter(isHeld).flatMap((scene) => picturesOf(scene, language, productName));
+  const isNew = (icon: NamedIcon) => !shown.some((one) => lookAlike(one, icon));
+  const subjects = subjectsOf(project);
 
-  // From the surest picture to the weakest.
-  cast(({ icons }, index) => (presents(index) && icons.every(({ vague }) => vague) ? subjectFor(index, 1) : undefined));
-  cast(({ icons }, index) => icons.find((icon) => !icon.vague && isFresh(icon, index, MEMORY)));
-  cast(({ icons }, index) => icons.find((icon) => isInHeadline(icon, index) && isFresh(icon, index, MEMORY)));
-  const chosen = [...leads];
-  cast(({ icons }) => icons.find(({ vague }) => !vague));
-  const repeats = leads.map((lead, index) => lead !== chosen[index]);
-  cast(({ icons }, index) => icons.find((icon) => isFresh(icon, index, MEMORY)) ?? subjectFor(index));
+  return project.scenes.map((scene, index) => {
+    if (isHeld(scene)) return scene;
+    const { icons, itemIcons } = contentOf({ ...scene, picture: '' }, language, productName, region);
+    const hasRows = Boolean(scene.data?.rows.length);
+    const presents = index === 0 || (productName !== null && `${scene.text} ${scene.voiceLine}`.includes(productName));
+    const items = hasRows || !itemIcons || itemIcons.length < 2 ? [] : itemIcons;
 
-  return scenes.map(({ locked, picture, role }, index) => {
-    const content = contents[index]!;
-    if (locked) return { picture, content };
-    if (role === 'end') {
-      const shown = leads.flatMap((lead) => lead ?? []).sort((a, b) => Number(a.vague) - Number(b.vague));
-      const icons = eachOnce([...subjects.slice(0, 1), ...shown, ...content.icons]).slice(0, MOST_RECALLED);
-      return { picture: icons.map(({ words }) => words).join(', '), content: { ...content, icons } };
+    function choose(): NamedIcon[] {
+      if (!takesPicture(scene, project)) return [];
+      if (scene.role === 'end') return subjects.filter(isNew).slice(0, 1);
+      if (items.length > 0 && items.every(isNew)) return items;
+      // The first item's picture would bring the others with it.
+      const isFree = (icon: NamedIcon) => isNew(icon) && !(items[0] && lookAlike(items[0], icon));
+      const things = icons.filter((icon) => !isService(icon) && isFree(icon));
+      if (things.length > 0) return things.slice(0, hasRows ? 1 : MOST_IN_A_SCENE);
+      return [...(presents ? subjects : []), ...icons].filter(isFree).slice(0, 1);
     }
-    const lead = leads[index];
-    return {
-      picture: lead?.words ?? picture,
-      content: { ...content, icons: lead && !repeats[index] ? eachOnce([lead, ...content.icons]) : [] },
-    };
+
+    const cast = choose();
+    shown.push(...cast);
+    const namesAny = icons.length + items.length > 0;
+    return { ...scene, picture: cast.map(({ words }) => words).join(', ') || (namesAny ? NO_PICTURE : '') };
   });
 }

@@ -77,7 +77,7 @@ export const sceneCopy = {
   text: line(),
   voiceLine: line(),
   emphasisWords: listOf(line()),
-  /** A word for what to picture, in any of the three languages. May be empty. */
+  /** Words for what to picture, in any of the three languages, between commas. `none`, or empty for what the lines name. */
   picture: line().default(''),
   /** Details to show under the headline, each as it was typed. A `label` says what its row is of: "in advance", "air". */
   data: data(),

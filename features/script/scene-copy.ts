@@ -1,9 +1,8 @@
 import { splitWords } from '@/features/language';
-import { iconForNoun, iconsFor } from '@/features/motion';
 import type { SceneCopy, SceneRole } from '@/features/project';
 import type { Material } from './material';
 import { headlineOf, piecesOf } from './phrasing';
-import { isLight, rootOf, rootsOf } from './vocabulary';
+import { isLight, rootsOf } from './vocabulary';
 
 /** A scene's words. Code fills in an empty headline. */
 export type WrittenLine = Omit<SceneCopy, 'role' | 'emphasisWords' | 'picture'>;
@@ -38,28 +37,6 @@ function emphasisOf({ text, voiceLine }: WrittenLine, subject: Subject): string[
   return Array.from(new Set([wholes.find((words) => words.includes(shown!)) ?? shown ?? [], said ?? []].flat()));
 }
 
-/** One of the scene's own words, for something that no earlier scene shows. */
-function pictureOf({ text, voiceLine }: WrittenLine, subject: Subject, earlier: readonly SceneCopy[]): string {
-  const { language, name } = subject;
-  const icons = new Map<string, string | undefined>();
-  function iconOf(word: string) {
-    if (!icons.has(word)) icons.set(word, iconForNoun(word, language)?.name);
-    return icons.get(word);
-  }
-  const lookOf = (word: string) => iconOf(word) ?? rootOf(splitWords(word)[0]?.key ?? '');
-  const used = earlier.map((scene) => lookOf(scene.picture));
-  const isNew = (word: string) => !used.includes(lookOf(word));
-  const words = [text, voiceLine]
-    .flatMap((line) => byWeight(line, subject, 0))
-    .filter((word) => !isFigure(word) && !name?.includes(word))
-    .map((word) => word.toLowerCase().replace(/^\p{L}['’]/u, ''));
-  // In its line a word may be denied, or mean something else than alone.
-  const meant = iconsFor(`${text}. ${voiceLine}`, language).flatMap((icon) =>
-    words.filter((word) => iconOf(word) === icon.name),
-  );
-  return [...meant, ...words.filter((word) => !iconOf(word))].find(isNew) ?? '';
-}
-
 /** The scene that follows `earlier`. */
 export function sceneFrom(
   line: WrittenLine,
@@ -70,7 +47,7 @@ export function sceneFrom(
   const roles: Record<Subject['kind'], SceneRole[]> = { promo: ['hook', 'point'], explainer: ['question', 'step'] };
   const role = closes ? 'end' : roles[subject.kind][Math.min(earlier.length, 1)]!;
   const draft = { ...line, text: line.text || headlineOf(line.voiceLine, subject, earlier).text };
-  return { ...draft, role, emphasisWords: emphasisOf(draft, subject), picture: pictureOf(draft, subject, earlier) };
+  return { ...draft, role, emphasisWords: emphasisOf(draft, subject), picture: '' };
 }
 
 export const scenesFrom = (lines: readonly WrittenLine[], subject: Subject): SceneCopy[] =>

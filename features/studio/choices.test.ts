@@ -3,7 +3,16 @@ import { expect, it } from 'vitest';
 import { movePicture, removeAsset, setMockup } from '@/features/brand';
 import { reviewClaims } from '@/features/claims';
 import * as editing from '@/features/editing';
-import { ANIMATIONS, BACKGROUNDS, CAPTION_STYLES, layoutOf, TRANSITIONS } from '@/features/motion';
+import {
+  ANIMATIONS,
+  BACKGROUNDS,
+  CAPTION_STYLES,
+  layoutOf,
+  NO_PICTURE,
+  searchPictures,
+  TRANSITIONS,
+  wordsFor,
+} from '@/features/motion';
 import { sceneOf, screenshotOf } from '@/features/motion/testing/films';
 import { direct, leastMs, shownIn } from '@/features/plan';
 import {
@@ -71,7 +80,14 @@ const ACTIONS: Record<string, Act> = {
   exit: choosing('animationOut', ANIMATIONS),
   transition: choosing('transitionId', TRANSITIONS),
   caption: choosing('captionStyle', CAPTION_STYLES),
-  picture: choosing('picture', [{ id: 'cake' }, { id: '' }]),
+  picture: (project, scene, pick) => {
+    const picture = pick([...searchPictures('cake', 'en').map((icon) => wordsFor(icon, 'en')), NO_PICTURE]);
+    return { edited: editing.editScene(project, scene.id, { picture }), sets: ['picture'] };
+  },
+  automaticPicture: (project, { id }) => ({
+    edited: editing.editScene(project, id, { picture: '' }),
+    frees: (scene) => scene.id === id && ['picture'],
+  }),
   layout: (project, scene, pick) => ({
     ...choosing('layoutId', editing.layoutsOffered(project, scene))(project, scene, pick),
     frees: ({ id }) => id === scene.id && SHOWN,

@@ -1,7 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { FillType, Path2D } from '@napi-rs/canvas';
 import { DomUtils, parseDocument } from 'htmlparser2';
-import { type Layer, PAINTED } from '@/features/motion/icons/meanings/drawn';
+import { PAINTED } from '@/features/motion/icons/meanings/drawn';
+import type { Layer } from '@/features/motion/icons/meanings/paints';
 import { type Attributes, pathOf } from './outlines';
 
 type Element = ReturnType<typeof DomUtils.findAll>[number];

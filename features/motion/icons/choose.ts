@@ -1,4 +1,4 @@
-import { fold, isIn, type Language, tokenize, wordSet } from '@/features/language';
+import { fold, isIn, type Language, LANGUAGES, readDetails, tokenize, wordSet } from '@/features/language';
 import { formsOf } from './forms';
 import { type Icon, iconNamed, type IconName } from './icon';
 import { lookAlike } from './illustration';
@@ -7,8 +7,6 @@ import { meaningRows, NO_ICON, nounRows } from './meanings';
 /** An icon with the words that named it, as they were written. */
 export interface NamedIcon extends Icon {
   words: string;
-  /** The words only hint at it. */
-  vague: boolean;
 }
 
 interface Phrase {
@@ -17,7 +15,7 @@ interface Phrase {
   vague: boolean;
 }
 
-const COLUMNS: Record<Language, number> = { en: 1, fr: 2, ar: 3 };
+export const COLUMNS: Record<Language, number> = { en: 1, fr: 2, ar: 3 };
 const DENIALS = wordSet('no without zero sans aucun aucune بدون بلا دون');
 
 const lexicons = new Map<Language, Map<string, Phrase[]>>();
@@ -41,7 +39,7 @@ export const eachOnce = <Named extends Icon>(all: readonly Named[]): Named[] =>
   all.filter((one, index) => all.findIndex((other) => lookAlike(one, other)) === index);
 
 /** Every icon that the text names, the best first: things before vague words, and then in the order of the text. */
-export function iconsFor(text: string, language: Language): NamedIcon[] {
+export function iconsFor(text: string, language: Language): (NamedIcon & { vague: boolean })[] {
   const lexicon = lexiconOf(language);
   const words = tokenize(text).filter(({ key }) => key !== '-' && key !== "'");
   const forms = words.map(({ key }) => formsOf(key, language));
@@ -64,6 +62,20 @@ export function iconsFor(text: string, language: Language): NamedIcon[] {
   return eachOnce(ranked.map(({ name, words, vague }) => ({ ...iconNamed(name as IconName), words, vague })));
 }
 
+/** These hold names: "Baker Street" has no bread in it, nor has "Sun 24 Jan" a sun. */
+const NAMES = ['place', 'link', 'email', 'handle', 'code'];
+
+/** The things that the text names outright. The words of the product's `name` picture nothing. */
+export function thingsIn(text: string, language: Language, name: string | null = null): NamedIcon[] {
+  const things = (line: string) => iconsFor(line, language).filter(({ vague }) => !vague);
+  const line = name ? text.split(name).join(' . ') : text;
+  if (things(line).length === 0) return [];
+  const names = readDetails(line, language).filter((detail) =>
+    detail.kind === 'date' ? !detail.days.some(({ isHijri }) => isHijri) : NAMES.includes(detail.kind),
+  );
+  return things(names.reduceRight((rest, { start, end }) => `${rest.slice(0, start)} . ${rest.slice(end)}`, line));
+}
+
 /** Null when nothing fits: a wrong icon is worse than none. */
 export const iconFor = (text: string, language: Language): Icon | null => iconsFor(text, language)[0] ?? null;
 
@@ -80,9 +92,12 @@ function nounsOf(language: Language): Map<string, IconName> {
   return nouns;
 }
 
-/** For a word that is known to name a picture. A model may give it in English whatever the video's language. */
+/** For a word that is known to name a picture. It is read in the video's language first, and then in the others. */
 export function iconForNoun(noun: string, language: Language): Icon | null {
-  const nouns = nounsOf(language);
-  const name = formsOf(fold(noun.trim()), language).flatMap((form) => nouns.get(form) ?? [])[0];
-  return iconFor(noun, language) ?? (name ? iconNamed(name) : language === 'en' ? null : iconForNoun(noun, 'en'));
+  for (const tongue of new Set([language, ...LANGUAGES])) {
+    const name = formsOf(fold(noun.trim()), tongue).flatMap((form) => nounsOf(tongue).get(form) ?? [])[0];
+    const icon = iconFor(noun, tongue) ?? (name && iconNamed(name));
+    if (icon) return icon;
+  }
+  return null;
 }

@@ -95,7 +95,7 @@ export function whenPictured(context: SceneContext, icon: Icon | undefined, earl
 function relay(context: SceneContext, size: number, color: string): (timeMs: number) => Op {
   const [lead, ...others] = context.content.icons;
   const own = acting(context, lead, size, color, OPENING_MS);
-  const guest = others.find((icon) => !icon.vague && illustrationOf(icon) && whenPictured(context, icon, 0) >= TURN_MS);
+  const guest = others.find((icon) => illustrationOf(icon) && whenPictured(context, icon, 0) >= TURN_MS);
   if (!guest || context.isCover) return own;
   const comesMs = whenPictured(context, guest, 0);
   const goesMs = comesMs + 2 * TURN_MS < context.durationMs ? comesMs + TURN_MS : Infinity;

@@ -47,7 +47,7 @@ export const badge: Layout = {
       { maxSize: 340, maxLines: context.content.figure ? 1 : 4 },
       { atMs: heroMs + 90, color: colors.onLabel },
     );
-    const goods = context.content.icons.find(({ vague }) => !vague);
+    const goods = context.content.icons[0];
     return [
       ...scatter(context, [bounds], 5),
       appear(context, (timeMs) => placed(face, center, radius, 0.01 * coasting(timeMs)), center, {

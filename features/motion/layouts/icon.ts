@@ -1,6 +1,6 @@
 import { centerOf, emblem, flowOf, inset, pin, polar, reveal, scatter, whenPinned } from '../kit';
 import type { Layout } from '../types';
-import { surePictures, underPicture } from './parts';
+import { underPicture } from './parts';
 
 /** Where other things that the voice names are pinned on the emblem, in degrees. */
 const PINS = [28, 205];
@@ -15,12 +15,10 @@ export const icon: Layout = {
     const { content } = context;
     const { block, picture } = underPicture(context);
     const [center, radius] = [centerOf(picture), picture.width / 2];
-    const pins = surePictures(content)
-      .slice(1, context.scene.energy === 'calm' ? 1 : 1 + PINS.length)
-      .map((named, index) => {
-        const at = polar(center, 0.98 * radius, 90 - flowOf(context) * (90 - PINS[index]!));
-        return pin(context, named, at, (0.4 - 0.06 * index) * radius, whenPinned(context, named, 700 + 350 * index));
-      });
+    const pins = content.icons.slice(1, context.scene.energy === 'calm' ? 1 : 1 + PINS.length).map((named, index) => {
+      const at = polar(center, 0.98 * radius, 90 - flowOf(context) * (90 - PINS[index]!));
+      return pin(context, named, at, (0.4 - 0.06 * index) * radius, whenPinned(context, named, 700 + 350 * index));
+    });
     return [
       ...scatter(context, [block.bounds, inset(picture, -30, 0)], 3),
       emblem(context, center, radius, { keepsIcon: pins.length > 0 }),

@@ -16,7 +16,7 @@ import {
   whenPictured,
 } from '../kit';
 import type { Actor, Layout } from '../types';
-import { surePictures, underPicture } from './parts';
+import { underPicture } from './parts';
 
 const MOONS = 6;
 /** Where each moon starts, in degrees. The first ones, which carry icons, start at the sides. */
@@ -27,7 +27,7 @@ const FLATNESS = 0.52;
 export const orbit: Layout = {
   id: 'orbit',
   family: 'picture',
-  suits: (content) => clamp(surePictures(content).length - 1, 0, 2),
+  suits: ({ icons }) => clamp(icons.length - 1, 0, 2),
   compose(context) {
     const { colors, style, content } = context;
     const { block, picture } = underPicture(context);

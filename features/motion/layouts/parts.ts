@@ -2,7 +2,6 @@ import { blend, ease, group, pose, progress, type Rect } from '@/features/drawin
 import { clamp } from '@/utils';
 import type { Content } from '../content';
 import { FRAMES } from '../frame';
-import type { NamedIcon } from '../icons/choose';
 import { iconNamed } from '../icons/icon';
 import {
   appear,
@@ -41,10 +40,6 @@ const GARNISH_RADII = [370, 170];
 
 export const isShort = ({ headline, equates }: Content, most: number): boolean =>
   !equates && headline.length > 0 && headline.length <= most;
-
-/** The lead picture, and the others that the words name outright. */
-export const surePictures = ({ icons }: Content): NamedIcon[] =>
-  icons.filter(({ vague }, rank) => rank === 0 || !vague);
 
 export function shifted(block: TextBlock, dx: number, dy: number): TextBlock {
   const move = (box: Rect) => ({ ...box, x: box.x + dx, y: box.y + dy });
@@ -190,7 +185,7 @@ export const overListGarnish: Layout['wordsShare'] = ({ icons, itemIcons, list }
 
 /** For a layout made of type: the scene's pictures, as large as the room around the words allows, and motifs. */
 export function garnish(context: SceneContext, avoid: readonly Rect[], motifs: number): Actor[] {
-  const icons = surePictures(context.content);
+  const { icons } = context.content;
   const spots = spotsAround(
     context,
     avoid,

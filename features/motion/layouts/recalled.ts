@@ -44,7 +44,7 @@ function cornerSpots(context: SceneContext, words: Rect): Spot[] {
   return spots.filter(({ radius }) => radius >= LEAST_RADIUS);
 }
 
-/** Around a name that stands in for a logo, the video's pictures come back. From `restMs` on they hold still. */
+/** Around a name that stands in for a logo, the scene's pictures. From `restMs` on they hold still. */
 export function recalled(context: SceneContext, words: Rect, atMs: number, restMs: number): Actor[] {
   const icons = context.logo || !hasBrand(context) ? [] : context.content.icons;
   const quick = { ...context, enterMs: Math.min(context.enterMs, 420) };

@@ -16,7 +16,7 @@ import {
   times,
 } from '../kit';
 import type { Actor, Layout } from '../types';
-import { isShort, surePictures } from './parts';
+import { isShort } from './parts';
 
 /** The words between two tapes of icons that run opposite ways. */
 export const ribbon: Layout = {
@@ -38,7 +38,7 @@ export const ribbon: Layout = {
     const run = (timeMs: number) => 0.14 * coasting(timeMs + 600) + 2 * step * passed(context.beatsMs, timeMs, 800);
 
     const tape = (y: number, turn: number, fill: string, ink: string, way: number): Actor => {
-      const icons = surePictures(content).slice(0, 2);
+      const icons = content.icons.slice(0, 2);
       const marks = times(4, (index) => {
         const icon = index % 2 ? undefined : icons[(index / 2) % Math.max(1, icons.length)];
         return icon

@@ -1,4 +1,5 @@
-import { circle, rect, svgPathOf } from '@/features/drawing';
+import { EVERYDAY } from './everyday';
+import { AMBER, BLUE, box, disc, GOLD, GREEN, INK, type Layer, MIST, PAPER, RED, SKY, STEEL } from './paints';
 
 /** Common subjects that Lucide has no icon for, drawn on its grid. */
 export const DRAWN: Record<string, string> = {
@@ -12,14 +13,6 @@ export const DRAWN: Record<string, string> = {
     'M12 4.5C10.5 3.5 9.3 3 8 3 5.5 3 4 5 4 7.5c0 3 1.5 4.5 2 8 .4 3 1 5.5 2.5 5.5 2 0 1.2-6 3.5-6s1.5 6 3.5 6c1.5 0 2.1-2.5 2.5-5.5.5-3.5 2-5 2-8C20 5 18.5 3 16 3c-1.3 0-2.5.5-4 1.5zM12 4.5q1.2 1 2.8 1.2',
 };
 
-export type Layer = [fill: string, d: string];
-
-const [INK, PAPER, MIST, STEEL] = ['#321B41', '#FFFFFF', '#E6E6E6', '#9B9B9B'];
-const [RED, AMBER, GOLD, BLUE, SKY, GREEN] = ['#F8312F', '#FFB02E', '#FCD53F', '#0074BA', '#26C9FC', '#00D26A'];
-
-const box = (x: number, y: number, width: number, height: number, radius = 0) =>
-  svgPathOf(rect({ x, y, width, height }, radius));
-const disc = (x: number, y: number, radius: number) => svgPathOf(circle(x, y, radius));
 const WINDOW = box(1.5, 4.5, 29, 23, 2.5);
 const TITLE_BAR = 'M1.5 9.5V7A2.5 2.5 0 0 1 4 4.5h24A2.5 2.5 0 0 1 30.5 7v2.5z';
 const CONTROLS = disc(4.6, 7.1, 0.8) + disc(7.2, 7.1, 0.8) + disc(9.8, 7.1, 0.8);
@@ -41,6 +34,7 @@ const person = (x: number, y: number, size: number) =>
 
 /** Common subjects that Fluent Emoji has no good picture of, as layers on its grid of 32, from back to front. */
 export const PAINTED: Record<string, Layer[]> = {
+  ...EVERYDAY,
   'coffee-cup': [
     [MIST, 'M2.5 26h25c-.5 2-2 3-4.5 3H7c-2.5 0-4-1-4.5-3z'],
     [MIST, 'M23 14.5h2.5a4.5 4.5 0 0 1 0 9H21V21h4.5a2 2 0 0 0 0-4H23z'],

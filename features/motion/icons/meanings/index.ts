@@ -7,7 +7,7 @@ import { SOFTWARE } from './software';
 import { THINGS } from './things';
 import { TRADE } from './trade';
 
-/** The name that idioms stand under. */
+/** The name that idioms stand under, and the `picture` of a scene that has none. */
 export const NO_ICON = 'none';
 
 /** Icons that layouts ask for by name. */
@@ -38,8 +38,8 @@ const rowsOf = (table: string) =>
 
 /**
  * Each line is an icon, Lucide's or drawn here, then its English, French and Arabic phrases. Nouns are singular where the plural is
- * regular, and Arabic ones have no article unless they need it to be unambiguous. `~` marks a vague word, which gives
- * way to any other. A word with a second common meaning is listed only inside a phrase.
+ * regular, and Arabic ones have no article unless they need it to be unambiguous. `~` marks a word that only hints at
+ * the icon: it is searched, and marks an item of a list, but never gives a scene its picture. A word with a second common meaning is listed only inside a phrase.
  * `npm run icons` gathers the paths after a line is added.
  */
 export const meaningRows = (): string[][] =>

@@ -59,7 +59,7 @@ export function sheet(context: SceneContext, { main, before, after, spreads, pic
   if (context.placeSheet) return [context.placeSheet(whole)];
   const { actor, bounds } = fitted(whole, inset(context.area, 8, 12));
   const taken = [inset(bounds, -10)];
-  const icons = context.content.icons.slice(0, 1).filter(({ vague }) => pictured && !vague && context.scene.picture);
+  const icons = pictured && context.scene.picture ? context.content.icons.slice(0, 1) : [];
   return [
     ...(icons.length > 0
       ? garnish({ ...context, content: { ...context.content, icons } }, taken, 3)
