@@ -7,7 +7,12 @@ import { watchSound } from './harness/watch';
 test('acceptance check 8: an edited voice line is heard in the preview, and is no longer stale', async () => {
   const app = await openApp({ real: 'voice', installed: ['voice-en'], init: watchSound });
   const { page, button, field, project } = app;
-  const before = await app.seed({ ownScript: 'Bread | Hello.', targetSeconds: null });
+  const before = await app.seed({
+    ownScript: 'Bread | Hello.',
+    targetSeconds: null,
+    music: 'none',
+    soundEffects: false,
+  });
   await app.open(before);
   await button(/^Scene 1, /).click();
   await field('Voice line').fill('Come and taste it today.');

@@ -46,7 +46,8 @@ export function direct(project: Project): Project {
   const styled = withAutomatic(project, 'stylePackId', styleId);
   const style = suitedStyle(styled);
   const random = seededRandom(project.seed + 1);
-  const placed = laidOut(styled, random);
+  // Layouts have dice of their own, so that a scene keeps its look when later ones are added.
+  const placed = laidOut(styled, seededRandom(project.seed + 2));
   const [entrance, transition, background] = [
     habitOf(style, 'entrances', random),
     habitOf(style, 'transitions', random),

@@ -54,17 +54,20 @@ export function inTurn(
 /** The longest that a scene goes without something new. */
 export const LONGEST_STILL_MS = 2900;
 const SHORTEST_STILL_MS = 1300;
+/** A stillness may be this short, for the beat to fall on a word. */
+const SHORTEST_FOR_A_WORD_MS = 900;
 
 /** The moment for something new after `lastMs`: on a word that is `liked` if it can be, else on any word of weight. */
 function beatAfter({ content, durationMs }: SceneContext, lastMs: number, liked: readonly Word[] = []): number {
-  const byMs = Math.min(lastMs + LONGEST_STILL_MS, durationMs - SHORTEST_STILL_MS);
-  const latest = (words: readonly Word[]) =>
+  const byMs = (stillMs: number) => Math.min(lastMs + LONGEST_STILL_MS, durationMs - stillMs);
+  const latest = (words: readonly Word[], stillMs = SHORTEST_STILL_MS) =>
     Math.max(
-      ...words.map(({ spoken }) => spoken!.startMs).filter((ms) => ms >= lastMs + SHORTEST_STILL_MS && ms <= byMs),
+      ...words.map(({ spoken }) => spoken!.startMs).filter((ms) => ms >= lastMs + stillMs && ms <= byMs(stillMs)),
     );
   const { spoken } = content;
   const choices = [liked, spoken.filter((word) => word.stressed), spoken.filter((word) => !isLeaning(word)), spoken];
-  return choices.map(latest).find(Number.isFinite) ?? byMs;
+  const moments = [...choices.map((words) => latest(words)), latest(spoken, SHORTEST_FOR_A_WORD_MS)];
+  return moments.find(Number.isFinite) ?? byMs(SHORTEST_STILL_MS);
 }
 
 /** The moments that must be added to these events for the scene never to stand still for long. */
