@@ -15,6 +15,7 @@ import { suitedStyle } from './style';
 
 /** From this weight up, a layout was made for the words. */
 const MADE_FOR = 4;
+const LAST_RESORT = 0.0001;
 export const CLOSING_LAYOUTS = { reveal: 'logo-reveal', card: 'end-card', none: null };
 /** For a scene of words alone. A mockup comes only with a screenshot. */
 const FOR_WORDS = layoutsFor({ data: null }).filter(({ mockup }) => !mockup);
@@ -38,7 +39,9 @@ function energyWeight({ energy }: Layout, wanted: Energy): number {
 function styleWeight(layout: Layout, style: Style, energy: Energy): number {
   if (style.layouts.includes(layout.id)) return 3;
   if (style.avoids?.includes(layout.id)) return 0;
-  return layout.energy === 'high' && style.tilt < 1 && energy !== 'high' ? 0 : 1;
+  if (layout.energy !== 'high' || style.tilt >= 1 || energy === 'high') return 1;
+  // Large type alone offends no style, and scenes with no picture have few layouts to take turns with.
+  return layout.id === 'poster' ? LAST_RESORT : 0;
 }
 
 /** Those that the scene holds, if it can show them. */
