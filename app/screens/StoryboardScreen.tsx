@@ -7,6 +7,7 @@ import { Trouble } from '@/components/resources';
 import { SoundSheet } from '@/components/sound';
 import {
   CaptionsSheet,
+  DoubtedNotice,
   LeftOutNotice,
   RecalledNotice,
   SceneList,
@@ -53,6 +54,7 @@ function Board({
     <View className={classes.board}>
       <View className={classes.stage}>
         {notices}
+        <DoubtedNotice project={project} />
         <LeftOutNotice project={project} />
         <RecalledNotice project={project} />
         <CrowdedNotice project={project} />

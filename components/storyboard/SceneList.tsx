@@ -9,7 +9,7 @@ import { DURATION } from '@/config/theme';
 import type { Film } from '@/features/drawing';
 import { setLocked } from '@/features/editing';
 import type { Project, Scene } from '@/features/project';
-import { recalledIn } from '@/features/script';
+import { doubtedIn, recalledIn } from '@/features/script';
 import { tick, useEditProject, useLocale, useTall, useTheme } from '@/hooks';
 
 interface Props {
@@ -34,7 +34,12 @@ function SceneTile({ project, film, scene, index, current, detailed }: TileProps
   const size = fitShape(project.aspectRatio, detailed ? 104 : 136, useTall() ? 112 : 76);
   const flagged = project.claims.some((claim) => claim.sceneId === scene.id && claim.state === 'open');
   const isRecalled = recalledIn(scene).length > 0;
-  const marks = [...(flagged ? [t('storyboard.flagged')] : []), ...(isRecalled ? [t('script.recalledMark')] : [])];
+  const isDoubted = doubtedIn(scene).length > 0;
+  const marks = [
+    ...(flagged ? [t('storyboard.flagged')] : []),
+    ...(isDoubted ? [t('version.doubtedMark')] : []),
+    ...(isRecalled ? [t('script.recalledMark')] : []),
+  ];
   const name = t('storyboard.scene', { number: index + 1 });
   const length = showSeconds(scene.durationMs);
   const ring = useAnimatedStyle(() => ({ opacity: withTiming(current ? 1 : 0, { duration: DURATION.normal }) }));
@@ -54,7 +59,7 @@ function SceneTile({ project, film, scene, index, current, detailed }: TileProps
               className="m-1 h-6 w-6 items-center justify-center self-end rounded-full"
               style={{ backgroundColor: flagged ? theme.dangerFill : theme.primary }}
             >
-              <Icon name={flagged ? 'warning' : 'school'} size={14} ink="onFill" />
+              <Icon name={flagged ? 'warning' : isDoubted ? 'language' : 'school'} size={14} ink="onFill" />
             </View>
           )}
         </View>

@@ -24,7 +24,7 @@ function Lines({ lines }: { lines: readonly string[] }) {
 export function LeftOutNotice({ project }: { project: Project }) {
   const { t } = useLocale();
   const edit = useEditProject(project.id);
-  const { texts } = useMemo(() => leftOutOf(project), [project]);
+  const { texts, scenes, rows } = useMemo(() => leftOutOf(project), [project]);
   const [isOpen, setOpen] = useState(false);
   if (texts.length === 0) return null;
   const all = texts.join(' · ');
@@ -36,7 +36,9 @@ export function LeftOutNotice({ project }: { project: Project }) {
         tone="warning"
         message={t('script.leftOut', { named })}
         other={{ label: t('script.show'), onPress: () => setOpen(true) }}
-        action={{ label: t('script.makeRoom'), onPress: apply(withLeftOut) }}
+        action={
+          scenes.length + rows.length > 0 ? { label: t('script.makeRoom'), onPress: apply(withLeftOut) } : undefined
+        }
       />
       {isOpen && (
         <Dialog

@@ -1,4 +1,5 @@
 export * from './CaptionsSheet';
+export * from './DoubtedNotice';
 export * from './LockedScenes';
 export * from './SceneList';
 export * from './Tool';

@@ -57,14 +57,30 @@ const KIND_NAMES: Partial<Record<Detail['kind'], string>> = {
   handle: 'account',
 };
 
+/** Arabic says "discount" before the figure, where English says "off" after it. */
+function withItsDiscount(detail: Detail, line: string): Detail {
+  const lead = detail.kind === 'percent' && /(?<=^| )خصم $/.exec(line.slice(0, detail.start));
+  return lead ? { ...detail, start: lead.index, text: `-${detail.text}` } : detail;
+}
+
 function spansOf(line: string, { from, to, region, names }: Crossing) {
-  const details = readDetails(line, from, region).flatMap((detail) => {
+  const details = readDetails(line, from, region).flatMap((found) => {
+    const detail = withItsDiscount(found, line);
     const value = detailIn(detail, to);
     if (value === null || (isWording(detail) && detail.text !== line.replace(/[.!]$/, ''))) return [];
     const isOff = detail.kind === 'percent' && /^[-−–]|off$/i.test(detail.text);
-    const isRange =
-      (detail.kind === 'date' && detail.isRange) || (detail.kind === 'time' && !!detail.to && to === 'ar');
-    return [{ ...detail, kind: isOff ? 'discount' : (KIND_NAMES[detail.kind] ?? detail.kind), value, isRange }];
+    // A French card writes "12h-15h", and a French sentence "de 12h à 15h".
+    const isHours =
+      detail.kind === 'time' && detail.to !== null && (to === 'ar' || (to === 'fr' && detail.text !== line));
+    const isRange = (detail.kind === 'date' && detail.isRange) || (isHours && /-| إلى /.test(value));
+    return [
+      {
+        ...detail,
+        kind: isOff ? 'discount' : (KIND_NAMES[detail.kind] ?? detail.kind),
+        value: isHours ? value.replace('-', ' à ') : value,
+        isRange,
+      },
+    ];
   });
   const named = names.flatMap((name) => {
     const literal = name.replace(/[.*+?^${}()|[\]\\]/g, '\\$&');
@@ -74,7 +90,7 @@ function spansOf(line: string, { from, to, region, names }: Crossing) {
     }));
   });
   const overlaps = (a: Span, b: Span) => a.start < b.end && b.start < a.end;
-  const longestFirst = [...details, ...named].sort((a, b) => b.text.length - a.text.length);
+  const longestFirst = [...named, ...details].sort((a, b) => b.text.length - a.text.length);
   return longestFirst
     .reduce<typeof longestFirst>((kept, span) => (kept.some((one) => overlaps(one, span)) ? kept : [...kept, span]), [])
     .sort((a, b) => a.start - b.start);
@@ -82,7 +98,10 @@ function spansOf(line: string, { from, to, region, names }: Crossing) {
 
 /** A count keeps its digits, with the new language's separators. */
 function withCountsIn(words: string, { from, to }: Crossing): string {
-  const western = toWesternDigits(words).replace(/[{}]/g, '');
+  const western = toWesternDigits(words)
+    .replace(/[{}]/g, '')
+    // A listing's "3 bed" counts rooms.
+    .replace(/(?<=\d) ?(bed|bath)s?\b/gi, ' $1rooms');
   if (from === 'fr') return western.replace(/(?<=\d),(?=\d)/g, '.');
   if (to !== 'fr') return western;
   return western.replace(/(?<![\d.])\d{1,3}(?:,\d{3})*(?:\.\d+)?(?!\.?\d)/g, (count) =>
@@ -106,7 +125,7 @@ export function withSlots(line: string, crossing: Crossing): { text: string; slo
 /** The model cannot tell a range from a day, so code gives it its opening word. */
 const RANGE_LEADS: Record<Language, [written: string, lead: (value: string) => string] | null> = {
   en: null,
-  fr: ['à partir d[eu]|dès le|les?|d[eu]|en', (value) => (value.includes(' au ') ? 'du ' : 'de ')],
+  fr: ['à partir d[eu]|dès le|les?|d[eu]|en|à', (value) => (value.includes(' au ') ? 'du ' : 'de ')],
   ar: ['(?:ابتداءً|بدءًا) من|في|يوم|من|الساعة', () => 'من '],
 };
 

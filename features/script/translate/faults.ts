@@ -8,6 +8,7 @@ import {
   splitWords,
 } from '@/features/language';
 import { isWrittenIn } from '../material';
+import { rootsOf, shareIn } from '../vocabulary';
 import { type Crossing, SLOT } from './carry';
 
 /** A doubtful translation is shown to the user. One that is broken is of no use even then. */
@@ -20,8 +21,8 @@ const DENIALS: Record<Language, RegExp> = {
 };
 /** These deny too, but not so surely that their translation has to. */
 const SOFT_DENIALS: Record<Language, RegExp> = {
-  en: /(?:less|-free| free)\b|\bun\w{4}/,
-  fr: /\bn[e']|\bi[nm]\w{4}/,
+  en: /(?:less|-free| free)\b|\bun(?!der|til)\w{4}/,
+  fr: /\bn(?:e\b|')|\bi[nm]\w{4}/,
   ar: /خال/,
 };
 
@@ -64,4 +65,10 @@ export function faultOf(source: string, answer: string, crossing: Crossing): Fau
     saysFree(before, from) !== saysFree(after, to) && !mayDeny(after, to) === !mayDeny(before, from);
   const isCutShort = after.length < 0.4 * before.length - 3;
   return isTurned || (isFreeChanged && !/-free/.test(before + after)) || isCutShort ? 'doubtful' : null;
+}
+
+/** Whether a translation, when it was translated back, had lost half the words that carry its source's meaning. */
+export function isLostOnReturn(source: string, back: string): boolean {
+  const roots = rootsOf(wordsOf(source));
+  return roots.length > 0 && shareIn(roots, rootsOf(wordsOf(back))) <= 0.5;
 }

@@ -45,10 +45,10 @@ export async function translateScenes<Copy extends SceneCopy>(
   const names = [...new Set(found)].filter((one): one is string => Boolean(one));
   const spoken = given.map(({ voiceLine }) => voiceLine).join(' ');
   const subject = spoken.length > SUBJECT_CHARS ? spoken.slice(0, SUBJECT_CHARS).replace(/\S*$/, '…') : spoken;
-  const { translate, tokens } = openTranslator({ from, to, region, names }, subject, engine, signal);
-  const [scenes, lines] = [[] as Copy[], new Map<string, string>()];
+  const { translate, checkByReturn, tokens } = openTranslator({ from, to, region, names }, subject, engine, signal);
+  const lines = new Map<string, string>();
 
-  for (const scene of given) {
+  async function translated(scene: Copy): Promise<Copy> {
     const doubted: NonNullable<SceneCopy['doubted']> = [];
     const carried = async (source: string, isSpoken = false) => {
       const { text, isDoubted } = await translate(source, isSpoken);
@@ -74,7 +74,7 @@ export async function translateScenes<Copy extends SceneCopy>(
     const words = splitWords(`${text} ${voiceLine}`).map((word) => word.text);
     const stillStressed = scene.emphasisWords.filter((word) => words.includes(word));
     const { emphasisWords } = sceneFrom({ text, voiceLine }, { language: to, name, kind: 'promo' }, [], false);
-    scenes.push({
+    return {
       ...scene,
       ...{ text, voiceLine, doubted, data: scene.data ? { ...scene.data, rows } : null },
       emphasisWords: stillStressed.length === scene.emphasisWords.length ? stillStressed : emphasisWords,
@@ -86,8 +86,16 @@ export async function translateScenes<Copy extends SceneCopy>(
         voiceLine: scene.voiceLine,
         data: scene.data ?? null,
       },
-    });
+    };
+  }
+
+  const scenes: Copy[] = [];
+  for (const scene of given) {
+    scenes.push(await translated(scene));
     onScenes?.([...scenes]);
   }
-  return { scenes, lines, tokens };
+  if (from !== 'ar' && to !== 'ar') return { scenes, lines, tokens };
+  // A small model knows Arabic least, and writes a fluent wrong word for one that it lacks.
+  await checkByReturn();
+  return { scenes: await Promise.all(given.map(translated)), lines, tokens };
 }

@@ -22,7 +22,7 @@ export function promptFor(from: Language, to: Language, subject: string): Omit<P
   const [source, target] = [LANGUAGE_LABELS[from], LANGUAGE_LABELS[to]];
   return {
     language: to,
-    instructions: `Translate each line of a video from ${source} into natural ${to === 'ar' ? 'Modern Standard ' : ''}${target}. Add nothing, drop nothing, and keep every {slot}.`,
+    instructions: `Translate each line of a video from ${source} into natural ${to === 'ar' ? 'Modern Standard ' : ''}${target}, as a native copywriter would say it. Add nothing, drop nothing, and keep every {slot}.`,
     example: {
       request: 'A video about a boat tour.',
       answer: EXAMPLES.map((lines) => lineOf(source, lines[from]) + lineOf(target, lines[to])).join(''),

@@ -1,10 +1,11 @@
 import { countWords, detectLanguage, fold, type Language, splitSentences } from '@/features/language';
+import { MAX_LINE_CHARS } from '@/features/project';
 import { type AiEngine, lineOf, type TokenCount } from '@/services/ai';
 import { stopIfCancelled } from '@/utils';
 import { capitalized } from '../tidy';
 import { wordingOf } from '../wording';
 import { type Crossing, SLOT, type Slot, withSlots, withValues } from './carry';
-import { type Fault, faultOf } from './faults';
+import { type Fault, faultOf, isLostOnReturn } from './faults';
 import { LANGUAGE_LABELS, promptFor } from './prompt';
 
 interface Rendering {
@@ -41,15 +42,12 @@ function shapedLike(source: string, text: string, slots: readonly Slot[], to: La
   return /^\p{Ll}/u.test(source) ? whole : capitalized(whole);
 }
 
-/** Translates a video's lines a sentence at a time. Nothing is asked twice, and a line of details alone is not asked. */
-export function openTranslator(crossing: Crossing, subject: string, engine: AiEngine, signal?: AbortSignal) {
+/** Asks for one sentence after another. Only what passed its checks stays in what the model reads. */
+function openDialogue(crossing: Crossing, subject: string, engine: AiEngine, tokens: TokenCount, signal?: AbortSignal) {
   const { from, to } = crossing;
-  const prompt = promptFor(from, to, withSlots(subject, crossing).text);
-  const known = new Map(stockPhrases(crossing));
-  const tokens: TokenCount = { prompt: 0, generated: 0 };
+  const prompt = promptFor(from, to, subject);
   let written = '';
-
-  async function ask(source: string, temperature: number): Promise<Rendering> {
+  return async (source: string, temperature: number): Promise<Rendering> => {
     if (written.length > MOST_WRITTEN_CHARS) written = '';
     const asked = written + lineOf(LANGUAGE_LABELS[from], source);
     const terms = [...new Set(source.match(/\{\w+\}|\d+(?:[.,:/\u00a0]\d+)*|(?<=. )\p{Lu}\p{L}+/gu))];
@@ -66,7 +64,16 @@ export function openTranslator(crossing: Crossing, subject: string, engine: AiEn
     const fault = isGarbled ? 'broken' : faultOf(source, text, crossing);
     if (!fault) written = asked + lineOf(field.label, text);
     return { text, fault };
-  }
+  };
+}
+
+/** Translates a video's lines a sentence at a time. Nothing is asked twice, and a line of details alone is not asked. */
+export function openTranslator(crossing: Crossing, subject: string, engine: AiEngine, signal?: AbortSignal) {
+  const { from, to } = crossing;
+  const tokens: TokenCount = { prompt: 0, generated: 0 };
+  const ask = openDialogue(crossing, withSlots(subject, crossing).text, engine, tokens, signal);
+  const known = new Map(stockPhrases(crossing));
+  const passed: { source: string; rendering: Rendering }[] = [];
 
   /** The words between the slots, each by themselves. It loses no detail, but may read badly. */
   async function piecemeal(source: string): Promise<Rendering> {
@@ -84,6 +91,7 @@ export function openTranslator(crossing: Crossing, subject: string, engine: AiEn
     let best: Rendering = { text: '', fault: 'broken' };
     for (const temperature of TEMPERATURES) {
       const tried = await ask(source, temperature);
+      if (!tried.fault) passed.push({ source, rendering: tried });
       if (!tried.fault) return tried;
       if (best.fault === 'broken') best = tried;
     }
@@ -112,8 +120,23 @@ export function openTranslator(crossing: Crossing, subject: string, engine: AiEn
       else if (!isSpoken) sentences.push(gap + sentence.text);
       [end, isDoubted] = [sentence.end, isDoubted || fault !== null];
     }
-    return { text: end === 0 ? line : sentences.join('').trim(), isDoubted };
+    const text = end === 0 ? line : sentences.join('').trim();
+    return { text: text.slice(0, MAX_LINE_CHARS), isDoubted: isDoubted || text.length > MAX_LINE_CHARS };
   }
 
-  return { translate, tokens };
+  /** Has what passed translated back, by a model that has not seen the sources, and doubts what comes back changed. */
+  async function checkByReturn() {
+    const askBack = openDialogue(
+      { ...crossing, from: to, to: from },
+      passed[0]?.rendering.text ?? '',
+      engine,
+      tokens,
+      signal,
+    );
+    for (const { source, rendering } of passed) {
+      if (isLostOnReturn(source, (await askBack(rendering.text, 0)).text)) rendering.fault = 'doubtful';
+    }
+  }
+
+  return { translate, checkByReturn, tokens };
 }
