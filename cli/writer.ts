@@ -65,7 +65,7 @@ export async function chooseWriter(project: Project, model: string | undefined, 
   }
 
   const { id, file } = found;
-  const engine = createNodeEngine(async () => file);
+  const engine = createNodeEngine(async () => file, { files });
   return {
     kind: 'model',
     model: path.basename(file),

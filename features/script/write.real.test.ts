@@ -7,7 +7,7 @@ import { sum } from '@/utils';
 import { writeScript } from './write';
 
 test('a real model writes a 30 s script from a bare idea, with no doubtful line and within the token budget', async () => {
-  const engine = createNodeEngine(() => standInModel(), 1);
+  const engine = createNodeEngine(() => standInModel(), { threads: 1 });
   const prompt = '30 seconds promo for Nimbus Notes, bold';
   const project = newProject({ prompt, productName: 'Nimbus Notes', targetSeconds: 30, seed: 1 });
   const { scenes, tokens } = await writeScript(project, engine).finally(() => engine.release());

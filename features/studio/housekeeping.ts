@@ -1,5 +1,6 @@
 import { isBlankDraft } from '@/features/brief';
 import { projectPaths, storedFilesOf } from '@/features/project';
+import { MODEL_STATES } from '@/services/ai';
 import type { Files } from '@/services/files';
 import { sum } from '@/utils';
 import { renderFolder } from './exports';
@@ -8,6 +9,8 @@ import type { Store } from './store/store';
 
 /** Voice samples, which belong to no project. */
 export const SAMPLES = 'samples';
+
+const SHARED_CACHES = [SAMPLES, MODEL_STATES];
 
 const withoutExtension = (path: string) => path.replace(/\.[^./]*$/, '');
 
@@ -70,13 +73,13 @@ export function createHousekeeping(
     },
 
     async reclaimableBytes() {
-      const spare = await files.list(SAMPLES);
+      const spare = (await Promise.all(SHARED_CACHES.map((folder) => files.list(folder)))).flat();
       for (const id of await everyId()) spare.push(...(await spareFiles(id, true)));
       return sum(spare.map(({ size }) => size));
     },
 
     async cleanUp() {
-      await files.remove(SAMPLES);
+      for (const folder of SHARED_CACHES) await files.remove(folder);
       for (const id of await everyId()) await sweep(id, true);
     },
   };

@@ -10,6 +10,7 @@ vi.mock('react-native', async () => (await import('@/testing/phone/react-native'
 vi.mock('@react-native-ai/apple', () => ({ AppleFoundationModels: { isAvailable: () => false } }));
 // As in llama.rn's rn-completion.cpp: a decode that fails ends the answer with no error and no stop reason.
 vi.mock('llama.rn', () => ({
+  BuildInfo: {},
   async initLlama() {
     const isRefused = () => reactNative.Platform.OS === 'ios' && app.isAway();
     llama.loads++;

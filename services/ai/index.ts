@@ -30,6 +30,7 @@ export type Schema<Key extends string = string> = Record<Key, Field>;
 
 export interface Prompt {
   language: Language;
+  /** These and the example hold nothing of the user's, because what a model makes of them is kept on the disk. */
   instructions: string;
   example?: { request: string; answer: string };
   request: string;
@@ -57,7 +58,11 @@ export interface Answer<Key extends string = string> {
 }
 
 export interface AiEngine {
+  /** It computes on a GPU or the like, and leaves the processor to other work. */
+  isAccelerated?: boolean;
   isAvailable(language: Language): Promise<boolean>;
+  /** Loads the model and reads the prompt's instructions and example, so that `generate` starts sooner. */
+  prepare(prompt: Prompt, signal: AbortSignal): Promise<void>;
   /** Answers with an object that fits `schema`. Rejects with a Problem, or with Cancelled. */
   generate<Key extends string>(prompt: Prompt, schema: Schema<Key>, options?: GenerateOptions): Promise<Answer<Key>>;
   /** Frees the model's memory. The next `generate` loads it again. */
@@ -66,6 +71,9 @@ export interface AiEngine {
 
 /** Where the downloaded model is, as `Files.locate` gives it, or null while there is none. */
 export type ModelLocator = () => Promise<string | null>;
+
+/** The folder for what models know after reading their fixed instructions. It holds nothing of the user's, and can be made again. */
+export const MODEL_STATES = 'model-states';
 
 /** A finished line, as it stands in `Prompt.written` and in an example. */
 export const lineOf = (label: string, value: string): string => `${label}: ${value}\n`;

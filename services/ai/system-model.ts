@@ -37,6 +37,7 @@ export function createSystemEngine(open: () => Promise<SystemModel | null>): AiE
   const model = () => (opening ??= open());
   return {
     isAvailable: async (language) => language in SYSTEM_LANGUAGES && Boolean((await model())?.isAvailable()),
+    prepare: async () => {},
     release: async () => {},
     async generate({ instructions, example, request, written }, schema, { signal, temperature = 0.7 } = {}) {
       stopIfCancelled(signal);
@@ -77,6 +78,8 @@ export function withFallback(first: AiEngine, second: AiEngine): AiEngine {
   let failed = false;
   return {
     isAvailable: async (language) => (await first.isAvailable(language)) || second.isAvailable(language),
+    prepare: async (prompt, signal) =>
+      ((await first.isAvailable(prompt.language)) ? first : second).prepare(prompt, signal),
     async generate(prompt, schema, options) {
       if (!failed && (await first.isAvailable(prompt.language))) {
         try {

@@ -47,3 +47,13 @@ export function promptRenderer({ chatTemplate, endToken = '' }: ChatFormat): (pr
     }
   };
 }
+
+/**
+ * How every prompt with these instructions and this example starts. It ends with a line or a control token, so that no
+ * token lies across its end.
+ */
+export function fixedPartOf(prompt: Prompt, render: (prompt: Prompt) => string): string {
+  const mark = '\uE000';
+  const [before = ''] = render({ ...prompt, request: mark, written: '' }).split(mark);
+  return before.slice(0, Math.max(before.lastIndexOf('\n'), before.lastIndexOf('>')) + 1);
+}

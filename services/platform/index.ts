@@ -23,6 +23,6 @@ export async function openPlatform(): Promise<AppPlatform> {
     billing: createPhoneBilling(),
     // Both systems refuse plain HTTP.
     fetchPage: (url, signal) => fetchPage(url.replace(/^http:/, 'https:'), signal),
-    createEngine: createPhoneEngine,
+    createEngine: (locateModel) => createPhoneEngine(locateModel, files),
   };
 }
