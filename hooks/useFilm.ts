@@ -51,6 +51,31 @@ export function useSoundtrack(project: Project) {
   });
 }
 
+export interface OpeningCut {
+  project: Project;
+  film: Film;
+  soundtrack: string;
+  /** The index of the first scene that the cut before it lacked. */
+  firstNew: number;
+}
+
+/** The first scenes of a video that is still being made. The last cut stays until the next is ready. */
+export function useOpening(spoken: Project, firstNew: number): OpeningCut | undefined {
+  const studio = useStudio();
+  const { files, painter } = usePlatform();
+  return useQuery({
+    queryKey: ['opening', useVideoDigest(spoken)],
+    async queryFn({ signal }) {
+      const { project, soundtrack } = await studio.previewOpening(spoken, signal);
+      const film = await gently(() => openFilm(project, painter));
+      return { project, film, soundtrack: await files.locate(soundtrack), firstNew };
+    },
+    placeholderData: keepPreviousData,
+    structuralSharing: false,
+    gcTime: 0,
+  }).data;
+}
+
 /** One frame as a data URI, `width` points wide. `name` stands for what it shows, so equal names are drawn once. */
 export function useStill(
   name: string,

@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useEffect, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { View } from 'react-native';
-import { Steps, WrittenScenes } from '@/components/generating';
+import { Opening, type OpeningHandle, Steps, WrittenScenes } from '@/components/generating';
 import { Trouble } from '@/components/resources';
 import { Button, Screen, WithProject } from '@/components/ui';
 import type { Project } from '@/features/project';
@@ -16,11 +16,17 @@ function Generating({ project, navigation }: Pick<RouteProps<'Generating'>, 'nav
   const [cancelling, setCancelling] = useState(false);
   const focused = useIsFocused();
   const next = running ? null : project.step === null ? 'Storyboard' : cancelling ? 'NewVideo' : null;
+  const opening = useRef<OpeningHandle>(null);
   useEffect(() => {
-    if (next && focused) navigation.replace(next, { projectId });
+    if (!next || !focused) return;
+    if (next === 'Storyboard') navigation.replace(next, { projectId });
+    else navigation.replace(next, { projectId });
   }, [next, focused, navigation, projectId]);
 
   const failed = !running && !next;
+  // The first scenes play on until the Storyboard takes over.
+  const [spoken, setSpoken] = useState(progress?.spoken);
+  if (next !== 'Storyboard' && spoken !== progress?.spoken) setSpoken(progress?.spoken);
   const step = progress?.step ?? project.step ?? 'preview';
   // A project that starts over still holds its last script.
   const isWritten = step !== 'link' && step !== 'script';
@@ -48,6 +54,7 @@ function Generating({ project, navigation }: Pick<RouteProps<'Generating'>, 'nav
   return (
     <Screen title={project.title} footer={footer}>
       {error !== undefined && <Trouble error={error} />}
+      {spoken && <Opening ref={opening} spoken={spoken} />}
       <Steps
         step={step === 'link' && !project.linkUrl ? 'script' : step}
         fraction={progress?.fraction ?? 0}

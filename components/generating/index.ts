@@ -1,2 +1,3 @@
+export * from './Opening';
 export * from './Steps';
 export * from './WrittenScenes';

@@ -1,4 +1,5 @@
 export * from './FilmView';
+export * from './place';
 export * from './Player';
 export * from './samples';
 export * from './SceneSketch';

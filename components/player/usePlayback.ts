@@ -9,7 +9,7 @@ import type { FilmHandle } from './FilmView';
 import { createTransport, type Transport } from './transport';
 
 /** Ties a film to its sound. Give `view` to the FilmView that shows it. With no soundtrack it only scrubs. */
-export function usePlayback(film: Film, soundtrack: string | null) {
+export function usePlayback(film: Film, soundtrack: string | null, onEnd?: () => void) {
   const sound = useAudioPlayer(soundtrack);
   const focused = useIsFocused();
   const playhead = useSharedValue(0);
@@ -27,6 +27,9 @@ export function usePlayback(film: Film, soundtrack: string | null) {
     redraw(timeMs);
   });
 
+  const ended = useEffectEvent(() => onEnd?.());
+  const awaitsSound = useRef(false);
+
   const { durationMs } = film;
   useEffect(() => {
     const own = createTransport({
@@ -39,15 +42,23 @@ export function usePlayback(film: Film, soundtrack: string | null) {
     transport.current = own;
     const subscription = sound.addListener('playbackStatusUpdate', (status) => {
       if (status.didJustFinish || (!status.playing && !status.isBuffering)) own.soundStopped();
+      if (status.didJustFinish) ended();
+      if (status.isLoaded && awaitsSound.current) {
+        awaitsSound.current = false;
+        own.play().catch(toastError);
+      }
     });
     return () => {
+      awaitsSound.current = false;
       subscription.remove();
       own.release();
       setPlaying(false);
     };
   }, [sound, durationMs]);
   useEffect(() => {
-    if (!focused) transport.current?.pause();
+    if (focused) return;
+    awaitsSound.current = false;
+    transport.current?.pause();
   }, [focused]);
 
   return {
@@ -56,6 +67,10 @@ export function usePlayback(film: Film, soundtrack: string | null) {
     playing,
     redraw: () => redraw(),
     toggle: () => void (playing ? transport.current?.pause() : transport.current?.play().catch(toastError)),
+    playWhenLoaded() {
+      if (sound.isLoaded) transport.current?.play().catch(toastError);
+      else awaitsSound.current = true;
+    },
     scrub: (timeMs: number) => transport.current?.scrub(timeMs),
     seek: (timeMs: number) => void transport.current?.seek(timeMs).catch(toastError),
   };

@@ -4,7 +4,7 @@ import type { ResourceManager } from './types';
 
 /** The same voice, with its pack checked for damage whenever it fails. */
 export const checkedVoice = (voice: VoiceSynth, resources: ResourceManager): VoiceSynth => ({
-  release: () => voice.release(),
+  ...voice,
   synthesize(text, language, voiceId, options) {
     const spoken = voice.synthesize(text, language, voiceId, options);
     const packId = VOICES.find(({ id }) => id === voiceId)?.packId;

@@ -7,6 +7,7 @@ import { Cancelled, digestOf, explainStorage, freshSeed, newId, stopIfCancelled 
 import { createProjectQueue } from './project-queue';
 import { createExports } from './exports';
 import { renarrate } from './generation/narrate';
+import { openingOf } from './generation/opening';
 import { generate } from './generation/pipeline';
 import { catchUp, saveThumbnail } from './generation/preview';
 import { soundtrackFolder, soundtrackOf } from './generation/soundtrack';
@@ -17,7 +18,7 @@ import { createPurchases } from './purchases';
 import { openStore } from './store/store';
 import type { Platform, Studio } from './types';
 
-type Calls = Omit<Studio, 'resources' | 'purchases'>;
+type Calls = Omit<Studio, 'resources' | 'purchases' | 'warmUp'>;
 
 const explainingStorage = (calls: Calls) =>
   Object.fromEntries(
@@ -34,7 +35,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
   const purchases = createPurchases(platform, store);
   const queue = createProjectQueue(store);
   const history = createHistory(store);
-  const { tools, withEngine, readiness } = createModels(platform, resources, store);
+  const { tools, withEngine, warmUp, readiness } = createModels(platform, resources, store);
   const { calls: exporting, isExporting } = createExports({
     ...platform,
     store,
@@ -134,7 +135,13 @@ export async function createStudio(platform: Platform): Promise<Studio> {
           }
         },
         options?.signal,
-      ),
+      ).finally(warmUp.hold()),
+
+    previewOpening: (spoken, parent) =>
+      queue.track(spoken.id, parent, async (signal) => {
+        const project = openingOf(spoken);
+        return { project, soundtrack: await soundtrackOf(project, tools.mixer, signal) };
+      }),
 
     remix: (id, choices, options) =>
       withFiles(
@@ -168,5 +175,5 @@ export async function createStudio(platform: Platform): Promise<Studio> {
 
   // Whatever stops this sweep leaves its marks in place for the next.
   await housekeeping.sweepTouched().catch(() => undefined);
-  return { ...explainingStorage(calls), resources, purchases };
+  return { ...explainingStorage(calls), resources, purchases, warmUp };
 }

@@ -18,6 +18,7 @@ import type { Purchases } from './purchases';
 import type { Settings } from './settings';
 import type { Render } from './store/exports';
 import type { StepCounts } from './store/steps';
+import type { WarmUp } from './warm-up';
 
 /** The adapters of one platform. */
 export interface Platform extends ResourceTools {
@@ -54,6 +55,7 @@ export interface FinishedExport extends ExportJob, Render {
 export interface Studio {
   resources: ResourceManager;
   purchases: Purchases;
+  warmUp: WarmUp;
   settings(): Promise<Settings>;
   changeSettings(change: Partial<Settings>): Promise<Settings>;
   readiness(language: Language): Promise<Readiness>;
@@ -77,6 +79,8 @@ export interface Studio {
 
   /** Runs the steps from `project.step` on, so it is also Retry. Set `step` to `link` to start over. */
   generate(id: string, options?: GenerationOptions): Promise<Project>;
+  /** Makes a short video of what `onSpoken` gave, while the rest is being made. The project does not change. */
+  previewOpening(spoken: Project, signal?: AbortSignal): Promise<{ project: Project; soundtrack: string }>;
   /** Speaks the stale lines, mixes the soundtrack (a stored path) and redraws the thumbnail. */
   preview(id: string, options?: GenerationOptions): Promise<{ project: Project; soundtrack: string }>;
   remix(id: string, choices: RemixChoices, options?: GenerationOptions): Promise<Project>;

@@ -124,6 +124,7 @@ export function createSpeaker({ inference, files, bundled }: SpeakerParts) {
   }
 
   return {
+    load,
     release,
     async speak(words: readonly Sounded[], voice: Voice, speed: number, signal?: AbortSignal): Promise<Take[]> {
       const takes: Take[] = [];

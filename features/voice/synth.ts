@@ -76,6 +76,7 @@ export function createVoiceSynth({ inference, files, bundled }: SpeakerParts): V
 
   return {
     synthesize: (...request) => inTurn('voice', () => synthesize(...request)),
+    prepare: (language, voiceId) => inTurn('voice', async () => void (await speaker.load(voiceOf(voiceId, language)))),
     release: () =>
       inTurn('voice', async () => {
         pronouncer.release();

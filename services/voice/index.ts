@@ -27,6 +27,8 @@ export interface Clip {
 
 export interface VoiceSynth {
   synthesize(text: string, language: Language, voiceId: string, options: SpeechOptions): Promise<Clip>;
+  /** Loads a voice, so that its first line comes sooner. */
+  prepare(language: Language, voiceId: string): Promise<void>;
   /** Frees the models' memory. The next `synthesize` loads them again. */
   release(): Promise<void>;
 }

@@ -6,7 +6,6 @@ import {
   projectPaths,
   projectProblem,
   type Scene,
-  type SceneVoice,
   totalMs,
   voiceSourceOf,
   withAutomatic,
@@ -18,42 +17,58 @@ import type { GenerationOptions, MediaTools } from './types';
 
 const LEAST_AUTO_MS = 15_000;
 
+export async function withNarrator(project: Project, tools: MediaTools): Promise<Project> {
+  const voiceId = await tools.voiceFor(project);
+  const { voiceId: chosenId } = asChosen(project);
+  if (chosenId !== null && chosenId !== voiceId) throw projectProblem('project.noVoice');
+  return withAutomatic(project, 'voiceId', voiceId);
+}
+
+/** The scene with its line spoken by the narrator that `withNarrator` settled. */
+export async function withVoice(
+  project: Project,
+  scene: Scene,
+  speed: number,
+  { voice }: MediaTools,
+  signal?: AbortSignal,
+): Promise<Scene> {
+  const clip = await voice.synthesize(scene.voiceLine, project.language, project.voiceId!, {
+    folder: projectPaths(project.id).voice,
+    pronunciations: project.pronunciations,
+    region: project.region,
+    vocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : null,
+    speed: speed * project.pace,
+    signal,
+  });
+  return {
+    ...scene,
+    voiceAudioUri: clip.uri,
+    voiceMs: Math.ceil(clip.durationMs),
+    voiceWords: clip.words,
+    voiceLineVocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : clip.vocalized,
+    spokenFrom: voiceSourceOf(project, scene),
+  };
+}
+
 async function speak(
   given: Project,
   isDue: (project: Project, scene: Scene) => boolean,
   speed: number,
   tools: MediaTools,
-  { signal, onProgress }: GenerationOptions,
+  { signal, onProgress, onSpoken }: GenerationOptions,
 ): Promise<Project> {
   if (!given.scenes.some((scene) => isDue(given, scene))) return given;
   // Another narrator makes every line stale, so that a video never has two.
-  const voiceId = await tools.voiceFor(given);
-  const { voiceId: chosenId } = asChosen(given);
-  if (chosenId !== null && chosenId !== voiceId) throw projectProblem('project.noVoice');
-  const project = withAutomatic(given, 'voiceId', voiceId);
-  const due = project.scenes.filter((scene) => isDue(project, scene));
-  const spoken = new Map<Scene, SceneVoice>();
-  for (const scene of due) {
+  const project = await withNarrator(given, tools);
+  const scenes = [...project.scenes];
+  const due = scenes.flatMap((scene, index) => (isDue(project, scene) ? [index] : []));
+  for (const [done, index] of due.entries()) {
     stopIfCancelled(signal);
-    onProgress?.({ step: 'voice', fraction: spoken.size / due.length, scenes: project.scenes });
-    const clip = await tools.voice.synthesize(scene.voiceLine, project.language, voiceId, {
-      folder: projectPaths(project.id).voice,
-      pronunciations: project.pronunciations,
-      region: project.region,
-      vocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : null,
-      speed: speed * project.pace,
-      signal,
-    });
-    spoken.set(scene, {
-      voiceAudioUri: clip.uri,
-      voiceMs: Math.ceil(clip.durationMs),
-      voiceWords: clip.words,
-      voiceLineVocalized: scene.vocalizedByUser ? scene.voiceLineVocalized : clip.vocalized,
-      vocalizedByUser: scene.vocalizedByUser,
-      spokenFrom: voiceSourceOf(project, scene),
-    });
+    onProgress?.({ step: 'voice', fraction: done / due.length, scenes: project.scenes });
+    scenes[index] = await withVoice(project, scenes[index]!, speed, tools, signal);
+    onSpoken?.({ ...project, scenes: scenes.slice(0, index + 1) });
   }
-  return { ...project, scenes: project.scenes.map((scene) => ({ ...scene, ...spoken.get(scene) })) };
+  return { ...project, scenes };
 }
 
 export const speakStale = (project: Project, tools: MediaTools, options: GenerationOptions): Promise<Project> =>

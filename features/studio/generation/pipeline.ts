@@ -7,20 +7,31 @@ import {
   newScene,
   type Project,
   type SceneCopy,
-  sceneCountFor,
   titleFor,
 } from '@/features/project';
 import { parseOwnScript } from '@/features/script';
 import { stopIfCancelled } from '@/utils';
+import { speakingAhead } from './ahead';
 import { narrate } from './narrate';
+import { likelySceneCount } from './opening';
 import { catchUp, saveThumbnail } from './preview';
 import { soundtrackOf } from './soundtrack';
 import type { GenerationOptions, PipelineTools } from './types';
 
 type Step = (project: Project, tools: PipelineTools, options: GenerationOptions) => Promise<Project>;
 
-/** For the progress bar, when the length is left to the writer. */
-const USUAL_SECONDS = 25;
+function written(project: Project, tools: PipelineTools, options: GenerationOptions) {
+  const write = (say?: (scenes: SceneCopy[]) => void) =>
+    tools.write(project, {
+      signal: options.signal,
+      onScenes(scenes) {
+        const fraction = Math.min(1, scenes.length / likelySceneCount(project));
+        options.onProgress?.({ step: 'script', fraction, scenes });
+        say?.(scenes);
+      },
+    });
+  return tools.speaksAhead ? speakingAhead(project, tools, options, write) : write();
+}
 
 const STEPS: Record<GenerationStep, Step> = {
   async link(project, { readLink }, { signal, onNotice }) {
@@ -33,14 +44,9 @@ const STEPS: Record<GenerationStep, Step> = {
     return { ...project, linkSummary: page?.summary ?? null, facts };
   },
 
-  async script(project, { write }, { signal, onProgress }) {
-    const expected = sceneCountFor(project.targetSeconds ?? USUAL_SECONDS);
-    const onScenes = (scenes: SceneCopy[]) =>
-      onProgress?.({ step: 'script', fraction: Math.min(1, scenes.length / expected), scenes });
+  async script(project, tools, options) {
     const { scenes, productName } =
-      project.ownScript === null
-        ? await write(project, { signal, onScenes })
-        : { ...project, ...parseOwnScript(project) };
+      project.ownScript === null ? await written(project, tools, options) : { ...project, ...parseOwnScript(project) };
     // An idea's first words are often directions, so the first headline is the better title.
     const named = { ...project, productName: productName ?? (scenes[0]?.text || null) };
     const title = project.title === titleFor(project) ? titleFor(named) : project.title;

@@ -25,6 +25,8 @@ export interface GenerationProgress {
 export interface GenerationOptions {
   signal?: AbortSignal;
   onProgress?(progress: GenerationProgress): void;
+  /** The project with only its first scenes, each time that one more has its voice. `previewOpening` plays them. */
+  onSpoken?(project: Project): void;
   onNotice?(notice: Notice): void;
 }
 
@@ -40,6 +42,8 @@ export interface MediaTools {
 
 /** What the pipeline is handed. The app and the command differ only in these. */
 export interface PipelineTools extends MediaTools {
+  /** Whether the voice may be used while `write` runs. */
+  speaksAhead?: boolean;
   /** Rejects when link import is off, or fails. */
   readLink(url: string, signal?: AbortSignal): Promise<{ summary: string; text: string }>;
   /** Settles the product's name, writes the scenes of an idea, and frees the language model afterwards. */
