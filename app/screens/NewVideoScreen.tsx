@@ -37,6 +37,7 @@ import {
   useProject,
   useReadiness,
   useStartGeneration,
+  useWarmUp,
   useWide,
 } from '@/hooks';
 import type { RouteProps } from '../routes';
@@ -65,6 +66,7 @@ function NewVideo({ opened, navigation }: Props) {
   const assets = stored?.assets ?? [];
   const readiness = useReadiness(language);
   const start = useStartGeneration();
+  useWarmUp(choices);
   const [typing, setTyping] = useState(false);
   const [tried, setTried] = useState(false);
   const saving = useMutation({ mutationFn: save });
