@@ -42,6 +42,11 @@ describe('an SVG', () => {
     expect(sizeOf('<html><body>Not found</body></html>')).toBeNull();
   });
 
+  it('does not grow from a variable that names itself', () => {
+    const looped = `<svg viewBox="0 0 1 1" style="--a:${'var(--a) '.repeat(30)}"><path fill="var(--a)"/></svg>`;
+    expect(frameSvg(Buffer.from(looped), WHOLE, 1).svg.length).toBeLessThan(3 * looped.length);
+  });
+
   it('keeps its colours in Skia when a drawing tool put them in a style sheet', async () => {
     const exported = `<?xml version="1.0"?>
       <!DOCTYPE svg PUBLIC "-//W3C//DTD SVG 1.1//EN" "http://www.w3.org/Graphics/SVG/1.1/DTD/svg11.dtd">

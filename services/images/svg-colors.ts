@@ -18,7 +18,11 @@ export function withPlainColors(svg: string): string {
   const resolve = (call: string, name: string, inside: string, variables: Map<string, string>) => {
     const [first = '', ...rest] = inside.split(',');
     if (name === 'light-dark') return first.trim();
-    if (name === 'var') return variables.get(first.trim()) ?? (rest.join(',').trim() || 'currentColor');
+    if (name === 'var') {
+      const value = variables.get(first.trim()) ?? (rest.join(',').trim() || 'currentColor');
+      // It waits for the variables that it names, so one that names itself cannot grow.
+      return value.includes('var(') ? call : value;
+    }
     const color = parse(call);
     if (!color) return call;
     // The mark keeps a translucent colour from counting as a call while those around it are worked out.
