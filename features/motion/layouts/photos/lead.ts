@@ -3,7 +3,7 @@ import { rowsReadingMs } from '../../reading';
 import type { Word } from '../../text';
 import type { SceneContext } from '../../types';
 
-export const PHOTO_LEAD_MS = 1100;
+export const PHOTO_LEAD_MS = 1500;
 /** A briefer look would only be a flicker. */
 const SHORTEST_MS = 600;
 

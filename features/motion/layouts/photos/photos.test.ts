@@ -183,5 +183,5 @@ test('a photo is seen clear before an offer covers it, unless the offer needs th
   const [easy, tight] = [offerOf(7000), offerOf(3500)];
   const wordsOf = async (project: typeof easy) => textsIn((await openFilm(project, painter)).frame(4700)).length;
   expect([await wordsOf(easy), (await wordsOf(tight)) > 0]).toEqual([0, true]);
-  expect(momentsOf(easy)(1)!.atMs - momentsOf(tight)(1)!.atMs).toBe(1100);
+  expect(momentsOf(easy)(1)!.atMs - momentsOf(tight)(1)!.atMs).toBe(1500);
 });
