@@ -80,7 +80,7 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   const prompt = promptOf(material);
   const random = seededRandom(seed);
   const attempts: Attempt[] = [];
-  let written = '';
+  let [written, lastLine] = ['', ''];
   let needsTrade = kind === 'promo' && prompt.request === name;
 
   async function ask(field: Omit<Field, 'language'>, temperature: number, lead = '') {
@@ -144,7 +144,7 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
       report(whole, kept ? null : (judged[0]?.fault ?? 'broken'));
       // After the smallest change to its own spelling, the model has to read the line again.
       if (kept) written += lineOf(labels[angle], kept.text === whole ? raw : kept.text);
-      if (kept) return kept.text;
+      if (kept) return (lastLine = kept.text);
       // Another first letter is the surest way to another sentence.
       barredInitials = whole.charAt(0);
     }
@@ -155,7 +155,7 @@ export function openAuthor(material: Material, engine: AiEngine, seed: number, s
   async function title(voiceLine: string, others: readonly WrittenLine[]): Promise<string> {
     const own = headlineOf(voiceLine, material, others);
     const isNearly = countWords(voiceLine) <= HEADLINE_WORDS + 2;
-    const isItsOwn = fold(written).trimEnd().endsWith(fold(voiceLine).slice(-20));
+    const isItsOwn = voiceLine === lastLine;
     // Asked to sum up an advert line of its own, a small model answers with a slogan.
     if (own.isApt || isNearly || own.hasFigures || (isItsOwn && kind === 'promo') || isOutOfDepth()) return own.text;
     const lead = isItsOwn ? '' : lineOf(labels.text, voiceLine);

@@ -101,6 +101,12 @@ test('what is given away is headlined whole, so that nothing else seems free', (
   ]);
 });
 
+test('a prize is no price', () => {
+  const project = made('Quiz night at Oakside. £2 per player. The winner gets a £50 bar tab.');
+  expect(cardsOf(project)).toEqual(['offer: price £2 per player']);
+  expect(shownIn(project)).toContain('The winner gets a £50 bar tab');
+});
+
 test('the close says the user’s own call, and shows its link', () => {
   const { scenes } = made('A promo for Oakside. We bake at dawn. We mill our flour. Get it today at oakside.example.');
   expect(scenes.at(-1)).toMatchObject({ text: 'Get it today', voiceLine: 'Oakside. Get it today.' });

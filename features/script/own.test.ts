@@ -186,6 +186,7 @@ test.each([
   ['Don’t miss this Saturday’s market on the square.', 'Don’t miss this Saturday’s market on the square'],
   ['We will never sell your private data to advertisers.', 'We will never sell your private data to advertisers'],
   ['We refund your order in full if it arrives late.', 'We refund your order in full if it arrives late'],
+  ['Every day we bake warm, crusty bread and rolls.', 'Every day we bake warm, crusty bread and rolls'],
   ['It works offline and there is no account.', 'It works offline'],
   ['A gentle alarm wakes you at the lightest point of your sleep.', 'A gentle alarm wakes you'],
   ['When the day gets busy, your ideas stay safe.', 'Your ideas stay safe'],

@@ -23,10 +23,10 @@ const PROMISES = {
     tags folders templates dashboard analytics smart intelligent personalized customized tailored unlimited wifi features
     synchronisé automatique chiffré sécurisé sauvegarde rappels alertes dossiers personnalisé illimité
     مزامنة تلقائي تلقائيا مشفر تنبيهات إشعارات ذكي ذكية مخصص مخصصة`,
-  making: `organic handmade handcrafted homemade artisanal artisan freshly roasted roasters sourced local locally vegan gluten
+  making: `pure organic handmade handcrafted homemade artisanal artisan freshly roasted roasters sourced local locally vegan gluten
     ingredients sustainable recycled premium imported authentic natural
     bio artisanal artisanale fraîchement torréfié locaux ingrédients naturel naturelle durable recyclé authentique
-    عضوي عضوية يدوي يدويا طبيعي طبيعية مكونات محمص محمصة محلي مستورد أصلي أصلية`,
+    نقي نقية طازج طازجة علاج عضوي عضوية يدوي يدويا طبيعي طبيعية مكونات محمص محمصة محلي مستورد أصلي أصلية`,
   place: `downtown nearby terrace patio rooftop parking locations branches nationwide worldwide
     terrasse centre-ville boutiques فروع فرع موقف`,
   speed: `instant instantly seconds fast faster fastest quick quickly same-day overnight anytime

@@ -26,7 +26,11 @@ function wholeClauses(sentence: string, { language, name }: Subject): string[] {
     const stands =
       hasVerb(own) ||
       (at === 0 ? own.length > (announces ? 2 : 1) || own[0]?.is === 'name' : isAnnounced && at === clauses.length - 1);
-    return stands && !leans && !(opensList && at < clauses.length - 1) ? [textOf(own)] : [];
+    // "We bake warm, crusty bread".
+    const next = piecesOf(clauses[at + 1]?.text ?? '', language, name);
+    const runsOn =
+      /^[,،]/.test(sentence.slice(end)) && hasVerb(own) && isA(next[0], 'word') && !hasVerb(next.slice(0, 3));
+    return stands && !leans && !runsOn && !(opensList && at < clauses.length - 1) ? [textOf(own)] : [];
   });
 }
 

@@ -9,9 +9,9 @@ const BEFORE_OLD = ending(
     'au lieu de|[àa] la place de|contre|habituellement|normalement|avant|ancien prix|prix habituel|' +
     'بدلاً? من|بدلًا من|بدل|عوض|عوضاً? عن|كان(?:ت)?(?: بـ?)?|كان سعرها?|السعر (?:السابق|الأصلي)',
 );
-/** "Over $50" is what must be spent, and no price. */
+/** "Over $50" is what must be spent, and "a $50 voucher" what is won. Neither is a price. */
 const BEFORE_THRESHOLD = ending(
-  'over|above|spend|spending|min|minimum(?: order| spend)?(?: of)?|orders? of|more than|plus de|au-del[àa] de|' +
+  'wins?|won|raised?|gagnez|gagner|récolté|اربح|over|above|spend|spending|min|minimum(?: order| spend)?(?: of)?|orders? of|more than|plus de|au-del[àa] de|' +
     'فوق|أكثر من|بأكثر من|تتجاوز|تزيد عن|بقيمة',
 );
 const BEFORE_FROM = ending(
@@ -23,7 +23,7 @@ const BEFORE_AMOUNT = ending(
     'و?(?:خصم|تخفيض|خصومات|تخفيضات|وفر)(?: حتى| [تي]صل إلى| لغاية)?|حتى',
 );
 const AFTER_AMOUNT =
-  /^ ?(?:off|discount|each|pp|(?:per|par|an?|\/) ?(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|douzaine|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
+  /^ ?(?:off|discount|each|pp|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
 
 export const REDUCTION = /[%٪]|\b(?:off|save|r[ée]duction|remise)\b|خصم/i;
 
@@ -52,7 +52,9 @@ function amountsOf({ text, details }: Clause, isReduced: boolean) {
     (at + 1 < amounts.length && /^ ?(?:→|->|=>) ?$/.test(text.slice(amount.end, amounts[at + 1]!.start)));
   const isThreshold = (amount: Detail) =>
     amount.kind === 'price' &&
-    (BEFORE_THRESHOLD.test(leadOf(amount)) || (isReduced && amounts.length > 1 && BEFORE_FROM.test(leadOf(amount))));
+    (BEFORE_THRESHOLD.test(leadOf(amount)) ||
+      (/\ban? $/i.test(leadOf(amount)) && /^\p{Sc}/u.test(amount.text)) ||
+      (isReduced && amounts.length > 1 && BEFORE_FROM.test(leadOf(amount))));
   const old = amounts.filter(isOld);
   return { old, asked: amounts.filter((amount) => !old.includes(amount) && !isThreshold(amount)) };
 }

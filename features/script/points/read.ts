@@ -240,7 +240,9 @@ export function contentsOf(material: Material): Contents {
     !data &&
     isCall(line) &&
     isShort(line, 10) &&
-    readDetails(line, language).every((one) => one.kind === 'date' && !/\p{Nd}/u.test(one.text));
+    readDetails(line, language).every(
+      (one) => (one.kind === 'date' && !/\p{Nd}/u.test(one.text)) || (isFree(one) && isShort(line, 7)),
+    );
   const last = points[points.length - 1];
   const call =
     kind !== 'promo' || material.tagline

@@ -1,6 +1,6 @@
 import type { Wording } from './types';
 
-const QUESTIONS = 'Envie, Besoin, Marre, Encore, Toujours, Trop';
+const QUESTIONS = 'Envie, Besoin, Marre, Trop';
 
 export const french: Wording = {
   labels: {
@@ -32,7 +32,7 @@ export const french: Wording = {
     request: 'Orion Plantes',
     lines: [
       ['trade', 'des plantes'],
-      ['question', 'Encore une plante fanée ? Malgré vos soins ?'],
+      ['question', 'Marre des plantes fanées ? Malgré vos soins ?'],
       ['moment', 'Lundi matin. Une autre feuille jaune tombe sur le sol.'],
       ['feeling', 'Vous soupirez. Cette pièce était si vivante autrefois.'],
       ['wish', 'Imaginez votre fenêtre. Verte d’un bout à l’autre.'],
@@ -88,7 +88,7 @@ export const french: Wording = {
 };
 
 const FAMILIAR: Partial<Wording['labels']> = {
-  question: 'Encore une plante fanée ? Malgré tes soins ?',
+  question: 'Marre des plantes fanées ? Malgré tes soins ?',
   feeling: 'Tu soupires. Cette pièce était si vivante autrefois.',
   wish: 'Imagine ta fenêtre. Verte d’un bout à l’autre.',
   mood: 'Respire un peu. Il reste du temps pour grandir.',
