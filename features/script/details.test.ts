@@ -101,6 +101,13 @@ test('what is given away is headlined whole, so that nothing else seems free', (
   ]);
 });
 
+test('a first card with no heading leaves no blank scene', () => {
+  const project = made('20 seconds: Oakside lash lifts $55 this month only. Book via @oakside', {
+    productName: 'Oakside',
+  });
+  expect(project.scenes.filter(({ text, voiceLine }) => !text || !voiceLine)).toEqual([]);
+});
+
 test('a prize is no price', () => {
   const project = made('Quiz night at Oakside. £2 per player. The winner gets a £50 bar tab.');
   expect(cardsOf(project)).toEqual(['offer: price £2 per player']);

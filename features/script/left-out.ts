@@ -18,12 +18,29 @@ export interface LeftOut {
 const NOTHING: LeftOut = { texts: [], scenes: [], rows: [] };
 const tight = (text: string) => fold(text).replace(/\s+/g, ' ');
 
+function read(project: Project) {
+  const material = materialOf(project);
+  const { points, contacts, call } = contentsOf(material);
+  const sources = [...points.map(({ source }) => source), ...(call ? [call] : [])];
+  return {
+    material,
+    points,
+    contacts,
+    call,
+    clauses: new Map(sources.map((source) => [source, clausesOf(source, material)])),
+  };
+}
+
+/** The Storyboard asks after every edit, and no edit there changes the idea. */
+let lastRead: { key: string; idea: ReturnType<typeof read> } | undefined;
+
 /** Holds the idea against the scenes as they are now. A detail has to be on screen, and a point may be said. */
 function lostOfIdea(project: Project): LeftOut {
   const { scenes, language, region, productName: name, prompt } = project;
   if (project.ownScript !== null || scenes.length === 0 || isForeign(withoutName(prompt, name))) return NOTHING;
-  const material = materialOf(project);
-  const { points, contacts, call } = contentsOf(material);
+  const key = JSON.stringify([prompt, language, region, name, project.omitted]);
+  if (lastRead?.key !== key) lastRead = { key, idea: read(project) };
+  const { material, points, contacts, call, clauses } = lastRead.idea;
   const omittedWith = material.sentences.filter((sentence) => material.omitted.some((text) => sentence.includes(text)));
   const blocks = scenes.flatMap(({ text, data }) => [
     text,
@@ -39,7 +56,7 @@ function lostOfIdea(project: Project): LeftOut {
       : shown.includes(tight(text));
 
   function lostFrom(source: string): string[] {
-    const lost = clausesOf(source, material).map(({ text, details }) => {
+    const lost = clauses.get(source)!.map(({ text, details }) => {
       const missing = details.filter((detail) => !isShown(detail.text)).map((detail) => detail.text);
       const roots = rootsOf(withoutName(text, name));
       const isGone =

@@ -107,7 +107,7 @@ function joined(points: readonly Point[], count: number, { msOf }: Material): Po
 function withOpening(points: Point[]): Point[] {
   const [first, ...rest] = points;
   const [, heading = '', line = ''] = /^(.+?)\s?[:,،.!] (.+)$/.exec(first?.line ?? '') ?? [];
-  if (!first?.data || heading !== first.title || first.data.kind === 'event' || first.data.kind === 'hours')
+  if (!first?.data || !heading || heading !== first.title || first.data.kind === 'event' || first.data.kind === 'hours')
     return points;
   return [
     { ...plainPoint(heading), title: heading },

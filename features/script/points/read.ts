@@ -147,7 +147,7 @@ function withEveryDetail(point: Point, clauses: readonly Clause[]): Point {
 
 /** "We're a small bakery, our rye is £4, and we deliver": what stands around an offer, or before opening hours, is a point of its own. */
 function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
-  if (!isPriced(given)) {
+  if (askedIn(given).length === 0) {
     const timed = given.findIndex(
       ({ details, mark }) => mark === ':' || details.some(({ kind }) => kind === 'date' || kind === 'time'),
     );
