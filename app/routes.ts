@@ -1,5 +1,6 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
+import type { Place } from '@/components/player';
 
 type OfProject = { projectId: string };
 
@@ -13,7 +14,7 @@ export type Routes = {
   NewVideo: Partial<OfProject> | undefined;
   Assets: OfProject;
   Generating: OfProject;
-  Storyboard: OfProject;
+  Storyboard: OfProject & { playFrom?: Place };
   SceneEditor: OfProject & { sceneId: string };
   ShapeAndColors: OfProject;
   Remix: OfProject;

@@ -19,7 +19,7 @@ function Generating({ project, navigation }: Pick<RouteProps<'Generating'>, 'nav
   const opening = useRef<OpeningHandle>(null);
   useEffect(() => {
     if (!next || !focused) return;
-    if (next === 'Storyboard') navigation.replace(next, { projectId });
+    if (next === 'Storyboard') navigation.replace(next, { projectId, playFrom: opening.current?.place() });
     else navigation.replace(next, { projectId });
   }, [next, focused, navigation, projectId]);
 

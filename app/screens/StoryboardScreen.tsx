@@ -1,8 +1,8 @@
-import { useNavigation } from '@react-navigation/native';
+import { useNavigation, useRoute } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import { CrowdedNotice, UndoButtons } from '@/components/editor';
-import { Player, usePlayback } from '@/components/player';
+import { Player, usePlayback, useResume } from '@/components/player';
 import { Trouble } from '@/components/resources';
 import { SoundSheet } from '@/components/sound';
 import {
@@ -49,6 +49,7 @@ function Board({
   const classes = ARRANGEMENTS[arrangement];
   const soundtrack = useSoundtrack(project);
   const playback = usePlayback(film, covered ? null : (soundtrack.data ?? null));
+  useResume(useRoute<RouteProps<'Storyboard'>['route']>().params.playFrom, film, playback, Boolean(soundtrack.data));
   const sound = soundtrack.data ? 'ready' : soundtrack.error ? 'missing' : 'preparing';
   return (
     <View className={classes.board}>
