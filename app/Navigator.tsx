@@ -9,6 +9,7 @@ import { useLocale, useSettings, useTextScale, useTheme } from '@/hooks';
 import { Recovery } from './Recovery';
 import type { Routes, TabRoutes } from './routes';
 import { AssetsScreen } from './screens/AssetsScreen';
+import { BrandScreen } from './screens/BrandScreen';
 import { ClaimReviewScreen } from './screens/ClaimReviewScreen';
 import { ExportScreen } from './screens/ExportScreen';
 import { GeneratingScreen } from './screens/GeneratingScreen';
@@ -22,6 +23,7 @@ import { SceneEditorScreen } from './screens/SceneEditorScreen';
 import { SettingsScreen } from './screens/SettingsScreen';
 import { ShapeAndColorsScreen } from './screens/ShapeAndColorsScreen';
 import { StoryboardScreen } from './screens/StoryboardScreen';
+import { VersionScreen } from './screens/VersionScreen';
 import { WelcomeScreen } from './screens/WelcomeScreen';
 
 // Metro drops this require from release bundles, and with it the contract suites.
@@ -91,6 +93,8 @@ export function Navigator() {
           <Stack.Screen name="SceneEditor" component={SceneEditorScreen} />
           <Stack.Screen name="ShapeAndColors" component={ShapeAndColorsScreen} />
           <Stack.Screen name="Remix" component={RemixScreen} />
+          <Stack.Screen name="Version" component={VersionScreen} />
+          <Stack.Screen name="Brand" component={BrandScreen} />
           <Stack.Screen name="ClaimReview" component={ClaimReviewScreen} />
           <Stack.Screen name="Export" component={ExportScreen} />
           <Stack.Screen name="Licences" component={LicencesScreen} />

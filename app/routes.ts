@@ -18,6 +18,8 @@ export type Routes = {
   SceneEditor: OfProject & { sceneId: string };
   ShapeAndColors: OfProject;
   Remix: OfProject;
+  Version: OfProject;
+  Brand: { brandId: string };
   ClaimReview: OfProject;
   Export: OfProject;
   Licences: undefined;

@@ -9,6 +9,7 @@ export type Verb = (args: string[], signal: AbortSignal) => Promise<void>;
 // Each verb loads only the libraries that it uses.
 const VERBS = new Map<string, () => Promise<{ run: Verb }>>([
   ['make', () => import('./verbs/make')],
+  ['adapt', () => import('./verbs/adapt')],
   ['render', () => import('./verbs/render')],
   ['sheet', () => import('./verbs/sheet')],
   ['say', () => import('./verbs/say')],
@@ -17,6 +18,7 @@ const VERBS = new Map<string, () => Promise<{ run: Verb }>>([
 ]);
 const EXIT_STATUS: Record<ProblemKind, number> = { failure: 1, input: 2, claims: 3 };
 const WAY_TO_SUPPORT = 'To support a figure, state it in the idea, or add it to “facts” in the saved project.json.';
+const WAY_TO_TRANSLATE = 'Run “make --save DIR” without --language, and then “adapt DIR --language …”.';
 const CLEAN_UP_MS = 10_000;
 
 async function main([name, ...args]: string[], signal: AbortSignal) {
@@ -47,5 +49,6 @@ main(process.argv.slice(2), interrupted.signal).catch((thrown: unknown) => {
   const isExpected = error instanceof Problem || error instanceof Cancelled;
   tell(isExpected ? error.message : error instanceof Error ? (error.stack ?? error.message) : String(error));
   if (error instanceof Problem && error.kind === 'claims') tell(WAY_TO_SUPPORT);
+  if (error instanceof Problem && error.key === 'script.otherLanguage') tell(WAY_TO_TRANSLATE);
   process.exitCode = error instanceof Problem ? EXIT_STATUS[error.kind] : 1;
 });

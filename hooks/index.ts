@@ -1,6 +1,8 @@
 export { usePlatform, useStudio } from '@/context';
 export * from './feedback';
+export * from './useAutosave';
 export * from './useBackButton';
+export * from './useBrands';
 export * from './useCleanUp';
 export * from './useDictation';
 export * from './useDraft';
@@ -18,4 +20,5 @@ export * from './useSceneEdits';
 export * from './useSettings';
 export * from './useTheme';
 export * from './useTimeLeft';
+export * from './useVersion';
 export * from './useVoiceSample';

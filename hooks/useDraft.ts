@@ -30,10 +30,11 @@ export function useDraft(opened: Project | null) {
     handedIn.current = choices;
     return inTurn('draft', async () => {
       const id = savedId.current;
-      const project = id
+      let project = id
         ? await studio.editProject(id, (stored) => withChoices(stored, choices))
         : await studio.createProject(draftOf({ ...choices, region: deviceRegion() }, usualLanguage));
       savedId.current = project.id;
+      if ((project.brand?.id ?? null) !== draft.brandId) project = await studio.applyBrand(project.id, draft.brandId);
       publishProject(client, project);
       setProjectId(project.id);
       return project.id;

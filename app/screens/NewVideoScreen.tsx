@@ -2,6 +2,7 @@ import { useMutation } from '@tanstack/react-query';
 import { useCallback, useMemo, useState } from 'react';
 import { Keyboard, View } from 'react-native';
 import { ColorChoice } from '@/components/assets';
+import { BrandChips } from '@/components/brands';
 import {
   Composer,
   HintChips,
@@ -129,6 +130,7 @@ function NewVideo({ opened, navigation }: Props) {
           onAttach={openAssets}
           onTyping={setTyping}
         />
+        <BrandChips draft={draft} change={change} />
         <HintChips
           draft={draft}
           usualLanguage={usualLanguage}

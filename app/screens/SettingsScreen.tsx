@@ -1,4 +1,5 @@
 import { View } from 'react-native';
+import { BrandList } from '@/components/brands';
 import { LanguagePicker } from '@/components/composer';
 import { AboutSection, AppearanceSection, PurchaseSection, StorageSection, VoiceSection } from '@/components/settings';
 import { Screen, Section, SwitchRow } from '@/components/ui';
@@ -21,6 +22,7 @@ export function SettingsScreen() {
         value={settings.defaultLanguage}
         onChange={(defaultLanguage) => change({ defaultLanguage })}
       />
+      <BrandList />
       <AppearanceSection />
       <VoiceSection />
       <Section title={t('settings.network')} hint={t('settings.networkHint')}>

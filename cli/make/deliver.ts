@@ -8,7 +8,7 @@ import { outputPath } from '../paths';
 import { tell } from '../progress';
 import { openSaved } from '../saved';
 import { readVideoRequest, VIDEO_OPTIONS, writeVideo } from '../video';
-import type { Writer } from '../writer';
+import type { Credit } from '../writer';
 import { reportOf, tellDoubts } from './report';
 
 export const DELIVERY_OPTIONS = { ...VIDEO_OPTIONS, save: TEXT, replace: FLAG, json: FLAG };
@@ -22,7 +22,7 @@ export async function readDelivery(values: ValuesOf<typeof DELIVERY_OPTIONS>) {
     throw badInput(`${values.save} already holds a project. Name another folder, or add --replace to erase it.`);
   }
 
-  return async (made: Project, writer: Writer, tools: MediaTools, signal: AbortSignal) => {
+  return async (made: Project, writer: Credit, tools: MediaTools, signal: AbortSignal) => {
     let project = made;
     if (folder) {
       await saveToFolder(project, files, createNodeFiles(folder));

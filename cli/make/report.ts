@@ -1,13 +1,13 @@
 import { colorsFor } from '@/features/drawing';
 import type { OnScreen } from '@/features/motion';
 import { type Project, totalMs } from '@/features/project';
-import { leftOutOf, recalledIn } from '@/features/script';
+import { doubtedIn, leftOutOf, recalledIn } from '@/features/script';
 import { openClaimsOf } from '@/features/studio';
 import { tell } from '../progress';
-import type { Writer } from '../writer';
+import type { Credit } from '../writer';
 
 /** What `--json` prints. */
-export const reportOf = (project: Project, { kind, model, tokens }: Writer, onScreen: OnScreen[][]) => ({
+export const reportOf = (project: Project, { kind, model, tokens }: Credit, onScreen: OnScreen[][]) => ({
   writer: kind,
   model,
   language: project.language,
@@ -18,6 +18,7 @@ export const reportOf = (project: Project, { kind, model, tokens }: Writer, onSc
   openClaims: openClaimsOf(project).map(({ span, kind, sentence }) => ({ span, kind, sentence })),
   leftOut: leftOutOf(project).texts,
   recalled: project.scenes.flatMap(recalledIn),
+  doubted: project.scenes.flatMap(doubtedIn),
   scenes: project.scenes.map(({ text, voiceLine, data, layoutId, durationMs, voiceMs }, index) => ({
     text,
     voiceLine,
@@ -34,5 +35,13 @@ export function tellDoubts(project: Project): void {
   const listOf = (lines: readonly string[]) => lines.map((line) => `\n  ${line}`).join('');
   const [{ texts }, recalled] = [leftOutOf(project), project.scenes.flatMap(recalledIn)];
   if (texts.length > 0) tell(`Left out of the video. More --seconds make room:${listOf(texts)}`);
+  const doubted = project.scenes.flatMap((scene, index) =>
+    doubtedIn(scene).map(({ source, text }) => {
+      const outcome = text === '' ? 'not translated, so not spoken' : text === source ? 'not translated' : text;
+      return `Scene ${index + 1}: ${source} → ${outcome}`;
+    }),
+  );
+  if (doubted.length > 0)
+    tell(`These translations failed their checks, so mend them in project.json:${listOf(doubted)}`);
   if (recalled.length > 0) tell(`From the model’s own knowledge, so check them:${listOf(recalled)}`);
 }

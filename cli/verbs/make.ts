@@ -4,6 +4,7 @@ import { fetchPage } from '@/services/pages/pages.axios';
 import { readArguments, TEXT } from '../arguments';
 import { inScratch } from '../home';
 import type { Verb } from '../main';
+import { BRAND_OPTIONS, withSavedBrand } from '../make/brand';
 import { DELIVERY_OPTIONS, readDelivery } from '../make/deliver';
 import { IDEA_OPTIONS, readDraft } from '../make/idea';
 import { IMAGE_OPTIONS, withImages } from '../make/images';
@@ -12,7 +13,14 @@ import { reporting } from '../progress';
 import { createTools } from '../tools';
 import { chooseWriter } from '../writer';
 
-const OPTIONS = { ...IDEA_OPTIONS, ...IMAGE_OPTIONS, ...MUSIC_OPTIONS, ...DELIVERY_OPTIONS, model: TEXT };
+const OPTIONS = {
+  ...IDEA_OPTIONS,
+  ...BRAND_OPTIONS,
+  ...IMAGE_OPTIONS,
+  ...MUSIC_OPTIONS,
+  ...DELIVERY_OPTIONS,
+  model: TEXT,
+};
 
 export const run: Verb = async (args, signal) => {
   const { values, positionals } = readArguments(args, OPTIONS);
@@ -20,7 +28,8 @@ export const run: Verb = async (args, signal) => {
   const deliver = await readDelivery(values);
 
   await inScratch(async (id) => {
-    const start = await withMusic(await withImages({ ...draft, id }, values), values);
+    const branded = await withSavedBrand({ ...draft, id }, values);
+    const start = await withMusic(await withImages(branded, values), values);
     const writer = await chooseWriter(start, values.model ?? process.env.VIDEOMAKER_MODEL, signal);
     const tools: PipelineTools = {
       ...createTools(signal),

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { SaveBrandRow } from '@/components/brands';
 import { Row, Sheet } from '@/components/ui';
 import { withChoices } from '@/features/brief';
 import type { Project } from '@/features/project';
@@ -10,7 +11,7 @@ export function VideoMenu({ project, onClose }: { project: Project; onClose(): v
   const { t } = useLocale();
   const studio = useStudio();
   const navigation = useNavigation();
-  const open = (screen: 'Assets' | 'ShapeAndColors' | 'NewVideo', projectId = project.id) => {
+  const open = (screen: 'Assets' | 'ShapeAndColors' | 'Version' | 'NewVideo', projectId = project.id) => {
     onClose();
     navigation.navigate(screen, { projectId });
   };
@@ -22,6 +23,13 @@ export function VideoMenu({ project, onClose }: { project: Project; onClose(): v
     <Sheet title={t('storyboard.wholeVideo')} onClose={onClose}>
       <Row icon="images-outline" title={t('screen.assets')} onPress={() => open('Assets')} />
       <Row icon="crop-outline" title={t('screen.shapeAndColors')} onPress={() => open('ShapeAndColors')} />
+      <Row
+        icon="copy-outline"
+        title={t('version.title')}
+        hint={t('version.menuHint')}
+        onPress={() => open('Version')}
+      />
+      <SaveBrandRow project={project} onSaved={(brandId) => (onClose(), navigation.navigate('Brand', { brandId }))} />
       <Row
         icon="bulb-outline"
         title={t('storyboard.redraft')}

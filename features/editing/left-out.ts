@@ -11,14 +11,14 @@ export function withLeftOut(given: Project): Project {
   const closes = last.role === 'end' && given.scenes.length > 1;
   const takesRows = closes && !last.locked && (last.data?.kind ?? 'contact') === 'contact';
   const card = { role: 'point' as const, text: given.productName ?? '', voiceLine: '', emphasisWords: [], picture: '' };
-  const added =
+  const added: typeof scenes =
     rows.length > 0 && !takesRows ? [...scenes, { ...card, data: { kind: 'facts' as const, rows } }] : scenes;
 
   let project = given;
-  for (const copy of added) {
+  for (const { at = Infinity, ...copy } of added) {
     const scene = newScene(copy);
     const durationMs = easyMs({ ...scene, voiceMs: estimateSpeechMs(scene.voiceLine, given.language) });
-    project = insertScene(project, project.scenes[project.scenes.length - 1 - Number(closes)]!.id, {
+    project = insertScene(project, project.scenes[Math.min(at, project.scenes.length - Number(closes)) - 1]?.id ?? '', {
       ...scene,
       durationMs,
     });

@@ -128,7 +128,7 @@ export async function shortened(project: Project, targetMs: number): Promise<Pro
     !project.cut.some((one) => one.voiceLine === scene.voiceLine && one.text === scene.text);
   const cut = gone
     .filter((scene) => isOwn(project, scene) && isNew(scene) && (scene.voiceLine || scene.text))
-    .map(copyOf);
+    .map((scene) => ({ ...copyOf(scene), at: project.scenes.indexOf(scene) }));
   // Feeds show the first frame as the cover, so the opening words are there from the start.
   const scenes = [withPlanned(first!, { animationIn: 'none' }), ...rest];
   return placeAssets({ ...project, scenes, cut: [...project.cut, ...cut] });

@@ -206,7 +206,7 @@ export const project = record({
   /** The ids of the pictures that the user took off their scenes, which planning gives no other. */
   leftOut: listOf(text()),
   scenes: listOf(scene).max(MAX_SCENES),
-  /** The scenes in the user's own words that a shorter version had no time for. */
-  cut: listOf(record(sceneCopy)),
+  /** The scenes in the user's own words that a shorter version had no time for, each with the place that it had. */
+  cut: listOf(record({ ...sceneCopy, at: count().integer() })),
   claims: listOf(claim),
 }).label('the project');

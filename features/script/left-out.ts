@@ -10,7 +10,8 @@ import { rootsOf, shareIn, withoutName } from './vocabulary';
 export interface LeftOut {
   /** In the user's words. */
   texts: string[];
-  scenes: SceneCopy[];
+  /** `at` is the place of one that the video once had. */
+  scenes: (SceneCopy & { at?: number })[];
   /** For the closing scene. */
   rows: DataRow[];
 }
@@ -101,7 +102,9 @@ export function leftOutOf(project: Project): LeftOut {
   const lost = lostOfIdea({ ...project, language, scenes });
   const texts = [...new Set([...lost.texts, ...cut.map(wordsOf)])];
   // They are in the old language, so they are named, and not brought in.
-  return isTranslated ? { ...NOTHING, texts } : { texts, scenes: [...lost.scenes, ...cut], rows: lost.rows };
+  return isTranslated
+    ? { ...NOTHING, texts }
+    : { texts, scenes: [...cut.sort((a, b) => a.at - b.at), ...lost.scenes], rows: lost.rows };
 }
 
 /** The sentences of a lesson that came from the model's own knowledge, and still stand. */

@@ -95,8 +95,8 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
     },
     write: (project, options) =>
       withEngine(project.language, options.signal, (writer) => writeIdea(project, writer, options)),
-    async voiceFor({ language, voiceId }) {
-      const ready = await voiceIn(language, voiceId);
+    async voiceFor({ language, voiceId, brand }) {
+      const ready = await voiceIn(language, voiceId ?? brand?.voiceId ?? null);
       if (!ready) throw projectProblem('project.noVoice');
       return ready;
     },

@@ -1,11 +1,15 @@
 import { checkRemixable, hookOf, isSameVideo, remix } from '@/features/editing';
-import { newProject, projectPaths, withMovedFiles } from '@/features/project';
+import type { Language } from '@/features/language';
+import { newProject, projectPaths } from '@/features/project';
 import { createResourceManager } from '@/features/resources';
 import { rewriteHook } from '@/features/script';
 import { sampleSheetOf } from '@/features/sound';
-import { Cancelled, digestOf, explainStorage, freshSeed, newId, stopIfCancelled } from '@/utils';
+import { Cancelled, digestOf, explainStorage, freshSeed, stopIfCancelled } from '@/utils';
+import { createBrands } from './brands/library';
+import { createCopier } from './copies';
 import { createProjectQueue } from './project-queue';
 import { createExports } from './exports';
+import { adapt } from './generation/adapt';
 import { renarrate } from './generation/narrate';
 import { openingOf } from './generation/opening';
 import { generate } from './generation/pipeline';
@@ -34,6 +38,7 @@ export async function createStudio(platform: Platform): Promise<Studio> {
   const resources = createResourceManager(platform);
   const purchases = createPurchases(platform, store);
   const queue = createProjectQueue(store);
+  const copy = createCopier(files, store, queue);
   const history = createHistory(store);
   const { tools, withEngine, warmUp, readiness } = createModels(platform, resources, store);
   const { calls: exporting, isExporting } = createExports({
@@ -86,21 +91,16 @@ export async function createStudio(platform: Platform): Promise<Studio> {
     redo: (id) => withFiles(id, (now) => history.travel(now, 'redo')),
     countSteps: store.countSteps,
 
-    duplicateProject: (id, title) =>
-      queue.withProject(id, async (source) => {
-        const copyId = newId();
-        const [from, to] = [projectPaths(id), projectPaths(copyId)];
-        const move = (path: string) => to.root + path.slice(from.root.length);
-        return queue.inTurn(copyId, async () => {
-          await store.touch(copyId);
-          for (const { path } of await files.list(from.root)) {
-            const isMadeAgain = path.startsWith(`${from.cache}/`) || path.startsWith(`${from.renders}/`);
-            if (!isMadeAgain) await files.copy(path, move(path));
-          }
-          const createdAt = new Date().toISOString();
-          return queue.save({ ...withMovedFiles(source, move), id: copyId, title, createdAt });
-        });
+    duplicateProject: (id, title) => copy(id, title),
+    makeVersion: (id, version, title, options) =>
+      copy(id, title, async (source) => {
+        const hasEngine = async (language: Language) => (await readiness(language)).engine !== null;
+        const made = await adapt(source, version, { ...tools, withEngine, hasEngine }, options);
+        await saveThumbnail(made, tools);
+        stopIfCancelled(options?.signal);
+        return made;
       }),
+    ...createBrands(files, store, queue),
 
     async deleteProject(id) {
       await queue.stop(id);

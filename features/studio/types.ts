@@ -12,6 +12,8 @@ import type { Images } from '@/services/images';
 import type { FetchPage } from '@/services/pages';
 import type { Painter } from '@/services/painter';
 import type { VoiceSynth } from '@/services/voice';
+import type { BrandCalls } from './brands/library';
+import type { Version } from './generation/adapt';
 import type { Narration } from './generation/narrate';
 import type { GenerationOptions } from './generation/types';
 import type { Purchases } from './purchases';
@@ -52,7 +54,7 @@ export interface FinishedExport extends ExportJob, Render {
 }
 
 /** Everything that the screens do. Each method rejects with a Problem, or with Cancelled. */
-export interface Studio {
+export interface Studio extends BrandCalls {
   resources: ResourceManager;
   purchases: Purchases;
   warmUp: WarmUp;
@@ -74,6 +76,8 @@ export interface Studio {
   redo(id: string): Promise<Project>;
   countSteps(id: string): Promise<StepCounts>;
   duplicateProject(id: string, title: string): Promise<Project>;
+  /** A new project from a finished one. A failure or a cancel leaves none. */
+  makeVersion(id: string, version: Version, title: string, options?: GenerationOptions): Promise<Project>;
   /** Stops whatever runs on it, then removes it with its files. */
   deleteProject(id: string): Promise<void>;
 

@@ -45,10 +45,13 @@ export function namesIn(sentence: string, language: Language): string[] {
   });
 }
 
-/** "Free", "this weekend" and a town's Arabic name are words, which have to agree with their sentence. */
-const isWording = (detail: Detail) =>
+/**
+ * "Free", "this weekend" and a town's Arabic name are words, which have to agree with their sentence. In Arabic a small
+ * model takes a weekend for a week, so there code writes it.
+ */
+const isWording = (detail: Detail, { from, to }: Crossing) =>
   (detail.kind === 'price' && detail.value === 0) ||
-  (detail.kind === 'date' && detail.named !== null) ||
+  (detail.kind === 'date' && detail.named !== null && from !== 'ar' && to !== 'ar') ||
   (detail.kind === 'place' && !detail.isAddress && hasArabic(detail.text));
 
 const KIND_NAMES: Partial<Record<Detail['kind'], string>> = {
@@ -63,11 +66,12 @@ function withItsDiscount(detail: Detail, line: string): Detail {
   return lead ? { ...detail, start: lead.index, text: `-${detail.text}` } : detail;
 }
 
-function spansOf(line: string, { from, to, region, names }: Crossing) {
+function spansOf(line: string, crossing: Crossing) {
+  const { from, to, region, names } = crossing;
   const details = readDetails(line, from, region).flatMap((found) => {
     const detail = withItsDiscount(found, line);
     const value = detailIn(detail, to);
-    if (value === null || (isWording(detail) && detail.text !== line.replace(/[.!]$/, ''))) return [];
+    if (value === null || (isWording(detail, crossing) && detail.text !== line.replace(/[.!]$/, ''))) return [];
     const isOff = detail.kind === 'percent' && /^[-−–]|off$/i.test(detail.text);
     // A French card writes "12h-15h", and a French sentence "de 12h à 15h".
     const isHours =

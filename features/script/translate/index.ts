@@ -94,8 +94,7 @@ export async function translateScenes<Copy extends SceneCopy>(
     scenes.push(await translated(scene));
     onScenes?.([...scenes]);
   }
-  if (from !== 'ar' && to !== 'ar') return { scenes, lines, tokens };
-  // A small model knows Arabic least, and writes a fluent wrong word for one that it lacks.
+  // A small model writes a fluent wrong word for one that it lacks, which no rule could tell.
   await checkByReturn();
   return { scenes: await Promise.all(given.map(translated)), lines, tokens };
 }

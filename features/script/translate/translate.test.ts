@@ -76,8 +76,8 @@ describe('a translated line', () => {
       voiceLine: 'Blue Door. Warm bread. Book now.',
       data: { kind: 'event' as const, rows },
     };
-    const scene = await translated(copy, 'fr', { 'Warm bread.': 'Du pain chaud.' });
-    expect(scene).toMatchObject({ asked: ['Warm bread.'], text: 'Du pain chaud', doubted: [] });
+    const scene = await translated(copy, 'fr', { 'Warm bread.': 'Du pain chaud.', 'Du pain chaud.': 'Warm bread.' });
+    expect(scene).toMatchObject({ asked: ['Warm bread.', 'Du pain chaud.'], text: 'Du pain chaud', doubted: [] });
     expect(scene.data!.rows.map(({ text }) => text)).toEqual(['Samedi 16 janvier', 'The Old Mill']);
   });
 
@@ -87,7 +87,7 @@ describe('a translated line', () => {
     ['Free delivery in town.', 'Livraison dans la ville.'],
     ['Warm bread from our wood oven, baked before dawn by hand.', 'Du pain.'],
   ])('is marked when “%s” becomes “%s”', async (source, text) => {
-    const scene = await translated({ voiceLine: source }, 'fr', { [source]: text });
+    const scene = await translated({ voiceLine: source }, 'fr', { [source]: text, [text]: source });
     expect(doubtedIn(scene)).toEqual([{ source, text }]);
     expect(doubtedIn({ ...scene, voiceLine: 'Autre chose.' })).toEqual([]);
   });
@@ -106,7 +106,7 @@ describe('a translated line', () => {
     expect(await translated({ text: 'خصم ٣٠٪' }, 'en', {}, 'ar')).toMatchObject({ text: '30% off', asked: [] });
   });
 
-  it('is marked when its Arabic means something else on the way back', async () => {
+  it('is marked when it means something else on the way back', async () => {
     const answers = { 'كل العبايات': 'All sports equipment', 'All sports equipment': 'كل المعدات الرياضية' };
     const { doubted } = await translated({ text: 'كل العبايات' }, 'en', answers, 'ar');
     expect(doubted).toEqual([{ source: 'كل العبايات', text: 'All sports equipment' }]);

@@ -39,11 +39,14 @@ export function createBrands(files: Files, store: Store, queue: ProjectQueue) {
         }),
       ),
 
-    /** A brand that is gone stays so. */
+    /** An empty contact is dropped, and an empty name is not taken. A brand that is gone stays so. */
     changeBrand: (id: string, change: BrandChange): Promise<void> =>
       inTurn(async () => {
         const brand = await find(id);
-        if (brand) await store.saveBrand({ ...brand, ...change });
+        if (!brand) return;
+        const contacts = (change.contacts ?? brand.contacts).map((row) => ({ ...row, text: row.text.trim() }));
+        const name = change.name?.trim() || brand.name;
+        await store.saveBrand({ ...brand, ...change, name, contacts: contacts.filter(({ text }) => text) });
       }),
 
     deleteBrand: (id: string): Promise<void> =>
