@@ -3,6 +3,7 @@ import { totalMs } from '@/features/project';
 import { listen } from '@/scripts/web';
 import { decodeSound, decodeVideo } from '@/services/encoder/testing/decode';
 import { openApp, seen } from './harness';
+import { giveCores } from './harness/browser';
 
 const PAGE = '<title>Nimbus Notes</title><main><p>Nimbus Notes keeps every idea in one place.</p></main>';
 const LONG_WAIT = { timeout: 300_000 };
@@ -27,7 +28,13 @@ test('an idea becomes a saved MP4 with a real model and a real voice, and nothin
     .getByRole('textbox', { name: 'Your idea' })
     .fill('8 seconds square promo for Nimbus Notes, minimal. It captures ideas fast. Try it today.');
   await page.getByRole('textbox', { name: 'Website or app-store link' }).fill(site.origin);
-  await button('Generate').click();
+  await giveCores(page, 1);
+  await Promise.all([
+    page.context().waitForEvent('request', (to) => to.url().endsWith('/wllama.wasm')),
+    button('Generate').click(),
+  ]);
+  // For the voice, which loads next.
+  await giveCores(page, 2);
   await button('Play').or(button('Retry')).waitFor(LONG_WAIT);
   expect(await page.getByRole('alert').allInnerTexts()).toEqual([]);
   const project = (await app.projects())[0]!;

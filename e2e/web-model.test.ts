@@ -8,7 +8,7 @@ import { aiContract } from '@/services/ai/ai.contract';
 import type { Answer, Field, Prompt } from '@/services/ai';
 import { standInModel } from '@/testing/models';
 import { scratchFolder } from '@/testing/scratch';
-import { openContext } from './harness/browser';
+import { giveCores, openContext } from './harness/browser';
 
 const PAGE = `import { aiContract } from '@/services/ai/ai.contract';
 import { createWebEngine } from '@/services/ai/ai.web';
@@ -22,7 +22,7 @@ const prompt: Prompt = {
   written: '',
 };
 
-async function openEngine(model: Uint8Array) {
+async function openEngine(model: Uint8Array, cores: number) {
   const folder = scratchFolder();
   await build({
     stdin: { contents: PAGE, resolveDir: '.' },
@@ -38,17 +38,15 @@ async function openEngine(model: Uint8Array) {
   const page = await (await openContext()).newPage();
   const origins = new Set<string>();
   page.on('request', (request) => origins.add(new URL(request.url()).origin));
-  // One thread: on a busy machine, several spend their time waiting for each other.
-  await page.addInitScript(() => Object.defineProperty(navigator, 'hardwareConcurrency', { value: 2 }));
-
   await page.goto(origin);
+  await giveCores(page, cores);
   const ask = (field: Field, written = '') =>
     page.evaluate<Answer>(`engine.generate(...${JSON.stringify([{ ...prompt, written }, { line: field }])})`);
   return { page, ask, origin, origins };
 }
 
 test('the web engine keeps the contract with a real model, obeys the grammar and asks no other host', async () => {
-  const { page, ask, origin, origins } = await openEngine(await readFile(await standInModel('135m')));
+  const { page, ask, origin, origins } = await openEngine(await readFile(await standInModel('135m')), 1);
   for (const name of Object.keys(aiContract)) await page.evaluate(`aiContract[${JSON.stringify(name)}](engine)`);
 
   const first = await ask(line);
@@ -59,7 +57,7 @@ test('the web engine keeps the contract with a real model, obeys the grammar and
 });
 
 test('with a model built like the release model, it takes a line back without reading everything again', async () => {
-  const { ask } = await openEngine(untrainedQwen());
+  const { ask } = await openEngine(untrainedQwen(), 2);
   const word: Field = { ...line, kind: 'word' };
   const first = await ask(word);
   for (const written of ['', 'Answer: One.\n', 'Answer: One.\nAnswer: Two.\n', 'Answer: One.\nAnswer: Six.\n']) {
