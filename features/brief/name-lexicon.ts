@@ -40,7 +40,7 @@ export const NOT_NAMES = wordSet(`i monday tuesday wednesday thursday friday sat
   english french arabic spanish german italian chinese japanese korean american british european african asian indian
   moroccan egyptian lebanese mexican thai greek turkish anglais français arabe darija
   ios android iphone ipad mac macos windows linux google apple amazon etsy shopify kickstarter steam zoom slack excel
-  ulule indiegogo patreon leboncoin vinted airbnb ebay uber deliveroo doctolib paypal twitch discord telegram jumia glovo talabat chatgpt
+  ulule indiegogo patreon leboncoin vinted airbnb ebay uber deliveroo doctolib paypal venmo zelle cashapp visa mastercard lydia doordash eventbrite twitch discord telegram jumia glovo talabat chatgpt
   spotify netflix ai ia seo saas diy faq cta pdf hd uhd usb gps hr rh ceo vip qr b2b b2c pme tpe cm1 cm2 ce1 ce2 cp gcse
   wi fi wifi bluetooth ux ui it tv dj sms dh mad usd eur fps rsvp bbq x gen
   earth moon sun mars terre lune soleil europe africa afrique asia asie america amérique usa us uk uae france england
