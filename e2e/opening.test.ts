@@ -29,7 +29,9 @@ test('the first scene plays while the script is written, and the Storyboard play
   await page.evaluate('linesAllowed = 1');
   await gone(waiting);
   await seen(button('Pause'));
-  await page.setViewportSize({ width: 360, height: 640 }); await page.waitForTimeout(900); await page.screenshot({ path: '/tmp/team/scratch/speed/s2.png' }); //SHOT
+  await page.setViewportSize({ width: 360, height: 640 });
+  await page.waitForTimeout(900);
+  await page.screenshot({ path: '/tmp/team/scratch/speed/s2.png' }); //SHOT
 
   await page.evaluate('linesAllowed = Infinity');
   await seen(button('Export'));

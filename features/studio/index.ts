@@ -16,7 +16,6 @@ export { generate } from './generation/pipeline';
 export { catchUp } from './generation/preview';
 export { soundtrackOf } from './generation/soundtrack';
 export type { GenerationOptions, GenerationProgress, MediaTools, Notice, PipelineTools } from './generation/types';
-export { hasRoomForBoth } from './memory';
 export { HIGH_RESOLUTION, needsPurchase } from './purchases';
 export { openSavedProject } from './saved-project';
 export { DEFAULT_SETTINGS, type Settings } from './settings';
