@@ -30,7 +30,7 @@ async function openAssets(): Promise<App> {
   await app.button('Create').first().click();
   await app.page.getByRole('textbox').first().fill('A promo for Nimbus Notes');
   await app.page
-    .getByRole('button', { name: /^Photos, logo and screenshots/ })
+    .getByRole('button', { name: /^Pictures and logo/ })
     .last()
     .click();
   return app;

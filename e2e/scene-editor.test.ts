@@ -92,7 +92,7 @@ test('every field of a scene saves itself, and a lock holds them all', async () 
   await expect.poll(() => page.evaluate(() => lastSound.currentTime)).toBeGreaterThan(0);
   expect(isVoiceStale(await project(), await scene())).toBe(false);
 
-  await button(/^Photos, logo and screenshots/).click();
+  await button(/^Pictures and logo/).click();
   const [chooser] = await Promise.all([page.waitForEvent('filechooser'), button('Add screenshots').click()]);
   const buffer = await pngOf(100, 200, '<rect width="100" height="200" fill="teal"/>');
   await chooser.setFiles({ name: 'screen.png', mimeType: 'image/png', buffer });

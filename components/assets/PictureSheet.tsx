@@ -51,6 +51,7 @@ export function PictureSheet({ project, picture, edit, onClose }: EditProps & { 
   const remove = () => (edit((current) => removeAsset(current, id)), onClose());
   return (
     <Sheet
+      holdsDrag={isPhoto}
       title={t(isPhoto ? 'assets.photoOf' : 'assets.screenshotOf', { number: order + 1, total: count })}
       onClose={onClose}
     >

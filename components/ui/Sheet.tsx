@@ -27,8 +27,16 @@ function Backdrop({ style, ...props }: BottomSheetBackdropProps) {
   );
 }
 
+interface Props {
+  title: string;
+  /** Something in it is dragged, so only the handle drags the sheet. */
+  holdsDrag?: boolean;
+  onClose(): void;
+  children: ReactNode;
+}
+
 /** Open for as long as it is rendered. It grows with what it holds, then scrolls. Text fields go in a Dialog. */
-export function Sheet({ title, onClose, children }: { title: string; onClose(): void; children: ReactNode }) {
+export function Sheet({ title, holdsDrag, onClose, children }: Props) {
   const theme = useTheme();
   const { t } = useLocale();
   const insets = useSafeAreaInsets();
@@ -49,6 +57,7 @@ export function Sheet({ title, onClose, children }: { title: string; onClose(): 
       ref={sheet}
       accessible={false}
       onDismiss={() => rendered.current && onClose()}
+      enableContentPanningGesture={!holdsDrag}
       backdropComponent={Backdrop}
       maxDynamicContentSize={height - insets.top - 32}
       style={{ marginHorizontal: Math.max(0, (width - CONTENT_WIDTH.narrow) / 2) }}
