@@ -34,7 +34,7 @@ const ALPHABETS: Record<Language, Alphabet> = {
   fr: latin('àâæçéèêëîïôœùûü', '" "? '),
   ar: {
     initials: ARABIC_LETTERS,
-    letter: `[${ARABIC_LETTERS}\u0640\u064B\u0651،؟]`,
+    letter: `[${ARABIC_LETTERS}\u0640\u064B\u0651،]`,
     word: `[${ARABIC_LETTERS}] [${ARABIC_LETTERS}\u064B\u0651]{0,14}`,
     comma: '"،"',
     stop: '[.!؟]',
@@ -53,7 +53,9 @@ function rulesFor(name: string, field: Field): string[] {
   const { initials, letter, word, comma, stop, question } = ALPHABETS[field.language];
   const isFree = (letter: string) => !barredInitials.includes(letter);
   const oneOf = (plain: string, extra: readonly string[]) => [plain, ...extra.map(literal)].join(' | ');
-  if (kind === 'translation') return [`${name} ::= (${oneOf(`${letter} | [ .,:;!?'’()+&/-]`, terms)})+ "\\n"`];
+  // It ends at its first closing mark, or a model that would rather end its turn than its line rambles on.
+  if (kind === 'translation')
+    return [`${name} ::= (" "? (${oneOf(`${letter} | [,:;'’()+&/-]`, terms)}))+ ${stop}? "\\n"`];
   const [plain, any, first] = [`${name}-plain`, `${name}-word`, `${name}-first`];
   const free = Array.from(initials).filter(isFree).join('') || initials;
 

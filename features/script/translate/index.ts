@@ -29,8 +29,11 @@ export const linesIn = ({ voiceLine, text, data }: SceneCopy): string[] => [
 ];
 
 /** The translated lines that failed their checks, and that the user has neither changed nor accepted. */
-export const doubtedIn = (scene: SceneCopy) =>
-  (scene.doubted ?? []).filter(({ text }) => linesIn(scene).includes(text));
+export function doubtedIn(scene: SceneCopy) {
+  const standing = (scene.doubted ?? []).filter(({ text }) => linesIn(scene).includes(text));
+  // A headline is often its voice line without the full stop.
+  return standing.filter((line) => !standing.some(({ text }) => line.text && text === `${line.text}.`));
+}
 
 /** The scenes of a video in `language`, with their words in `to`. All else of them stays. */
 export async function translateScenes<Copy extends SceneCopy>(

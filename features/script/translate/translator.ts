@@ -38,7 +38,7 @@ function shapedLike(source: string, text: string, slots: readonly Slot[], to: La
   const words = text.replace(CLOSING, '');
   const ended = words + (to === 'fr' && /^[!?:;]/.test(closing) ? '\u00a0' : '') + closing;
   const marked = to === 'ar' ? ended.replace(/\?/g, '؟').replace(/,(?!\d)/g, '،') : ended.replace(/،/g, ',');
-  const whole = withValues(marked, slots, to);
+  const whole = withValues(marked, slots, to).replace(/(?<= و) (?=[\u0621-\u064a])/g, '');
   return /^\p{Ll}/u.test(source) ? whole : capitalized(whole);
 }
 
@@ -50,7 +50,7 @@ function openDialogue(crossing: Crossing, subject: string, engine: AiEngine, tok
   return async (source: string, temperature: number): Promise<Rendering> => {
     if (written.length > MOST_WRITTEN_CHARS) written = '';
     const asked = written + lineOf(LANGUAGE_LABELS[from], source);
-    const terms = [...new Set(source.match(/\{\w+\}|\d+(?:[.,:/\u00a0]\d+)*|(?<=. )\p{Lu}\p{L}+/gu))];
+    const terms = [...new Set(source.match(/\{\w+\}|\d+(?:[.,:/\u00a0]\d+)*|(?<=. )\p{Lu}\p{L}+|[.!?](?= )/gu))];
     const field = { label: LANGUAGE_LABELS[to], kind: 'translation', language: to, terms, minWords: 1 } as const;
     const answer = await engine.generate(
       { ...prompt, written: asked },
