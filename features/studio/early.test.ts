@@ -40,6 +40,13 @@ it('with room for both models, speaks between lines, each line into one clip, an
   expect(filmOf(project)).toEqual(filmOf(await generated((await setUp(ONE)).studio)));
 });
 
+it('speaks nothing ahead when the idea leaves the model nothing to write', async () => {
+  const { studio, platform } = await setUp(BOTH);
+  const prompt = 'Nimbus Notes keeps every thought in one calm place. Find any note in an instant, even offline.';
+  const { scenes } = await generated(studio, { prompt, targetSeconds: 9 });
+  expect(platform.voice.said).toEqual(scenes.map(({ voiceLine }) => voiceLine));
+});
+
 it.each([BOTH, ONE])('with %d bytes, the first scene can play alone, as it will look in the end', async (memory) => {
   const { studio, platform } = await setUp(memory);
   const { id } = await studio.createProject({ ...IDEA, stylePackId: 'bold' });

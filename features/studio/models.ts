@@ -93,8 +93,11 @@ export function createModels(platform: Platform, resources: ResourceManager, sto
       if (!(await store.getSettings()).linkImport) throw linkProblem('link.off');
       return importLink(url, platform.fetchPage, signal);
     },
-    write: (project, options) =>
-      withEngine(project.language, options.signal, (writer) => writeIdea(project, writer, options)),
+    write: (project, { onAsk, ...options }) =>
+      withEngine(project.language, options.signal, (writer) => {
+        const generate: AiEngine['generate'] = (...asked) => (onAsk?.(), writer.generate(...asked));
+        return writeIdea(project, { ...writer, generate }, options);
+      }),
     async voiceFor({ language, voiceId, brand }) {
       const ready = await voiceIn(language, voiceId ?? brand?.voiceId ?? null);
       if (!ready) throw projectProblem('project.noVoice');

@@ -21,14 +21,17 @@ import type { GenerationOptions, PipelineTools } from './types';
 type Step = (project: Project, tools: PipelineTools, options: GenerationOptions) => Promise<Project>;
 
 function written(project: Project, tools: PipelineTools, options: GenerationOptions) {
+  let soFar: SceneCopy[] = [];
   const write = (say?: (scenes: SceneCopy[]) => void) =>
     tools.write(project, {
       signal: options.signal,
       onScenes(scenes) {
         const fraction = Math.min(1, scenes.length / likelySceneCount(project));
         options.onProgress?.({ step: 'script', fraction, scenes });
-        say?.(scenes);
+        soFar = scenes;
       },
+      // Scenes that no wait follows are left to the voice step, which knows by then how fast to speak them.
+      onAsk: () => say?.(soFar),
     });
   return tools.speaksAhead ? speakingAhead(project, tools, options, write) : write();
 }

@@ -49,6 +49,11 @@ export interface PipelineTools extends MediaTools {
   /** Settles the product's name, writes the scenes of an idea, and frees the language model afterwards. */
   write(
     project: Project,
-    options: { signal?: AbortSignal; onScenes(scenes: SceneCopy[]): void },
+    options: {
+      signal?: AbortSignal;
+      onScenes(scenes: SceneCopy[]): void;
+      /** The model is about to be asked for a line. */
+      onAsk?(): void;
+    },
   ): Promise<{ scenes: SceneCopy[]; productName: string | null }>;
 }
