@@ -42,7 +42,7 @@ export interface Material {
   facts: string[];
   linkUrl: string | null;
   brandContacts: DataRow[];
-  /** The closing scene opens on the logo's reveal. */
+  /** The closing scene opens on the reveal of the logo or the name. */
   hasReveal: boolean;
   /** How long a line takes to say. It remembers, since lines are weighed many times over. */
   msOf(line: string): number;
@@ -138,7 +138,7 @@ export function materialOf(project: Project): Material {
     facts: [prompt, linkSummary ?? '', ...project.facts],
     linkUrl: project.linkUrl,
     brandContacts: project.brand?.contacts ?? [],
-    hasReveal: project.endTreatment === 'reveal' && project.assets.some((asset) => asset.kind === 'logo'),
+    hasReveal: project.endTreatment === 'reveal',
     msOf(line) {
       if (!lengths.has(line)) lengths.set(line, estimateSpeechMs(line, language));
       return lengths.get(line)!;

@@ -54,7 +54,7 @@ function titleOf({ title, data }: Point, material: Material): string {
   return wordingOf(material).titles[data.kind === 'offer' ? priced : data.kind];
 }
 
-/** The ways to tell a point, from the shortest, in which a card's heading alone is said, to the whole. */
+/** The ways to tell a point, from the shortest, in which only a card's heading or price is said, to the whole. */
 function tellingsOf(point: Point, material: Material): [WrittenLine, WrittenLine, WrittenLine] {
   const { data, line, brief } = point;
   const text = titleOf(point, material);
@@ -64,7 +64,8 @@ function tellingsOf(point: Point, material: Material): [WrittenLine, WrittenLine
     voiceLine: ownLine(data ? said.replace(/ ?\([^()]*\)/g, '') : said, material),
     data,
   });
-  const least = data?.kind === 'offer' && !point.title ? data.rows.find(({ kind }) => kind === 'price')!.text : text;
+  const prices = data?.rows.filter(({ kind }) => kind === 'price') ?? [];
+  const least = prices.length === 1 ? prices[0]!.text : text;
   return [saying(brief === null ? line : least), saying(brief === null ? line : brief || text), saying(line)];
 }
 
