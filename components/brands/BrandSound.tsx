@@ -1,5 +1,4 @@
-import { View } from 'react-native';
-import { VoiceChip } from '@/components/resources';
+import { NarratorChoice } from '@/components/resources';
 import { Choice, Section } from '@/components/ui';
 import { type MusicChoice, PIECE_IDS } from '@/features/project';
 import type { Brand, BrandChange } from '@/features/studio';
@@ -13,19 +12,12 @@ export function BrandSound({ brand, change }: { brand: Brand; change(fields: Bra
   return (
     <>
       <Section title={t('sound.narrator')}>
-        <View role="radiogroup" aria-label={t('sound.narrator')} className="flex-row flex-wrap gap-2">
-          {voices.map((voice) => (
-            <VoiceChip
-              key={voice.id}
-              voice={voice}
-              role="radio"
-              aria-checked={voice.id === brand.voiceId}
-              selected={voice.id === brand.voiceId}
-              preparing={sample.preparing === voice}
-              onPress={() => (change({ voiceId: voice.id }), sample.play(voice))}
-            />
-          ))}
-        </View>
+        <NarratorChoice
+          voices={voices}
+          value={brand.voiceId}
+          preparingId={sample.preparing?.id}
+          onPick={(voice) => (change({ voiceId: voice.id }), sample.play(voice))}
+        />
       </Section>
       <Section title={t('sound.music')}>
         <Choice<MusicChoice>

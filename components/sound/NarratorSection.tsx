@@ -1,5 +1,4 @@
-import { View } from 'react-native';
-import { Trouble, VoiceChip } from '@/components/resources';
+import { NarratorChoice, Trouble } from '@/components/resources';
 import { Banner, Choice, Section } from '@/components/ui';
 import type { Project } from '@/features/project';
 import { useInstalledVoices, useLocale, useNarration } from '@/hooks';
@@ -15,20 +14,13 @@ export function NarratorSection({ project }: { project: Project }) {
   const disabled = job.running;
   return (
     <Section title={t('sound.narrator')}>
-      <View role="radiogroup" aria-label={t('sound.narrator')} className="flex-row flex-wrap gap-2">
-        {voices.map((voice) => (
-          <VoiceChip
-            key={voice.id}
-            voice={voice}
-            role="radio"
-            aria-checked={voice.id === voiceId}
-            selected={voice.id === voiceId}
-            disabled={disabled}
-            preparing={voice.id === job.progress?.voiceId}
-            onPress={() => voice.id !== voiceId && change({ voiceId: voice.id })}
-          />
-        ))}
-      </View>
+      <NarratorChoice
+        voices={voices}
+        value={voiceId}
+        preparingId={job.progress?.voiceId}
+        disabled={disabled}
+        onPick={({ id }) => id !== voiceId && change({ voiceId: id })}
+      />
       <Choice
         label={t('sound.pace')}
         options={[

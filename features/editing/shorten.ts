@@ -1,6 +1,6 @@
 import { readDetails } from '@/features/language';
 import { leastMs, placeAssets } from '@/features/plan';
-import { isChosen, isVoiceStale, type Project, type Scene, type SceneCopy, withPlanned } from '@/features/project';
+import { copyOf, isChosen, isVoiceStale, type Project, type Scene, withPlanned } from '@/features/project';
 import { leftOutOf } from '@/features/script';
 import { estimateSpeechMs } from '@/features/voice';
 import { breathe, sum } from '@/utils';
@@ -76,32 +76,6 @@ async function cutsOf(project: Project): Promise<Cut[]> {
     ...open.filter((scene) => scene === main).flatMap(hushed),
     ...detailed.map((scene) => ({ scene })),
   ];
-}
-
-function copyOf({
-  role,
-  text,
-  voiceLine,
-  emphasisWords,
-  picture,
-  data,
-  unsourced,
-  recalled,
-  original,
-  doubted,
-}: Scene) {
-  return {
-    role,
-    text,
-    voiceLine,
-    emphasisWords,
-    picture,
-    data,
-    unsourced,
-    recalled,
-    original,
-    doubted,
-  } satisfies SceneCopy;
 }
 
 /**

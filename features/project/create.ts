@@ -13,3 +13,6 @@ export const newAsset = (fields: Pick<Asset, 'kind' | 'localUri' | 'width' | 'he
   ...schema.asset.getDefault(),
   ...fields,
 });
+
+/** A scene's words, without its look and its sound. */
+export const copyOf = (scene: Scene) => yup.object(schema.sceneCopy).cast(scene, { stripUnknown: true });

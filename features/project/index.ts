@@ -12,7 +12,7 @@ export {
   withPlanned,
 } from './chosen';
 export { sceneCountFor, sceneStarts, totalMs, VOICE_LEAD_MS, VOICE_TAIL_MS } from './clock';
-export { newAsset, newProject, newScene, UNSPOKEN } from './create';
+export { copyOf, newAsset, newProject, newScene, UNSPOKEN } from './create';
 export { checkIdea, titleFor } from './idea';
 export {
   ASPECT_RATIOS,
