@@ -85,7 +85,7 @@ export function PictureSection({ kind, project, edit }: EditProps & { kind: Pict
   const notes = (
     [
       ['editor.placedByHand', placed],
-      ['editor.leftOut', project.leftOut],
+      ['editor.leftOut', project.picturesOff],
     ] as const
   ).flatMap(([key, ids]) => {
     const numbers = pictures.filter(({ id }) => ids.includes(id)).map(({ order }) => order + 1);

@@ -22,7 +22,7 @@ const isNew = says('new menu nouveau nouvelle nouveaux nouvelles présentation')
 const isStudying = says('ملخص تلخيص لخص تحليل');
 const isAudience = says('students users fans owners parents residents kids speakers lovers teachers beginners');
 const isPrivate = says(
-  'birthday wedding anniversary farewell retirement congratulations congrats félicitations anniversaire mariage retraite',
+  'thank birthday wedding anniversary farewell retirement congratulations congrats félicitations anniversaire mariage retraite',
 );
 const addressesBuyer = either(says('you your vous votre vos tu ta tes'), isVideo);
 
@@ -147,7 +147,7 @@ export function confidenceOfName(terms: Terms, name: Name): number {
   if (isPersonal(terms.before(first, ({ key }) => key === '.'))) return none;
   if (isOfNameable(terms, name) || isDescribed(terms, name) || isShownAtWork(terms, name)) return owned;
   const isForFamily =
-    [...terms.clauseBefore(first), first].some(isPrivate) ||
+    [...terms.clauseBefore(first), ...name].some(isPrivate) ||
     isPrivate(terms.after(lastOf(name), ({ key }) => key === 's'));
   if (
     isAudience(next) ||

@@ -95,7 +95,7 @@ function sitedPart(terms: Terms, last: Term): Term | null {
   // Two whole names with a small word between them are a business and its address, or its audience.
   const isSingle = !hasCapital(terms.before(last)) || isArticle(terms.before(last));
   if (!(isSingle || hasArticle) || isStreet(lastOf(rest)) || endOfOccasion(terms, part)) return null;
-  const isWord = isDictionaryWord(part.key) && (rest.length === 1 || joint.key === 'to');
+  const isWord = (part.key.length < 4 || isDictionaryWord(part.key)) && (rest.length === 1 || joint.key === 'to');
   return isWord || joint.key === 'by' ? part : null;
 }
 
@@ -133,11 +133,12 @@ function leadsToDate({ text, language }: Terms, [, second]: Name): boolean {
   return detail?.kind === 'date' && detail.start === 0;
 }
 
-/** A day, a school year, a place, a network or an address. */
+/** A day, a school year, a flat's size (T3), a place, a network or an address. */
 function isKnownOtherwise(terms: Terms, name: Name): boolean {
   const isKnown: Test = (term) =>
     NOT_NAMES.has(term.key) || term.tag === 'social' || term.quantity !== null || joinsName(term) || term.key === 's';
   if (name.length > 1 && opensSentence(terms, name[0]) && leadsToDate(terms, name)) return true;
+  if (name.every(({ text }) => /^[TF]$|^\d$/.test(text))) return true;
   if (isLevel(name[0]) && name[1]?.quantity) return true;
   const before = terms.before(name[0]);
   const isSited =

@@ -37,6 +37,14 @@ test.each([
   expect(choices.filter((choice) => !idea.includes(choice))).toEqual(['none']);
 });
 
+test.each([
+  ['video for riverside dental free checkups in march', ['riverside dental']],
+  ['pub pour garage martin vidange à 59 euros', ['garage martin']],
+  ['فيديو لحلويات أم علي كنافة وبقلاوة', ['أم علي']],
+])('what is sold is no part of the name in %j', async (idea, spans) => {
+  expect(await choicesFor(idea)).toEqual([...spans, 'none']);
+});
+
 test('an answer that is no span of the idea names nothing', async () => {
   const engine = createFakeEngine();
   engine.generate = async () => ({ values: { name: 'Acme' } as never, tokens: { prompt: 0, generated: 0 } });

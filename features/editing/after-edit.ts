@@ -24,8 +24,8 @@ function withPicturesSettled(before: Project, edited: Project): Project {
   const placed = arePicturesNew && edited.scenes[0]?.layoutId ? placeAssets(edited) : edited;
   const takenOff = arePicturesNew || before.endTreatment !== edited.endTreatment ? [] : before.scenes.flatMap(shownIn);
   const shown = placed.scenes.flatMap(shownIn);
-  const isOut = (id: string) => !shown.includes(id) && (placed.leftOut.includes(id) || takenOff.includes(id));
-  return { ...placed, leftOut: placed.assets.map(({ id }) => id).filter(isOut) };
+  const isOut = (id: string) => !shown.includes(id) && (placed.picturesOff.includes(id) || takenOff.includes(id));
+  return { ...placed, picturesOff: placed.assets.map(({ id }) => id).filter(isOut) };
 }
 
 /** Settles what follows from any edit, so that no screen has to remember it. */

@@ -28,7 +28,7 @@ test('a scene keeps the photo that the user gave it or took off it, through a re
     (project) => setFocus(project, 'photo-0', { x: 0.1, y: 0.1 }),
   );
   expect(playing(video)).toEqual([['photo-0'], [], ['shot-0'], ['photo-0']]);
-  expect([video.scenes[1]!.layoutId, video.leftOut]).toEqual(['offer', ['photo-1']]);
+  expect([video.scenes[1]!.layoutId, video.picturesOff]).toEqual(['offer', ['photo-1']]);
 });
 
 test('a photo takes the place of a scene’s screenshots, and never enters their mockup', () => {

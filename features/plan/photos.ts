@@ -60,8 +60,8 @@ function dealt(scenes: readonly Scene[], hosts: readonly number[], photos: reado
 
 /** With photos in short supply, the opening and an offer show one again, and a late scene of plain words shows several. */
 function repeatIn(project: Project, cast: Map<number, Asset[]>, isBusy: (index: number) => boolean) {
-  const { scenes, leftOut } = project;
-  const photos = photosOf(project).filter(({ id }) => !leftOut.includes(id));
+  const { scenes, picturesOff } = project;
+  const photos = photosOf(project).filter(({ id }) => !picturesOff.includes(id));
   const free = freeIn(project).filter((index) => !cast.has(index) && scenes[index]!.role !== 'end');
   const isNear = (photo: Asset, index: number) =>
     [index - 1, index + 1].some((at) => cast.get(at)?.includes(photo) ?? scenes[at]?.assetIds.includes(photo.id));

@@ -63,7 +63,7 @@ export const openBodyOf = ({ scenes }: Project): number[] =>
 function castShowings(project: Project, isBusy: (index: number) => boolean): Map<number, Showing> {
   const { scenes, endTreatment } = project;
   const isClose = (index: number) => scenes[index]!.role === 'end';
-  const opensOnPhoto = photosOf(project).some(({ id }) => !project.leftOut.includes(id));
+  const opensOnPhoto = photosOf(project).some(({ id }) => !project.picturesOff.includes(id));
   const open = [...scenes.keys()].filter(
     (at) => isOpen(scenes[at]!) && (!isClose(at) || endTreatment === 'none') && (at > 0 || !opensOnPhoto),
   );

@@ -15,6 +15,6 @@ export const isFree = (scene: Scene): boolean => !isChosen(scene, 'layoutId') &&
 
 /** The pictures that the user neither placed nor left out, in their order. */
 export function unplacedIn(project: Project, kind: PictureKind): Asset[] {
-  const taken = [...project.leftOut, ...project.scenes.filter((scene) => !isFree(scene)).flatMap(shownIn)];
+  const taken = [...project.picturesOff, ...project.scenes.filter((scene) => !isFree(scene)).flatMap(shownIn)];
   return ofKind(project, kind).filter(({ id }) => !taken.includes(id));
 }

@@ -204,7 +204,7 @@ export const project = record({
   soundEffects: flag().default(true),
   assets: listOf(asset).max(1 + MAX_SCREENSHOTS + MAX_PHOTOS),
   /** The ids of the pictures that the user took off their scenes, which planning gives no other. */
-  leftOut: listOf(text()),
+  picturesOff: listOf(text()),
   scenes: listOf(scene).max(MAX_SCENES),
   /** The scenes in the user's own words that a shorter version had no time for, each with the place that it had. */
   cut: listOf(record({ ...sceneCopy, at: count().integer() })),
