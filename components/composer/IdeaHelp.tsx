@@ -2,6 +2,7 @@ import { useDeferredValue, useMemo } from 'react';
 import { deviceRegion } from '@/config/i18n';
 import { type IdeaForm, ideaOf, questionsFor, readIdea } from '@/features/brief';
 import type { Language } from '@/features/language';
+import { useBrands } from '@/hooks';
 import { DetailChips } from './DetailChips';
 import { Questions } from './Questions';
 
@@ -17,11 +18,12 @@ export function IdeaHelp({ draft, language, change }: Props) {
   const whole = useDeferredValue(ideaOf(draft));
   const typed = useMemo(() => readIdea(text, deviceRegion()), [text]);
   const { details } = useMemo(() => (whole === text ? typed : readIdea(whole, deviceRegion())), [whole, text, typed]);
+  const isReachable = useBrands()?.some(({ id, contacts }) => id === draft.brandId && contacts.length > 0);
   return (
     <>
       <DetailChips details={details} omitted={draft.omitted} change={change} />
       <Questions
-        asked={questionsFor(typed, draft.hints.productName)}
+        asked={questionsFor(typed, draft.hints.productName).filter((question) => question !== 'reach' || !isReachable)}
         answers={draft.answers}
         rtl={language === 'ar'}
         onAnswer={(question, answer) => change((now) => ({ ...now, answers: { ...now.answers, [question]: answer } }))}

@@ -1,9 +1,10 @@
 import { readDetails } from '@/features/language';
-import { leastMs, placeAssets } from '@/features/plan';
+import { leastMs, placeAssets, TOLERANCE_MS } from '@/features/plan';
 import { copyOf, isChosen, isVoiceStale, type Project, type Scene, withPlanned } from '@/features/project';
 import { leftOutOf } from '@/features/script';
 import { estimateSpeechMs } from '@/features/voice';
 import { breathe, sum } from '@/utils';
+import { endingOf, setEnding } from './ending';
 
 /** The voice can go a tenth faster. Half of that is kept for the estimate's error. */
 const HURRIED = 0.95;
@@ -78,6 +79,14 @@ async function cutsOf(project: Project): Promise<Cut[]> {
   ];
 }
 
+/** A reveal takes seconds before its card can be read, so it gives way where nothing else can. */
+function withTimeForClose(project: Project, targetMs: number): Project {
+  const isOver = neededMs(project) > targetMs + TOLERANCE_MS;
+  if (!isOver || endingOf(project) !== 'reveal' || isChosen(project.scenes.at(-1)!, 'layoutId')) return project;
+  const plain = setEnding(project, 'card');
+  return neededMs(plain) + TOLERANCE_MS < neededMs(project) ? plain : project;
+}
+
 /**
  * The video with as few cuts as make it fit. Filler goes first, then speech that a card repeats, then the weakest points.
  * The offer, the closing card and locked scenes stay, so the video may still be too long.
@@ -105,5 +114,5 @@ export async function shortened(project: Project, targetMs: number): Promise<Pro
     .map((scene) => ({ ...copyOf(scene), at: project.scenes.indexOf(scene) }));
   // Feeds show the first frame as the cover, so the opening words are there from the start.
   const scenes = [withPlanned(first!, { animationIn: 'none' }), ...rest];
-  return placeAssets({ ...project, scenes, cut: [...project.cut, ...cut] });
+  return withTimeForClose(placeAssets({ ...project, scenes, cut: [...project.cut, ...cut] }), targetMs);
 }

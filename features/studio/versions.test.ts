@@ -45,6 +45,8 @@ describe('a version', () => {
     expect(shownIn(short)).toEqual(expect.arrayContaining(['$19.50', '$27', '(973) 555-0142']));
     expect(leftOutOf(short).texts.join()).toMatch(/dough.*9am-5pm/);
 
+    expect((await studio.makeVersion(short.id, { seconds: 6 }, 'Shortest')).scenes.at(-1)!.layoutId).toBe('end-card');
+
     const long = await studio.makeVersion(short.id, { seconds: 36 }, 'Long');
     expect([secondsOf(long), leftOutOf(long).texts, openClaimsOf(long)]).toEqual([36, [], []]);
     expect(await studio.getProject(source.id)).toEqual(source);
