@@ -31,5 +31,5 @@ test('the first scene plays while the script is written, and the Storyboard play
 
   await page.evaluate('linesAllowed = Infinity');
   await seen(button('Export'));
-  await button('Pause').click();
+  await seen(button('Pause'));
 });
