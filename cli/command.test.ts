@@ -70,7 +70,7 @@ it('inspects line for line, so that a bad line does not shift the answers', asyn
 it('lists a catalog of the promised size', async () => {
   const catalog = JSON.parse((await (await openCommand()).run(['catalog'])).stdout);
   const sizes = ['styles', 'layouts', 'transitions', 'backgrounds', 'palettes'].map((id) => new Set(catalog[id]).size);
-  expect(sizes).toEqual([11, 39, 15, 15, 14]);
+  expect(sizes).toEqual([11, 42, 15, 15, 14]);
   expect(catalog.music).toHaveLength(11);
   expect(catalog.captions.length).toBeGreaterThan(5);
 });

@@ -5,5 +5,6 @@ export * from './digest';
 export * from './numbers';
 export * from './problem';
 export * from './random';
+export * from './recent';
 export * from './storage';
 export * from './turns';

@@ -3,6 +3,7 @@ import { isArabic, isBreak, isOwn, isRequest, isSetting, opensSubject, says } fr
 import { isNameable } from './name-confidence';
 import { ARABIC_NAME_HEADS } from './name-lexicon';
 import { isCommon } from './names';
+import { sells } from './purpose';
 import { either, is, type Term, type Terms } from './terms';
 
 const MOST_TERMS = 4;
@@ -18,15 +19,18 @@ const isIndefinite = either(isOwn, says('a an the this un une des du ce cette'))
 const GOODS =
   wordSet(`جديد جديدة صغير إلكتروني ملابس أزياء عبايات فساتين أحذية عطور مجوهرات ذهب هدايا ورد ورود زهور أثاث
   مفروشات جوالات هواتف إلكترونيات ألعاب كتب سيارات قطع تنظيف صيانة نقل مقاولات عقارات سياحة سفر تجميل حلاقة أسنان أطفال
-  نسائي رجالي رياضي شاورما برجر بيتزا مشويات مندي أسماك سمك دجاج فطور قهوة عصائر حلويات معجنات تمور عسل خضار توصيل تعليم`);
+  نسائي رجالي رياضي شاورما برجر بيتزا مشويات مندي أسماك سمك دجاج فطور قهوة عصائر حلويات معجنات تمور عسل خضار توصيل تعليم
+  عرض بوفيه وجبات اشتراك`);
 const isGoods = ({ key }: Term) => GOODS.has(key.replace(/^(?:ال|لل)/, ''));
+const isEvent = says('fair sale party trip night day open opening class classes kermesse fête soirée');
 const opensName = says('chez happy big top best summer winter spring coffee yoga');
 const endsName = either(
   isBreak,
   isOwn,
   isSetting,
   is('quantity', 'quote', 'video', 'styleCue', 'shapeCue', 'lengthCue'),
-  says('we i nous je عندنا عندي لدينا'),
+  sells,
+  says('for pour we i nous je عندنا عندي لدينا'),
 );
 const isSmall = either(isCommon, is('filler', 'and', 'about', 'not', 'ask', 'makeIt'));
 
@@ -37,7 +41,7 @@ function standsLikeName(terms: Terms, term: Term): boolean {
     return false;
   if (isArabic(term))
     return !isGoods(term) && isNameable(before) && (opensSubject(before) || !isBreak(terms.before(before)));
-  if (isNameable(before)) return terms.clauseBefore(before).slice(-3).some(isOwn);
+  if (isNameable(before)) return !isEvent(term) && terms.clauseBefore(before).slice(-3).some(isOwn);
   if (isUs(before)) return /^(?:we|nous)$/.test(terms.before(before).key);
   return isFor(before) && terms.clauseBefore(before).some(either(isRequest, isSetting));
 }

@@ -18,6 +18,7 @@ const asks = says(`how why what who when where comment pourquoi qu quoi qui quel
   كيف كيفية كيفاش إزاي لماذا ليش علاش ماذا ما ماهو ماهي متى هل شنو`);
 
 const isNews = says('new neuf جديد');
+const isFor = says('for pour');
 const isDoer = says('i we it');
 const isRelative = says('that which qui الذي التي');
 /** The purpose is set in the opening words; later ones are already the content. */
@@ -44,6 +45,9 @@ export function purposeOf(terms: Terms): Purpose | null {
     )
       return 'promo';
     if (isOwn(term) && terms.all.slice(term.index + 1, term.index + 4).some(({ key }) => NAMEABLE.has(key)))
+      return 'promo';
+    // "A reel for Studio Océane, trial lesson free" sells its lessons.
+    if (/^\p{Lu}/u.test(term.text) && NAMEABLE.has(term.key) && isFor(before) && isVideo(terms.before(before)))
       return 'promo';
     const isQuestion =
       asks(term) && terms.after(term).key !== 'we' && (isBreak(before) || before.tag === 'about' || isVideo(before));

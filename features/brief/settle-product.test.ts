@@ -17,6 +17,8 @@ test.each([
   ['Reel for Mochi & Moon bubble tea', 'Mochi & Moon'],
   ['Half price on shoes. Ends Sunday 31 Jan. Closed Mondays.', null],
   ['Flat to let, $1,850/mo. Showings Sat 3/13 from 11-1.', null],
+  ['Reel pour Studio Pilates Océane, cours d’essai offert', 'Studio Pilates Océane'],
+  ['square video for our school fair on june 12', null],
   ['Year 9 revision on photosynthesis', null],
   ['Happy Birthday Sarah, 15 seconds', null],
   ['Krebs Cycle in 40 seconds', null],
@@ -39,6 +41,7 @@ test.each([
 
 test.each([
   ['video for riverside dental free checkups in march', ['riverside dental']],
+  ['video for my shop wild stems for valentines', ['wild', 'wild stems']],
   ['pub pour garage martin vidange à 59 euros', ['garage martin']],
   ['فيديو لحلويات أم علي كنافة وبقلاوة', ['أم علي']],
 ])('what is sold is no part of the name in %j', async (idea, spans) => {

@@ -33,7 +33,8 @@ function dictatedName(terms: Terms, first: Term): Name {
 function arabicTradeName(terms: Terms, first: Term): Name | null {
   const second = terms.after(first);
   const hasSecond = isArabic(second) && !isDirection(second) && !opensSubject(second);
-  if (isBorrowedEnding(second) || (ARABIC_NAME_HEADS.has(first.key) && hasSecond)) return [first, second];
+  if ((isBorrowedEnding(second) && second.key !== 'اونلاين') || (ARABIC_NAME_HEADS.has(first.key) && hasSecond))
+    return [first, second];
   return ARABIC_NAMES.has(first.key) ? [first] : null;
 }
 

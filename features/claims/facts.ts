@@ -10,6 +10,7 @@ import {
   sameCurrency,
   tokenize,
 } from '@/features/language';
+import { keeping } from '@/utils';
 import { type Figure, figuresOf } from './figures';
 import { isAboutOther, isSameFree, isSameRole } from './subject';
 
@@ -24,8 +25,7 @@ export interface Facts {
 }
 
 /** Claims are reviewed after every keystroke, against the same few passages. */
-const MOST_REMEMBERED = 8;
-const remembered = new Map<string, Facts>();
+const remembered = keeping<Facts>(8);
 
 function countsIn(text: string, language: Language): string[] {
   const tokens = tokenize(text);
@@ -34,23 +34,19 @@ function countsIn(text: string, language: Language): string[] {
   );
 }
 
-export function factsOf(passage: string, language: Language): Facts {
-  const key = language + passage;
-  if (!remembered.has(key)) {
-    if (remembered.size >= MOST_REMEMBERED) remembered.delete(remembered.keys().next().value!);
+export const factsOf = (passage: string, language: Language): Facts =>
+  remembered.get(language + passage, () => {
     const text = cleanText(passage);
     const own = detectLanguage(text) ?? language;
-    remembered.set(key, {
+    return {
       figures: figuresOf(text, own),
       counts: countsIn(text, own),
       isLesson: readIdea(text).kind === 'explainer',
       details: readDetails(text, own),
       text: fold(text),
       language: own,
-    });
-  }
-  return remembered.get(key)!;
-}
+    };
+  });
 
 function supports(fact: Figure, claim: Figure): boolean {
   if (fact.kind !== claim.kind || fact.counted !== claim.counted) return false;

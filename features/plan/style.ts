@@ -2,7 +2,7 @@ import { readIdea } from '@/features/brief';
 import { isFunctionWord, phraseFinder, splitClauses, splitSentences, tokenize } from '@/features/language';
 import { type Style, styleById } from '@/features/motion';
 import { type Project, STYLE_IDS, type StyleId } from '@/features/project';
-import { type Random, sum } from '@/utils';
+import { keeping, type Random, sum } from '@/utils';
 import { weighted } from './choose';
 import { CUES, MOODS, SUBJECTS, TEMPERS } from './style-words';
 
@@ -56,7 +56,14 @@ function phrasesIn<Meaning>({ prompt, ownScript, language }: Project, find: Find
 
 type Finder<Meaning> = (tokens: ReturnType<typeof tokenize>, at: number) => { meaning: Meaning } | null;
 
-function readingOf(project: Project) {
+/** A remix plans the same project a dozen times. */
+const readings = keeping<ReturnType<typeof read>>(2);
+const readingOf = (project: Project) =>
+  readings.get(JSON.stringify([project.language, project.productName, project.prompt, project.ownScript]), () =>
+    read(project),
+  );
+
+function read(project: Project) {
   const tempers = phrasesIn(project, findTemper).map(({ meaning }) => meaning);
   const moods = phrasesIn(project, findMood);
   const asked = moods.filter(({ isAsked, isDenied }) => isAsked && !isDenied).map(({ meaning }) => meaning);

@@ -61,7 +61,7 @@ function journey(studio: Studio, platform: Platform, logo: ReturnType<typeof log
   const edit = (project: Project) => editScene(project, project.scenes[1]!.id, { voiceLine: 'A new line.' });
   return [
     () => studio.resources.download('voice-en'),
-    async () => (await studio.getProject(id)) ?? studio.createProject({ ...IDEA, id, targetSeconds: 12 }),
+    async () => (await studio.getProject(id)) ?? studio.createProject({ ...IDEA, id, targetSeconds: 6, music: 'none' }),
     () => studio.editProject(id, (project) => addAsset(project, logo, 'logo', platform)),
     () => studio.generate(id),
     () => studio.editProject(id, edit),

@@ -1,3 +1,4 @@
+import { keeping } from '@/utils';
 import type { Language } from '../languages';
 import type { Token } from '../text/tokens';
 import { findAmount } from './amounts';
@@ -18,11 +19,7 @@ const FINDERS: Record<Token['type'], Finder[]> = {
 };
 const PRACTICAL = /^(?:price|time|phone|link|email|handle|code)$/;
 
-/**
- * The details of a text, in order and without overlap: all that a viewer would have to note down or check.
- * The region settles dates such as "2/8", and the country of a local phone number.
- */
-export function readDetails(text: string, language: Language, region: string | null = null): Detail[] {
+function detailsOf(text: string, language: Language, region: string | null): Detail[] {
   const scan = new Scan(text, language, region);
   const found: (Found & { at: number })[] = [];
   for (let at = 0; at < scan.tokens.length;) {
@@ -38,3 +35,14 @@ export function readDetails(text: string, language: Language, region: string | n
     return isDoubtful && !isPractical ? [] : [{ ...meaning, text: text.slice(start, end), start, end }];
   });
 }
+
+/** Every edit, plan and claim check reads the same lines again. */
+const known = keeping<Detail[]>(256);
+
+/**
+ * The details of a text, in order and without overlap: all that a viewer would have to note down or check.
+ * The region settles dates such as "2/8", and the country of a local phone number.
+ */
+export const readDetails = (text: string, language: Language, region: string | null = null): Detail[] => [
+  ...known.get(`${language} ${region} ${text}`, () => detailsOf(text, language, region)),
+];

@@ -1,6 +1,6 @@
 import type { SKRSContext2D } from '@napi-rs/canvas';
 import { type Font, type LottieDocument, withImageSources } from '@/features/drawing';
-import { recent } from '../recent';
+import { recent } from '@/utils';
 import { familyOf, loadingOnce, type PainterSources, runsRightToLeft } from '../rules';
 import { GlobalFonts, LottieAnimation, Path2D } from './canvas';
 import { createPictures } from './pictures';

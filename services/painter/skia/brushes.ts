@@ -1,6 +1,6 @@
 import type { SkCanvas, Skia, SkPaint } from '@shopify/react-native-skia';
 import { channelsOf, type Color, type Gradient, type Rect, type Stroke } from '@/features/drawing';
-import { recent } from '../recent';
+import { recent } from '@/utils';
 import { MITER_LIMIT } from '../rules';
 import { BUTT_CAP, CLAMP, DECAL, MITER_JOIN, PLAIN_BLUR, ROUND_CAP, ROUND_JOIN, STROKED } from './enums';
 

@@ -1,6 +1,6 @@
 import type { SkData, SkImage } from '@shopify/react-native-skia';
 import { imagesOf, type LottieDocument } from '@/features/drawing';
-import { recent } from '../recent';
+import { recent } from '@/utils';
 import { loadingOnce, type PainterSources } from '../rules';
 import { createBrushes, type SkiaApi } from './brushes';
 import { createRuns } from './runs';

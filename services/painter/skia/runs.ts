@@ -1,6 +1,6 @@
 import type { SkData, SkParagraph } from '@shopify/react-native-skia';
 import type { Color, Font } from '@/features/drawing';
-import { keeping } from '../recent';
+import { keeping } from '@/utils';
 import { familyOf, runsRightToLeft } from '../rules';
 import type { Brushes, SkiaApi } from './brushes';
 import { ALIGN_LEFT, LEFT_TO_RIGHT, RIGHT_TO_LEFT } from './enums';
