@@ -14,7 +14,15 @@ import type { RouteProps } from '../routes';
 
 const USUAL_SECONDS = [6, 10, 15, 30, 60];
 
-function LengthChoice({ was, value, onChange }: { was: number; value: number; onChange(seconds: number): void }) {
+interface LengthProps {
+  was: number;
+  value: number;
+  /** What a translated video left out is in another language, and does not come back. */
+  isTranslated: boolean;
+  onChange(seconds: number): void;
+}
+
+function LengthChoice({ was, value, isTranslated, onChange }: LengthProps) {
   const { t } = useLocale();
   const label = t('composer.length');
   const options = [...new Set([...USUAL_SECONDS, was])]
@@ -36,7 +44,7 @@ function LengthChoice({ was, value, onChange }: { was: number; value: number; on
         value={clamp(value, MIN_SECONDS, MAX_SECONDS)}
         onValueChange={onChange}
       />
-      {value !== was && (
+      {(value < was || (value > was && !isTranslated)) && (
         <Text variant="hint" ink="muted">
           {t(value < was ? 'version.shorter' : 'version.longer')}
         </Text>
@@ -101,7 +109,12 @@ function NewVersion({ project }: { project: Project }) {
   return (
     <Screen title={t('version.title')} footer={footer}>
       <Text ink="muted">{t('version.hint')}</Text>
-      <LengthChoice was={was} value={seconds} onChange={setSeconds} />
+      <LengthChoice
+        isTranslated={project.scenes.some(({ original }) => original)}
+        was={was}
+        value={seconds}
+        onChange={setSeconds}
+      />
       <Section title={t('composer.language')}>
         <Choice
           label={t('composer.language')}

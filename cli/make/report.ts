@@ -33,8 +33,9 @@ export const reportOf = (project: Project, { kind, model, tokens }: Credit, onSc
 /** What the user should know before posting. */
 export function tellDoubts(project: Project): void {
   const listOf = (lines: readonly string[]) => lines.map((line) => `\n  ${line}`).join('');
-  const [{ texts }, recalled] = [leftOutOf(project), project.scenes.flatMap(recalledIn)];
-  if (texts.length > 0) tell(`Left out of the video. More --seconds make room:${listOf(texts)}`);
+  const [{ texts, scenes, rows }, recalled] = [leftOutOf(project), project.scenes.flatMap(recalledIn)];
+  const cure = scenes.length + rows.length > 0 ? '. More --seconds make room' : '';
+  if (texts.length > 0) tell(`Left out of the video${cure}:${listOf(texts)}`);
   const doubted = project.scenes.flatMap((scene, index) =>
     doubtedIn(scene).map(({ source, text }) => {
       const outcome = text === '' ? 'not translated, so not spoken' : text === source ? 'not translated' : text;
