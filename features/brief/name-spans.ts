@@ -43,7 +43,7 @@ function standsLikeName(terms: Terms, term: Term): boolean {
     return !isGoods(term) && isNameable(before) && (opensSubject(before) || !isBreak(terms.before(before)));
   if (isNameable(before)) return !isEvent(term) && terms.clauseBefore(before).slice(-3).some(isOwn);
   if (isUs(before)) return /^(?:we|nous)$/.test(terms.before(before).key);
-  return isFor(before) && terms.clauseBefore(before).some(either(isRequest, isSetting));
+  return isFor(before) && either(isRequest, isSetting)(terms.before(before, is('filler', 'mood', 'social')));
 }
 
 /** An English name ends with its trade: "riverside dental", and not "riverside dental free checkups". */
