@@ -10,7 +10,7 @@ import { version } from '@/package.json';
 import { createNodeFiles } from '@/services/files/files.node';
 import { createFakeVoice } from '@/services/voice/voice.fake';
 import { RELEASES, storableIds } from '@/testing/releases';
-import { generated, studioWithVoices, testPlatform } from '@/testing/studio';
+import { generated, IDEA, studioWithVoices, testPlatform } from '@/testing/studio';
 
 /** Short clips keep the fixture small. */
 const CLIP_MS = 60;
@@ -23,17 +23,21 @@ async function freeze(folder: string) {
   const platform = { ...base, voice: createFakeVoice(base.files, () => CLIP_MS) };
   const studio = await studioWithVoices(platform);
 
-  const promo = await generated(studio, { customColors: { bg: '#101828', fg: '#FFFFFF', accent: '#F59E0B' } });
+  const prompt = `${IDEA.prompt}. Pro is $4 a month, normally $6. Get it at nimbusnotes.example`;
+  const promo = await generated(studio, { prompt, region: 'US', customColors: { bg: '#101828', fg: '#FFFFFF', accent: '#F59E0B' } });
   const [first, second] = promo.scenes.map(({ id }) => id) as [string, string];
   const edits: ((project: Project) => Project | Promise<Project>)[] = [
     (project) => addAsset(project, IMAGE, 'logo', platform),
     (project) => addAsset(project, IMAGE, 'screenshot', platform),
+    (project) => addAsset(project, IMAGE, 'photo', platform),
+    (project) => ({ ...project, music: 'oasis', musicLevel: -3 }),
     (project) => editScene(project, second, { voiceLine: 'It costs $9.99 a year.' }),
     (project) => confirmClaim(project, project.claims[0]!.id, 'From the price list'),
     (project) => setLocked(setPronunciation(project, 'Nimbus', 'Nim bus'), first, true),
   ];
   for (const edit of edits) await studio.editProject(promo.id, edit);
-  await studio.preview(promo.id);
+  const { scenes, claims } = (await studio.preview(promo.id)).project;
+  await studio.saveBrand(promo.id);
   await studio.remix(promo.id, { design: true, hook: false, order: false, energy: true, minimal: false });
   await studio.exportVideo(promo.id, { resolution: '1080p', fps: 60, codec: 'hevc' });
 
@@ -55,7 +59,8 @@ async function freeze(folder: string) {
   const saved = projects.find((project) => project!.id === promo.id)!;
   await saveToFolder(saved, platform.files, createNodeFiles(path.join(folder, 'saved')));
   const { project, ...render } = (await studio.lastExport(promo.id))!;
-  const held = { settings, projects, savedId: promo.id, render, ids: storableIds() };
+  const undoable = projects.map((one) => (one === saved ? { ...one, undoSnapshot: { scenes, claims } } : one));
+  const held = { settings, brands: await studio.listBrands(), projects: undoable, savedId: promo.id, render, ids: storableIds() };
   fs.writeFileSync(path.join(folder, 'held.json'), `${JSON.stringify(held)}\n`);
   for (const { id } of [promo, shop]) await platform.files.remove(`projects/${id}/cache`);
   await platform.database.close();

@@ -24,6 +24,7 @@ describe.each(fs.readdirSync(RELEASES).filter((name) => /^\d/.test(name)))('what
     const billing = { ...platform.billing, getEntitlements: () => Promise.reject(new Error('Offline')) };
     const studio = await createStudio({ ...platform, billing });
     expect(await studio.settings()).toMatchObject(held.settings);
+    expect(await studio.listBrands()).toMatchObject(held.brands ?? []);
     expect(await studio.purchases.status()).toMatchObject({ unlocked: true });
     expect(await studio.lastExport(held.savedId)).toMatchObject({ ...held.render, isCurrent: true });
     expect((await studio.listProjects()).map(({ id }) => id)).toEqual(projects.map(({ id }) => id));
