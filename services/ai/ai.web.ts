@@ -31,7 +31,8 @@ async function load(model: string, n_gpu_layers: number, signal: AbortSignal): P
   return {
     chatTemplate: wllama.getChatTemplate() ?? undefined,
     async read(prompt, abortSignal) {
-      const request = { prompt, max_tokens: 1, abortSignal };
+      // It has to write a token, and fails on one that is half a character.
+      const request = { prompt, grammar: 'root ::= "."', max_tokens: 1, abortSignal };
       const { usage, timings } = await unlessCancelled(wllama.createCompletion(request), abortSignal);
       return timings?.prompt_n ?? usage.prompt_tokens;
     },
