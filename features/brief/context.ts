@@ -15,6 +15,8 @@ export const says = (list: string): Test => {
 };
 
 export const isOwn = says('my our mon ma mes notre nos ديالي ديالنا بتاعي بتاعنا تبعي حقي');
+/** Thanks and pleases, which end a message to a designer. */
+export const isSignOff = says('thx thanks ty tysm pls plz stp svp merci شكرا مشكور مشكورين يسلمو تسلم تسلمو عافاك');
 export const isSceneWord = says('scene slide shot scène diapo plan مشهد لقطة');
 export const isBreak = is('break');
 export const isLabelMark: Test = ({ key }) => key === ':' || key === '=';

@@ -9,6 +9,7 @@ import {
   isDirection,
   isSceneWord,
   isSetting,
+  isSignOff,
   isVideo,
   opensSubject,
   says,
@@ -42,7 +43,6 @@ const isCourtesy = says(
 );
 const isFormat = says('listing flyer poster notice affiche');
 const TIME_OF_DAY = /^(?:good (?:morning|afternoon|evening)|(?:صباح|مساء) (?:الخير|النور))(?: \W)?$/;
-const isSignOff = says('thx thanks ty tysm pls plz stp svp merci');
 const isAudience: Test = ({ key }) => /^(?:to|aux?|a|لل.+)$/.test(key);
 const namesSetting = is('styleCue', 'lengthCue', 'shapeCue', 'makeIt');
 
@@ -118,6 +118,14 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
     (isPiece(term) || isFormat(term)) &&
     either(isDropped, is('mood'))(terms.before(term)) &&
     opensSubject(terms.after(term));
+  // "Need something for my shop", unlike "Need something for dinner?".
+  const isSomething: Test = (term) =>
+    /^(?:something|truc|quelque chose)$/.test(term.key) &&
+    isOwn(terms.at(term.index + 2)) &&
+    opensSubject(terms.after(term));
+  const something = clause.findIndex(isSomething);
+  if (something > 0 && clause.slice(0, something).every(isDirection))
+    for (const term of clause.slice(0, something + 1)) dropped.add(term);
   const directs = either(
     isDropped,
     isBreak,

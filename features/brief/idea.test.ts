@@ -59,6 +59,11 @@ describe('readIdea', () => {
     ],
     ['On vend des lits. Faut que ça claque ! Vidéo douce et naturelle', ['On vend des lits.']],
     ['Explain for 10 year olds why we have seasons', ['why we have seasons']],
+    ['نخبز كل صباح. للطلب 0500 000 234 حماسي لو سمحت', ['نخبز كل صباح.', 'للطلب 0500 000 234']],
+    ['We paint nails. DM @oakside make it pink and girly thx', ['We paint nails.', 'DM @oakside']],
+    ['We bake bread. Find @oakside on Instagram', ['We bake bread.', 'Find @oakside on Instagram']],
+    ['Need something for my bakery. Need something for dinner?', ['My bakery.', 'Need something for dinner?']],
+    ['On vend des lits. Fais un truc qui claque', ['On vend des lits.']],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
 

@@ -2,7 +2,7 @@ import { type Detail, fold, readDetails } from '@/features/language';
 import { isBreak, isOwn } from './context';
 import { dropAround, dropDirections } from './directions';
 import { study } from './hints';
-import { isManner } from './manner';
+import { isManner, isParting } from './manner';
 import { NAMEABLE } from './name-lexicon';
 import type { Purpose } from './purpose';
 import { takeRequests } from './requests';
@@ -162,7 +162,11 @@ export function readIdea(idea: string, region: string | null = null): Idea {
       // In a lesson, "it's for ten-year-olds" has no product to be about.
       const isForPupils =
         purpose === 'explainer' && FOR_WHOM.test(terms.text.slice(clause[0]!.start, clause[0]!.start + 16));
-      followsManner = isForPupils || isManner(clause, followsManner && sentence[0]!.sentence > 0);
+      const trails =
+        clause.includes(sentence[sentence.length - 1]!) &&
+        contactEnds.includes(terms.before(clause[0]!, isBreak).end) &&
+        isParting(clause);
+      followsManner = isForPupils || trails || isManner(clause, followsManner && sentence[0]!.sentence > 0);
       if (followsManner && said.length > 0) wishes.push(terms.text.slice(said[0]!.start, said[said.length - 1]!.end));
       if (followsManner) for (const term of clause) dropped.add(term);
       else dropDirections(terms, clause, dropped);

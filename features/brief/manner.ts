@@ -1,4 +1,4 @@
-import { isArabic, isBreak, isDirection, isVideo, opensSubject, says } from './context';
+import { isArabic, isBreak, isDirection, isSignOff, isVideo, opensSubject, says } from './context';
 import { either, is, type Term } from './terms';
 
 const opensAudience = says('targeting targeted aimed destiné destinée موجه موجهة يستهدف');
@@ -7,12 +7,18 @@ const isPlainness = says('simple simples plain easy facile faciles clair سهل�
 const isIt = says('it s c that');
 const isViewers = says('your yours you votre vos vous');
 
+/** "… 555-0142 upbeat please": after the last way to get in touch, a mood or a thank-you is for the designer. */
+export function isParting(clause: readonly Term[]): boolean {
+  const words = clause.filter((term) => !isBreak(term));
+  return words.every(either(isDirection, isSignOff)) && !words.some(is('social', 'platform'));
+}
+
 /** "Make it pop", "ambiance feutrée", "it's for Instagram": a clause on the video's tone or audience. */
 export function isManner(clause: readonly Term[], followsDirection: boolean): boolean {
   const words = clause.filter((term) => !isBreak(term));
   const [first, second] = words.filter((term) => !is('filler', 'and')(term));
   if (!first || words.some(either(isViewers, is('name', 'quote')))) return false;
-  const unknown = words.filter((term) => !isDirection(term) && term.tag !== 'not');
+  const unknown = words.filter((term) => !isDirection(term) && term.tag !== 'not' && !isSignOff(term));
   if (/^(?:can|could) you$|^peux tu$|^tu peux$/.test(first.key) && second?.tag === 'makeIt') return true;
   // "Go green" and "something new" are as often the message.
   const isOfVideo = first.tag === 'makeIt' && (isArabic(first) || /\b(?:it|this|la|le|soit)$/.test(first.key));

@@ -139,6 +139,13 @@ function confidenceAsOpening(terms: Terms, name: Name): number {
 export function confidenceOfName(terms: Terms, name: Name): number {
   const [first] = name;
   if (isNamed(terms, first)) return named;
+  // "Text Sam 555-0142".
+  if (
+    /^(?:text|call|ring|email|whatsapp|appelez|contactez)$/.test(first.key) &&
+    first.index > 0 &&
+    opensSentence(terms, first)
+  )
+    return none;
   const [before, next] = [terms.before(first), terms.after(lastOf(name))];
   if (!terms.capitalsTell && first.tag !== 'quote') {
     const isPromoted = /^(?:for|pour|introducing)$/.test(before.key) && (name.length > 1 || isCoined(first));

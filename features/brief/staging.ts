@@ -75,9 +75,10 @@ function isNoteToDesigner(words: readonly Term[]): boolean {
   if (words.some(is('name'))) return false;
   // "Vidéo douce et naturelle", "faut que ça claque", "ياليت تكون الألوان وردية".
   const said = words.map(({ key }) => key).join(' ');
-  const isOfLook = /^(?:video|فيديو) |^(?:il )?faut que (?:ca|ce)\b|(?:^| )(?:الالوان|الخلفيه|التصميم)(?: |$)/.test(
-    said,
-  );
+  const isOfLook =
+    /^(?:video|فيديو) |^(?:il )?faut que (?:ca|ce)\b|^(?:fais |faites )?(?:moi )?un truc |(?:^| )(?:الالوان|الخلفيه|التصميم)(?: |$)/.test(
+      said,
+    );
   if (isOfLook && words.length <= 6 && first.sentence > 0 && !words.some(is('about'))) return true;
   const own = words.filter((term) => term.tag !== 'filler');
   if (

@@ -33,7 +33,10 @@ const findOpening = phraseFinder({
     i made this app called, i made an app called, i built an app called, mention that, say that, tell people that, tell people, tell them that, highlight that, point out that,
     remind people that, note that, rappeler que, rappeler qu', rappelle que, rappelle qu', précise que, préciser que,
     précise qu', dis que, dis qu', mentionne que, mentionner que, اذكر أن, قل إن`,
-  /** The same, but only at the start of a clause. */
+  /** A wish, where the words to open on follow in quotation marks. */
+  quoted: `start with, begin with, open on, opening line, first line, commence par, commence avec, commencer par,
+    commencez par, ouvre sur, ابدأ ب, ابدأ بعبارة, ابدأ بجملة, افتتح بعبارة`,
+  /** The same as a mention, but only at the start of a clause. */
   point: 'mention, emphasize, emphasise, talk about, mentionne, mentionner, parle de, اذكر',
 });
 
@@ -52,8 +55,9 @@ export function openingsOf(text: string): Opening[] {
     if (!found) continue;
     const opensClause = at === 0 || tokens[at - 1]!.type === 'sign' || /^(?:and|et)$/.test(tokens[at - 1]!.key);
     if (found.meaning === 'point' && !opensClause) continue;
+    if (found.meaning === 'quoted' && !/^[\sـ:]*["“«]/.test(text.slice(tokens[found.next - 1]!.end))) continue;
     openings.push({
-      kind: found.meaning === 'point' ? 'mention' : found.meaning,
+      kind: found.meaning === 'point' ? 'mention' : found.meaning === 'quoted' ? 'wish' : found.meaning,
       start: tokens[at]!.start,
       end: tokens[found.next - 1]!.end,
     });

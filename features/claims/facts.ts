@@ -50,6 +50,7 @@ export const factsOf = (passage: string, language: Language): Facts =>
 
 function supports(fact: Figure, claim: Figure): boolean {
   if (fact.kind !== claim.kind || fact.counted !== claim.counted) return false;
+  if (claim.portion === 'off' && fact.portion === 'part') return false;
   if (claim.vague) return fact.value >= claim.value * (fact.vague ? 1 : 2);
   const isStated = (value: number | null) =>
     value === null || [fact.value, fact.upTo].some((own) => own !== null && Math.abs(own - value) < 1e-9);

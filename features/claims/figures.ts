@@ -28,6 +28,8 @@ export interface Figure
   isUndercut: boolean;
   /** The periods named anywhere in its sentence, as in "the monthly plan is $5". */
   periodsNearby: Quantity['period'][];
+  /** A percentage that is taken off a price, or that is a part of something: "70% cocoa". */
+  portion?: 'off' | 'part';
   sentence: string;
   span: string;
   start: number;
@@ -107,9 +109,23 @@ function meaningOf(sentence: Sentence, quantity: PlacedQuantity, following?: Pla
   }
 }
 
+function portionOf(sentence: Sentence, isDiscount: boolean, next: number): Figure['portion'] {
+  if (isDiscount) return 'off';
+  const at = next + Number(/^(?:of|de|d|du|des|من)$/.test(sentence.keyAt(next)));
+  const key = sentence.keyAt(at);
+  const isThing = sentence.tokens[at]?.type === 'letters' && !sentence.opensPhrase(key);
+  return isThing && !/^(?:less|lower|moins|اقل|ارخص)$/.test(key) ? 'part' : undefined;
+}
+
 /** A price or a percentage, unless it is a weight in pounds or a few balls. */
 function amountOf(sentence: Sentence, detail: Detail, at: number, next: number): (Meaning & { value: number }) | null {
-  if (detail.kind === 'percent') return { kind: 'other', value: detail.value, upTo: detail.upTo };
+  if (detail.kind === 'percent')
+    return {
+      kind: 'other',
+      value: detail.value,
+      upTo: detail.upTo,
+      portion: portionOf(sentence, detail.isDiscount, next),
+    };
   if (detail.kind !== 'price') return null;
   const { text, value, upTo, currency, period } = detail;
   const isWeight =

@@ -6,6 +6,8 @@ import { shownIn } from './shown';
 /** Scene lengths are multiples of this, so that every cut falls on a frame at 30 and at 60 fps. */
 export const STEP_MS = 100;
 export const TOLERANCE_MS = 500;
+/** A first scene that is shorter is gone before it is seen. */
+export const OPENING_MS = 2000;
 
 const BREATH_MS = 300;
 const SCREENSHOT_MS = 1500;
@@ -40,7 +42,7 @@ export function easyMs(scene: Scene, videoMs = Infinity): number {
   // A photo is seen alone before rows cover it.
   const ledMs = layoutOf(scene).ground && scene.data ? PHOTO_LEAD_MS + rowsReadingMs(scene) : 0;
   const spokenMs = Math.max(leastMs(scene) + BREATH_MS, notingMs, ledMs, Math.min(readingMs(scene), MAX_SCENE_MS));
-  if (scene.role !== 'end') return onStep(spokenMs);
+  if (scene.role !== 'end') return onStep(Math.max(spokenMs, scene.role === 'hook' ? OPENING_MS + BREATH_MS : 0));
   if (videoMs < SHORT_VIDEO_MS) return Math.max(leastMs(scene), notingMs, SHORT_CLOSING_MS);
   return onStep(Math.max(spokenMs + 2 * BREATH_MS, CLOSING_MS));
 }

@@ -7,6 +7,7 @@ export {
   naturalMs,
   readingMs,
   picturesMs,
+  OPENING_MS,
   speedToFit,
   STEP_MS,
   TOLERANCE_MS,

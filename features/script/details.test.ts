@@ -5,7 +5,9 @@ import english from '@/config/locales/en/composer.json';
 import french from '@/config/locales/fr/composer.json';
 import { draftOf } from '@/features/brief';
 import { reviewClaims } from '@/features/claims';
-import { newScene, type Project, type Scene } from '@/features/project';
+import { fitDurations } from '@/features/plan';
+import { newScene, type Project, type Scene, totalMs } from '@/features/project';
+import { estimateSpeechMs } from '@/features/voice';
 import { leftOutOf } from './left-out';
 import { arrangeOwnWords } from './own-words';
 
@@ -35,6 +37,17 @@ describe('a card', () => {
       '20% off orders over $50 until 3 May. Use code SPRING20.',
       'offer: what Orders over $50 | price 20% off | condition Until 3 May | code SPRING20',
     ],
+    ['Cuts are £12. Runs to 31 Jan.', 'offer: what Cuts | price £12 | condition Runs to 31 Jan'],
+    ['Coupe à 19 €. Ça finit le 4 février.', 'offer: what Coupe | price 19 € | condition Ça finit le 4 février'],
+    [
+      'اشتراك شهر بـ 199 ريال بدل 300. العرض لين 28 فبراير.',
+      'offer: what اشتراك شهر | price 199 ريال | oldPrice 300 | condition العرض لين 28 فبراير',
+    ],
+    [
+      'Room to rent in Clapton, £850 pcm, no pets.',
+      'offer: what Room to rent in Clapton | price £850 pcm | condition No pets',
+    ],
+    ['Pour fêter ça -20% sur les couleurs.', 'offer: what Couleurs | price -20%'],
     ['Memberships from £24.99 a month.', 'offer: what Memberships | price from £24.99 a month'],
     ['Tacos $3.50\nBurritos $9\nNachos $7', 'offer: price $3.50 [Tacos] | price $9 [Burritos] | price $7 [Nachos]'],
     ['7-day free trial then $4.99/month.', 'offer: price 7-day free trial | price $4.99/month [then]'],
@@ -118,6 +131,54 @@ test('the close says the user’s own call, and shows its link', () => {
   const { scenes } = made('A promo for Oakside. We bake at dawn. We mill our flour. Get it today at oakside.example.');
   expect(scenes.at(-1)).toMatchObject({ text: 'Get it today', voiceLine: 'Oakside. Get it today.' });
   expect(cardOf(scenes.at(-1)!)).toBe('contact: link oakside.example');
+});
+
+test('an offer’s last day stays with it, whatever stands between them', () => {
+  const project = made('A promo for Oakside. Rye loaves £3. We bake at dawn. The offer ends 3 May.');
+  expect(cardsOf(project)).toEqual(['offer: what Rye loaves | price £3 | condition The offer ends 3 May']);
+});
+
+test('a job is said with its pay, and its deadline stands beside its address', () => {
+  const job =
+    "15 sec. We're hiring! Oakside Tyres needs a full time mechanic, $28-34/hr, Mon-Fri 8-5, 2 years experience.";
+  const project = made(`${job} Email jobs@oakside.example or call 415.555.0132 by Feb 12.`);
+  expect(saidIn(project)).toContain('needs a full time mechanic, $28-34/hr');
+  expect(saidIn(project)).not.toContain('Email');
+  expect(cardsOf(project).at(-1)).toBe('contact: date by Feb 12 | email jobs@oakside.example | phone 415.555.0132');
+  expect(made(`${job} Apply by Feb 12 at oakside.example`).scenes.at(-1)!.text).toBe('Apply by Feb 12');
+});
+
+test('dictation ends its clauses at what is free, at an offer’s term and before a number', () => {
+  const plumber = made(
+    'pub pour plomberie morel depannage 7j/7 a lille devis gratuit deplacement 39€ appelez le 03 53 01 22 18',
+  );
+  expect(shownIn(plumber)).not.toMatch(/\[.*Lille/);
+  expect(cardsOf(plumber)[0]).toContain('price 39€');
+  const meal = made(
+    'اعلان لمطعم الريف وجبة عائلية ب 350 جنيه بدل 450 والتوصيل مجاني العرض لحد اخر الشهر للطلب 01000000123',
+  );
+  expect(cardsOf(meal)[0]).toMatch(/oldPrice 450 \| condition العرض لحد اخر الشهر$/);
+  expect(saidIn(meal)).not.toContain('للطلب');
+});
+
+test('a set length holds when the voice is a tenth slower than thought, and the opening can be seen', () => {
+  const { scenes } = made(
+    'A 15s reel for Oakside. New winter deal: flat white + cinnamon bun £5.50 (was £7.20), weekdays before 11am. 9 Mill Lane, York. Open 7-4 every day. @oakside',
+  );
+  const voiced = scenes.map((scene) => ({
+    ...scene,
+    layoutId: scene.role === 'end' ? 'logo-reveal' : scene.layoutId,
+    voiceMs: 1.1 * estimateSpeechMs(scene.voiceLine, 'en'),
+  }));
+  const fitted = fitDurations(voiced, 15_000);
+  expect(totalMs(fitted)).toBe(15_000);
+  expect(fitted[0]).toMatchObject({ text: 'Oakside' });
+  expect(fitted[0]!.durationMs).toBeGreaterThanOrEqual(1800);
+});
+
+test.each(['Open with "Hungry yet?"', 'Start with “Hungry yet?”'])('the video obeys %s', (wish) => {
+  const { scenes } = made(`A promo for Oakside. We bake at dawn. Rye loaves £3. ${wish}`);
+  expect(scenes[0]).toMatchObject({ text: 'Hungry yet?', voiceLine: 'Hungry yet?' });
 });
 
 test('every starter gives a video that leaves nothing out', () => {

@@ -29,6 +29,10 @@ export interface Material {
   /** As they were typed. */
   details: string[];
   tagline: string | null;
+  /** The words that the user wants first. */
+  opening: string | null;
+  /** The user wants a question first, and leaves its words to us. */
+  asksFirst: boolean;
   /** Those that code enforces come last, since only the first few reach the model. */
   wishes: string[];
   /** The details and points that stay out of the video, by a wish or by a removed chip. */
@@ -60,6 +64,8 @@ function unwantedIn(wish: string): string[] {
     .flatMap(({ end }) => rootsOf(wish.slice(end).split(/[.;]| (?:because|but|car|mais|parce|لأن|لكن)/)[0]!))
     .filter((root) => !ABOUT_WORDING.includes(root));
 }
+
+const OPEN_WITH = /^(?:open|start|begin|first line|commence|ouvre|[اإ]بد[أا]|افتتح)/i;
 
 export const saysVous = (text: string): boolean =>
   /\b(?:(?<!rendez-)vous|votre|vos|(?!assez|rendez-vous)\w{3,}ez)\b/.test(fold(text));
@@ -114,6 +120,8 @@ export function materialOf(project: Project): Material {
         ),
       )
       .filter((text) => rootsOf(text).length > 0 || text.includes('='));
+  const first = wishes.find((wish) => OPEN_WITH.test(wish)) ?? '';
+  const opening = /^(?:\S+ ){1,3}?\S{0,2}["“«](.+?)["”»]/.exec(first)?.[1]?.trim();
   const lengths = new Map<string, number>();
   const said = rootsOf([name, tagline, ...sentences].join(' '));
   return {
@@ -128,6 +136,8 @@ export function materialOf(project: Project): Material {
     steps: sayable(steps),
     details: details.map(({ text }) => text),
     tagline: (tagline && withoutMarkup(tagline)) || null,
+    opening: (opening && withoutMarkup(opening)) || null,
+    asksFirst: !opening && /question|سؤال/i.test(first),
     wishes: [...wishes].sort((a, b) => Math.sign(unwantedIn(a).length) - Math.sign(unwantedIn(b).length)),
     omitted: [...unwanted, ...project.omitted],
     unwanted: wishes.flatMap(unwantedIn).filter((root) => !said.includes(root)),

@@ -1,5 +1,6 @@
 import { countWords, splitWords } from '@/features/language';
 import { rowsReadingMs } from '@/features/motion';
+import { OPENING_MS, TOLERANCE_MS } from '@/features/plan';
 import { MAX_SCENES, MAX_SECONDS, MIN_SCENES, sceneCountFor, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { clamp, sum } from '@/utils';
 import { closingOf, isHiring } from './closing';
@@ -24,8 +25,6 @@ export interface Outline {
 
 /** Beyond its speech, a scene takes this long. */
 export const PAUSES_MS = VOICE_LEAD_MS + VOICE_TAIL_MS + 50;
-/** The voice can go a tenth faster. Half of that is kept for the estimate's error. */
-const HURRIED = 0.95;
 const LEAST_CLOSE_MS = 2000;
 const JOINED_MS = 5500;
 const CLOSING_ROWS = 6;
@@ -34,11 +33,13 @@ const AUTO_MS = { promo: 16_000, explainer: 28_000 };
 /** A shorter video says its name once. */
 const SIGNED_SECONDS = 10;
 const HOOK_MS = 3500;
-const OPENING_MS = 1200;
+/** In a very short video, the opening gets no more than this share. */
+const OPENING_SHARE = 0.2;
 
+/** The voice can go a tenth faster, and all of that is kept for the estimate's error. */
 export const lengthOf = ({ voiceLine, data = null }: WrittenLine, { msOf, hasReveal }: Material): number =>
   Math.max(
-    HURRIED * msOf(voiceLine) + PAUSES_MS,
+    msOf(voiceLine) + PAUSES_MS,
     rowsReadingMs({ data, layoutId: data?.kind === 'contact' && hasReveal ? 'logo-reveal' : '' }),
   );
 
@@ -118,7 +119,7 @@ function withOpening(points: Point[]): Point[] {
 }
 
 /** As much as fits. Speech goes first, then dates and hours move to the closing card, and last the weakest points go. */
-function fitted(all: readonly Point[], given: WrittenLine, videoMs: number, material: Material) {
+function fitted(all: readonly Point[], given: WrittenLine, videoMs: number, opensOnName: boolean, material: Material) {
   const byImportance = all
     .map((point) => ({ point, weight: importanceOf(point, all) }))
     .sort((a, b) => b.weight - a.weight)
@@ -128,8 +129,17 @@ function fitted(all: readonly Point[], given: WrittenLine, videoMs: number, mate
   const lines = new Map(all.map((point) => [point, tellings.get(point)![Number(point === byImportance[0])]!]));
   let close = given;
   const msOf = (line: WrittenLine) => lengthOf(line, material);
-  const spareMs = () => videoMs - Math.max(LEAST_CLOSE_MS, msOf(close)) - sum(Array.from(lines.values(), msOf));
+  const firstMs = Math.min(OPENING_MS, OPENING_SHARE * videoMs);
+  const spareMs = () => {
+    const [first = 0, ...rest] = all.flatMap((point) => lines.get(point) ?? []).map(msOf);
+    return videoMs - Math.max(LEAST_CLOSE_MS, msOf(close)) - (first && Math.max(first, firstMs)) - sum(rest);
+  };
   const isOver = () => lines.size > 1 && (spareMs() < 0 || lines.size >= MAX_SCENES);
+  const hasOpening = material.opening !== null || material.asksFirst;
+  const nameMs = opensOnName && !hasOpening ? firstMs : 0;
+  // Hours have a scene of their own only once the name and the whole of the main point have their time.
+  const [, brief, whole] = tellings.get(byImportance[0]!) ?? [];
+  const owedMs = nameMs + (brief && whole ? msOf(whole) - msOf(brief) : 0);
 
   for (const point of byImportance.slice(1).reverse()) {
     const { kind, rows = [] } = point.data ?? {};
@@ -137,7 +147,8 @@ function fitted(all: readonly Point[], given: WrittenLine, videoMs: number, mate
       ...rows.map((row, at) => (at === 0 && !row.label && kind === 'event' ? { ...row, label: point.title } : row)),
       ...(close.data?.rows ?? []),
     ];
-    if (!isOver() || (kind !== 'hours' && kind !== 'event') || moved.length > CLOSING_ROWS) continue;
+    const yields = isOver() || (kind === 'hours' && spareMs() < owedMs);
+    if (!yields || (kind !== 'hours' && kind !== 'event') || moved.length > CLOSING_ROWS) continue;
     close = { ...close, data: { kind: 'contact', rows: moved } };
     lines.delete(point);
   }
@@ -150,8 +161,9 @@ function fitted(all: readonly Point[], given: WrittenLine, videoMs: number, mate
     const [line] = tellings.get(point)!;
     if (msOf(line) <= spareMs() && lines.size + 1 < MAX_SCENES) lines.set(point, line);
   }
-  const openingMs = lines.size + 1 < MIN_SCENES ? OPENING_MS : 0;
-  if (spareMs() < openingMs && byImportance[0]) lines.set(byImportance[0], tellings.get(byImportance[0])![0]);
+  const openingMs = lines.size + 1 < MIN_SCENES && !hasOpening ? firstMs : 0;
+  if (spareMs() < openingMs - TOLERANCE_MS / 2 && byImportance[0])
+    lines.set(byImportance[0], tellings.get(byImportance[0])![0]);
   for (const level of [1, 2]) {
     for (const point of byImportance) {
       const [now, longer] = [lines.get(point), tellings.get(point)![level]!];
@@ -173,9 +185,7 @@ export function outlineOf(material: Material, targetSeconds: number | null): Out
     contents,
     !material.tagline && countWords(contents.call ?? '') < 4 && (targetSeconds ?? Infinity) >= SIGNED_SECONDS,
   );
-  const ownMs = sum(
-    [...own.map((point) => lineOf(point, material)), closing].map((line) => lengthOf(line, material) / HURRIED),
-  );
+  const ownMs = sum([...own.map((point) => lineOf(point, material)), closing].map((line) => lengthOf(line, material)));
 
   const page = material.page.filter(
     (sentence) => isWrittenIn(language, sentence, name) && !material.sentences.includes(sentence),
@@ -183,7 +193,11 @@ export function outlineOf(material: Material, targetSeconds: number | null): Out
   const isTopic = kind === 'explainer' && own.length === 1 && !own[0]!.data;
   const isBare = page.length === 0 && (own.length === 0 || isTopic);
   const leastMs =
-    kind === 'promo' ? Math.max(AUTO_MS.promo, ownMs + HOOK_MS) : isBare ? AUTO_MS.explainer : ownMs + LEAST_CLOSE_MS;
+    kind === 'promo'
+      ? Math.max(AUTO_MS.promo, ownMs + HOOK_MS)
+      : isBare
+        ? AUTO_MS.explainer
+        : ownMs + (material.opening || material.asksFirst ? HOOK_MS : 0) + LEAST_CLOSE_MS;
   const wantedMs = page.length > 0 ? Math.max(leastMs, AUTO_MS.explainer) : leastMs;
   const videoMs = targetSeconds ? targetSeconds * 1000 : clamp(wantedMs, 0, MAX_SECONDS * 1000);
   const count = targetSeconds
@@ -205,27 +219,36 @@ export function outlineOf(material: Material, targetSeconds: number | null): Out
   if (ownMs < videoMs) points = divided(points, material, Math.max(2, count - 2) - Number(isUnnamed));
   if (points.length + 1 < count && !isUnnamed) points = withOpening(points);
 
+  const { opening, asksFirst } = material;
+  const wished = opening ? [lineOf({ ...plainPoint(opening), title: opening }, material)] : [];
+  const wishedMs = wished[0] ? Math.max(OPENING_MS, lengthOf(wished[0], material)) : asksFirst ? HOOK_MS : 0;
   let { told, close, spareMs } = fitted(
     points.map((point) => asCard(point, material)),
     closing,
-    videoMs,
+    videoMs - wishedMs,
+    isUnnamed,
     material,
   );
-  const isShort = () => told.length + 1 < MIN_SCENES;
+  const isShort = () => wished.length + told.length + 1 < MIN_SCENES;
   // With nothing to say of the product and few scenes, the close is introduction enough.
   if (!isNamed(told) && !(isBare && count < 5 && isNamed([close]))) {
     const meeting = {
       text: name!,
       voiceLine: ownLine(told[0]?.data ? name! : `${wordingOf(material).meet} ${name}`, material),
     };
-    const meetingMs = lengthOf(meeting, material);
+    const meetingMs = Math.max(OPENING_MS, lengthOf(meeting, material));
     if (isShort() || (told.length + 1 < count && meetingMs <= spareMs))
       [told, spareMs] = [[meeting, ...told], spareMs - meetingMs];
     else close = { ...close, voiceLine: closingOf(material, contents, true).voiceLine };
   }
+  told = [...wished, ...told];
+  if (asksFirst) spareMs = Math.max(0, spareMs) + wishedMs;
   // With the length left to us, a lesson that the user wrote gets nothing added.
   const isWhole = kind === 'explainer' && !isBare && !targetSeconds;
-  const spareScenes = Math.max(Number(isShort()), isWhole ? 0 : count - told.length - 1);
+  const spareScenes = Math.max(
+    Number(told.length + 1 < MIN_SCENES || asksFirst),
+    isWhole ? 0 : count - told.length - 1,
+  );
   // Two cards of one kind do not share a heading.
   const isRepeated = (line: WrittenLine) => line.data && told.find(({ text }) => text === line.text) !== line;
   return {

@@ -1,7 +1,9 @@
+import { countWords } from '@/features/language';
 import { MIN_SCENES, type Project, type SceneCopy } from '@/features/project';
 import { sum } from '@/utils';
 import { type Material, materialOf } from './material';
 import { lengthOf, type Outline, outlineOf } from './outline';
+import { HEADLINE_WORDS } from './phrasing';
 import { scriptProblem } from './problem';
 import { scenesFrom, type WrittenLine } from './scene-copy';
 import { ownLine } from './tidy';
@@ -9,12 +11,21 @@ import { ownLine } from './tidy';
 /** With less than this share of its length filled, the video would be mostly waiting. */
 const SPARSEST_FILL = 0.2;
 
-/** A video has three scenes, so a lone point is opened by the name, or by its card's heading. */
+/** What a card is about: the first words of what it sells, or else its heading. */
+function subjectOf({ data, text }: WrittenLine): string | undefined {
+  const sold = data?.rows.find(({ kind }) => kind === 'what')?.text.split(/[,،] /)[0] ?? '';
+  return data ? (sold && countWords(sold) <= HEADLINE_WORDS ? sold : text) : undefined;
+}
+
+/** A video has three scenes, so a lone point is opened by the name, or by its card's subject. */
 function withOpening(told: readonly WrittenLine[], material: Material): readonly WrittenLine[] {
-  const text = told.length + 1 < MIN_SCENES && (material.name ?? (told[0]?.data && told[0].text));
+  const text = told.length + 1 < MIN_SCENES && (material.name ?? (told[0] && subjectOf(told[0])));
   const unsaid = (line: WrittenLine) => ({
     ...line,
-    voiceLine: ownLine(line.voiceLine.replace(`${text}, `, ''), material),
+    voiceLine: ownLine(
+      line.voiceLine.startsWith(`${text}, `) ? line.voiceLine.replace(`${text}, `, '') : line.voiceLine,
+      material,
+    ),
   });
   return text ? [{ text, voiceLine: ownLine(text, material) }, ...told.map(unsaid)] : told;
 }

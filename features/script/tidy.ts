@@ -9,8 +9,9 @@ const withoutEmoji = (text: string): string => cleanLine(text.replace(EMOJI, ' '
 export const withEmojiAsPauses = (text: string): string =>
   text
     .replace(EMOJI, '\ue000')
-    .replace(/([\p{L}\p{N}]{4}) ?\ue000+(?= [^\s.,!?\ue000])|\ue000+/gu, (_, word?: string) =>
-      word ? `${word},` : ' ',
+    .replace(
+      /([\p{L}\p{N}]{4}|\p{Sc}[\d.,]+|\d ?[\p{Sc}%]|\d[ap]m) ?\ue000+(?= [^\s.,!?\ue000])|\ue000+/gu,
+      (_, word?: string) => (word ? `${word},` : ' '),
     );
 
 /** The words of a line without its tags, Markdown, list mark or the quotes around it. */

@@ -76,6 +76,15 @@ describe('a script', () => {
     expect(scenes.at(-1)).toMatchObject({ role: 'end', voiceLine: 'Write it, keep it.' });
   });
 
+  test('opens on a question when asked to, even where the idea would fill the video', async () => {
+    const engine = startingWith(saying('Lost another one?'));
+    const points = 'Scan a receipt in one tap. Sort it by month. Send it to your accountant. Keep it for ten years.';
+    const prompt = `A promo for a notes app. ${points} Open with a question about lost receipts.`;
+    const { scenes } = await writeScript(project({ prompt, targetSeconds: 12 }), engine);
+    expect(engine.calls[0]!.prompt.request).toContain('a question about lost receipts');
+    expect(scenes[0]!.voiceLine).toBe('Lost another one?');
+  });
+
   test('says “tu” throughout when the user wishes it', async () => {
     const engine = createFakeEngine([...FIXED_PLANS.fr, saying('Tu cherches encore ton carnet.')]);
     const idea = { prompt: 'Une pub pour mon appli de notes. On tutoie.', language: 'fr', targetSeconds: 12 } as const;

@@ -88,10 +88,11 @@ export async function writeScript(project: Project, engine: AiEngine, options: W
     await add(line);
   }
 
-  const leads =
-    kind === 'promo'
-      ? LEADS[Math.min(LEADS.length - 1, Math.ceil(room() * (told.length === 0 ? 1 : isBare ? 0.65 : 0.5)))]!
-      : [];
+  const leading =
+    kind === 'promo' && !material.opening
+      ? Math.ceil(room() * (told.length === 0 ? 1 : isBare ? 0.65 : 0.5))
+      : Number(material.asksFirst);
+  const leads = LEADS[Math.min(LEADS.length - 1, leading)]!;
   for (const angle of leads) if (goesOn()) await fill(angle);
   for (const line of told) {
     const voiceLine = await author.standard(line.voiceLine);

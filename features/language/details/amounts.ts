@@ -87,11 +87,16 @@ function readBarePrice(scan: Scan, { at, next, value, decimals, inWords, text }:
     !/^(?:for|on|at|and|or|each|instead|pour|au|et|ou|بدل|بدلا|لل.*)$/.test(scan.key(next)) &&
     !isOnly;
   const endsLikePrice = /^9[59]$/.test(decimals);
-  if ((counts && !endsLikePrice) || /^(?:19|20)\d\d$/.test(text) || /^[-/:x×=]$/.test(period ? '' : scan.key(next)))
+  const isOld = scan.follows(INSTEAD, at, 2) && scan.comesAfter(/price/, at, 4);
+  if (
+    (counts && !endsLikePrice && !(isOld && value > 12)) ||
+    /^(?:19|20)\d\d$/.test(text) ||
+    /^[-/:x×=]$/.test(period ? '' : scan.key(next))
+  )
     return null;
   const isNamed =
     scan.follows(PRICING, at) ||
-    (scan.follows(INSTEAD, at, 2) && scan.comesAfter(/price/, at, 4)) ||
+    isOld ||
     (scan.follows(PRICING, at, 3) && !scan.isNoun(at - 1) && !scan.isDigits(at - 2));
   const isOffered = isOnly || scan.follows(OFFERING, at);
   const isRent = period !== null && /month|year/.test(period.meaning) && (isOffered || scan.key(next) === '/');

@@ -14,6 +14,10 @@ const REPORTS = /^(?:think|know|say|feel|mean|hope|believe)s?$/;
 const CALL =
   /^(?:sign up|(?:visit|call|find|join|follow|message|contact) (?:us|our|me)|(?:book|order|download|apply) (?:now|today|online|it)|(?:venez|appelez|reservez|commandez|retrouvez)\b.*)$/;
 
+/** An offer's term, or a service that comes free, is a sentence of its own. */
+const ASIDE =
+  /^(?:(?:offer|offre|العرض) (?:ends|valid|valable|jusqu.*|لحد|لين|حتي|لغايه|ساري|ينتهي)|(?:devis|livraison|ا?ل?توصيل|ا?ل?شحن) (?:gratuite?|offerte?|مجاني|مجانا)|free (?:quotes?|estimates?|delivery|shipping))$/;
+
 function withCapitals(spoken: string, language: Language, name: string | null): string {
   return spoken.replace(/\p{L}+/gu, (word) => {
     const key = fold(word);
@@ -26,6 +30,11 @@ function withCapitals(spoken: string, language: Language, name: string | null): 
 
 function opensSentence(pieces: readonly Piece[], at: number): boolean {
   const [before, piece, next, beyond] = [pieces[at - 1]!, pieces[at]!, pieces[at + 1], pieces[at + 2]];
+  if (
+    ASIDE.test(`${piece.key} ${next?.key}`) &&
+    !isA(before, 'preposition', 'determiner', 'joiner', 'verb', 'auxiliary')
+  )
+    return true;
   if (before.is === 'word' && piece.key === 'all' && isA(next, 'determiner'))
     return mayBeVerb(pieces[at + 3]?.key ?? '', 'en');
   if (isA(before, 'word', 'verb') && piece.is === 'determiner') return isA(next, 'word') && isA(beyond, 'auxiliary');
@@ -48,7 +57,9 @@ export function punctuated(sentence: string, language: Language, name: string | 
     .filter(({ key }, at, all) => !(at === 1 && key === 'it' && all[0]!.is === 'name'));
   const sentences: Piece[][] = [[]];
   pieces.forEach((piece, at) => {
-    const hasRoom = sentences[sentences.length - 1]!.length >= LEAST_WORDS && pieces.length - at >= LEAST_WORDS;
+    const [first, second, ...more] = sentences[sentences.length - 1]!;
+    const isWhole = more.length + 2 >= LEAST_WORDS || ASIDE.test(`${first?.key} ${second?.key}`);
+    const hasRoom = second && isWhole && pieces.length - at >= LEAST_WORDS;
     if (hasRoom && opensSentence(pieces, at)) sentences.push([]);
     sentences[sentences.length - 1]!.push(piece);
   });

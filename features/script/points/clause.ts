@@ -73,6 +73,7 @@ export const textOf = (clauses: readonly Clause[]): string =>
   clauses
     .map(({ text, mark }) => text + (/^[|/–—-]/.test(mark) ? ',' : mark))
     .join(' ')
+    .replace(/[,،;؛:] ?\.(?= |$)/g, '.')
     .replace(/[,،;؛:]$/, '');
 
 export const detailsOf = (clauses: readonly Clause[], ...kinds: Detail['kind'][]): Detail[] =>

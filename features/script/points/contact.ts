@@ -13,8 +13,18 @@ const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone
   appelez appelez-nous appeler appel tél téléphone numéro écrivez écrivez-nous contactez contactez-nous suivez-nous suivez
   retrouvez-nous résa résas réservation réservations réservez commande commandes commandez renseignements adresse rdv
   rendez-vous inscription inscriptions billetterie compte lien situé située mp portable ligne
-  اتصل اتصلوا اتصال تواصل تواصلوا معنا بنا طلب طلبات حجز استفسار استفسارات تسجيل رقم رقمنا هاتف جوال حساب حسابنا موقع موقعنا
+  اتصل اتصلوا اتصال تواصل تواصلوا معنا بنا طلب طلبات حجز استفسار استفسارات تسجيل رقم رقمنا هاتف تلفون تليفون موبايل جوال حساب حسابنا موقع موقعنا
   عنوان عنواننا تابعونا زورونا راسلونا كلمونا بريد إيميل رابط عبر معلومات مزيد اطلب اطلبوا احجز احجزوا`);
+
+/** At the end of a longer clause, these still only announce a number or an address. */
+const ANNOUNCING = 'call|ring|text|dm|e-?mail|phone|t[ée]l|appelez(?:-nous)?|للطلب|للحجز|للتسجيل|للاستفسار|للتواصل';
+const [ANNOUNCES, OPENS_WITH_CHANNEL] = [`^(?:${ANNOUNCING})$`, `^(?:${ANNOUNCING})(?: us)? `].map(
+  (source) => new RegExp(source, 'i'),
+) as [RegExp, RegExp];
+
+/** "By 12 May", of "Email by 12 May", which would name one way of several. Empty where the words say more. */
+export const withoutChannel = (text: string): string =>
+  OPENS_WITH_CHANNEL.test(text) ? text.replace(OPENS_WITH_CHANNEL, '') : '';
 
 const CALLS =
   wordSet(`try get visit start download join order book find come sign shop discover grab apply listen call buy
@@ -48,7 +58,11 @@ function withoutLink(lead: string): string {
   const last = own[own.length - 1];
   // "…is half price call us on".
   const isTrailing =
-    own.length > 4 && isIn(CHANNELS, last?.key) && /(?:^| )(?:us|me|nous|moi)(?: |$)/.test(lead.slice(last!.end));
+    (own.length > 4 && isIn(CHANNELS, last?.key) && /(?:^| )(?:us|me|nous|moi)(?: |$)/.test(lead.slice(last!.end))) ||
+    (own.length > 2 &&
+      !isShort(lead, 4) &&
+      ANNOUNCES.test(last!.text) &&
+      !/\b(?:to|an?|the) $/i.test(lead.slice(0, last!.start)));
   return lead.slice(0, (isTrailing ? own[own.length - 2] : last)?.end ?? 0);
 }
 

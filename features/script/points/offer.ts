@@ -1,5 +1,6 @@
 import { type Detail, hasArabic, splitWords, wordSet } from '@/features/language';
 import type { DataRow } from '@/features/project';
+import { rootsOf } from '../vocabulary';
 import { type Clause, detailsOf, hasWordOf, isShort, partOf, type Point, rowOf, textOf, trimmed } from './clause';
 
 const ending = (words: string) => new RegExp(`(?<![\\p{L}])(?:${words})[.:]? ?$`, 'iu');
@@ -39,9 +40,25 @@ export const isAmount = (detail: Detail): boolean =>
   (detail.kind === 'price' && !detail.text.endsWith('+')) || (detail.kind === 'percent' && detail.isDiscount);
 export const isFree = (detail: Detail): boolean => detail.kind === 'price' && detail.value === 0;
 
+const OFFERS = wordSet('offer offers deal deals sale promo discount offre offres soldes promotion عرض عروض خصم تخفيض');
+const PERIODS = wordSet('week month semaine mois أسبوع شهر');
+const LASTING = wordSet(`ends end runs lasts until till valid expires finit termine expire dure valable jusqu'au
+  لين لحد لغاية حتى إلى ينتهي تنتهي ساري يستمر`);
+
+/** "Runs to 31 May" says how long something lasts. */
+const isTerm = (clauses: readonly Clause[]) =>
+  isShort(textOf(clauses), 8) &&
+  (detailsOf(clauses, 'date').length === 1 || hasWordOf(PERIODS, textOf(clauses))) &&
+  hasWordOf(LASTING, textOf(clauses));
+
+/** "The offer ends on 3 May" is about an offer, wherever it stands. */
+export const isOfferTerm = (clauses: readonly Clause[]): boolean =>
+  isTerm(clauses) && hasWordOf(OFFERS, textOf(clauses));
+
 /** "Ends Sunday", "New customers only", "Use code SPRING". */
 export const isCondition = (clauses: readonly Clause[]): boolean =>
-  isShort(textOf(clauses), 12) && (hasWordOf(CONDITIONS, textOf(clauses)) || detailsOf(clauses, 'code').length > 0);
+  isShort(textOf(clauses), 12) &&
+  (hasWordOf(CONDITIONS, textOf(clauses)) || isTerm(clauses) || detailsOf(clauses, 'code').length > 0);
 
 /** The amounts of a clause that are asked now, and those that were asked before. */
 function amountsOf({ text, details }: Clause, isReduced: boolean) {
@@ -158,6 +175,15 @@ function atDate(clause: Clause): Clause[] {
   return isHeading ? [{ ...partOf(clause, 0, lead.length), mark: ':' }, partOf(clause, lead.length)] : [clause];
 }
 
+/** "A room in Clapton" and "Swimming lessons start 8 May" are what is sold, while "every Tuesday evening" is when. */
+function namesThing({ text, details }: Clause): boolean {
+  const rest = details.reduce((words, detail) => words.replace(detail.text, ' '), text);
+  return details[0]!.start > 0 && rootsOf(rest).length > 1 && !OPENS_CONDITION.has(splitWords(text)[0]!.key);
+}
+
+const PRICE_WORD =
+  /^(?:(?:the|our|nos?) )?(?:prices?|pricing|asking(?: price)?|rates|salary|pay|rent|prix|tarifs?|salaire|loyer|الراتب|الإيجار|السعر|الأسعار|أسعارنا)(?: starts?)?$/i;
+
 /** One price with what it buys, or several with their labels. Every other word is kept as a condition. */
 export function offerOf(given: readonly Clause[]): Point {
   const clauses = given.flatMap(atDate);
@@ -181,7 +207,7 @@ export function offerOf(given: readonly Clause[]): Point {
   }
 
   const [first, ...others] = items as [Item, ...Item[]];
-  const isWhen = (clause: Clause) => clause.details.length > 0 || isCondition([clause]);
+  const isWhen = (clause: Clause) => isCondition([clause]) || (clause.details.length > 0 && !namesThing(clause));
   const conditions = leading.filter(isWhen).map(({ text }) => text);
   const named = leading.filter((clause) => clause.text && !isWhen(clause));
   // In "Lunch deal: soup, bread and tea for £6", the heading ends at the colon.
@@ -200,13 +226,15 @@ export function offerOf(given: readonly Clause[]): Point {
     if (codes.some(({ text }) => first.before.includes(text)))
       [conditions[conditions.length], first.before] = [first.before, ''];
     const listed = [...named.slice(headed).map(({ text }) => text), first.before]
-      .filter(Boolean)
-      .join(hasArabic(first.before) ? '، ' : ', ');
-    const [bought, condition] = listed ? [listed, first.after.text] : boughtIn(first);
-    const isHeading =
-      /^(?:(?:the|our|nos?) )?(?:prices?|pricing|asking(?: price)?|rates|prix|tarifs?|السعر|الأسعار|أسعارنا)(?: starts?)?$/i.test(
-        bought,
-      );
+      .filter((text, at) => text && !(at > 0 && PRICE_WORD.test(text)))
+      .join(hasArabic(textOf(clauses)) ? '، ' : ', ');
+    // In "Pour la rentrée, -20 % sur les coupes", what stands before the figure is a heading.
+    const isOnThing =
+      REDUCTION.test(first.price) && /^(?:sur|على) /.test(first.after.text) && boughtIn(first)[0] !== '';
+    if (isOnThing && listed)
+      title ||= textOf([...named, partOf(core[0]!, 0, core[0]!.text.indexOf(first.price))]).replace(/[,،\s]+$/, '');
+    const [bought, condition] = listed && !isOnThing ? [listed, first.after.text] : boughtIn(first);
+    const isHeading = PRICE_WORD.test(bought);
     title ||= isHeading ? bought : '';
     rows.push(...rowOf('what', isHeading ? '' : bought), ...rowOf('price', first.price), ...first.old);
     conditions.push(condition);
@@ -219,6 +247,8 @@ export function offerOf(given: readonly Clause[]): Point {
   rows.push(...[...conditions, ...trailing].flatMap((text) => conditionRows(text, codes)));
 
   const source = textOf(given);
-  const brief = textOf(core.slice(0, 1));
+  // A figure with no words of its own is said with what it is for.
+  const isBare = (!first.before || PRICE_WORD.test(first.before)) && others.length === 0;
+  const brief = textOf([...(isBare ? named.slice(headed) : []), ...core.slice(0, 1)]);
   return { source, line: source, brief, title, data: { kind: 'offer', rows } };
 }

@@ -17,11 +17,11 @@ import {
   textOf,
   trimmed,
 } from './clause';
-import { isCall, takeContacts } from './contact';
+import { isCall, takeContacts, withoutChannel } from './contact';
 import { divided } from './divide';
 import { chartOf, stepsOf, sumOf, testimonialOf } from './figures';
-import { askedIn, hasOldPrice, isAmount, isCondition, isFree, offerOf } from './offer';
-import { eventOf, hoursOf, saysOpen, scheduleOf } from './when';
+import { askedIn, hasOldPrice, isAmount, isCondition, isFree, isOfferTerm, offerOf } from './offer';
+import { eventOf, hoursOf, isDeadline, saysOpen, scheduleOf } from './when';
 
 /** An idea, sorted by how a video can carry it. */
 export interface Contents {
@@ -188,6 +188,7 @@ export function contentsOf(material: Material): Contents {
   /** An address that stands before a list of facts is what they are about. */
   let listed: { at: number; address: string } | undefined;
   let contactCall: string | undefined;
+  let deadline: string | undefined;
   const headingOf = (list: number) =>
     list > 0 && (kind === 'promo' || list > 1) && isShort(sentences[list - 1]!, 8) ? sentences[list - 1]! : '';
 
@@ -226,9 +227,27 @@ export function contentsOf(material: Material): Contents {
         listed = { at: parts.length, address: rows[0]!.text };
       continue;
     }
-    if (Array.isArray(last) && (kind === 'promo' ? follows(last, rest) : sumOf(last) && sumOf(rest))) {
-      last[last.length - 1]!.mark ||= '.';
-      last.push(...rest);
+    // "Apply by 12 May" belongs beside the address that it came with.
+    if (
+      kind === 'promo' &&
+      rows.length > 0 &&
+      !deadline &&
+      !material.tagline &&
+      isDeadline(rest) &&
+      askedIn(rest).length === 0 &&
+      !isOfferTerm(rest)
+    ) {
+      const bare = withoutChannel(textOf(rest));
+      if (bare) contacts.unshift(...rowOf('date', bare.replace(/[.!]+$/, '')));
+      else deadline = textOf(rest);
+      continue;
+    }
+    const offers = parts.filter((part): part is Clause[] => Array.isArray(part) && isPriced(part));
+    const host = kind === 'promo' && isOfferTerm(rest) && askedIn(rest).length === 0 ? offers.pop() : undefined;
+    const card = host ?? last;
+    if (Array.isArray(card) && (host ?? (kind === 'promo' ? follows(card, rest) : sumOf(card) && sumOf(rest)))) {
+      card[card.length - 1]!.mark ||= '.';
+      card.push(...rest);
     } else parts.push(...aroundCard(rest, material));
   }
 
@@ -247,9 +266,7 @@ export function contentsOf(material: Material): Contents {
   const call =
     kind !== 'promo' || material.tagline
       ? null
-      : last && isPlainCall(last)
-        ? points.pop()!.line
-        : (contactCall ?? null);
+      : (deadline ?? (last && isPlainCall(last) ? points.pop()!.line : (contactCall ?? null)));
   // The name alone is no point.
   return {
     points: divided(

@@ -28,16 +28,18 @@ export const saysOpen = (clauses: readonly Clause[]): boolean =>
   hasWordOf(OPENING, textOf(clauses)) &&
   !/^doors|open (?:house|day|mic|evening|night)|portes ouvertes/i.test(textOf(clauses));
 
+/** "Order by 8 May" is a sentence to show, and no day to come on. */
+export const isDeadline = (clauses: readonly Clause[]): boolean =>
+  clauses.length === 1 &&
+  detailsOf(clauses, 'time').length === 0 &&
+  isShort(clauses[0]!.text, 10) &&
+  detailsOf(clauses, 'date').some(hasDay) &&
+  detailsOf(clauses, 'date').every(({ start }) => BOUND.test(clauses[0]!.text.slice(0, start)));
+
 /** Whether the clauses announce something on a day, give opening hours, or neither. */
 export function scheduleOf(clauses: readonly Clause[]): 'event' | 'hours' | null {
   const [dates, times] = [detailsOf(clauses, 'date'), detailsOf(clauses, 'time')];
-  // "Order by 8 May" is a sentence to show, and no day to come on.
-  const isDeadline =
-    clauses.length === 1 &&
-    times.length === 0 &&
-    isShort(clauses[0]!.text, 10) &&
-    dates.every(({ start }) => BOUND.test(clauses[0]!.text.slice(0, start)));
-  if (dates.some(hasDay)) return isDeadline ? null : 'event';
+  if (dates.some(hasDay)) return isDeadline(clauses) ? null : 'event';
   const isOpen = saysOpen(clauses);
   const hasRange = times.some((time) => time.kind === 'time' && time.to !== null && !/^24/.test(time.text));
   const isOneDay = dates.length === 1 && dates[0]!.kind === 'date' && dates[0]!.days.length === 1;
