@@ -11,4 +11,4 @@ export { lockedScenesShowing, makeRoom, togglePicture } from './screenshots';
 export { isTooLongToSay, splitScene } from './split';
 export { setCaptions, setLocked, setPronunciation } from './whole-video';
 export { spareLines, withLines, withWhatFits } from './lengthen';
-export { shortened } from './shorten';
+export { shortened, withoutSlack } from './shorten';

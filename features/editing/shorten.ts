@@ -1,6 +1,15 @@
 import { readDetails } from '@/features/language';
 import { leastMs, placeAssets, TOLERANCE_MS } from '@/features/plan';
-import { copyOf, isChosen, isVoiceStale, type Project, type Scene, withPlanned } from '@/features/project';
+import {
+  copyOf,
+  isChosen,
+  isVoiceStale,
+  MIN_SCENES,
+  type Project,
+  type Scene,
+  UNSPOKEN,
+  withPlanned,
+} from '@/features/project';
 import { leftOutOf } from '@/features/script';
 import { estimateSpeechMs } from '@/features/voice';
 import { breathe, sum } from '@/utils';
@@ -36,7 +45,7 @@ function withCuts(project: Project, cuts: readonly Cut[]): Project {
   const scenes = project.scenes.flatMap((scene) => {
     const own = cuts.filter((cut) => cut.scene === scene);
     if (own.some(({ voiceLine }) => voiceLine === undefined)) return [];
-    return own[0] ? { ...scene, voiceLine: own[0].voiceLine!, vocalizedByUser: false } : scene;
+    return own[0] ? { ...scene, ...UNSPOKEN, voiceLine: own[0].voiceLine! } : scene;
   });
   return { ...project, scenes };
 }
@@ -79,6 +88,22 @@ async function cutsOf(project: Project): Promise<Cut[]> {
   ];
 }
 
+/** Without as much filler, and then speech that a card repeats, as keeps it from fitting. It loses no point. */
+export async function withoutSlack(project: Project, fits: (scenes: Scene[]) => boolean): Promise<Project> {
+  if (fits(project.scenes)) return project;
+  const cuts: Cut[] = [];
+  for (const cut of await cutsOf(project)) {
+    const isSlack = cut.isFiller ? withCuts(project, cuts).scenes.length > MIN_SCENES : cut.voiceLine !== undefined;
+    if (isSlack && !fits(withCuts(project, cuts).scenes)) cuts.push(cut);
+  }
+  return cuts.length > 0 ? reopened(withCuts(project, cuts)) : project;
+}
+
+/** Feeds show the first frame as the cover, so the opening words are there from the start. */
+function reopened({ scenes: [first, ...rest], ...project }: Project): Project {
+  return placeAssets({ ...project, scenes: [withPlanned(first!, { animationIn: 'none' }), ...rest] });
+}
+
 /** A reveal takes seconds before its card can be read, so it gives way where nothing else can. */
 function withTimeForClose(project: Project, targetMs: number): Project {
   const isOver = neededMs(project) > targetMs + TOLERANCE_MS;
@@ -105,14 +130,12 @@ export async function shortened(project: Project, targetMs: number): Promise<Pro
     if (fits(others) && !(cut.isFiller && losesPoint())) cuts = others;
   }
 
-  const [first, ...rest] = withCuts(project, cuts).scenes;
-  const gone = project.scenes.filter((scene) => ![first!, ...rest].some(({ id }) => id === scene.id));
+  const { scenes } = withCuts(project, cuts);
+  const gone = project.scenes.filter((scene) => !scenes.some(({ id }) => id === scene.id));
   const isNew = (scene: Scene) =>
     !project.cut.some((one) => one.voiceLine === scene.voiceLine && one.text === scene.text);
   const cut = gone
     .filter((scene) => isOwn(project, scene) && isNew(scene) && (scene.voiceLine || scene.text))
     .map((scene) => ({ ...copyOf(scene), at: project.scenes.indexOf(scene) }));
-  // Feeds show the first frame as the cover, so the opening words are there from the start.
-  const scenes = [withPlanned(first!, { animationIn: 'none' }), ...rest];
-  return withTimeForClose(placeAssets({ ...project, scenes, cut: [...project.cut, ...cut] }), targetMs);
+  return withTimeForClose(reopened({ ...project, scenes, cut: [...project.cut, ...cut] }), targetMs);
 }

@@ -15,7 +15,7 @@ const PHOTO_MS = 1200;
 const CLOSING_MS = 3200;
 const SHORT_CLOSING_MS = 2000;
 const SHORT_VIDEO_MS = 12_000;
-const FASTEST_SPEECH = 1.1;
+export const FASTEST_SPEECH = 1.1;
 /** Past this the video gets longer whatever we do, so the voice keeps its own pace. */
 const WORTH_HURRYING = 1.25;
 

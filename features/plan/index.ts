@@ -2,6 +2,7 @@ export { direct } from './direct';
 export {
   coverSpeech,
   easyMs,
+  FASTEST_SPEECH,
   fitDurations,
   leastMs,
   naturalMs,

@@ -1,4 +1,5 @@
-import { fitDurations, naturalMs, speedToFit, TOLERANCE_MS } from '@/features/plan';
+import { withoutSlack } from '@/features/editing';
+import { FASTEST_SPEECH, fitDurations, naturalMs, speedToFit, TOLERANCE_MS } from '@/features/plan';
 import {
   asChosen,
   isVoiceStale,
@@ -84,12 +85,14 @@ function likelySpeed({ scenes, language }: Project, targetMs: number | null): nu
 /**
  * Speaks the stale lines and fits the unlocked scenes to `targetMs`, or to the speech when there is none.
  * Speech that runs over takes slack from other scenes, then goes a little faster, and last lengthens the video.
+ * Before that, a script that `isNew` gives up its filler, since the writer only estimated how long its lines take.
  */
 export async function narrate(
   project: Project,
   targetMs: number | null,
   tools: MediaTools,
   options: GenerationOptions,
+  isNew = false,
 ): Promise<Project> {
   const firstSpeed = project.pace === 1 ? likelySpeed(project, targetMs) : 1;
   let voiced = await speak(project, isVoiceStale, firstSpeed, tools, options);
@@ -97,6 +100,20 @@ export async function narrate(
     const natural = naturalMs(voiced.scenes);
     const autoMs = project.ownScript === null ? Math.max(natural, LEAST_AUTO_MS) : natural;
     return onTheBeat({ ...voiced, scenes: fitDurations(voiced.scenes, autoMs) });
+  }
+
+  if (isNew && project.ownScript === null) {
+    const hurried = project.pace === 1 ? firstSpeed / FASTEST_SPEECH : 1;
+    const speechOf = (scene: Scene) => scene.voiceMs || estimateSpeechMs(scene.voiceLine, project.language);
+    const fits = (scenes: Scene[]) =>
+      totalMs(
+        fitDurations(
+          scenes.map((scene) => ({ ...scene, voiceMs: hurried * speechOf(scene) })),
+          targetMs,
+        ),
+      ) <
+      targetMs + TOLERANCE_MS;
+    voiced = await speak(await withoutSlack(voiced, fits), isVoiceStale, firstSpeed, tools, options);
   }
 
   // A pace that the user chose is not hurried.

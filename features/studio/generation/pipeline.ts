@@ -61,7 +61,7 @@ const STEPS: Record<GenerationStep, Step> = {
   claims: async (project) => ({ ...project, claims: reviewClaims(project) }),
 
   voice: (project, tools, options) =>
-    narrate(project, project.targetSeconds === null ? null : project.targetSeconds * 1000, tools, options),
+    narrate(project, project.targetSeconds === null ? null : project.targetSeconds * 1000, tools, options, true),
 
   async preview(project, tools, options) {
     const current = await catchUp(project, tools, options);
