@@ -43,6 +43,7 @@ const isCourtesy = says(
 );
 const isFormat = says('listing flyer poster notice affiche');
 const TIME_OF_DAY = /^(?:good (?:morning|afternoon|evening)|(?:صباح|مساء) (?:الخير|النور))(?: \W)?$/;
+const INTRODUCTION = /^(?:[Hh](?:i|ey|ello|iya) )(?:it['’]?s|this is|[Ii]['’]?m) \p{L}+ from$/u;
 const isAudience: Test = ({ key }) => /^(?:to|aux?|a|لل.+)$/.test(key);
 const namesSetting = is('styleCue', 'lengthCue', 'shapeCue', 'makeIt');
 
@@ -162,6 +163,10 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
     (!told && isStaging(clause.filter((term) => !isDropped(term)))) ||
     (isGreeting(first) && clause.slice(1).every(either(isBreak, isCourtesy, is('filler')))) ||
     (isMeant && unknown <= (clause.some(isRefused) ? 2 : 0));
+  // "Hey it's Maria from Oakside".
+  const from = clause.findIndex(({ key }) => key === 'from');
+  if (first.index === 0 && INTRODUCTION.test(terms.text.slice(first.start, clause[from]?.end ?? 0)))
+    for (const term of clause.slice(0, from + 1)) dropped.add(term);
   const hadHint = clause.some(isDropped);
   for (const term of isWhole ? clause : clause.slice(0, told || lengthOfRequest(terms, clause, directs, dropped)))
     dropped.add(term);

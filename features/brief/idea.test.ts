@@ -64,6 +64,8 @@ describe('readIdea', () => {
     ['We bake bread. Find @oakside on Instagram', ['We bake bread.', 'Find @oakside on Instagram']],
     ['Need something for my bakery. Need something for dinner?', ['My bakery.', 'Need something for dinner?']],
     ['On vend des lits. Fais un truc qui claque', ['On vend des lits.']],
+    ['hey its Maria from Oakside. We bake bread. Should look professional', ['Oakside.', 'We bake bread.']],
+    ['الخصم 20%. ينتهي 31 مارس. اتصل 0500 000 234 الله يعافيك', ['الخصم 20%.', 'ينتهي 31 مارس.', 'اتصل 0500 000 234']],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
 

@@ -71,6 +71,8 @@ export function takeRequests(terms: Terms, dropped: Set<Term>): { wishes: string
     const said = withoutTail(run, dropped);
     const rest = said.filter(({ end }) => end > opening.end);
     const quote = rest.find(is('quote'));
+    // ينتهي ends a video only "with" something. Otherwise it is an offer that ends.
+    if (first.key === 'ينتهي' && !quote && !terms.after(first).key.startsWith('ب')) continue;
     // A lone "tone", "audience" or "slogan" is a request only as a label.
     const isLoneWord = countWords(terms.text.slice(opening.start, opening.end).replace(/^the |^le /i, '')) === 1;
     const isLabel =

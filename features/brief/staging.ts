@@ -48,7 +48,9 @@ const isDeadline = says('need needed deadline besoin faut');
 
 /** Only a designer is told of these. */
 const isAside = either(
-  says('attached attaching attachment btw fyi jointe jointes ci-joint مرفق مرفقة بالمرفقات يعطيك يعطيكم جزاك جزاكم'),
+  says(
+    'attached attaching attachment btw fyi jointe jointes ci-joint مرفق مرفقة بالمرفقات يعطيك يعطيكم يعافيك يعافيكم يسعدك يسعدكم جزاك جزاكم',
+  ),
   ({ key }) => key === 'الفيديو',
 );
 
@@ -101,7 +103,7 @@ export function isStaging(clause: readonly Term[]): boolean {
   const words = clause.filter((term) => !isBreak(term));
   const [first, second, third] = words.filter((term) => !is('filler', 'and')(term));
   if (!first) return false;
-  if (first.key === 'it should' && second && isFeeling(second)) return true;
+  if (/^(?:it should|should|must)$/.test(first.key) && second && isFeeling(second)) return true;
   if (isVideo(first) && second && third && (isDuty(second) || second.tag === 'makeIt')) return true;
 
   const isPart = either(isVideoPart, mayBeVideoPart);

@@ -48,6 +48,8 @@ describe('a card', () => {
       'offer: what Room to rent in Clapton | price £850 pcm | condition No pets',
     ],
     ['Pour fêter ça -20% sur les couleurs.', 'offer: what Couleurs | price -20%'],
+    ['Roses $59, with chocolates $75.', 'offer: price $59 [Roses] | price $75 [with chocolates]'],
+    ['غسيل 35 ريال وتلميع 150 ريال', 'offer: price 35 ريال [غسيل] | price 150 ريال [تلميع]'],
     ['Memberships from £24.99 a month.', 'offer: what Memberships | price from £24.99 a month'],
     ['Tacos $3.50\nBurritos $9\nNachos $7', 'offer: price $3.50 [Tacos] | price $9 [Burritos] | price $7 [Nachos]'],
     ['7-day free trial then $4.99/month.', 'offer: price 7-day free trial | price $4.99/month [then]'],
@@ -136,6 +138,13 @@ test('the close says the user’s own call, and shows its link', () => {
 test('an offer’s last day stays with it, whatever stands between them', () => {
   const project = made('A promo for Oakside. Rye loaves £3. We bake at dawn. The offer ends 3 May.');
   expect(cardsOf(project)).toEqual(['offer: what Rye loaves | price £3 | condition The offer ends 3 May']);
+});
+
+test('an event keeps its own card beside its price', () => {
+  expect(cardsOf(made('Vide-grenier du quartier dimanche 11 avril 8h-17h, 3€ le mètre.'))).toEqual([
+    'event: date dimanche 11 avril | time 8h-17h',
+    'offer: price 3€ le mètre',
+  ]);
 });
 
 test('a job is said with its pay, and its deadline stands beside its address', () => {

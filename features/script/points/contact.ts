@@ -8,7 +8,7 @@ const NETWORKS = wordSet(`whatsapp instagram insta ig tiktok facebook fb snapcha
   واتساب واتس وتساب انستغرام انستقرام انستا إنستجرام سناب تيكتوك فيسبوك تلغرام`);
 /** They only lead to a way of getting in touch, which the closing scene shows. */
 const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone tel number mobile website site web link
-  online contact contacts reach ring find follow visit book booking bookings order orders reservations reserve rsvp info
+  online contact contacts reach ring find follow tag visit book booking bookings order orders reservations reserve rsvp info
   infos details apply tickets address located based come see check account page go head send today via shop register sign signup
   appelez appelez-nous appeler appel tél téléphone numéro écrivez écrivez-nous contactez contactez-nous suivez-nous suivez
   retrouvez-nous résa résas réservation réservations réservez commande commandes commandez renseignements adresse rdv
@@ -17,7 +17,8 @@ const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone
   عنوان عنواننا تابعونا زورونا راسلونا كلمونا بريد إيميل رابط عبر معلومات مزيد اطلب اطلبوا احجز احجزوا`);
 
 /** At the end of a longer clause, these still only announce a number or an address. */
-const ANNOUNCING = 'call|ring|text|dm|e-?mail|phone|t[ée]l|appelez(?:-nous)?|للطلب|للحجز|للتسجيل|للاستفسار|للتواصل';
+const ANNOUNCING =
+  'call|ring|text|dm|e-?mail|phone|t[ée]l|appelez(?:-nous)?|للطلب|للحجز|للتسجيل|للاستفسار|للتواصل|جوال|هاتف|تلفون';
 const [ANNOUNCES, OPENS_WITH_CHANNEL] = [`^(?:${ANNOUNCING})$`, `^(?:${ANNOUNCING})(?: us)? `].map(
   (source) => new RegExp(source, 'i'),
 ) as [RegExp, RegExp];

@@ -1,5 +1,6 @@
 import { type Detail, hasArabic, splitWords, wordSet } from '@/features/language';
 import type { DataRow } from '@/features/project';
+import { piecesOf } from '../phrasing';
 import { rootsOf } from '../vocabulary';
 import { type Clause, detailsOf, hasWordOf, isShort, partOf, type Point, rowOf, textOf, trimmed } from './clause';
 
@@ -24,7 +25,7 @@ const BEFORE_AMOUNT = ending(
     'و?(?:خصم|تخفيض|خصومات|تخفيضات|وفر)(?: حتى| [تي]صل إلى| لغاية)?|حتى',
 );
 const AFTER_AMOUNT =
-  /^ ?(?:off|discount|each|pp|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
+  /^ ?(?:off|discount|each|pp|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit|mètre|litre|boîte|douzaine|pièce)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
 
 export const REDUCTION = /[%٪]|\b(?:off|save|r[ée]duction|remise)\b|خصم/i;
 
@@ -125,10 +126,12 @@ function itemOf(clause: Clause, amount: Detail, old: DataRow[]): Item {
   const start = lead.replace(BEFORE_FROM, '').replace(BEFORE_AMOUNT, '').length;
   const end = amount.end + (AFTER_AMOUNT.exec(clause.text.slice(amount.end))?.[0].length ?? 0);
   const price = clause.text.slice(start, end).replace(/^و(?=خصم|تخفيض)/, '');
+  const words = lead.slice(piecesOf(lead, 'ar', null)[0]?.prefix.length ?? 0, start).replace(/^و /, '');
   return {
+    // "With chocolates $75" is not the price of chocolates.
     before: /^(?:then|puis|ثم) $/i.test(lead)
       ? lead.trim()
-      : trimmed(lead.slice(0, start).replace(/^و(?=ال|لل| )/, '')),
+      : trimmed(words, /^(?:with|avec|مع) /i.test(words) ? 'start' : undefined),
     price,
     after: partOf(clause, end),
     old,
@@ -178,7 +181,10 @@ function atDate(clause: Clause): Clause[] {
 /** "A room in Clapton" and "Swimming lessons start 8 May" are what is sold, while "every Tuesday evening" is when. */
 function namesThing({ text, details }: Clause): boolean {
   const rest = details.reduce((words, detail) => words.replace(detail.text, ' '), text);
-  return details[0]!.start > 0 && rootsOf(rest).length > 1 && !OPENS_CONDITION.has(splitWords(text)[0]!.key);
+  const isPlaced = details.every(({ kind }) => kind === 'place');
+  return (
+    details[0]!.start > 0 && rootsOf(rest).length > Number(!isPlaced) && !OPENS_CONDITION.has(splitWords(text)[0]!.key)
+  );
 }
 
 const PRICE_WORD =

@@ -20,7 +20,7 @@ import {
 import { isCall, takeContacts, withoutChannel } from './contact';
 import { divided } from './divide';
 import { chartOf, stepsOf, sumOf, testimonialOf } from './figures';
-import { askedIn, hasOldPrice, isAmount, isCondition, isFree, isOfferTerm, offerOf } from './offer';
+import { askedIn, hasOldPrice, isAmount, isCondition, isFree, isOfferTerm, offerOf, REDUCTION } from './offer';
 import { eventOf, hoursOf, isDeadline, saysOpen, scheduleOf } from './when';
 
 /** An idea, sorted by how a video can carry it. */
@@ -155,6 +155,18 @@ function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
       ? [given.slice(0, timed), given.slice(timed)]
       : [given];
   }
+  // "A jumble sale on 11 April from 8 to 5, £3 a table" is an event, and then a price.
+  const priced = given.findIndex(({ details }) => details.some(isAmount));
+  const event = given.slice(0, priced);
+  if (
+    event[0]?.details[0]?.start !== 0 &&
+    detailsOf(event, 'time').length > 0 &&
+    scheduleOf(event) === 'event' &&
+    !isCondition(event) &&
+    event[priced - 1]!.mark !== ':' &&
+    !REDUCTION.test(textOf(given))
+  )
+    return [event, given.slice(priced)];
   const clauses = given.flatMap((clause) => {
     const lead = clause.text.slice(0, clause.details.find(isAmount)?.start ?? 0);
     const cut = isShort(lead, 8)

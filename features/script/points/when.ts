@@ -17,7 +17,7 @@ const OPENING =
   fermé tous مفتوح نفتح يوميا الدوام دوام أوقات مواعيد ساعات`);
 /** "Until 3 May" is not 3 May. */
 const BOUND =
-  /(?<!\p{L})(?:until|till|before|after|by|from|since|every|starting|jusqu['’](?:au|à)|avant(?: le)?|apr[èe]s(?: le)?|d[èe]s(?: le)?|[àa] partir d[eu]|chaque|tous les|حتى|قبل|بعد|ابتداءً? من|كل)(?: the)? $/iu;
+  /(?<!\p{L})(?:until|till|before|after|by|from|since|every|this|next|starting|jusqu['’](?:au|à)|avant(?: le)?|apr[èe]s(?: le)?|d[èe]s(?: le)?|[àa] partir d[eu]|chaque|tous les|حتى|قبل|بعد|ابتداءً? من|كل)(?: the)? $/iu;
 const AT = /^\s*(?:at|in|on the|@|à|au|aux|chez|dans|في) /i;
 const ROW_WORDS = 7;
 
