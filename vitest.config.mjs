@@ -30,6 +30,8 @@ export default defineConfig({
         include: ['e2e/**/*.test.ts'],
         globalSetup: 'e2e/harness/global-setup.ts',
         expect: { poll: { timeout: 30_000 } },
+        // The first tests also wait for the web build.
+        testTimeout: 900_000,
         hookTimeout: 400_000,
       }),
     ],

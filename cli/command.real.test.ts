@@ -75,7 +75,15 @@ it('makes a narrated video with a real model and voice, and asks only for its do
   const own = await run(['make', french, '--save', 'lina', '--json']);
   expect(JSON.parse(own.stdout)).toMatchObject({ writer: 'own-words', model: null, language: 'fr' });
 
-  expect(fs.readdirSync(at('.'))).toEqual(['lina', 'logo.png', 'nimbus', 'nimbus.mp4', 'nimbus.srt', 'sheet.png']);
+  expect(fs.readdirSync(at('.'))).toEqual([
+    'lina',
+    'logo.png',
+    'nimbus',
+    'nimbus.jpg',
+    'nimbus.mp4',
+    'nimbus.srt',
+    'sheet.png',
+  ]);
   const models = [MODEL.files[0]!.url, `${SECOND_MODEL.files[0]!.url}/config.json`];
   expect(requests()).toEqual(new Set([KOKORO_MODEL.url, `${site.url}/`, ...models].map((url) => `GET ${url}`)));
   expect(connections()).toEqual(new Set([hub, site.url]));

@@ -24,6 +24,8 @@ test('the music is changed, survives a restart, and is in the exported file', as
     aspectRatio: '1:1',
     stylePackId: 'minimal',
     music: 'auto',
+    // Both mixes would share them.
+    soundEffects: false,
   });
   const radio = (name: string, checked?: boolean) => page.getByRole('radio', { name, exact: true, checked });
   async function pick(name: string, bytes: Uint8Array) {

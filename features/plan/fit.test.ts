@@ -3,7 +3,7 @@ import { expect, it } from 'vitest';
 import { newScene } from '@/features/project';
 import { sceneCountFor, totalMs } from '@/features/project/clock';
 import { sum } from '@/utils';
-import { fitDurations, leastMs, naturalMs, speedToFit } from './fit';
+import { coverSpeech, fitDurations, leastMs, naturalMs, speedToFit } from './fit';
 
 const spoken = (voiceMs: number, fields = {}) =>
   newScene({ role: 'point', text: 'Fresh bread', voiceLine: '', emphasisWords: [], picture: '', voiceMs, ...fields });
@@ -41,4 +41,13 @@ it('speaks at most a tenth faster, and not at all faster when that could not hel
 it('gives a phone number in a headline the time to be taken down', () => {
   expect(naturalMs([spoken(900, { text: 'Call (973) 555-0142' })])).toBe(4000);
   expect(naturalMs([spoken(900, { text: 'Call us today' })])).toBeLessThan(2000);
+});
+
+it('shortens the closing card’s hold to keep a short video’s length, and only as far as it must', () => {
+  const data = { kind: 'contact', rows: [{ kind: 'link', text: 'bread.example', label: '' }] };
+  const scenes = [spoken(2000), spoken(2000), spoken(1000, { role: 'end', layoutId: 'logo-reveal', data })];
+  const lengthsAt = (targetMs: number) =>
+    coverSpeech(fitDurations(scenes, targetMs)).map(({ durationMs }) => durationMs);
+  expect(lengthsAt(8000)).toEqual([2300, 2300, 3400]);
+  expect(lengthsAt(11_000)[2]).toBeGreaterThanOrEqual(leastMs(scenes[2]!));
 });

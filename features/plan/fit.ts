@@ -1,5 +1,13 @@
 import { layoutOf, PHOTO_LEAD_MS, rowsReadingMs, takingDownMs } from '@/features/motion';
-import { isChosen, MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
+import {
+  isChosen,
+  MAX_SCENE_MS,
+  MIN_SCENE_MS,
+  type Scene,
+  totalMs,
+  VOICE_LEAD_MS,
+  VOICE_TAIL_MS,
+} from '@/features/project';
 import { sum } from '@/utils';
 import { shownIn } from './shown';
 
@@ -14,6 +22,7 @@ const SCREENSHOT_MS = 1500;
 const PHOTO_MS = 1200;
 const CLOSING_MS = 3200;
 const SHORT_CLOSING_MS = 2000;
+const SHORT_CARD_MS = 3000;
 const SHORT_VIDEO_MS = 12_000;
 export const FASTEST_SPEECH = 1.1;
 /** Past this the video gets longer whatever we do, so the voice keeps its own pace. */
@@ -26,6 +35,12 @@ const isFixed = (scene: Scene) => isChosen(scene, 'durationMs');
 /** The shortest that a scene can be without cutting its speech, or the time to read its rows. */
 export const leastMs = ({ voiceMs, data = null, layoutId }: Pick<Scene, 'voiceMs'> & Partial<Scene>): number =>
   onStep(Math.max(MIN_SCENE_MS, VOICE_LEAD_MS + voiceMs + VOICE_TAIL_MS, rowsReadingMs({ data, layoutId })));
+
+/** In a short video the asked length comes before the closing card's long hold, which gives up what it must. */
+const leastIn = (videoMs: number, scene: Scene): number =>
+  videoMs < SHORT_VIDEO_MS && scene.data?.kind === 'contact'
+    ? Math.max(leastMs({ voiceMs: scene.voiceMs }), SHORT_CARD_MS)
+    : leastMs(scene);
 
 /** The time to see each of the scene's pictures. */
 export function picturesMs(scene: Scene): number {
@@ -53,13 +68,16 @@ export const naturalMs = (scenes: readonly Scene[]): number =>
 
 /** Extends each scene that is shorter than its speech or its rows, and touches no other. */
 export const coverSpeech = (scenes: readonly Scene[]): Scene[] =>
-  scenes.map((scene) => (scene.durationMs < leastMs(scene) ? { ...scene, durationMs: leastMs(scene) } : scene));
+  scenes.map((scene) => {
+    const durationMs = leastIn(totalMs(scenes), scene);
+    return scene.durationMs < durationMs ? { ...scene, durationMs } : scene;
+  });
 
 /** Shares the target among the scenes whose length is not set. Speech is never cut: if it needs more, the total is longer. */
 export function fitDurations(scenes: readonly Scene[], targetMs: number): Scene[] {
   const slots = scenes.map((scene) => ({
     scene,
-    ms: isFixed(scene) ? scene.durationMs : leastMs(scene),
+    ms: isFixed(scene) ? scene.durationMs : leastIn(targetMs, scene),
     easyMs: easyMs(scene, targetMs),
   }));
   const open = slots.filter((slot) => !isFixed(slot.scene));
@@ -76,7 +94,7 @@ export function fitDurations(scenes: readonly Scene[], targetMs: number): Scene[
  * they fit, or cannot be made to.
  */
 export function speedToFit(scenes: readonly Scene[], targetMs: number, speed = 1): number {
-  const overMs = sum(scenes.map((scene) => (isFixed(scene) ? scene.durationMs : leastMs(scene)))) - targetMs;
+  const overMs = sum(scenes.map((scene) => (isFixed(scene) ? scene.durationMs : leastIn(targetMs, scene)))) - targetMs;
   const speechMs = sum(scenes.map((scene) => (scene.locked ? 0 : scene.voiceMs)));
   if (overMs < TOLERANCE_MS || speechMs <= overMs) return speed;
   const needed = (speed * speechMs) / (speechMs - overMs);
