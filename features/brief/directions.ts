@@ -121,7 +121,7 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
     opensSubject(terms.after(term));
   // "Need something for my shop", unlike "Need something for dinner?".
   const isSomething: Test = (term) =>
-    /^(?:something|truc|quelque chose)$/.test(term.key) &&
+    /^(?:something|one|truc|quelque chose)$/.test(term.key) &&
     isOwn(terms.at(term.index + 2)) &&
     opensSubject(terms.after(term));
   const something = clause.findIndex(isSomething);

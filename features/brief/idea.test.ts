@@ -66,6 +66,7 @@ describe('readIdea', () => {
     ['On vend des lits. Fais un truc qui claque', ['On vend des lits.']],
     ['hey its Maria from Oakside. We bake bread. Should look professional', ['Oakside.', 'We bake bread.']],
     ['الخصم 20%. ينتهي 31 مارس. اتصل 0500 000 234 الله يعافيك', ['الخصم 20%.', 'ينتهي 31 مارس.', 'اتصل 0500 000 234']],
+    ['On vend des lits. Pas trop long stp', ['On vend des lits.']],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
 

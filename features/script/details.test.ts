@@ -50,6 +50,17 @@ describe('a card', () => {
     ['Pour fêter ça -20% sur les couleurs.', 'offer: what Couleurs | price -20%'],
     ['Roses $59, with chocolates $75.', 'offer: price $59 [Roses] | price $75 [with chocolates]'],
     ['غسيل 35 ريال وتلميع 150 ريال', 'offer: price 35 ريال [غسيل] | price 150 ريال [تلميع]'],
+    ['30% off helmets. Nov 26-29.', 'offer: what Helmets | price 30% off | condition Nov 26-29'],
+    [
+      'Étudiants -10% sur présentation de la carte.',
+      'offer: what Étudiants | price -10% | condition Sur présentation de la carte',
+    ],
+    ['Entry £2, winner gets £50.', 'offer: what Entry | price £2 | condition Winner gets £50'],
+    [
+      'Holiday hours: Dec 24 8am-2pm, Dec 25 closed, Dec 26 10am-4pm',
+      'hours: time 8am-2pm [Dec 24] | fact Dec 25 closed | time 10am-4pm [Dec 26]',
+    ],
+    ['Réouverture mardi 9 à 8h30.', 'event: date mardi 9 | time 8h30'],
     ['Memberships from £24.99 a month.', 'offer: what Memberships | price from £24.99 a month'],
     ['Tacos $3.50\nBurritos $9\nNachos $7', 'offer: price $3.50 [Tacos] | price $9 [Burritos] | price $7 [Nachos]'],
     ['7-day free trial then $4.99/month.', 'offer: price 7-day free trial | price $4.99/month [then]'],

@@ -83,11 +83,12 @@ export function isWrittenIn(language: Language, text: string, name: string | nul
 function introduced(sentence: string, name: string): string {
   const at = sentence.indexOf(name);
   const [, owner, trade] =
-    /^(my |our |mon |ma |notre )?((?:[^\s,:]+ ){1,4}?)(?:called |named |qui s['’]appelle |appelée? |اسمها? )?$/i.exec(
+    /^(?:for |pour )?(my |our |mon |ma |notre |(?:I|we) (?:run|own) (?=an? ))?((?:[^\s,:]+ ){1,4}?)(?:called |named |qui s['’]appelle |appelée? |اسمها? )?$/i.exec(
       sentence.slice(0, Math.max(0, at)),
     ) ?? [];
   const rest = sentence.slice(at + name.length);
-  if (!trade || !/^[,،.:!]|^$/.test(rest)) return sentence;
+  if (!trade || (!owner && /^(?:for|pour) /i.test(sentence)) || !/^ ?[,،.:!]|^$/.test(rest)) return sentence;
+  if (/^(?:I|we) /i.test(owner ?? '')) return `${name}, ${trade.trim()}${rest}`;
   return /^(?:my|our) /i.test(owner ?? '') ? `${name}, your ${trade.trim()}${rest}` : trade + name + rest;
 }
 

@@ -108,9 +108,9 @@ function joined(points: readonly Point[], count: number, { msOf }: Material): Po
 /** The heading of a first card opens the video by itself. */
 function withOpening(points: Point[]): Point[] {
   const [first, ...rest] = points;
-  const [, heading = '', line = ''] = /^(.+?)\s?[:,،.!] (.+)$/.exec(first?.line ?? '') ?? [];
-  if (!first?.data || !heading || heading !== first.title || first.data.kind === 'event' || first.data.kind === 'hours')
-    return points;
+  const heading = first?.line.startsWith(first.title) ? first.title : '';
+  const line = /^\s?[:,،.!] (.+)$/.exec(first?.line.slice(heading.length) ?? '')?.[1];
+  if (!first?.data || !heading || !line || first.data.kind === 'event' || first.data.kind === 'hours') return points;
   return [
     { ...plainPoint(heading), title: heading },
     { ...first, line, brief: first.brief === heading ? '' : first.brief, title: '' },

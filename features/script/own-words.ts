@@ -7,6 +7,7 @@ import { HEADLINE_WORDS } from './phrasing';
 import { scriptProblem } from './problem';
 import { scenesFrom, type WrittenLine } from './scene-copy';
 import { ownLine } from './tidy';
+import { wordingOf } from './wording';
 
 /** With less than this share of its length filled, the video would be mostly waiting. */
 const SPARSEST_FILL = 0.2;
@@ -22,6 +23,10 @@ function withOpening(told: readonly WrittenLine[], material: Material): readonly
   const text = told.length + 1 < MIN_SCENES && (material.name ?? (told[0] && subjectOf(told[0])));
   const unsaid = (line: WrittenLine) => ({
     ...line,
+    text:
+      line.text === text && line.data && line.data.kind !== 'contact'
+        ? wordingOf(material).titles[line.data.kind]
+        : line.text,
     voiceLine: ownLine(
       line.voiceLine.startsWith(`${text}, `) ? line.voiceLine.replace(`${text}, `, '') : line.voiceLine,
       material,

@@ -1,7 +1,7 @@
 import { findPeriod } from '../quantities/units';
 import { wordSet } from '../text/fold';
 import { phraseFinder } from '../text/phrases';
-import { FIND_MONTH, findJoint } from './calendar';
+import { FIND_MONTH, FIND_WEEKDAY, findJoint } from './calendar';
 import type { Finder, Found, Scan } from './scan';
 import type { Clock } from './types';
 
@@ -90,6 +90,8 @@ export function readTime(scan: Scan, at: number, isExpected: boolean): Found | n
   }
   const from = readClock(scan, at);
   if (!from || (!from.isMarked && scan.key(at - 1) === 'le')) return null;
+  // "Mardi 9 à 8h30" is a day and a time, since hours would run "de 9 à…".
+  if (!from.isMarked && scan.written(from.next) === 'à' && at > 0 && FIND_WEEKDAY.fr(scan.tokens, at - 1)) return null;
   const isExact = scan.language === 'fr' || /^0\d|h/.test(scan.written(at, from.next));
   const dot = Number(
     scan.key(from.next) === '.' && from.half !== null && /^(?:-|to|until|till)$/.test(scan.key(from.next + 1)),

@@ -12,7 +12,7 @@ const ANTECEDENTS = wordSet('everything anything something thing things way time
 
 const REPORTS = /^(?:think|know|say|feel|mean|hope|believe)s?$/;
 const CALL =
-  /^(?:sign up|(?:visit|call|find|join|follow|message|contact) (?:us|our|me)|(?:book|order|download|apply) (?:now|today|online|it)|(?:venez|appelez|reservez|commandez|retrouvez)\b.*)$/;
+  /^(?:sign up|(?:visit|call|find|join|follow|message|contact) (?:us|our|me)|(?:book|order|download|apply) (?:now|today|online|it)|(?:venez|prenez|appelez|reservez|commandez|retrouvez)\b.*)$/;
 
 /** An offer's term, a service that comes free, or opening hours, is a sentence of its own. */
 const ASIDE =

@@ -13,7 +13,7 @@ const BEFORE_OLD = ending(
 );
 /** "Over $50" is what must be spent, and "a $50 voucher" what is won. Neither is a price. */
 const BEFORE_THRESHOLD = ending(
-  'wins?|won|raised?|gagnez|gagner|récolté|اربح|over|above|spend|spending|min|minimum(?: order| spend)?(?: of)?|orders? of|more than|plus de|au-del[àa] de|' +
+  'wins?|won|winners? (?:gets?|takes?)|prize(?: is| of)?|raised?|gagnez|gagner|récolté|اربح|over|above|spend|spending|min|minimum(?: order| spend)?(?: of)?|orders? of|more than|plus de|au-del[àa] de|' +
     'فوق|أكثر من|بأكثر من|تتجاوز|تزيد عن|بقيمة',
 );
 const BEFORE_FROM = ending(
@@ -25,7 +25,7 @@ const BEFORE_AMOUNT = ending(
     'و?(?:خصم|تخفيض|خصومات|تخفيضات|وفر)(?: حتى| [تي]صل إلى| لغاية)?|حتى',
 );
 const AFTER_AMOUNT =
-  /^ ?(?:off|discount|each|pp|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit|mètre|litre|boîte|douzaine|pièce)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
+  /^ ?(?:off|discount|each|pp|entry|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit|mètre|litre|boîte|douzaine|pièce)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
 
 export const REDUCTION = /[%٪]|\b(?:off|save|r[ée]duction|remise)\b|خصم/i;
 
@@ -236,7 +236,9 @@ export function offerOf(given: readonly Clause[]): Point {
       .join(hasArabic(textOf(clauses)) ? '، ' : ', ');
     // In "Pour la rentrée, -20 % sur les coupes", what stands before the figure is a heading.
     const isOnThing =
-      REDUCTION.test(first.price) && /^(?:sur|على) /.test(first.after.text) && boughtIn(first)[0] !== '';
+      REDUCTION.test(first.price) &&
+      /^(?:sur (?:l[ea]s? |l['’]|tou|[nv]os )|على )/.test(first.after.text) &&
+      boughtIn(first)[0] !== '';
     if (isOnThing && listed)
       title ||= textOf([...named, partOf(core[0]!, 0, core[0]!.text.indexOf(first.price))]).replace(/[,،\s]+$/, '');
     const [bought, condition] = listed && !isOnThing ? [listed, first.after.text] : boughtIn(first);

@@ -43,6 +43,9 @@ const isPriced = (clauses: readonly Clause[]) =>
   askedIn(clauses).some((amount) => !isFree(amount) && /\p{Nd}/u.test(amount.text));
 /** "Normally $27." */
 const isOldPrice = (clauses: readonly Clause[]) => hasOldPrice(clauses) && isShort(textOf(clauses), 5);
+/** "Nov 26-29." */
+const isBareDate = (clauses: readonly Clause[]) =>
+  clauses.every(({ text, details: [date] }) => date?.kind === 'date' && !saysSomething(text.replace(date.text, '')));
 const isOnMenu = (clauses: readonly Clause[]) =>
   askedIn(clauses).length === 1 &&
   isPriced(clauses) &&
@@ -69,7 +72,7 @@ function withoutOmitted(clauses: Clause[], omitted: readonly string[]): Clause[]
 function follows(before: readonly Clause[], next: readonly Clause[]): boolean {
   const isOffer = askedIn(before).length > 0;
   if (isOffer && askedIn(next).length === 0)
-    return isOldPrice(next) || (isCondition(next) && scheduleOf(next) !== 'hours');
+    return isOldPrice(next) || isBareDate(next) || (isCondition(next) && scheduleOf(next) !== 'hours');
   if (isOffer)
     return (
       isOnMenu(next) &&
@@ -180,7 +183,9 @@ function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
     detailsOf([clause], 'price', 'percent', 'date', 'time', 'code').length === 0 && !isCondition([clause]);
   const leads = ({ text, mark }: Clause) =>
     mark !== ':' &&
-    (text.includes(name ?? '\n') || (!isShort(text, 3) && hasVerb(piecesOf(text, language, name).slice(1))));
+    (text.includes(name ?? '\n') ||
+      (clauses[0]!.text === name && /^your /.test(text)) ||
+      (!isShort(text, 3) && hasVerb(piecesOf(text, language, name).slice(1))));
   // In "three candles in a box, $48", the price has no words of its own.
   const isBare = (next?: Clause) =>
     next?.details[0]?.start === 0 && isAmount(next.details[0]) && next.details[0].kind === 'price';

@@ -1,4 +1,4 @@
-import { type Detail, wordSet } from '@/features/language';
+import { type Detail, hasArabic, wordSet } from '@/features/language';
 import type { DataRow } from '@/features/project';
 import {
   type Clause,
@@ -39,6 +39,8 @@ export const isDeadline = (clauses: readonly Clause[]): boolean =>
 /** Whether the clauses announce something on a day, give opening hours, or neither. */
 export function scheduleOf(clauses: readonly Clause[]): 'event' | 'hours' | null {
   const [dates, times] = [detailsOf(clauses, 'date'), detailsOf(clauses, 'time')];
+  // Several days, each with its hours.
+  if (dates.length > 1 && times.filter(({ text }) => /[-–]/.test(text)).length > 1 && saysOpen(clauses)) return 'hours';
   if (dates.some(hasDay)) return isDeadline(clauses) ? null : 'event';
   const isOpen = saysOpen(clauses);
   const hasRange = times.some((time) => time.kind === 'time' && time.to !== null && !/^24/.test(time.text));
@@ -69,7 +71,8 @@ export function eventOf(clauses: readonly Clause[]): Point {
     const text = trimmed(words);
     if (!saysSomething(text)) return;
     const last = rows[rows.length - 1];
-    if (isLead && rows.length === 0) title = [title, trimmed(words, 'start')].filter(Boolean).join(', ');
+    if (isLead && rows.length === 0)
+      title = [title, trimmed(words, 'start')].filter(Boolean).join(hasArabic(words) ? '، ' : ', ');
     else if (last?.kind === 'place' && AT.test(words) && isShort(text, 2)) last.text += `, ${text}`;
     else if (isShort(text, ROW_WORDS))
       rows.push(...(AT.test(words) ? rowOf('place', text) : rowOf('fact', trimmed(words, 'start'))));
