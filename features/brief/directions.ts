@@ -24,7 +24,9 @@ const isOrder =
   says(`explain describe summarize summarise promote advertise introduce showcase announce announcing present
   explique expliquer raconte résume décris présente présenter promouvoir annoncer اشرح اشرحلي وضح لخص`);
 const isGreeting = either(
-  says('hi hiya heya hello hey morning thx thanks bonsoir cheers bonjour salut coucou merci مرحبا أهلا سلام شكرا'),
+  says(
+    'hi hiya heya hello hey morning thx thanks bonsoir cheers bonjour salut coucou merci مرحبا هلا أهلين أهلا سلام شكرا',
+  ),
   ({ key }) => key === 'السلام عليكم' || key === 'thank you',
 );
 const namesField = says(`topic subject idea product name brand description details key main points features benefits
@@ -39,10 +41,11 @@ const isTelling = either(
 const leadsToTelling = says('that which to should must needs has will qui doit devra pour يجب لازم');
 const followsTelling = says('people viewers everyone about that que qu أن أننا عن');
 const isCourtesy = says(
-  'so much a lot in advance there guys team everyone all d avance par beaucoup tous جزيلا لك مقدما ورحمة الله وبركاته',
+  'so much a lot in advance there guys team everyone all d avance par beaucoup bcp tous جزيلا لك مقدما ورحمة الله وبركاته',
 );
 const isFormat = says('listing flyer poster notice affiche');
-const TIME_OF_DAY = /^(?:good (?:morning|afternoon|evening)|(?:صباح|مساء) (?:الخير|النور))(?: \W)?$/;
+const TIME_OF_DAY =
+  /^(?:good (?:morning|afternoon|evening)|bonne (?:journee|soiree)|(?:صباح|مساء) (?:الخير|النور))(?: \W)?$/;
 const INTRODUCTION = /^(?:[Hh](?:i|ey|ello|iya) )(?:it['’]?s|this is|[Ii]['’]?m) \p{L}+ from$/u;
 const isAudience: Test = ({ key }) => /^(?:to|aux?|a|لل.+)$/.test(key);
 const namesSetting = is('styleCue', 'lengthCue', 'shapeCue', 'makeIt');
@@ -121,7 +124,7 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
     opensSubject(terms.after(term));
   // "Need something for my shop", unlike "Need something for dinner?".
   const isSomething: Test = (term) =>
-    /^(?:something|one|truc|quelque chose)$/.test(term.key) &&
+    /^(?:something|one|truc|quelque chose|c)$/.test(term.key) &&
     isOwn(terms.at(term.index + 2)) &&
     opensSubject(terms.after(term));
   const something = clause.findIndex(isSomething);
@@ -171,7 +174,8 @@ export function dropDirections(terms: Terms, clause: readonly Term[], dropped: S
   for (const term of isWhole ? clause : clause.slice(0, told || lengthOfRequest(terms, clause, directs, dropped)))
     dropped.add(term);
   const words = clause.filter((term) => !isBreak(term));
-  if (isSignOff(words[words.length - 1] ?? first) && words.length > 1) dropped.add(words[words.length - 1]!);
+  const thanks = words.findIndex((term, at) => isSignOff(term) && words.slice(at + 1).every(isCourtesy));
+  if (thanks > 0) for (const term of words.slice(thanks)) dropped.add(term);
   // "A 25 s farm shop ad".
   const closing = clause.filter((term) => !isDropped(term) && !isBreak(term)).pop();
   if (hadHint && closing?.tag === 'video' && terms.language === 'en' && terms.before(closing).tag !== 'filler')

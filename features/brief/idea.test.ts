@@ -67,6 +67,8 @@ describe('readIdea', () => {
     ['hey its Maria from Oakside. We bake bread. Should look professional', ['Oakside.', 'We bake bread.']],
     ['الخصم 20%. ينتهي 31 مارس. اتصل 0500 000 234 الله يعافيك', ['الخصم 20%.', 'ينتهي 31 مارس.', 'اتصل 0500 000 234']],
     ['On vend des lits. Pas trop long stp', ['On vend des lits.']],
+    ['On vend des lits merci bcp. Bonne journée', ['On vend des lits.']],
+    ['We board dogs. Nice and cheerful please', ['We board dogs.']],
     ['30 seconds, bold', []],
   ])('leaves the directions out of %j', (idea, sentences) => expect(readIdea(idea).sentences).toEqual(sentences));
 
@@ -103,6 +105,7 @@ describe('readIdea', () => {
     ['Une minute sur les abeilles', 'explainer'],
     ['اشرح الجاذبية للأطفال', 'explainer'],
     ['A video about my bakery', 'promo'],
+    ['Révision complète 45 €, 22 quai des Chartrons', 'promo'],
     ['Soldes chez Maison Verlune', 'promo'],
   ])('takes %j for a %s', (idea, kind) => expect(readIdea(idea).kind).toBe(kind));
 

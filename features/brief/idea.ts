@@ -181,8 +181,9 @@ export function readIdea(idea: string, region: string | null = null): Idea {
     !product &&
     !terms.all.some(isOwn) &&
     [...dropped].some(({ tag, key }) => tag === 'about' && /^(?:about|on|sur|عن|حول|علي)$/.test(key));
-  // A tutor who gives a phone number sells lessons.
-  const isSold = found.some((detail) => detail.kind === 'price') && contactEnds.length > 0;
+  // A tutor who gives a phone number or a street number sells lessons.
+  const isReached = contactEnds.length > 0 || found.some(({ kind, text }) => kind === 'place' && /\p{Nd}/u.test(text));
+  const isSold = found.some((detail) => detail.kind === 'price') && isReached;
   const kind = isSold ? 'promo' : (purpose ?? (isTopic ? 'explainer' : 'promo'));
   const said = sentences.filter(({ text }) => /[\p{L}\p{N}]/u.test(text));
   const pupils = kind === 'explainer' && said[0] ? PUPILS.exec(said[0].text)?.[0] : undefined;

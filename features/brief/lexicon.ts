@@ -56,7 +56,7 @@ const PHRASES = {
     pas plus de, pas plus, grand max, si possible, plutôt, finalement, au total, chrono,
     لي, ليا, لنا, لينا, ليه, له, في, ف, ب, من, مع, ذو, ديال, ديالو, حق, شي, أن, جدا, بزاف, شوية, أوي, فقط, بس, حوالي, نحو, حدود,
     تقريبا, كحد أقصى, على الأكثر, أقل من, لا تتجاوز, لا يتجاوز, لا تزيد عن, لا يزيد عن, لا تزيد على, لا يزيد على, ما يتعدى,
-    ما يفوتش, ميزيدش عن, بالضبط, لو سمحت, من فضلك, عافاك, رجاء, شكرا, مرحبا, السلام عليكم, فيه, سلام, بل`,
+    ما يفوتش, ميزيدش عن, بالضبط, لو سمحت, من فضلك, عافاك, رجاء, شكرا, مرحبا, هلا, أهلين, السلام عليكم, فيه, سلام, بل`,
   /** Said of a video, without naming a style pack. */
   mood: `short, quick, little, nice, cool, fun, funny, clean, modern, warm, friendly, punchy, snappy, upbeat, energetic,
     calm, soft, dark, bright, colorful, colourful, loud, sleek, classy, dramatic, epic, serious, catchy, simple, fast,

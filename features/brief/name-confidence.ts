@@ -139,7 +139,7 @@ function confidenceAsOpening(terms: Terms, name: Name): number {
 export function confidenceOfName(terms: Terms, name: Name): number {
   const [first] = name;
   if (isNamed(terms, first)) return named;
-  if (/^bogof?$/.test(first.key) || /^(?:code|كود|رمز)$/.test(terms.before(first).key)) return none;
+  if (/^bogof?$/.test(first.key) || /^(?:code|كود|رمز|عبر)$/.test(terms.before(first).key)) return none;
   // "Text Sam 555-0142".
   if (
     /^(?:text|call|ring|email|whatsapp|appelez|contactez)$/.test(first.key) &&

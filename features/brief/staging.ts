@@ -49,7 +49,7 @@ const isDeadline = says('need needed deadline besoin faut');
 /** Only a designer is told of these. */
 const isAside = either(
   says(
-    'attached attaching attachment btw fyi jointe jointes ci-joint مرفق مرفقة بالمرفقات يعطيك يعطيكم يعافيك يعافيكم يسعدك يسعدكم جزاك جزاكم',
+    'attached attaching attachment btw fyi jointe jointes ci-joint مرفق مرفقة بالمرفقات يعطيك يعطيكم يخليك يخليكم يعافيك يعافيكم يسعدك يسعدكم جزاك جزاكم',
   ),
   ({ key }) => key === 'الفيديو',
 );
@@ -82,6 +82,9 @@ function isNoteToDesigner(words: readonly Term[]): boolean {
       said,
     );
   if (isOfLook && words.length <= 6 && first.sentence > 0 && !words.some(is('about'))) return true;
+  // "Nice and cheerful please".
+  const isWished = isPlease(words[words.length - 1]!) && words.length <= 5 && first.sentence > 0;
+  if (isWished && words.some(is('mood')) && !words.some(either(isPronoun, isOwn))) return true;
   const own = words.filter((term) => term.tag !== 'filler');
   if (
     isMood(own[own.length - 1]!) &&

@@ -12,7 +12,8 @@ const HIRING = wordSet(
 );
 
 export const isHiring = ({ sentences }: Material): boolean =>
-  splitWords(sentences.join(' ')).some(({ key }) => isIn(HIRING, key));
+  splitWords(sentences.join(' ')).some(({ key }) => isIn(HIRING, key)) ||
+  sentences.some((sentence) => /(?<!\b(?:je|tu|qui) )\brecherch(?:e|ons) une? /i.test(sentence));
 
 /** The idea's words that tell what the viewer should do, the surest first. */
 const CUES: [Call, ReadonlySet<string>][] = [

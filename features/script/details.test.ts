@@ -61,6 +61,12 @@ describe('a card', () => {
       'hours: time 8am-2pm [Dec 24] | fact Dec 25 closed | time 10am-4pm [Dec 26]',
     ],
     ['Réouverture mardi 9 à 8h30.', 'event: date mardi 9 | time 8h30'],
+    [
+      'Sofas 40% off\nBeds from $299\nEnds April 18',
+      'offer: price 40% off [Sofas] | price from $299 [Beds] | condition Ends April 18',
+    ],
+    ['Any drink $3. 7-11am.', 'offer: what Any drink | price $3 | condition 7-11am'],
+    ['On lave tout. On repasse. 7 rue pasteur merci', 'contact: place 7 rue pasteur'],
     ['Memberships from £24.99 a month.', 'offer: what Memberships | price from £24.99 a month'],
     ['Tacos $3.50\nBurritos $9\nNachos $7', 'offer: price $3.50 [Tacos] | price $9 [Burritos] | price $7 [Nachos]'],
     ['7-day free trial then $4.99/month.', 'offer: price 7-day free trial | price $4.99/month [then]'],
@@ -146,9 +152,16 @@ test('the close says the user’s own call, and shows its link', () => {
   expect(cardOf(scenes.at(-1)!)).toBe('contact: link oakside.example');
 });
 
-test('an offer’s last day stays with it, whatever stands between them', () => {
-  const project = made('A promo for Oakside. Rye loaves £3. We bake at dawn. The offer ends 3 May.');
-  expect(cardsOf(project)).toEqual(['offer: what Rye loaves | price £3 | condition The offer ends 3 May']);
+test.each(['The offer ends 3 May', 'Valid through May 9'])('“%s” joins its offer from afar', (term) => {
+  const project = made(`A promo for Oakside. Rye loaves £3. We bake at dawn. ${term}.`);
+  expect(cardsOf(project)).toEqual([`offer: what Rye loaves | price £3 | condition ${term}`]);
+});
+
+test('a dictated name, and the words that announce a number, stay off the price', () => {
+  const project = made('ad for green thumb weekly mowing $40 for new customers call or text 212 555 0177', {
+    productName: 'green thumb',
+  });
+  expect(cardsOf(project)[0]).toBe('offer: what Weekly mowing | price $40 | condition For new customers');
 });
 
 test('an event keeps its own card beside its price', () => {

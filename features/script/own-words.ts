@@ -12,10 +12,10 @@ import { wordingOf } from './wording';
 /** With less than this share of its length filled, the video would be mostly waiting. */
 const SPARSEST_FILL = 0.2;
 
-/** What a card is about: the first words of what it sells, or else its heading. */
-function subjectOf({ data, text }: WrittenLine): string | undefined {
+/** What a card is about: the user's heading, or else the first words of what it sells. */
+function subjectOf({ data, text, voiceLine }: WrittenLine): string | undefined {
   const sold = data?.rows.find(({ kind }) => kind === 'what')?.text.split(/[,،] /)[0] ?? '';
-  return data ? (sold && countWords(sold) <= HEADLINE_WORDS ? sold : text) : undefined;
+  return data ? (sold && !voiceLine.includes(text) && countWords(sold) <= HEADLINE_WORDS ? sold : text) : undefined;
 }
 
 /** A video has three scenes, so a lone point is opened by the name, or by its card's subject. */

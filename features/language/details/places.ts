@@ -18,6 +18,7 @@ const ARABIC_STREETS = wordSet('شارع ش زنقة نهج جادة ميدان 
 const ARABIC_AREAS = wordSet(
   'حي طريق ساحة منطقة مدينة مول مجمع فندق قاعة مسرح حديقة مركز برج عمارة مبنى سوق نادي جامعة مسجد جامع',
 );
+const COURTESIES = wordSet('merci stp svp thanks thx please pls شكرا');
 const UNITS = wordSet('apt apartment suite ste unit flat floor # bât bâtiment appt étage');
 const VENUES =
   wordSet(`hall halls park centre center theatre theater church library school college hotel market mall club arena
@@ -65,7 +66,7 @@ function endOfWords(scan: Scan, at: number, most: number): number {
     if (PARTICLES.test(scan.key(next)) && (end === at || scan.isGlued(next) || /^d[eu]?s?$/.test(scan.key(next))))
       continue;
     const isArabicLink = next > at && /^(?:و?لل|بال|وال|واتس|رقم|يوم|الساعه|ابتداء)/.test(scan.key(next));
-    if (!scan.isNoun(next) || isArabicLink || startsOther(scan, next)) break;
+    if (!scan.isNoun(next) || isArabicLink || COURTESIES.has(scan.key(next)) || startsOther(scan, next)) break;
     [end, count] = [next + 1, count + 1];
   }
   return end;

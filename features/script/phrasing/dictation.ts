@@ -16,7 +16,7 @@ const CALL =
 
 /** An offer's term, a service that comes free, or opening hours, is a sentence of its own. */
 const ASIDE =
-  /^(?:(?:offer|offre|العرض) (?:ends|valid|valable|jusqu.*|لحد|لين|حتي|لغايه|ساري|ينتهي)|(?:devis|livraison|ا?ل?توصيل|ا?ل?شحن) (?:gratuite?|offerte?|مجاني|مجانا)|(?:نفتح|الدوام|دوامنا|open|ouvert) (?:من|يوميا|كل|daily|every|from|du|de|tous)|free (?:quotes?|estimates?|delivery|shipping))$/;
+  /^(?:(?:offer|offre|العرض) (?:ends|valid|valable|jusqu.*|لحد|لين|حتي|لغايه|ساري|ينتهي)|(?:devis|livraison|ا?ل?توصيل|ا?ل?شحن) (?:gratuite?|offerte?|مجاني|مجانا)|(?:نفتح|الدوام|دوامنا|open|ouvert) (?:من|يوميا|كل|till|until|daily|every|from|du|de|tous)|free (?:quotes?|estimates?|delivery|shipping))$/;
 
 function withCapitals(spoken: string, language: Language, name: string | null): string {
   return spoken.replace(/\p{L}+/gu, (word) => {

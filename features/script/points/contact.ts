@@ -14,11 +14,11 @@ const CHANNELS = wordSet(`call calls text dm message msg email e-mail mail phone
   retrouvez-nous résa résas réservation réservations réservez commande commandes commandez renseignements adresse rdv
   rendez-vous inscription inscriptions billetterie compte lien situé située mp portable ligne
   اتصل اتصلوا اتصال تواصل تواصلوا معنا بنا طلب طلبات حجز استفسار استفسارات تسجيل رقم رقمنا هاتف تلفون تليفون موبايل جوال حساب حسابنا موقع موقعنا
-  عنوان عنواننا تابعونا زورونا راسلونا كلمونا بريد إيميل رابط عبر معلومات مزيد اطلب اطلبوا احجز احجزوا`);
+  عنوان عنواننا تابعونا زورونا راسلونا كلمونا كلمنا بريد إيميل رابط عبر معلومات مزيد اطلب اطلبوا احجز احجزوا`);
 
 /** At the end of a longer clause, these still only announce a number or an address. */
 const ANNOUNCING =
-  'call|ring|text|dm|e-?mail|phone|t[ée]l|appelez(?:-nous)?|للطلب|للحجز|للتسجيل|للاستفسار|للتواصل|جوال|هاتف|تلفون';
+  'call|ring|text|dm|e-?mail|phone|t[ée]l|appelez(?:-nous)?|للطلب|للحجز|للتسجيل|للاستفسار|للتواصل|اتصل(?:وا)?|كلمنا|كلمونا|جوال|هاتف|تلفون';
 const [ANNOUNCES, OPENS_WITH_CHANNEL] = [`^(?:${ANNOUNCING})$`, `^(?:${ANNOUNCING})(?: us)? `].map(
   (source) => new RegExp(source, 'i'),
 ) as [RegExp, RegExp];
@@ -29,7 +29,7 @@ export const withoutChannel = (text: string): string =>
 
 const CALLS =
   wordSet(`try get visit start download join order book find come sign shop discover grab apply listen call buy
-  subscribe follow register reserve donate contact pre ask drop stop pop dm message text enroll enrol bring send
+  subscribe follow register reserve donate contact pre ask drop stop pop walk dm message text enroll enrol bring send
   essayez essaie découvrez découvre venez viens téléchargez télécharge rejoignez rejoins visitez commandez commande réservez
   réserve retrouvez inscrivez inscris profitez postulez passez passe appelez demandez abonnez contactez suivez prenez envoyez
   جرب جربوا اكتشف حمل حملوا نزل انضم زر زوروا زورونا اطلب اطلبوا احجز احجزوا اتصل اتصلوا اشترك سجل سجلوا تواصل تواصلوا ابدأ تعال تعالوا`);
@@ -64,7 +64,8 @@ function withoutLink(lead: string): string {
       !isShort(lead, 4) &&
       ANNOUNCES.test(last!.text) &&
       !/\b(?:to|an?|the) $/i.test(lead.slice(0, last!.start)));
-  return lead.slice(0, (isTrailing ? own[own.length - 2] : last)?.end ?? 0);
+  // "Call or text" is two of them.
+  return isTrailing ? withoutLink(lead.slice(0, last!.start)) : lead.slice(0, last?.end ?? 0);
 }
 
 /** Takes the ways of getting in touch out of a sentence, and gives the words that are left. An event `keepsPlaces`. */

@@ -25,7 +25,7 @@ const BEFORE_AMOUNT = ending(
     'و?(?:خصم|تخفيض|خصومات|تخفيضات|وفر)(?: حتى| [تي]صل إلى| لغاية)?|حتى',
 );
 const AFTER_AMOUNT =
-  /^ ?(?:off|discount|each|pp|entry|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit|mètre|litre|boîte|douzaine|pièce)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
+  /^ ?(?:off|discount|each|pp|entry|(?:net|brut)(?: par \p{L}+)?|(?:per|par) \p{L}+|(?:an? |\/ ?)(?:person|personne|head|night|nuit|kilo|kg|class|session|séance|hour|heure|dozen|box|slice|month|week|day)|de (?:remise|r[ée]duction)|l[ea] (?:kilo|séance|part|nuit|mètre|litre|boîte|douzaine|pièce)|pi[èe]ce|لل(?:كيلو|شخص|قطعة|حبة|ليلة))(?!\p{L})/iu;
 
 export const REDUCTION = /[%٪]|\b(?:off|save|r[ée]duction|remise)\b|خصم/i;
 
@@ -44,7 +44,7 @@ export const isFree = (detail: Detail): boolean => detail.kind === 'price' && de
 const OFFERS = wordSet('offer offers deal deals sale promo discount offre offres soldes promotion عرض عروض خصم تخفيض');
 const PERIODS = wordSet('week month semaine mois أسبوع شهر');
 const LASTING = wordSet(`ends end runs lasts until till valid expires finit termine expire dure valable jusqu'au
-  لين لحد لغاية حتى إلى ينتهي تنتهي ساري يستمر`);
+  لين لحد لغاية لنهاية لآخر حتى إلى ينتهي تنتهي ساري يستمر`);
 
 /** "Runs to 31 May" says how long something lasts. */
 const isTerm = (clauses: readonly Clause[]) =>
@@ -52,9 +52,9 @@ const isTerm = (clauses: readonly Clause[]) =>
   (detailsOf(clauses, 'date').length === 1 || hasWordOf(PERIODS, textOf(clauses))) &&
   hasWordOf(LASTING, textOf(clauses));
 
-/** "The offer ends on 3 May" is about an offer, wherever it stands. */
+/** "The offer ends on 3 May" and "Valid until 3 May" are about an offer, wherever they stand. */
 export const isOfferTerm = (clauses: readonly Clause[]): boolean =>
-  isTerm(clauses) && hasWordOf(OFFERS, textOf(clauses));
+  isTerm(clauses) && (hasWordOf(OFFERS, textOf(clauses)) || hasWordOf(LASTING, clauses[0]!.text.split(' ')[0]!));
 
 /** "Ends Sunday", "New customers only", "Use code SPRING". */
 export const isCondition = (clauses: readonly Clause[]): boolean =>

@@ -43,15 +43,14 @@ const isPriced = (clauses: readonly Clause[]) =>
   askedIn(clauses).some((amount) => !isFree(amount) && /\p{Nd}/u.test(amount.text));
 /** "Normally $27." */
 const isOldPrice = (clauses: readonly Clause[]) => hasOldPrice(clauses) && isShort(textOf(clauses), 5);
-/** "Nov 26-29." */
-const isBareDate = (clauses: readonly Clause[]) =>
-  clauses.every(({ text, details: [date] }) => date?.kind === 'date' && !saysSomething(text.replace(date.text, '')));
+/** "Nov 26-29", "7-11am". */
+const isBareWhen = (clauses: readonly Clause[]) =>
+  clauses.every(
+    ({ text, details: [when, other] }) =>
+      when && !other && /^(?:date|time)$/.test(when.kind) && !saysSomething(text.replace(when.text, '')),
+  );
 const isOnMenu = (clauses: readonly Clause[]) =>
-  askedIn(clauses).length === 1 &&
-  isPriced(clauses) &&
-  detailsOf(clauses, 'price').length > 0 &&
-  clauses.length < 3 &&
-  isShort(textOf(clauses), 7);
+  askedIn(clauses).length === 1 && isPriced(clauses) && clauses.length < 3 && isShort(textOf(clauses), 7);
 
 /** Without what the user took out. A clause goes with its last detail, and an offer with its last price. */
 function withoutOmitted(clauses: Clause[], omitted: readonly string[]): Clause[] {
@@ -72,7 +71,7 @@ function withoutOmitted(clauses: Clause[], omitted: readonly string[]): Clause[]
 function follows(before: readonly Clause[], next: readonly Clause[]): boolean {
   const isOffer = askedIn(before).length > 0;
   if (isOffer && askedIn(next).length === 0)
-    return isOldPrice(next) || isBareDate(next) || (isCondition(next) && scheduleOf(next) !== 'hours');
+    return isOldPrice(next) || isBareWhen(next) || (isCondition(next) && scheduleOf(next) !== 'hours');
   if (isOffer)
     return (
       isOnMenu(next) &&
@@ -172,6 +171,19 @@ function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
     return [event, given.slice(priced)];
   const clauses = given.flatMap((clause) => {
     const lead = clause.text.slice(0, clause.details.find(isAmount)?.start ?? 0);
+    // Dictation runs the name into what is sold: "Oakside weekly mowing $40".
+    const nameAt = name ? lead.toLowerCase().indexOf(name.toLowerCase()) : -1;
+    const named = nameAt < 0 ? 0 : nameAt + name!.length;
+    const sold = lead.slice(named);
+    if (
+      named &&
+      isShort(lead.slice(0, nameAt), 2) &&
+      /^ [^\p{Lu}]/u.test(sold) &&
+      trimmed(sold, 'end') === sold.trim() &&
+      sold.trim() &&
+      !hasVerb(piecesOf(name + sold, language, name))
+    )
+      return [partOf(clause, 0, named), partOf(clause, named)];
     const cut = isShort(lead, 8)
       ? 0
       : Math.max(0, ...Array.from(lead.matchAll(/ (?:and|et|but|mais) /g), ({ index }) => index));
@@ -183,7 +195,7 @@ function aroundCard(given: Clause[], { language, name }: Material): Clause[][] {
     detailsOf([clause], 'price', 'percent', 'date', 'time', 'code').length === 0 && !isCondition([clause]);
   const leads = ({ text, mark }: Clause) =>
     mark !== ':' &&
-    (text.includes(name ?? '\n') ||
+    ((name !== null && fold(text).includes(fold(name))) ||
       (clauses[0]!.text === name && /^your /.test(text)) ||
       (!isShort(text, 3) && hasVerb(piecesOf(text, language, name).slice(1))));
   // In "three candles in a box, $48", the price has no words of its own.
