@@ -139,7 +139,11 @@ function confidenceAsOpening(terms: Terms, name: Name): number {
 export function confidenceOfName(terms: Terms, name: Name): number {
   const [first] = name;
   if (isNamed(terms, first)) return named;
-  if (/^bogof?$/.test(first.key) || /^(?:code|كود|رمز|عبر)$/.test(terms.before(first).key)) return none;
+  if (/^bogof?$/.test(first.key) || /^(?:code|كود|رمز)$/.test(terms.before(first).key)) return none;
+  // Hours, as in "Served 12-5", and the link under an Arabic message.
+  const typed = terms.text.slice(first.start, lastOf(name).end);
+  if (/ \d+[-–]\d+$/.test(typed) || (terms.language === 'ar' && first.sentence > 0 && /\w\.[a-z]{2,}/.test(typed)))
+    return none;
   // "Text Sam 555-0142".
   if (
     /^(?:text|call|ring|email|whatsapp|appelez|contactez)$/.test(first.key) &&

@@ -78,7 +78,7 @@ function isNoteToDesigner(words: readonly Term[]): boolean {
   // "Vidéo douce et naturelle", "faut que ça claque", "ياليت تكون الألوان وردية".
   const said = words.map(({ key }) => key).join(' ');
   const isOfLook =
-    /^(?:video|فيديو) |^(?:il )?faut que (?:ca|ce)\b|^(?:fais |faites )?(?:moi )?un truc |^(?:not too|pas trop) (?:long|short|court)|^[يت]كون |(?:^| )(?:الالوان|الخلفيه|التصميم)(?: |$)/.test(
+    /^(?:video|فيديو) |^(?:il )?faut que (?:ca|ce)\b|^(?:fais |faites )?(?:moi )?un truc |^(?:not too|pas trop) (?:long|short|court)|^[يت]كون |^plutot \S+$|(?:^| )(?:الالوان|الخلفيه|التصميم)(?: |$)/.test(
       said,
     );
   if (isOfLook && words.length <= 6 && first.sentence > 0 && !words.some(is('about'))) return true;

@@ -164,6 +164,13 @@ test('a dictated name, and the words that announce a number, stay off the price'
   expect(cardsOf(project)[0]).toBe('offer: what Weekly mowing | price $40 | condition For new customers');
 });
 
+test.each([
+  'Room to rent, £850 a month. Text Sam 07700 900789',
+  'Sunday roast is back, £19. Served 12-5.',
+  'أمسية شعرية يوم الجمعة 19 مارس. الدخول مجاني. للحجز hikma.example',
+  'خصم 20% على العطور. كود MISK3. لفترة محدودة.',
+])('no detail of “%s” is taken for the name', (idea) => expect(made(idea).productName).toBeNull());
+
 test('an event keeps its own card beside its price', () => {
   expect(cardsOf(made('Vide-grenier du quartier dimanche 11 avril 8h-17h, 3€ le mètre.'))).toEqual([
     'event: date dimanche 11 avril | time 8h-17h',
