@@ -47,7 +47,7 @@ it('shortens the closing card’s hold to keep a short video’s length, and onl
   const data = { kind: 'contact', rows: [{ kind: 'link', text: 'bread.example', label: '' }] };
   const scenes = [spoken(2000), spoken(2000), spoken(1000, { role: 'end', layoutId: 'logo-reveal', data })];
   const lengthsAt = (targetMs: number) =>
-    coverSpeech(fitDurations(scenes, targetMs)).map(({ durationMs }) => durationMs);
+    coverSpeech(fitDurations(scenes, targetMs), targetMs).map(({ durationMs }) => durationMs);
   expect(lengthsAt(8000)).toEqual([2300, 2300, 3400]);
   expect(lengthsAt(11_000)[2]).toBeGreaterThanOrEqual(leastMs(scenes[2]!));
 });

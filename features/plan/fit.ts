@@ -67,9 +67,9 @@ export const naturalMs = (scenes: readonly Scene[]): number =>
   sum(scenes.map((scene) => (isFixed(scene) ? scene.durationMs : easyMs(scene))));
 
 /** Extends each scene that is shorter than its speech or its rows, and touches no other. */
-export const coverSpeech = (scenes: readonly Scene[]): Scene[] =>
+export const coverSpeech = (scenes: readonly Scene[], videoMs = Infinity): Scene[] =>
   scenes.map((scene) => {
-    const durationMs = leastIn(totalMs(scenes), scene);
+    const durationMs = leastIn(videoMs, scene);
     return scene.durationMs < durationMs ? { ...scene, durationMs } : scene;
   });
 

@@ -1,6 +1,6 @@
 import { drawThumbnail } from '@/features/motion';
 import { coverSpeech, placeAssets } from '@/features/plan';
-import { type Project, projectPaths, projectProblem } from '@/features/project';
+import { type Project, projectPaths, projectProblem, totalMs } from '@/features/project';
 import type { Files } from '@/services/files';
 import { speakStale } from './narrate';
 import type { GenerationOptions, MediaTools } from './types';
@@ -35,7 +35,7 @@ export async function catchUp(project: Project, tools: MediaTools, options: Gene
   if (project.scenes.length === 0) throw projectProblem('project.notReady');
   const found = await withoutLostMusic(project, tools.files, options);
   const voiced = await speakStale(await withoutLostFiles(found, tools.files, options), tools, options);
-  return { ...voiced, scenes: coverSpeech(voiced.scenes) };
+  return { ...voiced, scenes: coverSpeech(voiced.scenes, totalMs(voiced.scenes)) };
 }
 
 export async function saveThumbnail(project: Project, { files, painter }: MediaTools): Promise<void> {
