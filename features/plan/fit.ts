@@ -1,13 +1,5 @@
 import { layoutOf, PHOTO_LEAD_MS, rowsReadingMs, takingDownMs } from '@/features/motion';
-import {
-  isChosen,
-  MAX_SCENE_MS,
-  MIN_SCENE_MS,
-  type Scene,
-  totalMs,
-  VOICE_LEAD_MS,
-  VOICE_TAIL_MS,
-} from '@/features/project';
+import { isChosen, MAX_SCENE_MS, MIN_SCENE_MS, type Scene, VOICE_LEAD_MS, VOICE_TAIL_MS } from '@/features/project';
 import { sum } from '@/utils';
 import { shownIn } from './shown';
 
