@@ -20,7 +20,8 @@ test('the music is changed, survives a restart, and is in the exported file', as
   const { page, button } = app;
   const made = await app.seed({
     ownScript: 'Bread.',
-    targetSeconds: null,
+    // Long enough to be more than a final chord, which two pieces may share.
+    targetSeconds: 6,
     aspectRatio: '1:1',
     stylePackId: 'minimal',
     music: 'auto',
